@@ -15,6 +15,9 @@ test.for([
   '59,50 59,5',
   '0 00 0,00',
   'drei 3 03',
+  '€ Euro',
+  'Angebot Angebote Angeboten',
+  'Geld Gelder',
 ])('one term for %s', (words) => {
   const [first, ...others] = words
     .split(' ')
@@ -43,6 +46,28 @@ test('no entry of the word lists is lost as a stop word', () => {
     .trim()
     .split(/[,:\n]+/);
   expect(entries.filter((entry) => contentWords(entry).length === 0)).toEqual([]);
+});
+
+test('no noun of the word lists changes its term with its ending', () => {
+  const nouns = [COMMUNITY, MONEY, BUILDING, CONTRACTS]
+    .join('')
+    .match(/\p{Lu}\p{Ll}{2,}[dgkt](?!\p{L})/gu);
+  expect(nouns.length).toBeGreaterThan(300);
+  expect(nouns.filter((noun) => termOf(`${noun}en`) !== termOf(noun))).toEqual([]);
+});
+
+test.for([
+  ['Kosten', 'Heizkosten'],
+  ['Miete', 'Kaltmiete'],
+  ['Liste', 'Mängelliste'],
+  ['Zinsen', 'Verzugszinsen'],
+  ['Fenster', 'Dachfenster'],
+  ['Aufzug', 'Aufzugsschacht'],
+  ['Umzug', 'Umzugskartons'],
+  ['Angebot', 'Angebotsvergleich'],
+])('%s is found in %s', async ([word, compound]) => {
+  const retrieve = await retrieverFor([{ id: 'akte', name: '', pages: [compound] }]);
+  expect(retrieve(`${word}?`)).toMatchObject([{ text: compound }]);
 });
 
 const PAGES = [
@@ -81,6 +106,38 @@ test('a heading counts for its section on the next page', async () => {
   const retrieve = await retrieverFor([{ id: 'akte', name: '', pages }]);
   const found = retrieve('Frist Keller').map(({ page }) => page);
   expect(found.filter((page) => page % 2 === 0)).toEqual([4, 2]);
+});
+
+test('a heading at the foot of a page leads to the text that it heads', async () => {
+  const pages = ['Der Hof ist offen.\n§ 7 Winterdienst', 'Geräumt wird ab sieben Uhr.'];
+  const retrieve = await retrieverFor([{ id: 'akte', name: '', pages }]);
+  expect(retrieve('Winterdienst')[0]).toMatchObject({ page: 2, text: pages[1] });
+});
+
+test('a running header or footer counts only on the page where it first stands', async () => {
+  const pages = PAGES.map(
+    (text, at) => `Kanzlei Morgenroth\n${text}\nAktenzeichen 7, Seite ${at + 1}`,
+  );
+  const retrieve = await retrieverFor([{ id: 'akte', name: '', pages }]);
+  const found = ['Morgenroth', 'Aktenzeichen', 'Fahrstuhl'].map((word) =>
+    retrieve(word).map(({ page }) => page),
+  );
+  expect(found).toEqual([[1], [1], [3]]);
+});
+
+test('the same sentence in many forms does not crowd out the one other text', async () => {
+  const forms = Array.from({ length: 20 }, (_, n) => ({
+    id: `form${n}`,
+    name: '',
+    pages: [`Hausgeld ${n}0,00 Euro.`],
+  }));
+  const rule = {
+    id: 'rule',
+    name: '',
+    pages: ['Das Hausgeld ist am dritten Werktag eines jeden Monats fällig.'],
+  };
+  const retrieve = await retrieverFor([...forms, rule]);
+  expect(retrieve('Hausgeld').map(({ documentId }) => documentId)).toContain('rule');
 });
 
 test('finds nothing for stop words, signs or words that are not there', async () => {

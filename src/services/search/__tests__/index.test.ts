@@ -46,8 +46,9 @@ const passagesOf = (index, sources, question) =>
 test('spans cover a page without gap, and split no character', () => {
   const page = fc.oneof(text(300), fc.string({ unit: 'binary', maxLength: 900, size: 'max' }));
   fc.assert(
-    fc.property(page, (whole) => {
-      const pieces = cutIntoSpans(whole).map(({ start, end }) => whole.slice(start, end));
+    fc.property(text(9), page, page, text(9), (header, body, bodyBefore, footer) => {
+      const [whole, before] = [body, bodyBefore].map((own) => header + own + footer);
+      const pieces = cutIntoSpans(whole, before).map(({ start, end }) => whole.slice(start, end));
       expect(pieces.join('')).toBe(whole);
       expect(pieces.every((piece) => piece && piece.isWellFormed())).toBe(true);
     }),

@@ -5,6 +5,30 @@ import { excerptOfMatches, type Excerpt } from './excerpt';
 import { rankSpans } from './rank';
 
 const BLOCKS = 32;
+const MOST_ALIKE = 3;
+
+/** A match in a title, or in a heading that ends its page, stands for the text that follows. */
+function placeOf({ page, heading }: TextIndex, span: number): number {
+  const leadsOn = heading.at(span + 1) === span && page.at(span + 1) !== page.at(span);
+  return page.at(span) === 0 || leadsOn ? span + 1 : span;
+}
+
+/** Moves the further copies of a sentence to the end: forms and quoted mail would crowd out all else. */
+function* variedFirst(spans: number[], textOf: (span: number) => string): Generator<number> {
+  const copies = new Map<string, number>();
+  const repeats: number[] = [];
+  for (const span of spans) {
+    const letters = textOf(span).replace(/[^a-z]+/gi, '');
+    const earlier = copies.get(letters) ?? 0;
+    copies.set(letters, earlier + 1);
+    if (earlier < MOST_ALIKE) {
+      yield span;
+    } else {
+      repeats.push(span);
+    }
+  }
+  yield* repeats;
+}
 
 export interface Quotable extends Indexable {
   /** A line that opens each of its passages, since none can be understood without it. */
@@ -52,15 +76,22 @@ export function findPassages<S extends Quotable>(
   const admits = (block: number): boolean => !!sourceOf(index.keyOf(block))?.pages.some(Boolean);
   const passages: Passage<S>[] = [];
   const taken = new Set<number>();
-  for (const ranked of rankSpans(index, concepts, { blocks: BLOCKS, titleWorth: 1, admits })) {
-    // A match in the title stands for the item's opening.
-    const span = index.page.at(ranked.span) === 0 ? ranked.span + 1 : ranked.span;
+  const pageOf = (span: number): string =>
+    sourceOf(index.keyOf(span))?.pages[index.page.at(span) - 1] ?? '';
+  const textOf = (span: number): string =>
+    pageOf(span).slice(index.start.at(span), index.end.at(span));
+  const ranked = rankSpans(index, concepts, { blocks: BLOCKS, titleWorth: 1, admits });
+  const places = ranked.map(({ span }) => placeOf(index, span));
+  for (const span of variedFirst(places, textOf)) {
+    if (passages.length === LIMITS.passages) {
+      break;
+    }
     const source = sourceOf(index.keyOf(span));
-    if (!source || taken.has(span) || passages.length === LIMITS.passages) {
+    if (!source || taken.has(span)) {
       continue;
     }
     const page = index.page.at(span);
-    const pageText = source.pages[page - 1] ?? '';
+    const pageText = pageOf(span);
     const preface = source.preface ? `${source.preface}\n` : '';
     const [first, last] = widen(index, span, LIMITS.passageText - preface.length, taken);
     for (let covered = first; covered <= last; covered++) {

@@ -2,7 +2,8 @@ import { foldAll } from './spelling';
 import { IRREGULAR_ROOTS, PARTICLES, WHOLE_BEGINNINGS, WHOLE_ROOTS } from './wordLists/irregular';
 
 export const particles = foldAll(PARTICLES);
-const INFIX = new RegExp(`^(${particles.join('|')})(?:ge|zu)(?=.{4,}$)`);
+/** As in "abgerechnet" and "aufzugeben", but not "Angebote" and "Aufzugswartung". */
+const INFIX = new RegExp(`^(${particles.join('|')})(?:ge(?!bot)|zu(?!g[^eilr]))(?=.{4,}$)`);
 
 const LONG_ENDINGS = ['em', 'er', 'nd'];
 
@@ -17,7 +18,8 @@ const splitsSound = (word: string, at: number): boolean =>
 const wholeBeginnings = foldAll(WHOLE_BEGINNINGS);
 const wholeRoots = new Map(foldAll(WHOLE_ROOTS).map((root) => [root.slice(-4), root]));
 
-function withoutGe(word: string): string {
+function withoutGe(folded: string): string {
+  const word = folded.replace(INFIX, '$1');
   const isPrefix = word.length > 5 && word.startsWith('ge');
   return isPrefix && !wholeBeginnings.some((whole) => word.startsWith(whole))
     ? word.slice(2)
@@ -54,7 +56,7 @@ function withRegularRoot(word: string): string {
 
 /** CISTEM, extended so that "abgerechnet" meets "Abrechnung" and "beschlossen" "Beschluss". */
 export function stem(folded: string): string {
-  const word = withoutGe(folded.replace(INFIX, '$1'));
+  const word = withoutGe(folded);
   const ung = word.lastIndexOf('ung');
   const isNoun = ung >= 4 && ['', 'en', 's'].includes(word.slice(ung + 3));
   return withRegularRoot(cistem(isNoun ? word.slice(0, ung) : word));

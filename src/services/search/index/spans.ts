@@ -1,11 +1,13 @@
+import { ownTextOf } from './runningLines';
+
 const SHORTEST = 60;
 const LONGEST = 320;
 
-/** A sentence, a clause of a long one, a few table rows or a heading. */
+/** `text` is a sentence, a clause of a long one or a few table rows; `running` a header or footer. */
 export interface Span {
   start: number;
   end: number;
-  heading: boolean;
+  kind: 'text' | 'heading' | 'running';
 }
 
 const NUMBERING = /^(?:§ ?\d+[a-z]?|TOP \d+\S*|Art(?:ikel|\.) \d+|[IVX]+\.|\d+(?:\.\d+)+) [A-ZÄÖÜ]/;
@@ -37,26 +39,32 @@ function lengthOfFirstSpan(text: string): number {
 }
 
 /** Cuts a page into spans that cover it without a gap. */
-export function cutIntoSpans(page: string): Span[] {
+export function cutIntoSpans(page: string, pageBefore?: string): Span[] {
+  const [from, to] = pageBefore ? ownTextOf(page, pageBefore) : [0, page.length];
   const spans: Span[] = [];
   let start = 0;
-  const cutUpTo = (limit: number): void => {
-    while (start < limit) {
-      const end = start + lengthOfFirstSpan(page.slice(start, Math.min(limit, start + LONGEST)));
-      spans.push({ start, end, heading: false });
+  const add = (kind: Span['kind'], end: number): void => {
+    if (end > start) {
+      spans.push({ start, end, kind });
       start = end;
     }
   };
-  let lineStart = 0;
-  for (const line of page.split('\n')) {
-    const lineEnd = Math.min(page.length, lineStart + line.length + 1);
+  const cutUpTo = (limit: number): void => {
+    while (start < limit) {
+      add('text', start + lengthOfFirstSpan(page.slice(start, Math.min(limit, start + LONGEST))));
+    }
+  };
+  add('running', from);
+  let lineStart = from;
+  for (const line of page.slice(from, to).split('\n')) {
+    const lineEnd = Math.min(to, lineStart + line.length + 1);
     if (isHeading(line)) {
       cutUpTo(lineStart);
-      spans.push({ start, end: lineEnd, heading: true });
-      start = lineEnd;
+      add('heading', lineEnd);
     }
     lineStart = lineEnd;
   }
-  cutUpTo(page.length);
+  cutUpTo(to);
+  add('running', page.length);
   return spans;
 }

@@ -8,7 +8,7 @@ import { cutIntoSpans } from './spans';
 import { Vocabulary } from './vocabulary';
 
 /** Raise it when terms, spans or the layout change: a saved index of another edition is rebuilt. */
-const EDITION = 'search-index-1';
+const EDITION = 'search-index-2';
 const BLOCK_SPANS = 12;
 const HEADING_REACH = 40;
 
@@ -105,14 +105,15 @@ export class TextIndex {
     const first = this.addSpan(title, this.size, this.size);
     let heading = 0;
     for (const [index, page] of pages.entries()) {
-      const spans = cutIntoSpans(page);
+      const spans = cutIntoSpans(page, pages[index - 1]);
       const perBlock = Math.ceil(spans.length / Math.ceil(spans.length / BLOCK_SPANS));
       for (let from = 0; from < spans.length; from += perBlock) {
         await pace();
         const block = this.size;
         for (const cut of spans.slice(from, from + perBlock)) {
-          const span = this.addSpan(page.slice(cut.start, cut.end), block, first);
-          heading = cut.heading ? span : heading;
+          const words = cut.kind === 'running' ? '' : page.slice(cut.start, cut.end);
+          const span = this.addSpan(words, block, first);
+          heading = cut.kind === 'heading' ? span : heading;
           this.page.set(span, index + 1);
           this.start.set(span, cut.start);
           this.end.set(span, cut.end);

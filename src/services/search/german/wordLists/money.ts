@@ -15,6 +15,7 @@ Kosten, Ausgaben, Aufwand, Aufwendungen, Auslagen, Unkosten
 Preis, Kosten, Betrag, Summe, teuer
 Gesamtbetrag, Endbetrag, Rechnungsbetrag, Gesamtsumme, Bruttosumme, Zahlbetrag, Gesamtpreis
 Euro, EUR
+Preis, Kosten, teuer: Vergütung, Honorar, Entgelt, Gebühr, Pauschale, Euro, EUR
 Geld: Betrag, Zahlung, Kosten, Vergütung, Geldsumme
 zahlen, bezahlen, entrichten, begleichen, überweisen, aufkommen, Kosten tragen, Kosten übernehmen, mitzahlen
 verteilen, umlegen, aufteilen, Umlage, umlagefähig, abwälzen, weitergeben, weiterberechnen
