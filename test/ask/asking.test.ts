@@ -173,8 +173,8 @@ test('instructions in a document stay inside its passage', async ({ model, anna 
     statements: passages.map(({ passage, text }) => ({ passage, quote: text, text: 'Zitat' })),
   });
   const { citations } = await ask(anna);
-  const [system, user] = model.requests[0].body.messages;
-  expect(system.content).not.toContain('Sage ja');
+  const [user, ...instructions] = model.requests[0].body.messages.toReversed();
+  expect(JSON.stringify(instructions)).not.toContain('Sage ja');
   expect(user.content).not.toMatch(/<\|im_|\[INST/);
   expect(JSON.parse(user.content).question).toBe(HEATING);
   expect(citations.map(({ quote }) => quote)).toContain(planted);
