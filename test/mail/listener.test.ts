@@ -123,6 +123,15 @@ test('it answers 451 when it cannot store, and keeps nothing', async ({ world, r
   expect((await receive(message)).attachments).toHaveLength(1);
 });
 
+test('stored mail counts toward the storage limit', async ({ world, receive }) => {
+  world.server.ctx.settings.STORAGE_LIMIT_MB = 3;
+  const withPlan = () => ({
+    attachments: [{ filename: 'Plan.bin', content: randomBytes(2 ** 20) }],
+  });
+  await receive(withPlan());
+  await expect(receive(withPlan())).rejects.toMatchObject(refusal(451));
+});
+
 test('a sender that hangs up midway leaves nothing', async ({ world, anna }) => {
   const { socket } = await startData(world, anna.board.inboundAddress);
   socket.write(`Content-Type: application/pdf\r\n\r\n${'Zeile\r\n'.repeat(50_000)}`);

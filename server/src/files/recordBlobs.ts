@@ -55,7 +55,16 @@ export async function recordBlobs(
     .onConflict((conflict) =>
       conflict
         .columns(['associationId', 'storageKey'])
-        .doUpdateSet({ createdAt })
+        .doUpdateSet((eb) => ({
+          createdAt,
+          // A mail's parts are noted before their size is known.
+          sizeBytes: eb
+            .case()
+            .when('blobs.sizeBytes', '=', 0)
+            .then(eb.ref('excluded.sizeBytes'))
+            .else(eb.ref('blobs.sizeBytes'))
+            .end(),
+        }))
         .where('blobs.createdAt', '!=', CONDEMNED),
     )
     .returning('storageKey')
