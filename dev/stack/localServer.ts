@@ -4,13 +4,11 @@ import { join } from 'node:path';
 import type { ServerContext } from '../../server/src/context';
 import { startServer, type RunningServer, type Surroundings } from '../../server/src/server';
 import { readSettings } from '../../server/src/settings';
+import { dnsWith } from './dnsWith';
 import { createScratchDatabase } from './scratchDatabase';
 import { SmtpSink } from './smtpSink';
 
 type Env = Record<string, string | undefined>;
-
-const noDns = (): Promise<never> =>
-  Promise.reject(Object.assign(new Error('No look-ups are made here.'), { code: 'ENOTFOUND' }));
 
 /** The real server on loopback, with a sink for the mail it sends. Its data is temporary by default. */
 export class LocalServer {
@@ -72,7 +70,7 @@ export class LocalServer {
     const settings = readSettings({ PUBLIC_URL: 'http://127.0.0.1', ...this.env });
     this.running = await startServer(settings, {
       now: () => Date.now() + this.clockSkew,
-      resolveDns: noDns,
+      resolveDns: dnsWith({}),
       logStream: { write: (line) => this.logLines.push(line) },
       ...this.surroundings,
     });

@@ -3,7 +3,8 @@ import { generateKeyPairSync, randomUUID } from 'node:crypto';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { receiveMail } from '../../dev/mail/reader';
 import { MANAGEMENT, World } from '../../dev/node/world';
-import { dnsWith } from '../support/mail';
+import { dnsWith } from '../../dev/stack/dnsWith';
+import { refresh } from '../support/world';
 
 const STRANGER = 'bote@fremd.example';
 const { publicKey, privateKey } = generateKeyPairSync('rsa', {
@@ -23,12 +24,14 @@ const silent = () => new Promise(() => undefined);
 const only = (names, broken) => (name, type) => (names.test(name) ? broken : working)(name, type);
 
 const unsigned = async () => `From: ${MANAGEMENT}\r\nSubject: ${randomUUID()}\r\n\r\nIBAN DE01\r\n`;
-async function signed() {
-  const raw = await unsigned();
+async function signed(rest = '') {
+  const raw = (await unsigned()) + rest;
   const signatureData = [{ signingDomain: 'verwaltung.example', selector: 'post', privateKey }];
   return (await dkimSign(raw, { signatureData })).signatures + raw;
 }
 const altered = async () => (await signed()).replace('IBAN DE01', 'IBAN DE02');
+const large = () => signed('Beleg Nummer 1\r\n'.repeat(100_000));
+const largeAltered = async () => `${await large()}IBAN DE02\r\n`;
 
 let world;
 let anna;
@@ -38,11 +41,26 @@ beforeAll(async () => {
 });
 afterAll(() => world.close());
 
+async function receive(write, from, resolveDns) {
+  world.server.ctx.resolveDns = resolveDns;
+  const envelope = { from, to: anna.board.inboundAddress };
+  return receiveMail(world, anna, { envelope, raw: await write() });
+}
+
+async function verdictOn({ id }) {
+  await world.server.ctx.background.idle();
+  await refresh(anna);
+  return anna.state.records.inboundMails.get(id).failsDmarc;
+}
+
 test.each([
   ['sent by the domain’s own server', unsigned, MANAGEMENT, working, false],
   ['signed, and passed on by another server', signed, STRANGER, working, false],
   ['sent by a stranger', unsigned, STRANGER, working, true],
   ['altered after signing', altered, STRANGER, working, true],
+  ['that is large, from the domain’s own server', large, MANAGEMENT, working, false],
+  ['that is large, passed on by another server', large, STRANGER, working, false],
+  ['that is large, with a line added at its end', largeAltered, STRANGER, working, true],
   ['from a domain without DMARC', unsigned, STRANGER, dnsWith({}), false],
   ['while DNS fails', unsigned, STRANGER, failing, false],
   ['while DNS is silent', unsigned, STRANGER, silent, false],
@@ -55,9 +73,19 @@ test.each([
   ],
   ['by a stranger who silences his own DNS', unsigned, STRANGER, only(/fremd/, silent), true],
 ])('a mail %s', async (_, write, from, resolveDns, failsDmarc) => {
-  world.server.ctx.resolveDns = resolveDns;
-  const envelope = { from, to: anna.board.inboundAddress };
-  expect(await receiveMail(world, anna, { envelope, raw: await write() })).toMatchObject({
-    failsDmarc,
-  });
+  expect(await verdictOn(await receive(write, from, resolveDns))).toBe(failsDmarc);
 });
+
+test.each([unsigned, altered])(
+  'a mail is in the inbox before DNS answers, and is marked after',
+  async (write) => {
+    let answer;
+    const answering = new Promise((resolve) => (answer = resolve));
+    const mail = await receive(write, STRANGER, (...asked) =>
+      answering.then(() => working(...asked)),
+    );
+    expect(mail.failsDmarc).toBe(false);
+    answer();
+    expect(await verdictOn(mail)).toBe(true);
+  },
+);

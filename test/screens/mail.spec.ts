@@ -1,15 +1,9 @@
 import { receiveMail } from '../../dev/mail/reader';
 import { MANAGEMENT } from '../../dev/node/world';
+import { dnsWith } from '../../dev/stack/dnsWith';
 import { test } from '../support/browser';
 import { logo, pdf } from '../support/files';
-import {
-  dnsWith,
-  letterIn,
-  openMail,
-  refuseAtRelay,
-  statusReport,
-  untilDelivery,
-} from '../support/mail';
+import { letterIn, openMail, refuseAtRelay, statusReport, untilDelivery } from '../support/mail';
 import { openTopic } from '../support/topics';
 
 const HOUR = 3_600_000;

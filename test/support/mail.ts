@@ -12,14 +12,6 @@ export const letterIn = (topicId, wording) => ({
   ...wording,
 });
 
-/** A resolver that knows only these TXT records. */
-export const dnsWith = (records) => async (name, type) => {
-  if (type !== 'TXT' || !records[name]) {
-    throw Object.assign(new Error('No such record.'), { code: 'ENOTFOUND' });
-  }
-  return [[records[name]]];
-};
-
 export const blobFiles = ({ server }) =>
   readdirSync(server.env.DATA_DIR, { recursive: true }).filter((path) =>
     /^blobs\/.+\/./.test(path),

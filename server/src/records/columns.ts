@@ -27,7 +27,7 @@ function codecOf(column: string): Codec {
   if (column.endsWith('Ids')) {
     return ID_LIST;
   }
-  return ['deleted', 'done', 'dismissed'].includes(column) ? FLAG : AS_IS;
+  return ['deleted', 'done', 'dismissed', 'failsDmarc'].includes(column) ? FLAG : AS_IS;
 }
 
 /** The columns that phones receive. */

@@ -30,12 +30,14 @@ export const repairRecords = (
     }
     for (const mail of mails) {
       const stored = toFeedRow(locked, mail);
-      const { seq, topicId, dismissed } = stored;
+      const { seq, topicId, dismissed, failsDmarc } = stored;
       await locked.trx
         .insertInto('inboundMails')
         .values(stored)
         .onConflict((conflict) =>
-          conflict.columns(['associationId', 'id']).doUpdateSet({ seq, topicId, dismissed }),
+          conflict
+            .columns(['associationId', 'id'])
+            .doUpdateSet({ seq, topicId, dismissed, failsDmarc }),
         )
         .execute();
     }

@@ -58,7 +58,11 @@ export async function handBack(
 
   const lost = (await cache.readSealed()).flatMap((sealed) => {
     const { ahead, mail } = cache.mails.get(sealed.id) ?? {};
-    return ahead && mail ? [{ ...sealed, topicId: mail.topicId, dismissed: mail.dismissed }] : [];
+    if (!ahead || !mail) {
+      return [];
+    }
+    const { topicId, dismissed, failsDmarc } = mail;
+    return { ...sealed, topicId, dismissed, failsDmarc };
   });
   for (const mails of inBatches(lost)) {
     await post({ mails });

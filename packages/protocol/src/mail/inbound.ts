@@ -5,7 +5,7 @@ import { Bytes32, Counter, Id, Timestamp, base64 } from '../values';
 
 const Part = base64(LIMITS.inboundMailBytes);
 
-/** An arrived mail as the server stores it. It owns `topicId` and `dismissed`. */
+/** An arrived mail as the server stores it. It owns the last three fields. */
 export const SealedMail = z.object({
   id: Id,
   receivedAt: Timestamp,
@@ -21,6 +21,8 @@ export const SealedMail = z.object({
   originalKey: Id,
   topicId: Id.nullable(),
   dismissed: z.boolean(),
+  /** Set once DNS has answered, which can be after the mail has arrived. */
+  failsDmarc: z.boolean(),
 });
 export type SealedMail = z.infer<typeof SealedMail>;
 
@@ -59,14 +61,15 @@ export const MailDetails = z.object({
   /** `date` is a moment, or the words that the forwarding program wrote. */
   forwarded: z.object({ from: Mailbox, date: Timestamp.or(z.string()).nullable() }).optional(),
   automatic: z.enum(['reply', 'receipt', 'delay', 'bounce']).optional(),
-  failsDmarc: z.boolean().optional(),
   /** Why the original holds more than is shown. */
   flaw: z.enum(['unreadable', 'encrypted', 'shortened']).optional(),
 });
 export type MailDetails = z.infer<typeof MailDetails>;
 
 export interface InboundMail
-  extends MailDetails, Pick<SealedMail, 'id' | 'receivedAt' | 'topicId' | 'dismissed'> {
+  extends
+    MailDetails,
+    Pick<SealedMail, 'id' | 'receivedAt' | 'topicId' | 'dismissed' | 'failsDmarc'> {
   from: Mailbox;
   subject: string;
   body: string;

@@ -53,7 +53,7 @@ export async function openMail(
   filedKey?: string,
 ): Promise<InboundMail> {
   const { associationId } = keyring;
-  const { id, receivedAt, topicId, dismissed } = row;
+  const { id, receivedAt, topicId, dismissed, failsDmarc } = row;
   const rawKey = filedKey
     ? fromBase64(filedKey)
     : await openBox(
@@ -75,6 +75,6 @@ export async function openMail(
       frame('filed', id, receivedAt, row.fromEnc, row.subjectEnc, row.bodyEnc, row.detailsEnc),
     ),
   ]);
-  const key = toBase64(rawKey);
-  return { ...details, id, receivedAt, topicId, dismissed, from, subject, body, key, digest };
+  const content = { ...details, from, subject, body, key: toBase64(rawKey), digest };
+  return { ...content, id, receivedAt, topicId, dismissed, failsDmarc };
 }

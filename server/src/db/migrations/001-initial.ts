@@ -81,6 +81,7 @@ const FEEDS: Record<string, Columns> = {
     originalKey: 'text',
     topicId: 'text?',
     dismissed: 'bigint',
+    failsDmarc: 'bigint',
     fingerprint: 'text?',
     fromEnc: 'bytea',
     subjectEnc: 'bytea',

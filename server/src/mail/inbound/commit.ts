@@ -16,7 +16,7 @@ export async function commitParcel(
 ): Promise<void> {
   const { associationId } = parcel;
   const fingerprint = await fingerprintOf(digest, associationId);
-  const bounced = mail.automatic === 'bounce' && !mail.failsDmarc && mail.references.at(-1);
+  const bounced = mail.automatic === 'bounce' && mail.references.at(-1);
   await withAssociationLock(ctx, associationId, bounced ? 2 : 1, async (locked) => {
     const { head } = await readRoster(locked.trx, associationId);
     const sealed = await parcel.seal(mail, head, ctx.now());
@@ -36,6 +36,18 @@ export async function commitParcel(
     }
   });
 }
+
+export const markFailingDmarc = (
+  ctx: ServerContext,
+  { associationId, mailId: id }: Parcel,
+): Promise<unknown> =>
+  withAssociationLock(ctx, associationId, 1, ({ trx, nextSeq }) =>
+    trx
+      .updateTable('inboundMails')
+      .set({ failsDmarc: 1, seq: nextSeq() })
+      .where((eb) => eb.and({ associationId, id }))
+      .execute(),
+  );
 
 /** Asks the database, because a commit that reported a failure may still have gone through. */
 export async function discardUnlessStored({ db }: ServerContext, parcel: Parcel): Promise<void> {

@@ -2,8 +2,10 @@ import { dkimVerify, dmarc, spf, type DNSResolver } from 'mailauth';
 import type { Readable } from 'node:stream';
 import { setTimeout as sleep } from 'node:timers/promises';
 import type { ServerContext } from '../../context';
+import { Feed } from '../fanOut';
+import { Headers } from '../reading/headers';
 
-const PATIENCE_MS = 800;
+const PATIENCE_MS = 3_000;
 
 /** Who hands the mail over. */
 export interface Origin {
@@ -12,13 +14,10 @@ export interface Origin {
   sender: string;
 }
 
-/** The domains that stand behind a mail. */
-interface Vouchers {
-  spfDomains: string[];
-  dkimDomains: { domain: string }[];
-}
+/** True only where the domain of this address publishes DMARC and disowns the mail. */
+type Verdict = (shownSender: string) => Promise<boolean>;
 
-/** All look-ups of one check share one short wait. */
+/** All look-ups of one check share one wait. */
 function impatient({ resolveDns }: ServerContext): DNSResolver {
   let timeUp: Promise<never> | undefined;
   return (name, type) => {
@@ -33,35 +32,52 @@ function impatient({ resolveDns }: ServerContext): DNSResolver {
 const vouches = ({ status }: { status: { result: string } }): boolean =>
   status.result === 'pass' || status.result === 'temperror';
 
-export async function findVouchers(
+// A mail so malformed that a check throws has nobody behind it.
+const nobody = (): string[] => [];
+
+const domainsBehindPath = (ctx: ServerContext, origin: Origin): Promise<string[]> =>
+  spf({ ...origin, mta: ctx.settings.MAIL_DOMAIN, resolver: impatient(ctx) }).then(
+    (path) => (vouches(path) ? [path.domain] : []),
+    nobody,
+  );
+
+const signingDomains = (ctx: ServerContext, raw: Readable): Promise<string[]> =>
+  dkimVerify(raw, { resolver: impatient(ctx), maxSignatures: 5 }).then(
+    ({ results }) => results.filter(vouches).flatMap(({ signingDomain }) => signingDomain ?? []),
+    nobody,
+  );
+
+/** Resolves as soon as the mail has streamed by. Only the verdict waits for DNS. */
+export async function checkSender(
   ctx: ServerContext,
   origin: Origin,
   headerBlock: string,
   raw: Readable,
-): Promise<Vouchers> {
-  const signed = /^dkim-signature\s*:/im.test(headerBlock);
-  // A mail so malformed that a check throws has nobody behind it.
-  const [path, signatures] = await Promise.all([
-    spf({ ...origin, mta: ctx.settings.MAIL_DOMAIN, resolver: impatient(ctx) }).catch(() => null),
-    signed
-      ? dkimVerify(raw, { resolver: impatient(ctx), maxSignatures: 5 }).catch(() => null)
-      : null,
-  ]);
-  return {
-    spfDomains: path && vouches(path) ? [path.domain] : [],
-    dkimDomains: (signatures?.results ?? [])
-      .filter(vouches)
-      .flatMap(({ signingDomain: domain }) => (domain ? [{ domain }] : [])),
+): Promise<Verdict> {
+  const behindPath = domainsBehindPath(ctx, origin);
+  const fails = async (headerFrom: string, signers: string[] = []): Promise<boolean> => {
+    const dkimDomains = signers.map((domain) => ({ domain }));
+    const facts = { headerFrom, spfDomains: await behindPath, dkimDomains };
+    const outcome = await dmarc({ ...facts, resolver: impatient(ctx) }).catch(() => null);
+    return outcome ? outcome.status.result === 'fail' : false;
   };
-}
+  const headers = new Headers(Buffer.from(headerBlock, 'latin1'));
+  if (!headers.raw('dkim-signature')) {
+    return fails;
+  }
 
-/** True only where the domain of the address that members see publishes DMARC and disowns it. */
-export async function failsDmarc(
-  ctx: ServerContext,
-  headerFrom: string,
-  vouchers: Vouchers,
-): Promise<boolean> {
-  const resolver = impatient(ctx);
-  const verdict = await dmarc({ headerFrom, ...vouchers, resolver }).catch(() => null);
-  return verdict ? verdict.status.result === 'fail' : false;
+  // Hashing a large body is slow, and most mail passes by its path alone.
+  const { address } = headers.mailbox('from');
+  let inDoubt = true;
+  void fails(address).then((failed) => (inDoubt = failed));
+  const signatures = new Feed((copy) => signingDomains(ctx, copy));
+  for await (const chunk of raw) {
+    if (!inDoubt) {
+      void signatures.abort();
+      return async (shownSender) => shownSender !== address && fails(shownSender);
+    }
+    await signatures.write(chunk);
+  }
+  const signers = signatures.end();
+  return async (shownSender) => fails(shownSender, await signers);
 }

@@ -91,6 +91,7 @@ export class Parcel {
       originalKey: mail.original.id,
       topicId: null,
       dismissed: false,
+      failsDmarc: false,
     };
   }
 

@@ -7,8 +7,8 @@ import { SmtpRefusal } from '../limits';
 import type { Kept } from '../reading/attachment';
 import type { Keep } from '../reading/reading';
 import { readMail } from '../reading/readMail';
-import { commitParcel, discardUnlessStored } from './commit';
-import { failsDmarc, findVouchers, type Origin } from './dmarc';
+import { commitParcel, discardUnlessStored, markFailingDmarc } from './commit';
+import { checkSender, type Origin } from './dmarc';
 import { contentDigest } from './fingerprint';
 import { peekHeaderBlock } from './headerBlock';
 import { Parcel } from './parcel';
@@ -69,21 +69,24 @@ export async function receiveMail(
   const parcels = associationIds.map((id) => new Parcel(ctx, id));
   const keep = keepIn(parcels);
   try {
-    const [{ id, sizeBytes }, read, digest, vouchers] = await fanOut(
+    const [{ id, sizeBytes }, read, digest, verdict] = await fanOut(
       whole,
       keep,
       (copy) => readMail(copy, origin.sender, keep),
       (copy) => contentDigest(headerBlock, copy),
-      (copy) => findVouchers(ctx, origin, headerBlock, copy),
+      (copy) => checkSender(ctx, origin, headerBlock, copy),
     );
-    const mail = {
-      ...read,
-      original: { id, sizeBytes },
-      failsDmarc: await failsDmarc(ctx, read.from.address, vouchers),
-    };
+    const mail = { ...read, original: { id, sizeBytes } };
     // One association's full storage must not hold up the others.
     const commits = parcels.map((parcel) => commitParcel(ctx, parcel, mail, digest));
-    await Promise.allSettled(commits);
+    const settled = Promise.allSettled(commits);
+    ctx.background.run('judging a sender', async () => {
+      if (await verdict(read.from.address)) {
+        await settled;
+        await Promise.all(parcels.map((parcel) => markFailingDmarc(ctx, parcel)));
+      }
+    });
+    await settled;
     await Promise.all(commits);
   } finally {
     parcels.forEach((parcel) =>
