@@ -1,4 +1,11 @@
-import { useMemo, useState, type ComponentProps, type ReactElement, type ReactNode } from 'react';
+import {
+  useMemo,
+  useRef,
+  useState,
+  type ComponentProps,
+  type ReactElement,
+  type ReactNode,
+} from 'react';
 import { useTranslation } from 'react-i18next';
 import { problemText } from '../i18n/problemText';
 import { isProblem } from '../services/problem';
@@ -14,6 +21,7 @@ export function FeedbackProvider({ children }: { children: ReactNode }): ReactEl
   const [dialog, setDialog] = useState<ComponentProps<typeof Dialog> | null>(null);
   const [sheet, setSheet] = useState<ChoiceSheetProps | null>(null);
   const [toast, setToast] = useState<ToastProps | null>(null);
+  const answer = useRef<(yes: boolean) => void>(undefined);
 
   const feedback = useMemo((): Feedback => {
     const confirm: Feedback['confirm'] = (question) =>
@@ -22,6 +30,8 @@ export function FeedbackProvider({ children }: { children: ReactNode }): ReactEl
           setDialog(null);
           resolve(yes);
         };
+        answer.current?.(false);
+        answer.current = onAnswer;
         setDialog({ question, onAnswer });
       });
     const report: Feedback['report'] = (error) => {
@@ -38,6 +48,11 @@ export function FeedbackProvider({ children }: { children: ReactNode }): ReactEl
       report,
       choose: (title, choices) => setSheet({ title, choices, onClosed }),
       toast: (message, action) => setToast({ message, action, onGone: () => setToast(null) }),
+      clear() {
+        answer.current?.(false);
+        setSheet(null);
+        setToast(null);
+      },
     };
   }, [t]);
 

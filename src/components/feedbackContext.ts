@@ -26,6 +26,8 @@ export interface Feedback {
   choose(title: string, choices: Choice[]): void;
   toast(message: string, action?: { label: string; onPress(): unknown }): void;
   report(error: unknown): void;
+  /** Takes away whatever is shown. An open question counts as declined. */
+  clear(): void;
 }
 
 export const FeedbackContext = createContext<Feedback | null>(null);

@@ -11,6 +11,7 @@ import { useAppState, useDeviceUi } from '../hooks/useApp';
 import { phaseOf } from './phase';
 import { SCREENS } from './screens';
 import type { RootParams } from './types';
+import { useOverlaysOfPhase } from './useOverlaysOfPhase';
 import { useTopicLinks } from './useTopicLinks';
 
 const Stack = createNativeStackNavigator<RootParams>();
@@ -22,6 +23,7 @@ export function RootNavigator(): ReactElement | null {
   const navigation = useNavigationContainerRef<RootParams>();
   const [ready, setReady] = useState(false);
   useTopicLinks(navigation, ready && phase === 'member');
+  useOverlaysOfPhase();
   if (phase === 'starting') {
     return null;
   }

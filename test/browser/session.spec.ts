@@ -1,7 +1,7 @@
 import { expect, test } from '../support/browser';
 import { JUNE, openMeeting } from '../support/meetings';
 
-test('a 401 returns to Sign-in, and a half-typed resolution is still there afterwards', async ({
+test('a 401 returns to Sign-in, closes the dialog and keeps a half-typed resolution', async ({
   open,
   world,
 }) => {
@@ -16,8 +16,11 @@ test('a 401 returns to Sign-in, and a half-typed resolution is still there after
 
   await anna.setOnline(false);
   await anna.sees('Offline — will retry');
+  await anna.tap('Back');
+  await anna.sees('Discard');
   await world.server.db.deleteFrom('sessions').execute();
   await anna.setOnline(true);
+  await anna.doesNotSee('Discard');
   await anna.signIn(login);
 
   await openMeeting(anna);
