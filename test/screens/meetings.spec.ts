@@ -1,5 +1,12 @@
 import { test } from '../support/browser';
-import { JUNE, addItem, fillVotes, openMeeting, pickMeetingDay } from '../support/meetings';
+import {
+  JUNE,
+  addItem,
+  fillVotes,
+  openItemForm,
+  openMeeting,
+  pickMeetingDay,
+} from '../support/meetings';
 
 test('recording a meeting', async ({ open, world, shoot }) => {
   const admin = await world.found();
@@ -103,4 +110,24 @@ test('reading meetings', async ({ open, world, shoot }) => {
   await meetings.delete(meetingId);
   await anna.sees('meetings:meeting.gone');
   await shoot(anna, 'meeting-gone');
+});
+
+test('a resolution that the server altered', async ({ open, world, shoot }) => {
+  const admin = await world.found();
+  const meetingId = await admin.file.meetings.create(JUNE);
+  const itemId = await addItem(admin, meetingId, { title: 'Sanierung der Dachrinne' });
+  const bernd = await open(await world.member(admin, 'Bernd Roth'));
+  await bernd.openTab('Meetings');
+  await openMeeting(bernd);
+  await bernd.sees('Sanierung der Dachrinne');
+  await bernd.setOnline(false);
+  await bernd.sees('problems:offline');
+  await openItemForm(admin, meetingId, itemId)({ outcome: 'rejected' });
+  await admin.session.refresh();
+  await world.server.db.updateTable('agendaItems').set({ outcome: 'adopted' }).execute();
+  await bernd.setOnline(true);
+  await bernd.sees('topics:unverifiable');
+  await shoot(bernd, 'meeting-unverifiable');
+  await bernd.tap('back');
+  await shoot(bernd, 'meetings-unverifiable');
 });

@@ -171,7 +171,10 @@ test('a first sync that stalls, and a damaged row', async ({ open, world, shoot 
   await bernd.page.route('**/history-entries*', () => undefined);
   await admin.session.admin.confirm(application);
   await expect(bernd.role('tab', 'tabs.Topics')).toBeVisible();
-  await shoot(bernd, 'topics-loading');
+  for (const tab of ['Inbox', 'Files', 'Meetings', 'Ask', 'Topics']) {
+    await bernd.openTab(tab);
+    await shoot(bernd, `${tab.toLowerCase()}-loading`);
+  }
 
   const failure = { status: 500, json: { code: 'server_error', message: '' } };
   await bernd.page.route('**/changes*', (route) => route.fulfill(failure));

@@ -12,7 +12,7 @@ const ONE_LINE = 22;
 const PADDED = { paddingTop: 14, paddingBottom: 14 };
 
 export function QuestionBar({ typed, type, attempt, submit }: Asking): ReactElement {
-  const { t } = useTranslation(['ask', 'problems']);
+  const { t } = useTranslation(['ask', 'problems', 'common']);
   const { search } = useCaseFile();
   const online = useAppState((state) => state.online);
   const loaded = useAppState((state) => state.loaded);
@@ -37,8 +37,9 @@ export function QuestionBar({ typed, type, attempt, submit }: Asking): ReactElem
     type(text);
   };
 
-  const standing =
+  const allowance =
     status && (status.model ? t('left', { count: status.questionsLeft }) : t('onDevice'));
+  const standing = loaded ? allowance : t('common:loading');
   const field = (
     <Field
       unlabelled

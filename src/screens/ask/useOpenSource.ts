@@ -8,11 +8,11 @@ export function useOpenSource(): (source: SourceLabel, page?: number, quote?: st
   const { navigate } = useNavigation();
   const { store } = useClient();
   const { toast } = useFeedback();
-  const { t } = useTranslation('ask');
+  const { t } = useTranslation(['ask', 'common']);
   return ({ kind, id }, page, quote) => {
-    const { records } = store.getState();
+    const { records, loaded } = store.getState();
     if (!findSource(records, kind, id)) {
-      toast(t('sourceGone'));
+      toast(t(loaded ? 'sourceGone' : 'common:loading'));
       return;
     }
     const { tasks, historyEntries, agendaItems } = records;

@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { EmptyState, Screen, Skeleton } from '../../components';
+import { EmptyState, Screen } from '../../components';
 import { useAppState, useSession } from '../../hooks/useApp';
+import { NotLoaded } from '../topics/NotLoaded';
 
 /** For a mail that the history names and the server has not handed out, or not intact. */
 export function MissingMail(): ReactElement {
@@ -11,7 +12,11 @@ export function MissingMail(): ReactElement {
   const retry = { label: t('common:tryAgain'), onPress: () => session.refresh() };
   return (
     <Screen title={t('detail.title')} layout="fixed">
-      {loaded ? <EmptyState icon="warning" text={t('detail.gone')} action={retry} /> : <Skeleton />}
+      {loaded ? (
+        <EmptyState icon="warning" text={t('detail.gone')} action={retry} />
+      ) : (
+        <NotLoaded />
+      )}
     </Screen>
   );
 }

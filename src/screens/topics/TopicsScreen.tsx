@@ -50,6 +50,7 @@ export function TopicsScreen(): ReactElement {
   const { t } = useTranslation('topics');
   const navigation = useNavigation();
   const { search } = useCaseFile();
+  const loaded = useAppState((state) => state.loaded);
   const hasTopics = useAppState((state) => state.topicLines.length > 0);
   const hasRecords = useAppState(({ records }) => Object.values(records).some(({ size }) => size));
   const [query, setQuery] = useState('');
@@ -90,11 +91,8 @@ export function TopicsScreen(): ReactElement {
           onChange={setFilter}
         />
       )}
-      {searching ? (
-        <SearchResults query={query} />
-      ) : (
-        <Filtered filter={filter} onFilter={setFilter} />
-      )}
+      {searching && (loaded ? <SearchResults query={query} /> : <NotLoaded />)}
+      {!searching && <Filtered filter={filter} onFilter={setFilter} />}
     </TabScreen>
   );
 }
