@@ -9,6 +9,7 @@ import { documentOf, mailIsFiled, pdf, upload } from '../support/files';
 import { lockedPdf } from '../support/lockedPdf';
 import { JUNE, addItem } from '../support/meetings';
 import { alterReplies, refresh, test } from '../support/world';
+import { relaunch } from '../topics/mishaps';
 
 const found = async (phone, query) =>
   (await phone.file.search.find(query))
@@ -16,11 +17,6 @@ const found = async (phone, query) =>
     .sort();
 const quotable = async (phone, question) =>
   (await phone.file.search.passages(question)).map(({ source }) => source.kind).sort();
-
-async function relaunch(phone) {
-  await phone.restart();
-  await expect.poll(() => phone.state.loaded).toBe(true);
-}
 
 function spyOn(object, method) {
   const spy = vi.spyOn(object, method);

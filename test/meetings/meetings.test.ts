@@ -2,6 +2,7 @@ import { expect } from 'vitest';
 import { itemsLinkedTo } from '../../src/services/meetings/agenda';
 import { JUNE, addItem, agendaOn, openItemForm } from '../support/meetings';
 import { test as base, refresh, refusedWith, rowsOf } from '../support/world';
+import { goOffline, reconnect } from '../topics/support';
 
 const test = base.extend({
   /** Two members who know the same meeting with one open item. */
@@ -15,17 +16,6 @@ const test = base.extend({
   },
 });
 
-const cutOff = (...phones) => phones.forEach((phone) => phone.network.setOnline(false));
-
-/** Brings the phones back one after the other, until each knows what all did. */
-async function reconnect(...phones) {
-  for (const phone of phones) {
-    phone.network.setOnline(true);
-    await refresh(phone);
-  }
-  await refresh(...phones);
-}
-
 function aMinutePasses(world, ...phones) {
   [world.server, ...phones].forEach((clock) => (clock.clockSkew += 60_000));
 }
@@ -35,7 +25,7 @@ const titlesOn = (phone, meetingId) => agendaOn(phone, meetingId).map(({ title }
 test('a whole meeting is recorded offline, survives a restart and reaches the others', async ({
   board: { anna, bernd, meetingId: oldMeetingId },
 }) => {
-  cutOff(anna);
+  goOffline(anna);
   const planned = { date: '2026-11-03', location: '' };
   const meetingId = await anna.file.meetings.create(planned);
   await anna.file.meetings.edit(meetingId, planned, { ...planned, location: 'Waschkeller' });
@@ -74,7 +64,7 @@ test('a whole meeting is recorded offline, survives a restart and reaches the ot
 test.for(['earlier', 'later'])(
   'resolution, votes and outcome merge as one when the %s edit arrives first',
   async (first, { world, board: { anna, bernd, meetingId, itemId } }) => {
-    cutOff(anna, bernd);
+    goOffline(anna, bernd);
     const [annaSaves, berndSaves] = [anna, bernd].map((by) => openItemForm(by, meetingId, itemId));
     await annaSaves({
       title: 'Sanierung der Dachrinne',
@@ -137,7 +127,7 @@ test('two members add and move items offline, and all of it stands', async ({
     await addItem(anna, meetingId, { title });
   }
   await refresh(anna, bernd);
-  cutOff(anna, bernd);
+  goOffline(anna, bernd);
   await anna.file.meetings.moveItem(agendaOn(anna, meetingId)[0], 1);
   await bernd.file.meetings.moveItem(agendaOn(bernd, meetingId)[3], -1);
   await addItem(anna, meetingId, { title: 'Von Anna' });
@@ -158,7 +148,7 @@ test('deleting a meeting takes along the items added meanwhile', async ({
   world,
   board: { anna, bernd, meetingId },
 }) => {
-  cutOff(anna);
+  goOffline(anna);
   await anna.file.meetings.delete(meetingId);
   await addItem(bernd, meetingId, { title: 'Nachtrag' });
   await reconnect(bernd, anna);
@@ -174,7 +164,7 @@ test('deleting a meeting takes along the items added meanwhile', async ({
 test('a resolution for a deleted meeting is refused with its text kept', async ({
   board: { anna, bernd, meetingId, itemId },
 }) => {
-  cutOff(bernd);
+  goOffline(bernd);
   const save = openItemForm(bernd, meetingId, itemId);
   await save({ resolutionText: 'Wird erneuert.', votesFor: '512,35', votesAbstain: '0' });
   await anna.file.meetings.delete(meetingId);

@@ -42,9 +42,8 @@ export class AttachmentThumbnails {
         !this.tried.has(id) &&
         wantsThumbnail(mimeType, sizeBytes),
     );
-    const filedHere = bare.length > 0 ? this.mailsFiledHere() : null;
     for (const item of bare) {
-      if (filedHere?.has(item.mail?.id) || (await this.blobs.has(item.storageKey))) {
+      if (this.isFiledHere(item) || (await this.blobs.has(item.storageKey))) {
         await this.make(item).catch((error: unknown) => {
           if (error instanceof Problem && error.retryable) {
             throw error;
@@ -55,12 +54,9 @@ export class AttachmentThumbnails {
     }
   }
 
-  private mailsFiledHere(): Set<unknown> {
+  private isFiledHere({ mail }: Item<'documents'>): boolean {
     const { store, user } = this.context;
-    const own = [...store.get().records.historyEntries.values()].filter(
-      ({ kind, actorId }) => kind === 'mail_in' && actorId === user.id,
-    );
-    return new Set(own.map(({ refId }) => refId));
+    return !!mail && store.get().filings.get(mail.id)?.actorId === user.id;
   }
 
   private async make(item: Item<'documents'>): Promise<void> {
