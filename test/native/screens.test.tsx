@@ -1,5 +1,6 @@
-import { screen, userEvent, waitFor } from '@testing-library/react-native';
+import { act, screen, userEvent, waitFor } from '@testing-library/react-native';
 import { t } from 'i18next';
+import { RefreshControl } from 'react-native';
 import { SCREENS } from '../../src/navigation/screens';
 import { phonePlatform } from '../../src/platform/phone';
 import { launch, launchMember, navigate, scene } from './support/app';
@@ -128,3 +129,22 @@ test('every tab renders', async () => {
     expect(nativeFaults()).toEqual([]);
   }
 });
+
+test.each(['Topics', 'Inbox', 'Files', 'Meetings'])(
+  'pulling %s down asks the server for news',
+  async (name) => {
+    const fetch = jest.fn(phonePlatform.network.fetch);
+    await launchMember({ network: { ...phonePlatform.network, fetch } });
+    await userEvent.press(screen.getByRole('tab', { name: new RegExp(name) }));
+    await screen.findAllByText(TABS[name]);
+    const control = () => screen.UNSAFE_getAllByType(RefreshControl).at(-1).props;
+    fetch.mockClear();
+
+    act(() => void control().onRefresh());
+    expect(control().refreshing).toBe(true);
+    await waitFor(() => expect(control().refreshing).toBe(false));
+    expect(fetch.mock.calls.map(([url]) => String(url))).toContainEqual(
+      expect.stringContaining('/changes'),
+    );
+  },
+);

@@ -39,6 +39,10 @@ function stageOf({ problem, sentBytes }: UploadState, online: boolean): keyof ty
   return online && sentBytes !== null ? 'sending' : 'waiting';
 }
 
+/** A line may break after an underscore, which stands for a space in many file names. */
+const captionOf = ({ name, mimeType }: Item<'documents'>): string =>
+  (mimeType.startsWith('image/') ? name : splitName(name).stem).replace(/_/g, '_\u200b');
+
 interface TileProps {
   item: Item<'documents'>;
   /** Absent outside multi-select. */
@@ -87,7 +91,7 @@ export const Tile = memo(({ item, checked, onPress, onLongPress }: TileProps): R
           </Tick>
         )}
         <Text variant="caption" numberOfLines={2}>
-          {item.mimeType.startsWith('image/') ? item.name : splitName(item.name).stem}
+          {captionOf(item)}
         </Text>
         <Text variant="date" tone={stage ? TONES[stage] : 'third'} numberOfLines={1}>
           {note}

@@ -44,7 +44,7 @@ export function SentMailScreen({ navigation, route }: ScreenProps<'SentMail'>): 
         <DeliveryState mail={mail} />
         <RowState unverifiable={unverifiable} />
         <Stack>
-          <Text variant="row" selectable>
+          <Text variant="strong" selectable>
             {t('to', { address: mail.toEmail })}
           </Text>
           {!!entry?.actorId && (

@@ -46,8 +46,8 @@ export async function launch(device, changes = {}) {
   await client.start();
 }
 
-export async function launchMember() {
-  await launch(scene.devices.member);
+export async function launchMember(changes) {
+  await launch(scene.devices.member, changes);
   await client.store.getState().session.refresh();
   await screen.findAllByRole('tab');
 }
