@@ -18,6 +18,14 @@ test.for([
   '€ Euro',
   'Angebot Angebote Angeboten',
   'Geld Gelder',
+  'Konto Konten',
+  'Gerät Geräte',
+  'Verwalter Verwalterin Verwalterinnen',
+  'Verzeichnis Verzeichnisse',
+  'Überweisung überwiesen',
+  'Vertretung vertritt vertreten',
+  'Verbot verbietet verboten',
+  'stattfinden stattgefunden',
 ])('one term for %s', (words) => {
   const [first, ...others] = words
     .split(' ')
@@ -30,6 +38,7 @@ test.for([
   'WEG wegen',
   'Rechnung Recht',
   'Müller Müll',
+  'Geräte Rate',
   'Zähler zahlen',
   'Gericht richtet',
   '100 10',

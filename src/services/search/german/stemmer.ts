@@ -5,6 +5,9 @@ export const particles = foldAll(PARTICLES);
 /** As in "abgerechnet" and "aufzugeben", but not "Angebote" and "Aufzugswartung". */
 const INFIX = new RegExp(`^(${particles.join('|')})(?:ge(?!bot)|zu(?!g[^eilr]))(?=.{4,}$)`);
 
+/** "Verwalterin" and "Verzeichnisse" are forms of "Verwalter" and "Verzeichnis". */
+const NOUN_FORM = /(er|ar|rat)in(?:nen)?$|(nis)se[ns]?$/;
+
 const LONG_ENDINGS = ['em', 'er', 'nd'];
 
 /** CISTEM's length of a word, as far as it matters: "sch", "ei" and "ie" count as one letter. */
@@ -16,7 +19,11 @@ const splitsSound = (word: string, at: number): boolean =>
   word[at] === word[at - 1] || (word[at] === 'e' && word[at - 1] === 'i' && word[at - 2] !== 'e');
 
 const wholeBeginnings = foldAll(WHOLE_BEGINNINGS);
-const wholeRoots = new Map(foldAll(WHOLE_ROOTS).map((root) => [root.slice(-4), root]));
+/** By their last three letters. */
+const wholeRoots = new Map<string, string[]>();
+for (const root of foldAll(`${WHOLE_ROOTS} ${IRREGULAR_ROOTS}`)) {
+  wholeRoots.set(root.slice(-3), [root, ...(wholeRoots.get(root.slice(-3)) ?? [])]);
+}
 
 function withoutGe(folded: string): string {
   const word = folded.replace(INFIX, '$1');
@@ -31,13 +38,13 @@ function cistem(word: string): string {
   if (cut === 0 || splitsSound(word, word.length - cut) || lengthOf(word) <= 1 + 2 * cut) {
     return word;
   }
-  const whole = wholeRoots.get(word.slice(-4));
-  return whole && word.endsWith(whole) ? word : cistem(word.slice(0, -cut));
+  const isWhole = wholeRoots.get(word.slice(-3))?.some((root) => word.endsWith(root));
+  return isWhole ? word : cistem(word.slice(0, -cut));
 }
 
 const roots = new Map(
   IRREGULAR_ROOTS.split('\n').flatMap((line) => {
-    const [root = '', ...forms] = foldAll(line).map(cistem);
+    const [root = '', ...forms] = foldAll(line);
     return forms.map((form) => [form, root] as const);
   }),
 );
@@ -56,7 +63,7 @@ function withRegularRoot(word: string): string {
 
 /** CISTEM, extended so that "abgerechnet" meets "Abrechnung" and "beschlossen" "Beschluss". */
 export function stem(folded: string): string {
-  const word = withoutGe(folded);
+  const word = withoutGe(folded.replace(NOUN_FORM, '$1$2'));
   const ung = word.lastIndexOf('ung');
   const isNoun = ung >= 4 && ['', 'en', 's'].includes(word.slice(ung + 3));
   return withRegularRoot(cistem(isNoun ? word.slice(0, ung) : word));

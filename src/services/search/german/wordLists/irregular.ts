@@ -1,4 +1,4 @@
-/** Roots that change their vowel. The first form of a line stands for the others. */
+/** Roots that change or lose a vowel. The first form of a line stands for the others. */
 export const IRREGULAR_ROOTS = `
 schließ schloss schluss
 nehm nimm nahm nomm
@@ -35,6 +35,11 @@ winn wonn
 ginn gann gonn
 nenn nann
 kenn kann
+konto kont
+firma firm
+thema them
+saldo sald
+risiko risik
 `;
 
 /** Stemming stops at these, or "Rechnung" would meet "Recht", and "Heizkosten" lose its "Kosten". */
@@ -42,7 +47,7 @@ export const WHOLE_ROOTS = `rechn mahn wohn wend leist mindest zähler müller s
 internet kost miet list last zins zeit fenst grund kind post hund kund brand pfand mind meter leiter`;
 
 /** Their "ge" is no prefix. */
-export const WHOLE_BEGINNINGS = 'gericht gehalt gebrauch gerade gestatt gefahr geld';
+export const WHOLE_BEGINNINGS = 'gericht gehalt gebrauch gerade gestatt gefahr geld gerät';
 
 export const NUMBER_WORDS: Readonly<Record<string, number>> = {
   zwei: 2,
