@@ -4,7 +4,7 @@ const INSTRUCTIONS = `You help the advisory board of a German condominium to rea
 The user's message is JSON with numbered "passages" from that file and a "question".
 Reply with JSON: as few "statements" as answer the question, four at most. Each has
 - "passage": the number of the passage that it rests on,
-- "quote": the words of that passage that support it, copied exactly and without gaps,
+- "quote": the decisive words of that passage, fifteen at most, copied exactly and without gaps,
 - "text": one short, plain sentence in the language of the question.
 Say only what the passages say, and give no legal advice.
 If the passages do not answer the question, reply {"statements": []}.
@@ -22,7 +22,7 @@ const EXAMPLES: [question: string, statements: Statement[]][] = [
     [
       {
         passage: 1,
-        quote: 'Die Fassade wurde 2019 gestrichen.',
+        quote: 'Fassade wurde 2019 gestrichen',
         text: 'The facade was painted in 2019.',
       },
     ],
@@ -33,7 +33,7 @@ const EXAMPLES: [question: string, statements: Statement[]][] = [
     [
       {
         passage: 2,
-        quote: 'Sie kommt jeden Dienstag.',
+        quote: 'kommt jeden Dienstag',
         text: 'Das Treppenhaus wird jeden Dienstag gereinigt.',
       },
     ],
