@@ -44,7 +44,7 @@ export function SentMailScreen({ navigation, route }: ScreenProps<'SentMail'>): 
         <DeliveryState mail={mail} />
         <RowState unverifiable={unverifiable} />
         <Stack>
-          <Text variant="strong" selectable>
+          <Text variant="row" selectable>
             {t('to', { address: mail.toEmail })}
           </Text>
           {!!entry?.actorId && (
