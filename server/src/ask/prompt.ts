@@ -18,12 +18,12 @@ const EXAMPLE_PASSAGES = [
 /** Without an example of a refusal, small models retell the passages whatever is asked. */
 const EXAMPLES: [question: string, statements: Statement[]][] = [
   [
-    'When was the house painted?',
+    'Wann war der letzte Anstrich?',
     [
       {
         passage: 1,
         quote: 'Fassade wurde 2019 gestrichen',
-        text: 'The facade was painted in 2019.',
+        text: 'Zuletzt wurde die Fassade 2019 gestrichen.',
       },
     ],
   ],
@@ -52,6 +52,8 @@ function asData({ question, passages }: Inquiry): string {
     passage: index + 1,
     text: text.replace(/\s+/g, ' '),
   }));
+  // The best passage goes last: small models read best what stands next to the question.
+  numbered.reverse();
   // A space disarms a chat template's control tokens, such as <|im_start|> and [INST].
   return JSON.stringify({ passages: numbered, question }).replace(/<(?=\S)|\[(?=[/A-Z])/g, '$& ');
 }
