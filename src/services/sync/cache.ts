@@ -1,12 +1,5 @@
 import { FEED_NAMES, TABLE_NAMES, recordOf } from '@beiratsakte/protocol';
-import type {
-  FeedName,
-  Fields,
-  InboundMail,
-  PlainRow,
-  SealedMail,
-  TableName,
-} from '@beiratsakte/protocol';
+import type { FeedName, InboundMail, PlainRow, SealedMail, TableName } from '@beiratsakte/protocol';
 import type { Vault } from '../storage/vault';
 import { pacer } from '../tasking/pacer';
 import { ChunkedTable } from './chunkedTable';
@@ -34,8 +27,6 @@ export interface HeldRow extends Held {
 export interface HeldMail extends Held {
   mail?: InboundMail;
 }
-
-export type Filing = Fields<'historyEntries'>['filedMail'];
 
 interface Progress {
   cursors: Partial<Record<FeedName, string>>;
@@ -69,17 +60,9 @@ export class Cache {
     restoring: false,
   };
 
-  /** By mail, the history entries that file it or once did. */
-  private readonly filers = new Map<string | null, Set<string>>();
-
   constructor(private readonly vault: Vault) {
     const open = <Row extends Held>(feed: FeedName): ChunkedTable<Row> =>
-      new ChunkedTable<Row>(
-        vault,
-        `cache/${feed}/`,
-        ROWS_PER_CHUNK[feed] ?? 250,
-        feed === 'historyEntries' ? (id) => this.noteFiler(id) : undefined,
-      );
+      new ChunkedTable(vault, `cache/${feed}/`, ROWS_PER_CHUNK[feed] ?? 250);
     this.tables = recordOf(TABLE_NAMES, open<HeldRow>);
     this.mails = open('inboundMails');
   }
@@ -89,12 +72,6 @@ export class Cache {
 
   feed(feed: FeedName): ChunkedTable<Held> {
     return feed === 'inboundMails' ? this.mails : this.tables[feed];
-  }
-
-  /** How a member filed this mail, as far as the server has confirmed it. */
-  filingOf(mailId: string): Filing {
-    const filings = [...(this.filers.get(mailId) ?? [])].map((id) => this.filingEntry(id));
-    return filings.filter((entry) => entry?.refId === mailId).at(-1)?.filedMail ?? null;
   }
 
   /** Chunk by chunk, so that the screen is drawn and answers meanwhile. */
@@ -129,18 +106,6 @@ export class Cache {
     const names = await this.vault.names(SEALED_MAIL);
     const pages = await Promise.all(names.map((name) => this.vault.get<SealedMail[]>(name)));
     return pages.flatMap((page) => page ?? []);
-  }
-
-  private filingEntry(id: string): Fields<'historyEntries'> | undefined {
-    const entry = this.row('historyEntries', id);
-    return entry && !entry.deleted && entry.fields.filedMail ? entry.fields : undefined;
-  }
-
-  private noteFiler(id: string): void {
-    const entry = this.filingEntry(id);
-    if (entry) {
-      this.filers.set(entry.refId, new Set(this.filers.get(entry.refId)).add(id));
-    }
   }
 
   /** Stored at once: after the lost chunk is written anew, nothing else tells that rows are missing. */

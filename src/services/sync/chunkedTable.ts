@@ -13,8 +13,6 @@ export class ChunkedTable<Row extends { id: string; unverifiable?: true }> {
     private readonly vault: Vault,
     private readonly prefix: string,
     private readonly rowsPerChunk: number,
-    /** Hears of each row that is loaded or put. */
-    private readonly onHeld?: (id: string) => void,
   ) {}
 
   get chunkCount(): number {
@@ -83,7 +81,6 @@ export class ChunkedTable<Row extends { id: string; unverifiable?: true }> {
 
   private hold(row: Row): void {
     this.rows.set(row.id, row);
-    this.onHeld?.(row.id);
     if (row.unverifiable) {
       this.flawed.set(row.id, row);
     } else {

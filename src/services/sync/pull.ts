@@ -10,7 +10,7 @@ import type { CaseFileContext } from '../context';
 import { ignore } from '../problem';
 import type { Cache } from './cache';
 import type { Clock } from './clock';
-import { receiveMails, receiveRows } from './receive';
+import { filingsOf, receiveMails, receiveRows } from './receive';
 import type { View } from './view';
 
 type Page = RouteReply<typeof LIST_ROUTES.topics>;
@@ -83,6 +83,7 @@ export class Puller {
     // One page downloads while the one before it is decrypted.
     let next: Promise<Page> | undefined;
     for (const [index, feed] of feeds.entries()) {
+      const receive = this.receiverOf(feed);
       const following = feeds[index + 1];
       let page: Page;
       do {
@@ -90,7 +91,7 @@ export class Puller {
         next = page.more
           ? this.fetchPage(feed, page.cursor)
           : following && this.fetchPage(following);
-        await this.receive(feed, page.rows);
+        await receive(page.rows);
         progress.cursors[feed] = page.cursor;
         report(page.rows.length);
         await this.cache.save();
@@ -109,13 +110,14 @@ export class Puller {
     return page;
   }
 
-  private async receive(feed: FeedName, rows: unknown[]): Promise<void> {
-    const keyring = this.context.keys.keyring();
-    const changed =
-      feed === 'inboundMails'
-        ? receiveMails(this.cache, keyring, rows)
-        : receiveRows(this.cache, keyring, feed, rows);
-    this.view.touch(feed, await changed);
+  private receiverOf(feed: FeedName): (rows: unknown[]) => Promise<void> {
+    const { cache, view } = this;
+    const { keyring } = this.context.keys;
+    if (feed !== 'inboundMails') {
+      return async (rows) => view.touch(feed, await receiveRows(cache, keyring(), feed, rows));
+    }
+    const filings = filingsOf(cache);
+    return async (rows) => view.touch(feed, await receiveMails(cache, keyring(), filings, rows));
   }
 
   /** A rotation during the pull leaves rows whose key the roster has by now. */
@@ -133,7 +135,7 @@ export class Puller {
     await keys.refresh();
     const made = attempt();
     for (const { feed, rows } of waiting) {
-      await this.receive(feed, rows);
+      await this.receiverOf(feed)(rows);
     }
     this.lastAttempt = made;
   }

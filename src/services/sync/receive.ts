@@ -12,9 +12,15 @@ import {
   openRow,
   recordOf,
 } from '@beiratsakte/protocol';
-import type { Keyring, SealedRow, TableDescription, TableName } from '@beiratsakte/protocol';
+import type {
+  Fields,
+  Keyring,
+  SealedRow,
+  TableDescription,
+  TableName,
+} from '@beiratsakte/protocol';
 import { z } from 'zod';
-import type { Cache, Filing, Held, HeldMail, HeldRow } from './cache';
+import type { Cache, Held, HeldMail, HeldRow } from './cache';
 import { mergeRows } from './merge';
 
 const Identified = z.object({ id: Id, rev: z.number().catch(0) });
@@ -115,10 +121,23 @@ export async function receiveRows(
   });
 }
 
+type Filing = Fields<'historyEntries'>['filedMail'];
+
+export function filingsOf(cache: Cache): Map<string | null, Filing> {
+  const filings = new Map<string | null, Filing>();
+  for (const id of cache.tables.historyEntries.ids()) {
+    const entry = cache.row('historyEntries', id);
+    if (entry && !entry.deleted && entry.fields.filedMail) {
+      filings.set(entry.fields.refId, entry.fields.filedMail);
+    }
+  }
+  return filings;
+}
+
 async function judgeMail(
   keyring: Keyring,
   raw: unknown,
-  filing: Filing,
+  filing: Filing | undefined,
   held: HeldMail | undefined,
 ): Promise<HeldMail> {
   // Anyone can seal a mail, so the first copy seen or filed is the one that counts.
@@ -134,6 +153,7 @@ async function judgeMail(
 export async function receiveMails(
   cache: Cache,
   keyring: Keyring,
+  filings: ReadonlyMap<string | null, Filing>,
   page: unknown[],
 ): Promise<string[]> {
   const arrivals: SealedMail[] = [];
@@ -144,7 +164,7 @@ export async function receiveMails(
         return [];
       }
       const held = cache.mails.get(id);
-      const next = await judgeMail(keyring, raw, cache.filingOf(id), held).catch(
+      const next = await judgeMail(keyring, raw, filings.get(id), held).catch(
         (error: unknown): HeldMail => ({ ...held, id, ...flawOf(error, raw) }),
       );
       if (next.mail && !held?.mail) {
