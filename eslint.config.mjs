@@ -44,7 +44,7 @@ const SHIPPED = ['src/**', 'server/**', 'packages/**'];
 const TESTS = ['**/__tests__/**', 'test/**'];
 
 export default [
-  { ignores: ['.cache', '.data', 'dist', 'android', 'ios', 'vendor', 'screenshots'] },
+  { ignores: ['.cache', '.data', 'server/dist', 'android', 'ios', 'vendor', 'screenshots'] },
   ...reactNative,
   {
     files: ['**/*.mjs', '**/*.mts'],

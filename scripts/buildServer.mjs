@@ -1,15 +1,26 @@
-// Bundles the `beiratsakte` command with the protocol package. Its dependencies stay outside.
+// Bundles the `beiratsakte` command and its workers with all their JavaScript.
 import { build } from 'esbuild';
-import { readFileSync } from 'node:fs';
+import { readFileSync, readdirSync } from 'node:fs';
+import { basename } from 'node:path';
 
-const { dependencies } = JSON.parse(readFileSync('package.json', 'utf8'));
+// Native addons cannot be bundled. The root names them, so that it can be installed as the command.
+const { optionalDependencies: nativeAddons } = JSON.parse(readFileSync('package.json', 'utf8'));
+
+const workers = readdirSync('server/src', { recursive: true })
+  .filter((file) => file.endsWith('.worker.ts'))
+  .map((file) => ({ in: `server/src/${file}`, out: basename(file, '.ts') }));
 
 await build({
-  entryPoints: ['server/src/cli/main.ts'],
-  outfile: process.argv[2] ?? 'dist/beiratsakte.mjs',
+  entryPoints: [{ in: 'server/src/cli/main.ts', out: 'beiratsakte' }, ...workers],
+  outdir: process.argv[2] ?? 'server/dist',
+  outExtension: { '.js': '.mjs' },
   bundle: true,
   platform: 'node',
   target: 'node20',
   format: 'esm',
-  external: Object.keys(dependencies),
+  external: [...Object.keys(nativeAddons), 'pg-native'],
+  define: { __dirname: 'import.meta.dirname', __filename: 'import.meta.filename' },
+  banner: {
+    js: "const require = process.getBuiltinModule('module').createRequire(import.meta.url);",
+  },
 });

@@ -1,13 +1,13 @@
 import { execFileSync, spawn, type ChildProcessWithoutNullStreams } from 'node:child_process';
 import { once } from 'node:events';
-import { renameSync } from 'node:fs';
-import { resolve } from 'node:path';
+import { mkdirSync, readdirSync, renameSync, rmdirSync } from 'node:fs';
+import { join, resolve } from 'node:path';
 import { until } from '../until';
 import type { LocalServer } from './localServer';
 
 type Env = Record<string, string | undefined>;
 
-const BUNDLE = resolve('.cache/server/beiratsakte.mjs');
+const BUNDLE = resolve('.cache/server');
 const NO_DNS = resolve('dev/stack/noDns.mjs');
 let built = false;
 
@@ -16,10 +16,12 @@ function bundle(): string {
   if (!built) {
     const own = `${BUNDLE}.${process.pid}`;
     execFileSync(process.execPath, ['scripts/buildServer.mjs', own]);
-    renameSync(own, BUNDLE);
+    mkdirSync(BUNDLE, { recursive: true });
+    readdirSync(own).forEach((file) => renameSync(join(own, file), join(BUNDLE, file)));
+    rmdirSync(own);
     built = true;
   }
-  return BUNDLE;
+  return join(BUNDLE, 'beiratsakte.mjs');
 }
 
 /** The bundled `beiratsakte` command in a process of its own, with no settings but those given. */

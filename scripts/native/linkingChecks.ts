@@ -1,13 +1,13 @@
 import assert from 'node:assert/strict';
 import { readdirSync, rmSync } from 'node:fs';
-import { devDependencies } from '../../package.json';
+import { dependencies } from '../../package.json';
 import { OUTPUT, reactNative, read, type Checks } from './tools';
 
 interface Autolinking {
   dependencies: Record<string, { platforms: { ios: unknown; android: unknown } } | undefined>;
 }
 
-const nativeLibraries = Object.keys(devDependencies).filter(
+const nativeLibraries = Object.keys(dependencies).filter(
   (name) =>
     name !== 'react-native' &&
     readdirSync(`node_modules/${name}`).some((file) => file.endsWith('.podspec')),
@@ -23,8 +23,8 @@ function specNameOf(library: string): string | undefined {
 
 export const linkingChecks: Checks = {
   'autolinking finds every native library on both platforms'() {
-    const { dependencies } = JSON.parse(reactNative('config')) as Autolinking;
-    const linked = Object.entries(dependencies)
+    const config = JSON.parse(reactNative('config')) as Autolinking;
+    const linked = Object.entries(config.dependencies)
       .filter(([, library]) => library?.platforms.ios && library.platforms.android)
       .map(([name]) => name);
     assert.deepEqual(linked.sort(), [...nativeLibraries].sort());

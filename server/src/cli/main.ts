@@ -1,6 +1,6 @@
 #!/usr/bin/env node
 import { parseArgs } from 'node:util';
-import { version } from '../../../package.json';
+import { version } from '../../package.json';
 import { backUp } from '../backup/backup';
 import { restore } from '../backup/restore';
 import { SETTING_NAMES, readSettings, readStorageSettings } from '../settings';

@@ -1,4 +1,4 @@
-import { version } from '../../../package.json';
+import { version } from '../../package.json';
 import { describeError } from '../describeError';
 import { startServer } from '../server';
 import type { Settings } from '../settings';

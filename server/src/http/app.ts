@@ -3,7 +3,7 @@ import websocket from '@fastify/websocket';
 import Fastify, { LogController, type FastifyInstance } from 'fastify';
 import { jsonSchemaTransform, validatorCompiler } from 'fastify-type-provider-zod';
 import helmet from 'helmet';
-import { version } from '../../../package.json';
+import { version } from '../../package.json';
 import { describeError } from '../describeError';
 import type { Settings } from '../settings';
 import { HOUR } from '../time';
