@@ -15,7 +15,7 @@ export const MANAGEMENT = 'buero@verwaltung.example';
 
 /** A local server and the phones around it, set up the way people would: through the real API. */
 export class World {
-  /** The recovery sheet of every founder here. */
+  /** The recovery key of every founder here. */
   readonly recoveryCode = drawRecoveryCode();
   private readonly phones: Phone[] = [];
   private readonly passwords = new Map<string, string>();
@@ -67,7 +67,7 @@ export class World {
       managementEmail: MANAGEMENT,
       unitLabel: 'Whg. 2',
     });
-    await phone.session.admin.saveSheet(this.recoveryCode);
+    await phone.session.admin.saveRecoveryKey(this.recoveryCode);
     await phone.session.refresh();
     return phone;
   }

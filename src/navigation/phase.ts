@@ -1,17 +1,23 @@
 import type { Standing } from '../services/membership/standing';
 import type { AppState } from '../stores/appStore';
 
-export type Phase = 'starting' | 'failed' | 'signedOut' | 'needsSheet' | Standing['kind'];
+export type Phase = 'starting' | 'failed' | 'signedOut' | 'needsRecoveryKey' | Standing['kind'];
 
 /** The one gate: content screens are mounted only in the phase `member`. */
-export function phaseOf({ launch, session, standing, board, sheetPostponed }: AppState): Phase {
+export function phaseOf({
+  launch,
+  session,
+  standing,
+  board,
+  recoveryKeyPostponed,
+}: AppState): Phase {
   if (launch !== 'ready') {
     return launch;
   }
   if (!session) {
     return 'signedOut';
   }
-  return standing.kind === 'member' && board?.sheetNeed && !sheetPostponed
-    ? 'needsSheet'
+  return standing.kind === 'member' && board?.recoveryKeyNeed && !recoveryKeyPostponed
+    ? 'needsRecoveryKey'
     : standing.kind;
 }

@@ -11,7 +11,7 @@ import { UnverifiableScreen } from '../screens/access/UnverifiableScreen';
 import { WelcomeScreen } from '../screens/access/WelcomeScreen';
 import { MembersScreen } from '../screens/members/MembersScreen';
 import { RecoverScreen } from '../screens/recovery/RecoverScreen';
-import { RecoverySheetScreen } from '../screens/recovery/RecoverySheetScreen';
+import { RecoveryKeyScreen } from '../screens/recovery/RecoveryKeyScreen';
 import { SetupScreen } from '../screens/recovery/SetupScreen';
 import { AccessLogScreen } from '../screens/settings/AccessLogScreen';
 import { AccountScreen } from '../screens/settings/AccountScreen';
@@ -49,7 +49,7 @@ export const SCREENS: Record<Exclude<Phase, 'starting'>, Partial<Screens<RootPar
   unconfirmedDevice: { NewDevice: NewDeviceScreen, Recover: RecoverScreen, ...account },
   unverifiable: { Unverifiable: UnverifiableScreen, ...account },
   dropped: { Dropped: DroppedScreen, ...account },
-  needsSheet: { Setup: SetupScreen },
+  needsRecoveryKey: { Setup: SetupScreen },
   member: {
     Tabs: TabNavigator,
     ...topicsScreens,
@@ -61,7 +61,7 @@ export const SCREENS: Record<Exclude<Phase, 'starting'>, Partial<Screens<RootPar
     EditAssociation: EditAssociationScreen,
     Members: MembersScreen,
     AccessLog: AccessLogScreen,
-    RecoverySheet: RecoverySheetScreen,
+    RecoveryKey: RecoveryKeyScreen,
     ...account,
   },
 };

@@ -25,7 +25,7 @@ type PlainScreen =
   | 'Unverifiable'
   | 'Dropped'
   | 'Setup'
-  | 'RecoverySheet'
+  | 'RecoveryKey'
   | 'Settings'
   | 'EditAssociation'
   | 'Members'

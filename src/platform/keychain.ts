@@ -1,3 +1,4 @@
+import { Mutex } from 'async-mutex';
 import {
   ACCESSIBLE,
   STORAGE_TYPE,
@@ -5,7 +6,6 @@ import {
   resetGenericPassword,
   setGenericPassword,
 } from 'react-native-keychain';
-import { Turns } from '../services/tasking/turns';
 import type { SecretStore } from './types';
 
 // A sync that is under way goes on when the screen locks, and has to store its pin.
@@ -28,11 +28,11 @@ async function put(service: string, value: string): Promise<void> {
   }
 }
 
-const turns = new Turns();
+const mutex = new Mutex();
 
 export const keychain: SecretStore = {
   read: (name) =>
-    turns.take(async () => {
+    mutex.runExclusive(async () => {
       const value = await get(name);
       const spare = value === null ? await get(spareOf(name)) : null;
       if (spare !== null) {
@@ -43,14 +43,14 @@ export const keychain: SecretStore = {
     }),
 
   write: (name, value) =>
-    turns.take(async () => {
+    mutex.runExclusive(async () => {
       await put(spareOf(name), value);
       await put(name, value);
       await resetGenericPassword({ service: spareOf(name) });
     }),
 
   remove: (name) =>
-    turns.take(async () => {
+    mutex.runExclusive(async () => {
       await resetGenericPassword({ service: spareOf(name) });
       await resetGenericPassword({ service: name });
     }),

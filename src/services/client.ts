@@ -1,4 +1,5 @@
 import { ROUTES, type SessionGrant } from '@beiratsakte/protocol';
+import { Mutex } from 'async-mutex';
 import { SCRATCH_FOLDER, type Platform } from '../platform/types';
 import { createAppStore, scopeStore, type AppStore } from '../stores/appStore';
 import { SignIn } from './account/signIn';
@@ -7,7 +8,6 @@ import { ignore } from './problem';
 import { Session, type StoredGrant } from './session';
 import { secretAt, type Secret } from './storage/secret';
 import { whenAborted } from './tasking/abort';
-import { Turns } from './tasking/turns';
 
 /** The app without its screens: one phone. */
 export class Client {
@@ -16,7 +16,7 @@ export class Client {
   /** For the routes that need no session. */
   readonly api: Api;
   private readonly running = new AbortController();
-  private readonly turns = new Turns();
+  private readonly mutex = new Mutex();
   private readonly grant: Secret<StoredGrant>;
   private stopLinks: (() => void) | undefined;
 
@@ -32,7 +32,7 @@ export class Client {
 
   /** Opens what this phone has stored, with no network. Can be called again after a failure. */
   start(): Promise<void> {
-    return this.turns.take(async () => {
+    return this.mutex.runExclusive(async () => {
       try {
         await this.platform.files.remove(SCRATCH_FOLDER);
         const grant = await this.grant.read();
@@ -47,7 +47,7 @@ export class Client {
 
   async stop(): Promise<void> {
     this.running.abort();
-    await this.turns.take(async () => this.store.getState().session?.close());
+    await this.mutex.runExclusive(async () => this.store.getState().session?.close());
   }
 
   /** Drops the token and all that is decrypted. Keys, cache and unsent edits stay. */
@@ -60,7 +60,7 @@ export class Client {
   }
 
   private begin(fresh: SessionGrant): Promise<void> {
-    return this.turns.take(async () => {
+    return this.mutex.runExclusive(async () => {
       const grant = { ...fresh, renewedAt: this.platform.now() };
       await this.store.getState().session?.close();
       await this.grant.write(grant);
@@ -84,7 +84,7 @@ export class Client {
   }
 
   private whileCurrent(session: Session, work: () => Promise<void>): Promise<void> {
-    return this.turns.take(async () => {
+    return this.mutex.runExclusive(async () => {
       if (this.store.getState().session === session) {
         await work();
       }

@@ -26,11 +26,14 @@ const T = (label, ...items) =>
 test('the frozen request, roster, wraps and rows of format 1 open', async () => {
   expect(request).toMatchObject({ displayName: 'Jürgen Groß', unitLabel: 'Whg. 7' });
   expect(roster.head).toMatchObject({ name: 'WEG Lindenhof 12', epoch: 2 });
-  const sheet = await protocol.deriveRecoveryIdentity(frozen.recoveryCode, request.associationId);
+  const recoveryKey = await protocol.deriveRecoveryIdentity(
+    frozen.recoveryCode,
+    request.associationId,
+  );
   const recovered = await protocol.unwrapBundle(
     roster,
     request.membershipId,
-    sheet.box,
+    recoveryKey.box,
     frozen.sheetWrap,
   );
   for (const keys of [keyring, recovered]) {

@@ -77,7 +77,7 @@ test('a departure from an unconfirmed phone is announced, takes 14 days and can 
     .toBe(true);
 });
 
-test('a last admin without phone and sheet is free after 14 days', async ({ world }) => {
+test('a last admin without phone and recovery key is free after 14 days', async ({ world }) => {
   const spare = await world.secondPhone(await world.found());
   await spare.session.leaving.leave();
   await afterDays(world, 15);

@@ -56,7 +56,7 @@ test('a resent request has the same bytes, and a lost reply founds no second ass
   await anna.session.joining.createAssociation(form);
   expect(await rowsOf(world, 'associations')).toHaveLength(1);
   expect(anna.board.inboundAddress).toMatch(/^weg-groesse-soehne-[a-z2-9]{6}@akte\.example$/);
-  expect(anna.board.sheetNeed).toBe('soleAdmin');
+  expect(anna.board.recoveryKeyNeed).toBe('soleAdmin');
 
   const bernd = await world.signUp('Bernd');
   const apply = () => bernd.session.joining.apply({ code: anna.board.code, unitLabel: '7' });

@@ -1,7 +1,7 @@
 import { expect } from '@playwright/test';
 import {
   askForAccess,
-  copySheet,
+  copyRecoveryKey,
   fillAssociation,
   readCheckNumber,
   startSignUp,
@@ -53,8 +53,8 @@ test('from nothing to a cited page that a second member sees too', async ({ star
   await anna.tap('access:create.submit');
   const code = await anna.text(/^[A-Z2-9]{4} [A-Z2-9]{4}$/).innerText();
   await anna.tap('next');
-  await copySheet(anna);
-  await anna.tap('access:sheet.submit');
+  await copyRecoveryKey(anna);
+  await anna.tap('access:recoveryKey.submit');
   await createTopic(anna, 'Heizkosten');
   await anna.tap('back');
 
@@ -153,11 +153,11 @@ test('a year of the sample board', async ({ start }) => {
     const email = 'anna.vogt@post.example';
     await spare.signIn({ email, password: await printed(email) });
     await spare.tap('access:device.recover');
-    await spare.fill('access:sheet.title', await printed('Recovery key'));
+    await spare.fill('access:recoveryKey.title', await printed('Recovery key'));
     await spare.tap('access:recover.check');
     await spare.tap('access:recover.submit');
-    await copySheet(spare);
-    await spare.tap('access:sheet.submit');
+    await copyRecoveryKey(spare);
+    await spare.tap('access:recoveryKey.submit');
     await spare.sees('Wasserschaden Keller');
     await anna.sees('access:dropped.replaced');
   });
@@ -178,9 +178,9 @@ test('a year of the sample board', async ({ start }) => {
 
     await clara.tap('back');
     await clara.tap('board:alert.completeRemoval');
-    await clara.tap('board:alert.makeSheet');
-    await copySheet(clara);
-    await clara.tap('access:sheet.submit');
+    await clara.tap('board:alert.makeRecoveryKey');
+    await copyRecoveryKey(clara);
+    await clara.tap('access:recoveryKey.submit');
     await clara.sees('Waschkeller');
     await clara.doesNotSee('board:alert.soleAdmin');
   });

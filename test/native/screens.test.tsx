@@ -32,11 +32,11 @@ const EXPECTED = {
   rejected: { Rejected: ['access:rejected.title', 'access:rejected.again'] },
   unconfirmedDevice: {
     NewDevice: ['access:device.title', 'access:device.request'],
-    Recover: ['access:sheet.title', 'access:recover.intro'],
+    Recover: ['access:recoveryKey.title', 'access:recover.intro'],
   },
   unverifiable: { Unverifiable: ['access:unverifiable.title', 'access:unverifiable.text'] },
   dropped: { Dropped: ['access:dropped.title', 'access:dropped.removed'] },
-  needsSheet: { Setup: ['access:invite.title', 'access:invite.text'] },
+  needsRecoveryKey: { Setup: ['access:invite.title', 'access:invite.text'] },
   member: {
     Tabs: [/WEG Lindenhof 12/, 'tabs.Meetings'],
     TopicDetail: [TOPIC, /Die Wand ist noch feucht/],
@@ -67,7 +67,7 @@ const EXPECTED = {
     EditAssociation: ['board:settings.editTitle', 'save'],
     Members: ['board:members.title', /Bernd Roth/],
     AccessLog: ['board:log.title', /Anna Vogt.* created the case file/],
-    RecoverySheet: ['access:sheet.title', 'access:sheet.keep'],
+    RecoveryKey: ['access:recoveryKey.title', 'access:recoveryKey.keep'],
     Account: ['access:account', /anna\.vogt@post\.example/],
   },
 };

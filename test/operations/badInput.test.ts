@@ -1,4 +1,5 @@
 import { ALL_ROUTES, REFUSALS, SIGNAL_PATH } from '@beiratsakte/protocol';
+import { Mutex } from 'async-mutex';
 import { once } from 'node:events';
 import { request as httpRequest } from 'node:http';
 import { join } from 'node:path';
@@ -6,7 +7,6 @@ import { text } from 'node:stream/consumers';
 import { expect, vi } from 'vitest';
 import WebSocket from 'ws';
 import { ModelStandIn } from '../../dev/model/standIn';
-import { Turns } from '../../src/services/tasking/turns';
 import { dump, filesIn } from '../support/operations';
 import { test } from '../support/world';
 import { BROKEN_URL_PARTS, spoil } from './spoil';
@@ -91,11 +91,11 @@ test(
     const model = await new ModelStandIn().listen();
     world.server.env.MODEL_URL = world.server.ctx.settings.MODEL_URL = model.url;
     const pass = fetch;
-    const turns = new Turns();
+    const mutex = new Mutex();
     const probes = new Map();
     // Each route is tried just before its first real request, when only the spoiling is wrong.
     const probeFirst = (url, { method, headers, body }) =>
-      turns.take(async () => {
+      mutex.runExclusive(async () => {
         const bytes = body && Buffer.from(await new Response(body).arrayBuffer());
         delete headers['content-length'];
         const request = { method, headers, path: url.slice(world.server.url.length), body: bytes };

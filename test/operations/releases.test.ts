@@ -11,10 +11,19 @@ import { blankStorage, dump } from '../support/operations';
 
 const FIXTURES = 'test/fixtures';
 
+/** What a release showed, under the names that the app gives it today. */
+function inTodaysTerms(expected) {
+  expected.board.members = expected.board.members.map(({ hasSheet, ...member }) => ({
+    hasRecoveryKey: hasSheet,
+    ...member,
+  }));
+  return expected;
+}
+
 describe.each(readdirSync(FIXTURES).filter((name) => name.startsWith('release-')))('%s', (name) => {
   const pathOf = (part) => join(FIXTURES, name, part);
   const read = (part) => JSON.parse(readFileSync(pathOf(part), 'utf8'));
-  const expected = read('expected.json');
+  const expected = inTodaysTerms(read('expected.json'));
   // An hour after the freeze, whatever the year, so that no session has run out.
   const skew = expected.frozenAt + 3_600_000 - Date.now();
 
@@ -95,7 +104,7 @@ describe.each(readdirSync(FIXTURES).filter((name) => name.startsWith('release-')
     await expectWholeFile(phone, { saved: true });
   });
 
-  test('the server’s data opens whole on a blank phone, with password and recovery sheet', async () => {
+  test('the server’s data opens whole on a blank phone, with password and recovery key', async () => {
     const server = await thawServer();
     const [old, phone] = [thawPhone(server), blankPhone(server)];
     await old.client.start();

@@ -72,12 +72,12 @@ test('scenario 15: an admin confirms their own new phone once the queue is empty
 
   expect(titlesOf(fresh)).toEqual(['Wartet']);
   expect(fresh.board).toMatchObject({
-    self: { role: 'admin', hasSheet: false },
-    sheetNeed: 'voided',
+    self: { role: 'admin', hasRecoveryKey: false },
+    recoveryKeyNeed: 'voided',
   });
 });
 
-test('scenario 16: a sole admin recovers; a typo, a spent sheet and an invented roster do not', async ({
+test('scenario 16: a sole admin recovers; a typo, a spent recovery key and an invented roster do not', async ({
   world,
 }) => {
   const lost = await world.found();
@@ -94,12 +94,12 @@ test('scenario 16: a sole admin recovers; a typo, a spent sheet and an invented 
     'recovery_code_typo',
   );
 
-  // The operator's own chain lists the sheet's public keys, with the proof copied from the real one.
+  // The operator's own chain lists the recovery key's public keys, with the proof copied from the real one.
   const { head } = lost.session.membership.board.roster;
-  const sheet = head.members[0].recovery;
+  const recoveryKey = head.members[0].recovery;
   const invented = await inventBoard({ ...head, ...requestOf(lost) });
   const first = invented.roster.head;
-  const members = [{ ...first.members[0], recovery: sheet }];
+  const members = [{ ...first.members[0], recovery: recoveryKey }];
   const entry = await protocol.signEntry(
     { ...first, seq: 1, prevHash: first.hash, op: 'recovery', members },
     invented.identity.sign,
@@ -107,7 +107,7 @@ test('scenario 16: a sole admin recovers; a typo, a spent sheet and an invented 
   const wrappedAssociationKey = await protocol.wrapBundle(
     invented.keyring,
     members[0].membershipId,
-    sheet.boxKey,
+    recoveryKey.boxKey,
   );
   alterReplies(fresh, /recovery\/open/, () => ({
     entries: [first.signed, entry],
@@ -125,7 +125,7 @@ test('scenario 16: a sole admin recovers; a typo, a spent sheet and an invented 
   alterReplies(fresh, /recovery\/open/, async (reply) => ({
     ...reply,
     entries: reply.entries.slice(0, -1),
-    wrappedAssociationKey: await protocol.wrapBundle(older, idOf(lost), sheet.boxKey),
+    wrappedAssociationKey: await protocol.wrapBundle(older, idOf(lost), recoveryKey.boxKey),
   }));
   await expect(recovery.complete(code)).rejects.toThrow('roster_untrusted');
 
@@ -134,7 +134,7 @@ test('scenario 16: a sole admin recovers; a typo, a spent sheet and an invented 
   await recovery.complete(code);
   await refresh(fresh);
   expect(titlesOf(fresh)).toEqual(['Vor Bernd', 'Vor Clara', 'Zuletzt']);
-  expect([keyringOf(fresh).epoch, fresh.board.sheetNeed]).toEqual([4, 'voided']);
+  expect([keyringOf(fresh).epoch, fresh.board.recoveryKeyNeed]).toEqual([4, 'voided']);
 
   await expect((await world.secondPhone(fresh)).session.recovery.preview(code)).rejects.toThrow(
     'recovery_refused',

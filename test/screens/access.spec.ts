@@ -1,4 +1,4 @@
-import { askForAccess, copySheet, enterMailedCode, fillAssociation } from '../support/access';
+import { askForAccess, copyRecoveryKey, enterMailedCode, fillAssociation } from '../support/access';
 import { test } from '../support/browser';
 
 test('signing up and founding', async ({ open, world, shoot }) => {
@@ -33,28 +33,28 @@ test('signing up and founding', async ({ open, world, shoot }) => {
   await anna.sees('access:invite.text');
   await shoot(anna, 'created');
   await anna.tap('next');
-  await shoot(anna, 'sheet');
-  const sheet = await copySheet(anna);
-  await shoot(anna, 'sheet-check');
-  await anna.tap('access:sheet.submit');
-  await anna.sees('access:sheet.saved');
+  await shoot(anna, 'recovery-key');
+  const recoveryKey = await copyRecoveryKey(anna);
+  await shoot(anna, 'recovery-key-check');
+  await anna.tap('access:recoveryKey.submit');
+  await anna.sees('access:recoveryKey.saved');
 
   const spare = await open();
   await spare.signIn({ email: 'anna@post.example', password });
   await spare.sees('access:device.text');
   await shoot(spare, 'new-phone');
   await spare.tap('access:device.recover');
-  await spare.fill('access:sheet.title', sheet);
+  await spare.fill('access:recoveryKey.title', recoveryKey);
   await shoot(spare, 'recover');
   await spare.tap('access:recover.check');
   await spare.sees('access:recover.review');
   await shoot(spare, 'recover-review');
   await spare.tap('access:recover.submit');
-  await spare.sees('access:sheet.voided');
-  await shoot(spare, 'sheet-voided');
-  await spare.tap('access:sheet.later');
+  await spare.sees('access:recoveryKey.voided');
+  await shoot(spare, 'recovery-key-voided');
+  await spare.tap('access:recoveryKey.later');
   await spare.sees('board:alert.voided');
-  await shoot(spare, 'sheet-postponed');
+  await shoot(spare, 'recovery-key-postponed');
   await anna.sees('access:dropped.replaced');
   await shoot(anna, 'phone-replaced');
 });

@@ -29,11 +29,11 @@ export async function fillAssociation(person) {
 export const readCheckNumber = (person) => person.text(/^(\d{4}\s){3}\d{4}$/).innerText();
 
 /** Writes the shown recovery code down and types the groups that the app asks for. */
-export async function copySheet(person) {
-  await person.sees('access:sheet.keep');
+export async function copyRecoveryKey(person) {
+  await person.sees('access:recoveryKey.keep');
   const groups = await person.text(/^[0-9A-Z]{4}$/).allInnerTexts();
-  await person.tap('access:sheet.written');
-  await person.sees('access:sheet.check');
+  await person.tap('access:recoveryKey.written');
+  await person.sees('access:recoveryKey.check');
   for (const field of await person.page.getByRole('textbox').all()) {
     const number = (await field.getAttribute('aria-label')).at(-1);
     await field.fill(groups[number - 1].toLowerCase());

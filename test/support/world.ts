@@ -72,8 +72,8 @@ export const rowsOf = (world, table) => world.server.db.selectFrom(table).select
 
 export const tokenOf = (phone) => JSON.parse(phone.keychain.get('session').slice(1)).token;
 
-/** Replacing a recovery sheet is the quickest change that starts a new epoch. */
-export const rotate = (admin) => admin.session.admin.saveSheet(drawRecoveryCode());
+/** Replacing a recovery key is the quickest change that starts a new epoch. */
+export const rotate = (admin) => admin.session.admin.saveRecoveryKey(drawRecoveryCode());
 
 export const mailTo = (world, phone, subject, more = {}) =>
   deliverMail(world.server.running.inboundPort, {

@@ -103,7 +103,7 @@ class Run {
   async rotation() {
     const [admin] = this.phones;
     admin.network.setOnline(true);
-    await admin.session.admin.saveSheet(drawRecoveryCode());
+    await admin.session.admin.saveRecoveryKey(drawRecoveryCode());
   }
 
   outage = (phone) => phone.network.setOnline(false);

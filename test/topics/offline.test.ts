@@ -175,8 +175,8 @@ test('a rotation during a pull raises no alarm', async () => {
     if (path === '/topics') {
       anna.network.intercept = undefined;
       anna.network.signals = false;
-      await bernd.session.admin.saveSheet(drawRecoveryCode());
-      await bernd.session.admin.saveSheet(drawRecoveryCode());
+      await bernd.session.admin.saveRecoveryKey(drawRecoveryCode());
+      await bernd.session.admin.saveRecoveryKey(drawRecoveryCode());
       await bernd.file.topics.rename(topicId, 'neuer Schlüssel');
       await refresh(bernd);
     }

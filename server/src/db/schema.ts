@@ -75,7 +75,7 @@ interface JoinRequestRow {
   requestedAt: number;
 }
 
-/** A device or recovery sheet in the roster's head, with the key bundle wrapped to it. */
+/** A device or recovery key in the roster's head, with the key bundle wrapped to it. */
 export interface KeyHolderRow {
   membershipId: string;
   signKey: string;

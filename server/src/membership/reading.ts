@@ -41,7 +41,7 @@ export const readOwnMembership = (
       .where('membershipId', '=', id)
       .orderBy('requestedAt', 'desc')
       .execute();
-    const sheet = await db
+    const recoveryKey = await db
       .selectFrom('keyHolders')
       .select('holder')
       .where((eb) => eb.and({ membershipId: id, holder: 'recovery' }))
@@ -54,7 +54,7 @@ export const readOwnMembership = (
       state,
       request: requests.find((request) => request.state !== 'admitted') ?? requests[0] ?? null,
       anchor: association.rosterHead,
-      hasRecoverySheet: sheet !== undefined,
+      hasRecoveryKey: recoveryKey !== undefined,
       departure:
         departureKind && departureAt ? { kind: departureKind, effectiveAt: departureAt } : null,
       boardStamp: `${association.marker}.${association.boardCounter}`,

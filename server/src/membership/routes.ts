@@ -10,7 +10,7 @@ import { readBoard, readOwnMembership } from './reading';
 import { completeRecovery, openRecovery } from './recovery';
 import { repairRoster } from './repair';
 
-// A rotation carries a wrap of the whole key history for every device and sheet.
+// A rotation carries a wrap of the whole key history for every device and recovery key.
 const WITH_WRAPS = { bodyLimit: 10 * 2 ** 20 };
 
 export function registerMembership(ctx: ServerContext, { handle }: Router): void {

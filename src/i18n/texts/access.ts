@@ -82,7 +82,7 @@ export const access = defineTexts(
         'This never reached the case file. Copy it if you still need it: it is erased when you continue.',
       copy: 'Copy texts',
     },
-    sheet: {
+    recoveryKey: {
       title: 'Recovery key',
       later: 'Later',
       why: 'If you lose this phone, this key takes you back into the case file. The operator cannot do that for you.',
@@ -187,7 +187,7 @@ export const access = defineTexts(
         'Das hat die Akte nicht mehr erreicht. Kopieren Sie es, falls Sie es noch brauchen: Mit „Weiter“ wird es gelöscht.',
       copy: 'Texte kopieren',
     },
-    sheet: {
+    recoveryKey: {
       title: 'Notfallschlüssel',
       later: 'Später',
       why: 'Wenn Sie dieses Telefon verlieren, kommen Sie mit diesem Schlüssel zurück in die Akte. Der Betreiber kann das nicht für Sie tun.',

@@ -56,8 +56,8 @@ export const board = defineTexts(
         'The present code stops working at once. Members and open requests are not affected.',
       regenerateAction: 'Replace code',
       editTitle: 'Edit association',
-      sheetActive: 'Active. Tap to replace it.',
-      sheetMissing: 'You have none yet.',
+      recoveryKeyActive: 'Active. Tap to replace it.',
+      recoveryKeyMissing: 'You have none yet.',
     },
     log: {
       title: 'Access history',
@@ -111,7 +111,7 @@ export const board = defineTexts(
       soleAdmin:
         'You are the only admin and have no recovery key. If this phone is lost, nobody can be confirmed again.',
       voided: 'Your recovery key stopped working when you changed phones.',
-      makeSheet: 'Make a recovery key',
+      makeRecoveryKey: 'Make a recovery key',
       leave: 'Your access ends on {{date}}, as requested from a phone that is not confirmed.',
       delete:
         'Your account will be deleted on {{date}}, as requested from a phone that is not confirmed.',
@@ -177,8 +177,8 @@ export const board = defineTexts(
         'Der bisherige Code gilt sofort nicht mehr. Mitglieder und offene Anfragen bleiben bestehen.',
       regenerateAction: 'Code ersetzen',
       editTitle: 'WEG ändern',
-      sheetActive: 'Aktiv. Zum Ersetzen antippen.',
-      sheetMissing: 'Sie haben noch keinen.',
+      recoveryKeyActive: 'Aktiv. Zum Ersetzen antippen.',
+      recoveryKeyMissing: 'Sie haben noch keinen.',
     },
     log: {
       title: 'Zugangsverlauf',
@@ -234,7 +234,7 @@ export const board = defineTexts(
       soleAdmin:
         'Sie sind der einzige Admin und haben keinen Notfallschlüssel. Geht dieses Telefon verloren, kann niemand mehr freigegeben werden.',
       voided: 'Ihr Notfallschlüssel gilt seit dem Telefonwechsel nicht mehr.',
-      makeSheet: 'Notfallschlüssel anlegen',
+      makeRecoveryKey: 'Notfallschlüssel anlegen',
       leave:
         'Ihr Zugang endet am {{date}}. Das wurde von einem nicht freigegebenen Telefon aus beantragt.',
       delete:

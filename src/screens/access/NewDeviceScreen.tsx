@@ -8,11 +8,11 @@ import { GateScreen } from './GateScreen';
 export function NewDeviceScreen({ navigation }: ScreenProps<'NewDevice'>): ReactElement {
   const { t } = useTranslation('access');
   const { joining } = useSession();
-  const { associationName, hasRecoverySheet } = useStanding('unconfirmedDevice');
+  const { associationName, hasRecoveryKey } = useStanding('unconfirmedDevice');
   const footer = (
     <>
       <Button label={t('device.request')} onPress={() => joining.requestDevice()} />
-      {hasRecoverySheet && (
+      {hasRecoveryKey && (
         <Button
           kind="secondary"
           label={t('device.recover')}

@@ -23,15 +23,18 @@ export function RecoverScreen(): ReactElement {
 
   if (!opened) {
     return (
-      <Screen title={t('sheet.title')} footer={<Submit form={form} label={t('recover.check')} />}>
+      <Screen
+        title={t('recoveryKey.title')}
+        footer={<Submit form={form} label={t('recover.check')} />}
+      >
         <Text>{t('recover.intro')}</Text>
-        <FormField form={form} name="code" label={t('sheet.title')} code lines={3} />
+        <FormField form={form} name="code" label={t('recoveryKey.title')} code lines={3} />
       </Screen>
     );
   }
   return (
     <Screen
-      title={t('sheet.title')}
+      title={t('recoveryKey.title')}
       layout="rows"
       footer={<Button label={t('recover.submit')} onPress={() => recovery.complete(opened.code)} />}
     >

@@ -3,9 +3,9 @@ import { useTranslation } from 'react-i18next';
 import { Button, CodeBox, Lead, Link, Screen, Separator, Text } from '../../components';
 import { useBoard, useSession } from '../../hooks/useApp';
 import { useInvite } from '../settings/useInvite';
-import { SheetFlow } from './SheetFlow';
+import { RecoveryKeyFlow } from './RecoveryKeyFlow';
 
-/** The end of founding an association, and the way for any admin who needs a recovery sheet. */
+/** The end of founding an association, and the way for any admin who needs a recovery key. */
 export function SetupScreen(): ReactElement {
   const { t } = useTranslation(['access', 'common']);
   const { admin } = useSession();
@@ -15,9 +15,11 @@ export function SetupScreen(): ReactElement {
 
   if (!inviting) {
     return (
-      <SheetFlow
+      <RecoveryKeyFlow
         root
-        actions={<Link plain label={t('sheet.later')} onPress={() => admin.postponeSheet()} />}
+        actions={
+          <Link plain label={t('recoveryKey.later')} onPress={() => admin.postponeRecoveryKey()} />
+        }
       />
     );
   }

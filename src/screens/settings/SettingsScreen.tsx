@@ -59,10 +59,12 @@ export function SettingsScreen({ navigation }: ScreenProps<'Settings'>): ReactEl
       />
       {isAdmin && (
         <ListRow
-          title={t('access:sheet.title')}
-          detail={t(self.hasSheet ? 'settings.sheetActive' : 'settings.sheetMissing')}
+          title={t('access:recoveryKey.title')}
+          detail={t(
+            self.hasRecoveryKey ? 'settings.recoveryKeyActive' : 'settings.recoveryKeyMissing',
+          )}
           leading={<Icon name="key" size={32} />}
-          onPress={() => navigation.navigate('RecoverySheet')}
+          onPress={() => navigation.navigate('RecoveryKey')}
         />
       )}
       <ListRow

@@ -12,7 +12,7 @@ export function BoardBanners(): ReactElement {
   const navigation = useNavigation();
   const nameOf = useMemberName();
   const { admin } = useSession();
-  const { trust, self, members, sheetNeed } = useBoard();
+  const { trust, self, members, recoveryKeyNeed } = useBoard();
   const gone = self.role === 'admin' && members.find(({ left }) => left);
 
   if (trust !== 'verified' && trust !== 'unchecked') {
@@ -31,13 +31,13 @@ export function BoardBanners(): ReactElement {
           }}
         />
       )}
-      {!gone && sheetNeed && (
+      {!gone && recoveryKeyNeed && (
         <Banner
           accent="yellow"
-          text={t(`alert.${sheetNeed}`)}
+          text={t(`alert.${recoveryKeyNeed}`)}
           action={{
-            label: t('alert.makeSheet'),
-            onPress: () => navigation.navigate('RecoverySheet'),
+            label: t('alert.makeRecoveryKey'),
+            onPress: () => navigation.navigate('RecoveryKey'),
           }}
         />
       )}

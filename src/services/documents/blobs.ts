@@ -11,11 +11,11 @@ import {
   type Keyring,
   type Place,
 } from '@beiratsakte/protocol';
+import { Mutex } from 'async-mutex';
 import type { FileStore, OnProgress } from '../../platform/types';
 import { deadlineFor } from '../api/deadline';
 import type { CaseFileContext } from '../context';
 import { Problem, ignore, isProblem } from '../problem';
-import { Turns } from '../tasking/turns';
 import type { BlobRef } from './blobRef';
 
 export interface TransferOptions {
@@ -29,7 +29,7 @@ const placeOf = (storageKey: string): Place => ['blob', storageKey];
 export class Blobs {
   private readonly files: FileStore;
   private readonly folder: string;
-  private readonly readers = new Map<string, Turns>();
+  private readonly readers = new Map<string, Mutex>();
 
   constructor(private readonly context: CaseFileContext) {
     this.files = context.platform.files;
@@ -82,9 +82,9 @@ export class Blobs {
 
   /** The plaintext, once hash and tag have verified. Readers take turns, so one downloads for all. */
   read(blob: BlobRef, options: TransferOptions = {}): Promise<Uint8Array> {
-    const turns = this.readers.get(blob.storageKey) ?? new Turns();
-    this.readers.set(blob.storageKey, turns);
-    return turns.take(async () => {
+    const mutex = this.readers.get(blob.storageKey) ?? new Mutex();
+    this.readers.set(blob.storageKey, mutex);
+    return mutex.runExclusive(async () => {
       const plain =
         ((await this.has(blob.storageKey)) && (await this.openCopy(blob))) ||
         (await this.download(blob, options).then(() => this.openCopy(blob)));

@@ -74,8 +74,8 @@ export class Documents {
       textIndex: null,
       mail: null,
     };
-    const parcel = { documentId: id, epoch: keyring.epoch, content, thumbnail };
-    await this.uploads.submit({ op: 'create', table: 'documents', id, fields }, name, parcel);
+    const payload = { documentId: id, epoch: keyring.epoch, content, thumbnail };
+    await this.uploads.submit({ op: 'create', table: 'documents', id, fields }, name, payload);
     return id;
   }
 

@@ -1,5 +1,5 @@
 import { PDF, toBase64, type Fields } from '@beiratsakte/protocol';
-import { Turns } from '../tasking/turns';
+import { Mutex } from 'async-mutex';
 import { thumbnailOf } from './blobRef';
 import type { Blobs } from './blobs';
 import { isOwnThumbnail } from './pictures';
@@ -19,7 +19,7 @@ interface Preview {
 /** What a tile shows. It never downloads a full photo or a large PDF. */
 export class Previews {
   // One PDF at a time, since each is held in memory while it is decrypted.
-  private readonly pdfTurns = new Turns();
+  private readonly pdfMutex = new Mutex();
 
   constructor(
     private readonly blobs: Blobs,
@@ -35,7 +35,7 @@ export class Previews {
       return { of: 'image', uri: `data:${mimeType};base64,${toBase64(bytes)}` };
     }
     const atHand = isLargePdf(item) ? await this.blobs.has(item.storageKey) : item.mimeType === PDF;
-    return atHand ? this.pdfTurns.take(() => this.lendPdf(item, signal)) : null;
+    return atHand ? this.pdfMutex.runExclusive(() => this.lendPdf(item, signal)) : null;
   }
 
   private async lendPdf(item: Fields<'documents'>, signal: AbortSignal): Promise<Preview | null> {

@@ -18,14 +18,14 @@ const LASTING: ProblemCode[] = [
 ];
 
 /** The blobs that have to be on the server before a document's row, as sealed on this phone. */
-export interface Parcel {
+export interface UploadPayload {
   documentId: string;
   epoch: number;
   content: BlobRef | null;
   thumbnail: BlobRef | null;
 }
 
-/** One parcel on its way. Once it has a `problem` it rests. */
+/** One payload on its way. Once it has a `problem` it rests. */
 export class Upload implements UploadState {
   sentBytes: number | null = null;
   problem: Problem | undefined;
@@ -39,11 +39,11 @@ export class Upload implements UploadState {
     private readonly context: CaseFileContext,
     private readonly blobs: Blobs,
     readonly intentId: string,
-    public parcel: Parcel,
+    public payload: UploadPayload,
   ) {}
 
   get isSent(): boolean {
-    const current = this.parcel.epoch === this.context.keys.keyring().epoch;
+    const current = this.payload.epoch === this.context.keys.keyring().epoch;
     return current && this.msSince(this.sentAt) < SENT_COUNTS_MS;
   }
 
@@ -53,7 +53,7 @@ export class Upload implements UploadState {
 
   /** Names the blobs that were sent, which after a rotation are not those that were queued. */
   get naming(): RowEdit {
-    const { documentId: id, content, thumbnail } = this.parcel;
+    const { documentId: id, content, thumbnail } = this.payload;
     const named = content && { storageKey: content.storageKey, sha256: content.sha256 };
     const fields = { ...named, ...thumbnailFields(thumbnail) };
     return { op: 'update', table: 'documents', id, fields };
@@ -89,7 +89,7 @@ export class Upload implements UploadState {
   private async transfer(onProgress: (sentBytes: number) => void): Promise<void> {
     onProgress(0);
     await this.sealAgainIfRotated();
-    const { epoch, content, thumbnail } = this.parcel;
+    const { epoch, content, thumbnail } = this.payload;
     const options = { epoch, signal: this.life.signal };
     if (content) {
       await this.blobs.send(content, { ...options, onProgress });
@@ -105,10 +105,10 @@ export class Upload implements UploadState {
     const keyring = this.context.keys.keyring();
     const again = async (blob: BlobRef | null): Promise<BlobRef | null> =>
       blob && this.blobs.seal(keyring, await this.blobs.read(blob));
-    if (keyring.epoch !== this.parcel.epoch) {
-      const content = await again(this.parcel.content);
-      const thumbnail = await again(this.parcel.thumbnail);
-      this.parcel = { ...this.parcel, epoch: keyring.epoch, content, thumbnail };
+    if (keyring.epoch !== this.payload.epoch) {
+      const content = await again(this.payload.content);
+      const thumbnail = await again(this.payload.thumbnail);
+      this.payload = { ...this.payload, epoch: keyring.epoch, content, thumbnail };
     }
   }
 

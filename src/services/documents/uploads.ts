@@ -4,14 +4,14 @@ import type { QueuedIntent, RowEdit } from '../sync/intent';
 import type { Sync } from '../sync/sync';
 import { PersistentTask } from '../tasking/persistentTask';
 import type { Blobs } from './blobs';
-import { Upload, type Parcel } from './upload';
+import { Upload, type UploadPayload } from './upload';
 
 const CARRIER = 'upload';
 
 /** Sends blobs beside the queue, one upload at a time. Each row follows once its blobs are there. */
 export class Uploads {
-  /** By the parcel as it was queued. */
-  private readonly uploads = new Map<Parcel, Upload>();
+  /** By the payload as it was queued. */
+  private readonly uploads = new Map<UploadPayload, Upload>();
   private readonly task: PersistentTask;
 
   constructor(
@@ -20,7 +20,7 @@ export class Uploads {
     private readonly blobs: Blobs,
   ) {
     this.task = new PersistentTask(context.signal, () => this.sendAll());
-    sync.carriers.register<Parcel>(CARRIER, {
+    sync.carriers.register<UploadPayload>(CARRIER, {
       ready: (queued) => this.uploads.get(queued)?.isSent ?? false,
       prepare: async (queued) => [this.requireSent(queued).naming],
     });
@@ -33,8 +33,8 @@ export class Uploads {
     });
   }
 
-  async submit(edit: RowEdit, text: string, parcel: Parcel): Promise<void> {
-    await this.sync.submit({ edits: [edit], text, carrier: { kind: CARRIER, data: parcel } });
+  async submit(edit: RowEdit, text: string, payload: UploadPayload): Promise<void> {
+    await this.sync.submit({ edits: [edit], text, carrier: { kind: CARRIER, data: payload } });
   }
 
   retry(): void {
@@ -47,22 +47,22 @@ export class Uploads {
     const gone = new Map(this.uploads);
     const before = gone.size;
     for (const { id, carrier } of queue) {
-      const parcel = carrier?.data as Parcel;
-      if (carrier?.kind === CARRIER && !gone.delete(parcel)) {
-        this.uploads.set(parcel, new Upload(this.context, this.blobs, id, parcel));
+      const payload = carrier?.data as UploadPayload;
+      if (carrier?.kind === CARRIER && !gone.delete(payload)) {
+        this.uploads.set(payload, new Upload(this.context, this.blobs, id, payload));
         this.task.request();
       }
     }
-    for (const [parcel, { life }] of gone) {
+    for (const [payload, { life }] of gone) {
       life.abort();
-      this.uploads.delete(parcel);
+      this.uploads.delete(payload);
     }
     if (gone.size > 0 || this.uploads.size !== before) {
       this.publish();
     }
   }
 
-  private requireSent(queued: Parcel): Upload {
+  private requireSent(queued: UploadPayload): Upload {
     const upload = this.uploads.get(queued);
     if (!upload?.isSent) {
       // A rotation or restore came to light just now. The intent keeps its place.
@@ -78,7 +78,7 @@ export class Uploads {
         await this.attempt(upload);
       }
       // A thumbnail alone is not worth the member's attention.
-      if (upload.problem && !upload.parcel.content) {
+      if (upload.problem && !upload.payload.content) {
         await this.sync.cancel(upload.intentId);
       }
     }
@@ -110,9 +110,9 @@ export class Uploads {
 
   private publish(): void {
     const shown = [...this.uploads.values()]
-      .filter(({ parcel }) => parcel.content)
+      .filter(({ payload }) => payload.content)
       .map(
-        ({ parcel, sentBytes, problem }) => [parcel.documentId, { sentBytes, problem }] as const,
+        ({ payload, sentBytes, problem }) => [payload.documentId, { sentBytes, problem }] as const,
       );
     this.context.store.set({ uploads: new Map(shown) });
   }

@@ -5,14 +5,14 @@ import type { CaseFileContext } from '../context';
 import { Problem, ignore } from '../problem';
 import type { RowEdit } from '../sync/intent';
 import type { Sync } from '../sync/sync';
-import { historyEntry, mailStatusEdits, type Deed } from '../topics/history';
+import { historyEntry, mailStatusEdits, type TopicEvent } from '../topics/history';
 
 const ATTACH = 'attachMail';
 const FiledElsewhere = z.object({ topicId: Id });
 
 interface Attachment {
   mailId: string;
-  status: Deed;
+  status: TopicEvent;
   /** Not among the intent's edits: another member's attach makes rows with the same ids. */
   documents: RowEdit[];
 }

@@ -6,7 +6,7 @@ import type { Documents } from '../documents/documents';
 import { Problem, ignore, isProblem } from '../problem';
 import type { RowEdit } from '../sync/intent';
 import type { Sync } from '../sync/sync';
-import { historyEntry, mailStatusEdits, type Deed } from '../topics/history';
+import { historyEntry, mailStatusEdits, type TopicEvent } from '../topics/history';
 import { checkAttachments } from './attachments';
 import type { SentMail } from './delivery';
 import { isOnFile, referencesFor, type Letter } from './letter';
@@ -16,7 +16,7 @@ const SEND = 'sendMail';
 
 interface Dispatch {
   order: Omit<SendOrder, 'writes'>;
-  status?: Deed;
+  status?: TopicEvent;
 }
 
 /** Hands the server a readable copy to send, beside the encrypted row. It needs a connection. */
@@ -39,17 +39,17 @@ export class Sending {
     const content = { ...MailForm.parse(letter), references: referencesFor(letter, store.get()) };
     const fields: Fields<'outboundMails'> = { ...content, topicId, attachmentIds };
     const files = await this.filesOf(attachmentIds);
-    const deed = { topicId, actorId: user.id, at: this.sync.now() };
+    const event = { topicId, actorId: user.id, at: this.sync.now() };
     const payload = { text: content.subject };
     const toManagement = isManagement(content.toEmail, store.get().board?.managementEmail ?? '');
 
     await this.dispatch(
       {
         order: { ...content, id, attempt: 1, replacesId, files },
-        status: toManagement ? { ...deed, entryId: randomId() } : undefined,
+        status: toManagement ? { ...event, entryId: randomId() } : undefined,
       },
       { op: 'create', table: 'outboundMails', id, fields },
-      historyEntry(randomId(), { ...deed, kind: 'mail_out', refId: id, payload }),
+      historyEntry(randomId(), { ...event, kind: 'mail_out', refId: id, payload }),
     );
     if (!isOnFile({ ...fields, id }, store.get())) {
       throw new Problem('earlier_version_sent');

@@ -111,20 +111,20 @@ export class Admin {
     );
   }
 
-  /** Makes `code` this admin's recovery sheet, in place of any earlier one. It is stored nowhere. */
-  async saveSheet(code: string): Promise<void> {
+  /** Makes `code` this admin's recovery key, in place of any earlier one. It is stored nowhere. */
+  async saveRecoveryKey(code: string): Promise<void> {
     await this.membership.refresh();
     const { associationId, membershipId } = this.membership.trusted().device.request;
-    const sheet = await deriveRecoveryIdentity(code, associationId);
+    const recoveryKey = await deriveRecoveryIdentity(code, associationId);
     await this.commit(({ roster }) =>
-      memberById(roster.head, membershipId)?.recovery?.signKey === sheet.sign.publicKey
+      memberById(roster.head, membershipId)?.recovery?.signKey === recoveryKey.sign.publicKey
         ? null
-        : { op: 'recovery', membershipId, sheet },
+        : { op: 'recovery', membershipId, recoveryKey },
     );
   }
 
-  postponeSheet(): void {
-    this.context.store.set({ sheetPostponed: true });
+  postponeRecoveryKey(): void {
+    this.context.store.set({ recoveryKeyPostponed: true });
   }
 
   regenerateCode(): Promise<void> {

@@ -1,4 +1,4 @@
-import { memberByDevice, memberBySheet, memberChanges } from '@beiratsakte/protocol';
+import { memberByDevice, memberByRecoveryKey, memberChanges } from '@beiratsakte/protocol';
 import type { JoinRequest, Role, Roster, RosterMember, RosterOp } from '@beiratsakte/protocol';
 import { readApplications, type Application } from './applications';
 import type { Device, VerifiedBoard } from './deviceStore';
@@ -15,7 +15,7 @@ export interface BoardMember {
   email: string | null;
   /** Has left or deleted the account. An admin still has to complete the removal. */
   left: boolean;
-  hasSheet: boolean;
+  hasRecoveryKey: boolean;
 }
 
 /** One roster entry in plain terms: who did what to whom. */
@@ -42,8 +42,8 @@ export interface Board {
   people: Record<string, Person>;
   applications: Application[];
   events: BoardEvent[];
-  /** Why this admin should make a recovery sheet now. */
-  sheetNeed: 'soleAdmin' | 'voided' | null;
+  /** Why this admin should make a recovery key now. */
+  recoveryKeyNeed: 'soleAdmin' | 'voided' | null;
 }
 
 export const personOf = (
@@ -55,7 +55,7 @@ function eventsOf({ entries }: Roster, requests: readonly JoinRequest[]): BoardE
   return entries.map((entry) => {
     const { seq, at, op, signerKey, name, managementEmail } = entry;
     const earlier = entries[seq - 1] ?? entry;
-    const bySheet = memberBySheet(earlier, signerKey);
+    const byRecoveryKey = memberByRecoveryKey(earlier, signerKey);
     const change = memberChanges(earlier, entry)[0];
     const roleChange = change?.after?.role === 'admin' ? 'promote' : 'demote';
     return {
@@ -63,20 +63,20 @@ function eventsOf({ entries }: Roster, requests: readonly JoinRequest[]): BoardE
       at,
       name,
       managementEmail,
-      what: bySheet ? 'recover' : op === 'role' ? roleChange : op,
-      actor: personOf(requests, bySheet ?? memberByDevice(earlier, signerKey)),
+      what: byRecoveryKey ? 'recover' : op === 'role' ? roleChange : op,
+      actor: personOf(requests, byRecoveryKey ?? memberByDevice(earlier, signerKey)),
       subject: personOf(requests, change?.after ?? change?.before),
     };
   });
 }
 
-function sheetNeedOf(
+function recoveryKeyNeedOf(
   self: BoardMember,
   members: BoardMember[],
   { entries }: Roster,
   device: Device,
-): Board['sheetNeed'] {
-  if (self.role !== 'admin' || self.hasSheet) {
+): Board['recoveryKeyNeed'] {
+  if (self.role !== 'admin' || self.hasRecoveryKey) {
     return null;
   }
   const arrival = entries.find((entry) => memberByDevice(entry, device.request.signKey));
@@ -107,7 +107,7 @@ export async function describeBoard(
       person,
       email: told?.email ?? null,
       left: told?.left ?? false,
-      hasSheet: !!recovery,
+      hasRecoveryKey: !!recovery,
     };
   });
   const ownId = memberByDevice(roster.head, device.request.signKey)?.membershipId;
@@ -129,6 +129,6 @@ export async function describeBoard(
     ),
     applications: self.role === 'admin' ? await readApplications(verified) : [],
     events: eventsOf(roster, requests),
-    sheetNeed: sheetNeedOf(self, members, roster, device),
+    recoveryKeyNeed: recoveryKeyNeedOf(self, members, roster, device),
   };
 }

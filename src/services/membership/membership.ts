@@ -1,9 +1,9 @@
 import { ROUTES, memberById, type OwnMembership } from '@beiratsakte/protocol';
+import { Mutex } from 'async-mutex';
 import { openCaseFile, type CaseFile } from '../caseFile';
 import type { KeySource, SessionContext } from '../context';
 import { Problem, ignore } from '../problem';
 import { PersistentTask } from '../tasking/persistentTask';
-import { Turns } from '../tasking/turns';
 import { describeBoard, type Board } from './boardView';
 import { DeviceStore, earlierFounder, type Device, type VerifiedBoard } from './deviceStore';
 import { fetchRoster } from './fetchRoster';
@@ -28,12 +28,12 @@ export class Membership {
   private clockOffset = 0;
   private caseFile: Promise<CaseFile> | null = null;
   private readonly devices: DeviceStore;
-  private readonly turns = new Turns();
+  private readonly mutex = new Mutex();
   private readonly task: PersistentTask;
 
   constructor(private readonly context: SessionContext) {
     this.devices = new DeviceStore(context);
-    this.task = new PersistentTask(context.signal, () => this.reconcile(), this.turns);
+    this.task = new PersistentTask(context.signal, () => this.reconcile(), this.mutex);
   }
 
   /** Shows what this phone has stored, with no network. */
@@ -54,7 +54,7 @@ export class Membership {
 
   /** Like `check`, but reads and verifies the roster in any case. */
   async refresh(): Promise<void> {
-    await this.turns.take(async () => {
+    await this.mutex.runExclusive(async () => {
       this.verifiedStamp = undefined;
     });
     await this.task.run();
@@ -75,7 +75,7 @@ export class Membership {
 
   /** Stores new keys before their request is sent. Confirmed keys are never overwritten. */
   adopt(device: Device): Promise<void> {
-    return this.turns.take(async () => {
+    return this.mutex.runExclusive(async () => {
       if (this.device && !this.device.origin) {
         throw new Problem('already_member');
       }
@@ -85,7 +85,7 @@ export class Membership {
 
   /** Drops the keys of a withdrawn request, so that applying again makes fresh ones. */
   abandon(requestHash: string): Promise<void> {
-    return this.turns.take(async () => {
+    return this.mutex.runExclusive(async () => {
       if (this.device?.origin && this.device.request.hash === requestHash) {
         await this.devices.removeDevice();
         this.device = null;
@@ -95,8 +95,12 @@ export class Membership {
 
   /** Erases this account's keys, cache and unsent edits from the phone. */
   async erase(): Promise<void> {
-    await this.turns.take(async () => {
-      this.context.store.set({ standing: { kind: 'unknown' }, board: null, sheetPostponed: false });
+    await this.mutex.runExclusive(async () => {
+      this.context.store.set({
+        standing: { kind: 'unknown' },
+        board: null,
+        recoveryKeyPostponed: false,
+      });
       await this.forget();
     });
     await this.refresh().catch(ignore);
@@ -179,8 +183,8 @@ export class Membership {
       const resumed = store.get().board?.trust !== this.trust;
       const described = await describeBoard(board, device, this.trust);
       // A need that arises later gets a banner, and pulls nobody out of what they are typing.
-      const sheetPostponed = store.get().sheetPostponed || !described?.sheetNeed;
-      store.set({ standing: { kind: 'member' }, board: described, caseFile, sheetPostponed });
+      const recoveryKeyPostponed = store.get().recoveryKeyPostponed || !described?.recoveryKeyNeed;
+      store.set({ standing: { kind: 'member' }, board: described, caseFile, recoveryKeyPostponed });
       if (this.trust === 'verified' && resumed) {
         caseFile.sync.refresh().catch(ignore);
       }

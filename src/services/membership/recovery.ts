@@ -4,7 +4,7 @@ import {
   changeRoster,
   containsHash,
   deriveRecoveryIdentity,
-  memberBySheet,
+  memberByRecoveryKey,
   unwrapBundle,
   verifyRoster,
 } from '@beiratsakte/protocol';
@@ -26,7 +26,7 @@ import type { Membership } from './membership';
 import { rebuildWhileStale } from './rebuild';
 
 interface Opened {
-  sheet: Identity;
+  recoveryKey: Identity;
   owner: RosterMember;
   roster: Roster;
   keyring: Keyring;
@@ -39,7 +39,7 @@ export interface RecoveryPreview {
   members: { membershipId: string; role: Role; person: Person }[];
 }
 
-/** Getting back into the file with the recovery sheet, on a phone that holds nothing. */
+/** Getting back into the file with the recovery key, on a phone that holds nothing. */
 export class Recovery {
   /** The head whose members the admin has looked over. No older chain is taken afterwards. */
   private reviewed: string | undefined;
@@ -71,7 +71,7 @@ export class Recovery {
       }
       const opened = await this.open(typedCode);
       const { associationId, hash: anchor } = opened.roster.head;
-      const { owner, unitLabel, sheet } = opened;
+      const { owner, unitLabel, recoveryKey } = opened;
       const keys = await drawDeviceKeys(this.context.user, {
         associationId,
         anchor,
@@ -92,7 +92,7 @@ export class Recovery {
       const change = await changeRoster(
         opened,
         { op: 'replace', request },
-        sheet.sign,
+        recoveryKey.sign,
         membership.serverNow(),
       );
       await this.context.api.call(ROUTES.completeRecovery, {
@@ -108,25 +108,25 @@ export class Recovery {
     if (!code || !own) {
       throw new Problem(code ? 'recovery_refused' : 'recovery_code_typo');
     }
-    const sheet = await deriveRecoveryIdentity(code, own.associationId);
+    const recoveryKey = await deriveRecoveryIdentity(code, own.associationId);
     const reply = await api.call(ROUTES.openRecovery, {
-      body: await proveKey(this.context, 'recover', sheet.sign),
+      body: await proveKey(this.context, 'recover', recoveryKey.sign),
     });
     // The verifier lets a recovery key in only with its own signature over the chain before it.
     const roster = await unlessUnverifiable(verifyRoster(reply.entries));
-    const owner = roster && memberBySheet(roster.head, sheet.sign.publicKey);
+    const owner = roster && memberByRecoveryKey(roster.head, recoveryKey.sign.publicKey);
     const keyring =
       owner?.userId === user.id &&
       roster &&
       (await unlessUnverifiable(
-        unwrapBundle(roster, owner.membershipId, sheet.box, reply.wrappedAssociationKey),
+        unwrapBundle(roster, owner.membershipId, recoveryKey.box, reply.wrappedAssociationKey),
       ));
     if (!keyring || (this.reviewed && !containsHash(roster, this.reviewed))) {
       throw new Problem('roster_untrusted');
     }
     const requests = await verifyRequests(roster, reply.requests);
     return {
-      sheet,
+      recoveryKey,
       owner,
       roster,
       keyring,

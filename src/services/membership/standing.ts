@@ -16,7 +16,7 @@ export type Standing =
   | { kind: 'outside' }
   | ({ kind: 'pending' } & PendingRequest)
   | { kind: 'rejected'; associationName: string }
-  | { kind: 'unconfirmedDevice'; associationName: string; hasRecoverySheet: boolean }
+  | { kind: 'unconfirmedDevice'; associationName: string; hasRecoveryKey: boolean }
   /** The server claims a confirmation, but its roster or keys do not bear that out. */
   | { kind: 'unverifiable' }
   | { kind: 'member' }
@@ -68,7 +68,7 @@ export function unconfirmedStanding(own: OwnMembership | null, device: Device | 
   if (own.state === 'active' && device?.origin?.kind === 'founding') {
     return { kind: 'unverifiable' };
   }
-  const { hasRecoverySheet, request, state } = own;
+  const { hasRecoveryKey, request, state } = own;
   const associationName = unmistakable(own.associationName);
   if (state === 'rejected' || requestOf(own, device)?.state === 'rejected') {
     return { kind: 'rejected', associationName };
@@ -80,5 +80,5 @@ export function unconfirmedStanding(own: OwnMembership | null, device: Device | 
   const elsewhere = { unitLabel: null, checkNumber: null, forDevice: false };
   return state === 'pending' && request
     ? { kind: 'pending', associationName, requestedAt: request.requestedAt, ...elsewhere }
-    : { kind: 'unconfirmedDevice', associationName, hasRecoverySheet };
+    : { kind: 'unconfirmedDevice', associationName, hasRecoveryKey };
 }

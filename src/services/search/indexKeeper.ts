@@ -1,8 +1,8 @@
 import { VerificationError } from '@beiratsakte/protocol';
+import { Mutex } from 'async-mutex';
 import type { Records } from '../../stores/slices/records';
 import type { CaseFileContext } from '../context';
 import { ignore } from '../problem';
-import { Turns } from '../tasking/turns';
 import { TextIndex } from './index/textIndex';
 import { pacerUntil, type Pace } from './pace';
 import { allSources, type Source } from './sources';
@@ -16,7 +16,7 @@ const isMostlyRemoved = (index: TextIndex): boolean => index.liveSpans < (index.
 
 /** Keeps the index in step with the records, and a copy of it on the device. */
 export class IndexKeeper {
-  private readonly turns = new Turns();
+  private readonly mutex = new Mutex();
   private index: TextIndex | undefined;
   private indexed: Records | undefined;
   private unsavedSpans = 0;
@@ -25,7 +25,7 @@ export class IndexKeeper {
 
   /** Brings the index up to date, and lends it out with the records that it describes. */
   use<T>(look: (index: TextIndex, records: Records) => T): Promise<T> {
-    return this.turns.take(async () => {
+    return this.mutex.runExclusive(async () => {
       const { records } = this.context.store.get();
       return look(await this.indexOf(records), records);
     });

@@ -1,6 +1,6 @@
+import { Mutex } from 'async-mutex';
 import type { Problem } from '../problem';
 import type { Vault } from '../storage/vault';
-import { Turns } from '../tasking/turns';
 import type { QueuedIntent, UnsavedIntent } from './intent';
 
 const QUEUED = 'queue/intent/';
@@ -16,7 +16,7 @@ export class Queue {
   unsaved: readonly UnsavedIntent[] = [];
   private readonly names = new Map<string, string>();
   /** In order, so that a crash never keeps an intent without those before it. */
-  private readonly writes = new Turns();
+  private readonly writes = new Mutex();
   private position = 0;
   private settled: SettledTimes = [];
 
@@ -39,7 +39,7 @@ export class Queue {
     const name = QUEUED + String(++this.position).padStart(12, '0');
     this.names.set(intent.id, name);
     this.intents = [...this.intents, intent];
-    return this.writes.take(() =>
+    return this.writes.runExclusive(() =>
       this.vault.set(name, intent).catch((error: unknown) => {
         this.forget(intent.id);
         throw error;
@@ -49,7 +49,7 @@ export class Queue {
 
   /** Whether an intent is stored, and has been neither cancelled nor set aside. */
   isDue({ id }: QueuedIntent): Promise<boolean> {
-    return this.writes.take(
+    return this.writes.runExclusive(
       async () => this.names.has(id) && !this.unsaved.some((other) => other.id === id),
     );
   }
@@ -59,7 +59,7 @@ export class Queue {
     const name = this.names.get(id);
     this.forget(id);
     if (name) {
-      await this.writes.take(() => this.vault.remove(name));
+      await this.writes.runExclusive(() => this.vault.remove(name));
     }
   }
 
@@ -95,7 +95,7 @@ export class Queue {
   }
 
   private changeUnsaved(change: (unsaved: Queue['unsaved']) => UnsavedIntent[]): Promise<void> {
-    return this.writes.take(async () => {
+    return this.writes.runExclusive(async () => {
       const unsaved = change(this.unsaved);
       await this.vault.set(UNSAVED, unsaved);
       this.unsaved = unsaved;

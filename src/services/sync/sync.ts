@@ -1,7 +1,7 @@
+import { Mutex } from 'async-mutex';
 import type { CaseFileContext } from '../context';
 import { ignore } from '../problem';
 import { PersistentTask } from '../tasking/persistentTask';
-import { Turns } from '../tasking/turns';
 import { Cache } from './cache';
 import { Carriers } from './carriers';
 import { Clock } from './clock';
@@ -28,7 +28,7 @@ export class Sync {
   private readonly view: View;
   private readonly intake: Intake;
   private readonly replayer: Replayer;
-  private readonly turns = new Turns();
+  private readonly mutex = new Mutex();
   private readonly task: PersistentTask;
   private loading: Promise<void> | null = null;
 
@@ -41,7 +41,7 @@ export class Sync {
     const pusher = new Pusher(context, cache, view, clock, queue, carriers);
     this.intake = new Intake(context, cache, view, clock, restoreSteps);
     this.replayer = new Replayer(this.intake, pusher);
-    this.task = new PersistentTask(context.signal, () => this.cycle(), this.turns);
+    this.task = new PersistentTask(context.signal, () => this.cycle(), this.mutex);
   }
 
   /** Reads the cache. Carriers and projections have to be registered by now. */
@@ -84,7 +84,7 @@ export class Sync {
 
   /** For what must not wait in the queue: replays the queue, then this, and fails if it cannot. */
   perform(intent: Intent): Promise<void> {
-    const performed = this.turns.take(async () => {
+    const performed = this.mutex.runExclusive(async () => {
       await this.cycle();
       const refusal = await this.replayer.send(this.stamp(intent), async () => true);
       this.view.publish();

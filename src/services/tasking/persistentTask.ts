@@ -1,6 +1,6 @@
+import { Mutex } from 'async-mutex';
 import { ignore } from '../problem';
 import { whenAborted } from './abort';
-import { Turns } from './turns';
 
 /** From half a second up to half a minute, spread so that phones do not return all at once. */
 export const backoffMs = (failures: number): number =>
@@ -15,14 +15,14 @@ export class PersistentTask {
   constructor(
     private readonly signal: AbortSignal,
     private readonly work: () => Promise<void>,
-    private readonly turns: Turns = new Turns(),
+    private readonly mutex: Mutex = new Mutex(),
   ) {
     whenAborted(signal, () => clearTimeout(this.retry));
   }
 
   /** Settles with a run that begins after this call. Calls made before it begins share it. */
   run(): Promise<void> {
-    this.next ??= this.turns.take(() => this.attempt());
+    this.next ??= this.mutex.runExclusive(() => this.attempt());
     return this.next;
   }
 

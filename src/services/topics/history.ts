@@ -5,7 +5,7 @@ type Entry = Fields<'historyEntries'>;
 type Essentials = 'topicId' | 'kind' | 'at' | 'actorId';
 
 /** Who did something in a topic and when, with the id of the entry that records it. */
-export interface Deed {
+export interface TopicEvent {
   topicId: string;
   entryId: string;
   actorId: string;
@@ -23,7 +23,7 @@ export const historyEntry = (
 });
 
 export const statusEdits = (
-  { topicId, entryId, actorId, at }: Deed,
+  { topicId, entryId, actorId, at }: TopicEvent,
   status: TopicStatus,
 ): RowEdit[] => [
   { op: 'update', table: 'topics', id: topicId, fields: { status } },
@@ -33,9 +33,9 @@ export const statusEdits = (
 /** The status change that a mail causes, with its history line, or nothing. */
 export function mailStatusEdits(
   rows: RowLookup,
-  deed: Deed & { mail: 'mail_in' | 'mail_out' },
+  event: TopicEvent & { mail: 'mail_in' | 'mail_out' },
 ): RowEdit[] {
-  const before = rows('topics', deed.topicId)?.fields.status;
-  const after = before && statusAfterMail(before, deed.mail);
-  return after && after !== before ? statusEdits(deed, after) : [];
+  const before = rows('topics', event.topicId)?.fields.status;
+  const after = before && statusAfterMail(before, event.mail);
+  return after && after !== before ? statusEdits(event, after) : [];
 }

@@ -6,7 +6,7 @@ import type { Sync } from '../sync/sync';
 import { TopicDigest } from './digest';
 import { FirstLines } from './firstLines';
 import { NoteForm, TaskChange, TaskForm, TitleForm } from './forms';
-import { historyEntry, statusEdits, type Deed } from './history';
+import { historyEntry, statusEdits, type TopicEvent } from './history';
 
 /** Every edit shows at once and resolves when it is safe on this phone. */
 export class Topics {
@@ -45,7 +45,7 @@ export class Topics {
   async setStatus(id: string, status: TopicStatus): Promise<void> {
     const topic = this.context.store.get().records.topics.get(id);
     if (topic && topic.status !== status) {
-      await this.submit(topic.title, ...statusEdits(this.deedIn(id), status));
+      await this.submit(topic.title, ...statusEdits(this.eventIn(id), status));
     }
   }
 
@@ -72,8 +72,8 @@ export class Topics {
 
   async addNote(topicId: string, text: string): Promise<string> {
     const payload = NoteForm.parse({ text });
-    const { entryId, ...deed } = this.deedIn(topicId);
-    await this.submit(payload.text, historyEntry(entryId, { ...deed, kind: 'note', payload }));
+    const { entryId, ...event } = this.eventIn(topicId);
+    await this.submit(payload.text, historyEntry(entryId, { ...event, kind: 'note', payload }));
     return entryId;
   }
 
@@ -82,10 +82,10 @@ export class Topics {
     if (text === undefined) {
       throw new Problem('not_found');
     }
-    const { entryId, ...deed } = this.deedIn(topicId);
+    const { entryId, ...event } = this.eventIn(topicId);
     await this.submit(
       text,
-      historyEntry(entryId, { ...deed, kind: 'document', refId: documentId, payload: { text } }),
+      historyEntry(entryId, { ...event, kind: 'document', refId: documentId, payload: { text } }),
     );
   }
 
@@ -95,7 +95,7 @@ export class Topics {
     return this.submit(text, { op: 'delete', table: 'historyEntries', id });
   }
 
-  private deedIn(topicId: string): Deed {
+  private eventIn(topicId: string): TopicEvent {
     return { topicId, entryId: randomId(), actorId: this.context.user.id, at: this.sync.now() };
   }
 

@@ -20,8 +20,8 @@ export interface AccessSlice {
   departure: Departure | null;
   board: Board | null;
   caseFile: CaseFile | null;
-  /** Whether the admin has put off the recovery sheet until the next launch. */
-  sheetPostponed: boolean;
+  /** Whether the admin has put off the recovery key until the next launch. */
+  recoveryKeyPostponed: boolean;
 }
 
 export const accessSlice = (): AccessSlice => ({
@@ -31,5 +31,5 @@ export const accessSlice = (): AccessSlice => ({
   departure: null,
   board: null,
   caseFile: null,
-  sheetPostponed: false,
+  recoveryKeyPostponed: false,
 });

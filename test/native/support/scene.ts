@@ -77,16 +77,16 @@ async function main() {
   process.once('disconnect', () => world.close().finally(() => process.exit()));
   const anna = await world.found();
   const ids = await fillCaseFile(world, anna);
-  const needsSheet = await world.signUp('Nora Berg');
+  const needsRecoveryKey = await world.signUp('Nora Berg');
   const association = { name: 'WEG Am Park 3', managementEmail: MANAGEMENT, unitLabel: 'Whg. 1' };
-  await needsSheet.session.joining.createAssociation(association);
+  await needsRecoveryKey.session.joining.createAssociation(association);
   const phones = {
     ...(await refusedPhones(world, anna)),
     signedOut: await world.blankPhone(),
     outside: await world.signUp('Otto Kern'),
     pending: await world.applicant(anna, 'Bernd Roth'),
     unconfirmedDevice: await world.secondPhone(anna),
-    needsSheet,
+    needsRecoveryKey,
     member: anna,
   };
   await anna.session.refresh();

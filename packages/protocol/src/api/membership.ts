@@ -44,7 +44,7 @@ export const OwnMembership = z.object({
     .nullable(),
   /** The newest roster hash. */
   anchor: Bytes32,
-  hasRecoverySheet: z.boolean(),
+  hasRecoveryKey: z.boolean(),
   departure: Departure.nullable(),
   /** Changes whenever the reply of the roster route would. */
   boardStamp: z.string(),

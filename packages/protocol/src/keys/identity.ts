@@ -3,7 +3,7 @@ import { hkdf } from '../crypto/primitives';
 import { deriveSignKeys, type SignKeys } from '../crypto/signature';
 import { frame } from '../encoding/frame';
 
-/** The two key pairs of a device or a recovery sheet. */
+/** The two key pairs of a device or a recovery key. */
 export interface Identity {
   box: BoxKeys;
   sign: SignKeys;

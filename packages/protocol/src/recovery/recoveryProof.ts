@@ -7,15 +7,15 @@ import type { RecoveryKeys, RosterEntry } from '../roster/types';
 const messageOf = (before: RosterEntry, membershipId: string): Uint8Array =>
   frame('recovery', before.associationId, membershipId, fromBase64(before.hash));
 
-/** The sheet signs the chain it joins. On a blank phone that signature serves as the pin. */
+/** The recovery key signs the chain it joins. On a blank phone that signature serves as the pin. */
 export const proveRecoveryKeys = async (
-  sheet: Identity,
+  recoveryKey: Identity,
   before: RosterEntry,
   membershipId: string,
 ): Promise<RecoveryKeys> => ({
-  boxKey: sheet.box.publicKey,
-  signKey: sheet.sign.publicKey,
-  proof: await sign(sheet.sign, messageOf(before, membershipId)),
+  boxKey: recoveryKey.box.publicKey,
+  signKey: recoveryKey.sign.publicKey,
+  proof: await sign(recoveryKey.sign, messageOf(before, membershipId)),
 });
 
 export const isRecoveryProven = (

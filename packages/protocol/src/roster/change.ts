@@ -19,7 +19,7 @@ export type RosterAction =
   | { op: 'settings'; settings: AssociationSettings }
   | { op: 'role'; membershipId: string; role: Role }
   | { op: 'remove'; membershipId: string }
-  | { op: 'recovery'; membershipId: string; sheet: Identity };
+  | { op: 'recovery'; membershipId: string; recoveryKey: Identity };
 
 /** An entry and its wraps, which the server commits together or not at all. */
 export interface RosterChange {
@@ -47,7 +47,7 @@ async function membersAfter(head: RosterEntry, action: RosterAction): Promise<Ro
     case 'remove':
       return head.members.filter((member) => member.membershipId !== action.membershipId);
     case 'recovery': {
-      const recovery = await proveRecoveryKeys(action.sheet, head, action.membershipId);
+      const recovery = await proveRecoveryKeys(action.recoveryKey, head, action.membershipId);
       return altering(action.membershipId, (old) => ({ ...old, recovery }));
     }
   }

@@ -19,8 +19,10 @@ export const memberById = ({ members }: Members, id: string): RosterMember | und
 export const memberByDevice = ({ members }: Members, signKey: string): RosterMember | undefined =>
   members.find((member) => member.signKey === signKey);
 
-export const memberBySheet = ({ members }: Members, signKey: string): RosterMember | undefined =>
-  members.find((member) => member.recovery?.signKey === signKey);
+export const memberByRecoveryKey = (
+  { members }: Members,
+  signKey: string,
+): RosterMember | undefined => members.find((member) => member.recovery?.signKey === signKey);
 
 /** Whether a member stands for exactly this request: its hash, its person and its keys. */
 export const listsRequest = (member: RosterMember, request: JoinRequest): boolean =>

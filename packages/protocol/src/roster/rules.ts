@@ -87,7 +87,7 @@ export const STEP_RULES = {
   epochFollowsKeys: (entry, { head }) => entry.epoch === head.epoch + Number(dropsKey(head, entry)),
   mailKeyFollowsEpoch: (entry, { head }) =>
     (entry.epoch === head.epoch) === (entry.mailPublicKey === head.mailPublicKey),
-  sheetSignsChain: (entry, { head }) => {
+  recoveryKeySignsChain: (entry, { head }) => {
     const owner = entry.op === 'recovery' ? memberChanges(head, entry)[0]?.after : undefined;
     return !owner?.recovery || isRecoveryProven(owner.recovery, head, owner.membershipId);
   },

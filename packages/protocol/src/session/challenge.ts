@@ -2,7 +2,7 @@ import { fromBase64 } from '../encoding/bytes';
 import { frame } from '../encoding/frame';
 
 export interface Challenge {
-  /** `session` binds a session to a device; `recover` asks for a recovery sheet's wrap. */
+  /** `session` binds a session to a device; `recover` asks for a recovery key's wrap. */
   purpose: 'session' | 'recover';
   serverUrl: string;
   userId: string;

@@ -5,21 +5,21 @@ import { readRoster } from '../../membership/chain';
 import { toFeedRow } from '../../records/columns';
 import { markUndeliverable } from '../outbound/delivery';
 import { fingerprintOf } from './fingerprint';
-import type { ArrivedMail, Parcel } from './parcel';
+import type { ArrivedMail, MailSealer } from './mailSealer';
 
 /** Seals the mail's key under the lock, so a rotation is wholly before or wholly after it. */
-export async function commitParcel(
+export async function commitMail(
   ctx: ServerContext,
-  parcel: Parcel,
+  sealer: MailSealer,
   mail: ArrivedMail,
   digest: Buffer,
 ): Promise<void> {
-  const { associationId } = parcel;
+  const { associationId } = sealer;
   const fingerprint = await fingerprintOf(digest, associationId);
   const bounced = mail.automatic === 'bounce' && mail.references.at(-1);
   await withAssociationLock(ctx, associationId, bounced ? 2 : 1, async (locked) => {
     const { head } = await readRoster(locked.trx, associationId);
-    const sealed = await parcel.seal(mail, head, ctx.now());
+    const sealed = await sealer.seal(mail, head, ctx.now());
     const isNew = await locked.trx
       .insertInto('inboundMails')
       .values(toFeedRow(locked, { ...sealed, fingerprint }))
@@ -29,7 +29,7 @@ export async function commitParcel(
     if (!isNew) {
       return;
     }
-    const blobs = parcel.blobs.map(({ storageKey, sizeBytes }) => ({ storageKey, sizeBytes }));
+    const blobs = sealer.blobs.map(({ storageKey, sizeBytes }) => ({ storageKey, sizeBytes }));
     await recordBlobs(ctx, locked, blobs);
     if (bounced) {
       await markUndeliverable(locked, bounced);
@@ -39,7 +39,7 @@ export async function commitParcel(
 
 export const markFailingDmarc = (
   ctx: ServerContext,
-  { associationId, mailId: id }: Parcel,
+  { associationId, mailId: id }: MailSealer,
 ): Promise<unknown> =>
   withAssociationLock(ctx, associationId, 1, ({ trx, nextSeq }) =>
     trx
@@ -50,13 +50,16 @@ export const markFailingDmarc = (
   );
 
 /** Asks the database, because a commit that reported a failure may still have gone through. */
-export async function discardUnlessStored({ db }: ServerContext, parcel: Parcel): Promise<void> {
+export async function discardUnlessStored(
+  { db }: ServerContext,
+  sealer: MailSealer,
+): Promise<void> {
   const stored = await db
     .selectFrom('inboundMails')
     .select('id')
-    .where((eb) => eb.and({ associationId: parcel.associationId, id: parcel.mailId }))
+    .where((eb) => eb.and({ associationId: sealer.associationId, id: sealer.mailId }))
     .executeTakeFirst();
   if (!stored) {
-    await parcel.discard();
+    await sealer.discard();
   }
 }

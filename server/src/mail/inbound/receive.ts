@@ -5,13 +5,13 @@ import { describeError } from '../../describeError';
 import { fanOut } from '../fanOut';
 import { SmtpRefusal } from '../limits';
 import type { Kept } from '../reading/attachment';
-import type { Keep } from '../reading/reading';
+import type { Keep } from '../reading/readBudget';
 import { readMail } from '../reading/readMail';
-import { commitParcel, discardUnlessStored, markFailingDmarc } from './commit';
+import { commitMail, discardUnlessStored, markFailingDmarc } from './commit';
 import { checkSender, type Origin } from './dmarc';
 import { contentDigest } from './fingerprint';
 import { peekHeaderBlock } from './headerBlock';
-import { Parcel } from './parcel';
+import { MailSealer } from './mailSealer';
 
 const HEAD_BYTES = 64 * 1024;
 
@@ -46,12 +46,12 @@ async function measure(content: AsyncIterable<Buffer>): Promise<Omit<Kept, 'id'>
 }
 
 const keepIn =
-  (parcels: Parcel[]): Keep =>
+  (sealers: MailSealer[]): Keep =>
   async (content) => {
     const id = randomId();
-    const sealers = parcels.map((parcel) => (copy: Readable) => parcel.addBlob(id, copy));
+    const writers = sealers.map((sealer) => (copy: Readable) => sealer.addBlob(id, copy));
     try {
-      const [measured] = await fanOut(content, measure, ...sealers);
+      const [measured] = await fanOut(content, measure, ...writers);
       return { id, ...measured };
     } catch (error) {
       throw asRefusal(error);
@@ -66,8 +66,8 @@ export async function receiveMail(
   associationIds: string[],
 ): Promise<void> {
   const { headerBlock, whole } = await peekHeaderBlock(raw);
-  const parcels = associationIds.map((id) => new Parcel(ctx, id));
-  const keep = keepIn(parcels);
+  const sealers = associationIds.map((id) => new MailSealer(ctx, id));
+  const keep = keepIn(sealers);
   try {
     const [{ id, sizeBytes }, read, digest, verdict] = await fanOut(
       whole,
@@ -78,19 +78,19 @@ export async function receiveMail(
     );
     const mail = { ...read, original: { id, sizeBytes } };
     // One association's full storage must not hold up the others.
-    const commits = parcels.map((parcel) => commitParcel(ctx, parcel, mail, digest));
+    const commits = sealers.map((sealer) => commitMail(ctx, sealer, mail, digest));
     const settled = Promise.allSettled(commits);
     ctx.background.run('judging a sender', async () => {
       if (await verdict(read.from.address)) {
         await settled;
-        await Promise.all(parcels.map((parcel) => markFailingDmarc(ctx, parcel)));
+        await Promise.all(sealers.map((sealer) => markFailingDmarc(ctx, sealer)));
       }
     });
     await settled;
     await Promise.all(commits);
   } finally {
-    parcels.forEach((parcel) =>
-      ctx.background.run('discarding a mail', () => discardUnlessStored(ctx, parcel)),
+    sealers.forEach((sealer) =>
+      ctx.background.run('discarding a mail', () => discardUnlessStored(ctx, sealer)),
     );
   }
 }

@@ -5,7 +5,7 @@ import { INBOUND, SmtpRefusal } from '../limits';
 import type { Kept, Label } from './attachment';
 import { Headers } from './headers';
 import { textOf, walkMime, type Part } from './mimeTree';
-import type { Reading } from './reading';
+import type { ReadBudget } from './readBudget';
 import { openSmime } from './smime';
 import { decodeText, tidyText } from './text';
 import { openWinmail } from './tnef';
@@ -51,10 +51,10 @@ export class Message {
   /** Texts that count only where there is no other. */
   private readonly spareTexts: (() => string)[] = [];
 
-  private constructor(private readonly reading: Reading) {}
+  private constructor(private readonly budget: ReadBudget) {}
 
-  static async read(reading: Reading, source: Readable, depth = 0): Promise<Message> {
-    const message = new Message(reading);
+  static async read(budget: ReadBudget, source: Readable, depth = 0): Promise<Message> {
+    const message = new Message(budget);
     const root = await message.readEntity(source, depth);
     message.headers = root?.headers ?? message.headers;
     message.body = message.spareTexts.reduce(
@@ -70,22 +70,22 @@ export class Message {
         if (error instanceof SmtpRefusal) {
           throw error;
         }
-        this.reading.flaw = 'unreadable';
+        this.budget.flaw = 'unreadable';
       }),
     );
     for (const part of parts.filter(({ node }) => node.multipart)) {
       if (part.children.length === 0) {
-        this.reading.flaw = 'unreadable';
+        this.budget.flaw = 'unreadable';
         part.text = () => tidyText(part.preamble);
       } else if (part.type === 'multipart/encrypted') {
-        this.reading.flaw = 'encrypted';
+        this.budget.flaw = 'encrypted';
       }
     }
     return parts[0];
   }
 
   private async readLeaf(part: Part, content: Readable, depth: number): Promise<void> {
-    this.reading.countPart();
+    this.budget.countPart();
     const packaging = depth < INBOUND.unpacking && packagingOf(part);
     if (packaging === 'message') {
       await this.readEnclosed(labelOf(part), content, depth + 1);
@@ -94,7 +94,7 @@ export class Message {
     } else if (packaging === 'smime') {
       await this.readSmime(part, await whole(content), depth + 1);
     } else if (isShownText(part) && !part.headers.fileName) {
-      part.text = this.textIn(part, await this.reading.collectText(content));
+      part.text = this.textIn(part, await this.budget.collectText(content));
     } else if (!isSignature(part)) {
       const { head } = await this.keep(labelOf(part), content);
       if (isShownText(part)) {
@@ -104,7 +104,7 @@ export class Message {
   }
 
   private async keep({ name, type, contentId }: Label, content: Readable | Buffer): Promise<Kept> {
-    const kept = await this.reading.keep(
+    const kept = await this.budget.keep(
       Buffer.isBuffer(content) ? Readable.from(content) : content,
     );
     this.files.push({ ...kept, name, type, contentId });
@@ -125,12 +125,12 @@ export class Message {
     for (const [, contentId = ''] of html.matchAll(/\bcid:([^\s"'<>)]{1,300})/gi)) {
       this.embedded.add(contentId.replaceAll('%40', '@'));
     }
-    return () => this.reading.fromHtml(html);
+    return () => this.budget.fromHtml(html);
   }
 
   private async readEnclosed(label: Label, content: Readable, depth: number): Promise<void> {
-    const [kept, message] = await fanOut(content, this.reading.keep, (copy) =>
-      Message.read(this.reading, copy, depth),
+    const [kept, message] = await fanOut(content, this.budget.keep, (copy) =>
+      Message.read(this.budget, copy, depth),
     );
     const { subject } = message.headers;
     const name = label.name || (subject && `${subject}.eml`);
@@ -141,7 +141,7 @@ export class Message {
     const { text, html, files, complete } = openWinmail(container);
     this.spareTexts.push(() => tidyText(text), this.htmlText(html));
     for (const file of files) {
-      this.reading.countPart();
+      this.budget.countPart();
       await this.keep(file, file.bytes);
     }
     // Without files it stands for something else, such as an invitation or a receipt.
@@ -153,7 +153,7 @@ export class Message {
   private async readSmime(part: Part, container: Buffer, depth: number): Promise<void> {
     const content = openSmime(container);
     if (typeof content === 'string') {
-      this.reading.flaw = content;
+      this.budget.flaw = content;
       await this.keep(labelOf(part), container);
     } else {
       const inner = await this.readEntity(Readable.from(content), depth);

@@ -7,7 +7,7 @@ import { automaticKind, returnedMessageId } from './automatic';
 import { forwardedFrom } from './forward';
 import { toMailbox } from './headers';
 import { Message } from './message';
-import { Reading, type Keep } from './reading';
+import { ReadBudget, type Keep } from './readBudget';
 
 export interface ReadMail extends Omit<MailDetails, 'attachments' | 'original'> {
   from: Mailbox;
@@ -22,17 +22,17 @@ const attachmentsOf = ({ files, embedded }: Message, within?: string): Attachmen
     ...(file.message ? attachmentsOf(file.message, file.id) : []),
   ]);
 
-const enclosedIn = ({ files }: Message, reading: Reading): EnclosedMail[] =>
+const enclosedIn = ({ files }: Message, budget: ReadBudget): EnclosedMail[] =>
   files.flatMap(({ id, message }) => {
     if (!message) {
       return [];
     }
     const { subject, sentAt } = message.headers;
-    const [from, body] = [message.headers.mailbox('from'), reading.fitBody(message.body)];
-    return [{ id, from, sentAt, subject, body }, ...enclosedIn(message, reading)];
+    const [from, body] = [message.headers.mailbox('from'), budget.fitBody(message.body)];
+    return [{ id, from, sentAt, subject, body }, ...enclosedIn(message, budget)];
   });
 
-function summarise(message: Message, reading: Reading, sender: Mailbox): ReadMail {
+function summarise(message: Message, budget: ReadBudget, sender: Mailbox): ReadMail {
   const { headers } = message;
   const from = headers.mailbox('from');
   const automatic = automaticKind(message);
@@ -41,24 +41,24 @@ function summarise(message: Message, reading: Reading, sender: Mailbox): ReadMai
   return {
     from: from.address || from.name ? from : sender,
     subject: headers.subject,
-    body: reading.fitBody(message.body),
+    body: budget.fitBody(message.body),
     messageId: headers.messageIds('message-id')[0] ?? null,
     references: trimReferences(returned ? [returned] : answered),
     replyTo: headers.mailbox('reply-to').address || undefined,
     attachments: attachmentsOf(message),
-    enclosed: enclosedIn(message, reading),
+    enclosed: enclosedIn(message, budget),
     forwarded: forwardedFrom(message),
     automatic,
-    flaw: reading.flaw,
+    flaw: budget.flaw,
   };
 }
 
 /** Fails only past a limit or where storage fails. What cannot be read arrives marked as such. */
 export async function readMail(raw: Readable, envelopeFrom: string, keep: Keep): Promise<ReadMail> {
-  const reading = new Reading(keep);
+  const budget = new ReadBudget(keep);
   const from = toMailbox('', envelopeFrom);
   try {
-    return summarise(await Message.read(reading, raw), reading, from);
+    return summarise(await Message.read(budget, raw), budget, from);
   } catch (error) {
     if (error instanceof SmtpRefusal) {
       throw error;

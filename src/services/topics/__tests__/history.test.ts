@@ -14,8 +14,8 @@ test.for([
   ['archived', 'mail_in', 'in_progress'],
 ])('a topic that is %s, after %s, changes to %s', ([before, mail, status]) => {
   const rows = () => ({ fields: { status: before } });
-  const deed = { topicId: 'topic', entryId: 'entry', actorId: 'anna', at: 5, mail };
-  expect(mailStatusEdits(rows, deed).map(({ fields }) => fields)).toMatchObject(
+  const event = { topicId: 'topic', entryId: 'entry', actorId: 'anna', at: 5, mail };
+  expect(mailStatusEdits(rows, event).map(({ fields }) => fields)).toMatchObject(
     status ? [{ status }, { kind: 'status', actorId: 'anna', at: 5, payload: { status } }] : [],
   );
 });

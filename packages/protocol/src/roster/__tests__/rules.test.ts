@@ -24,7 +24,7 @@ async function person(role) {
 }
 
 const [anna, bernd, clara] = await Promise.all(['admin', 'member', 'member'].map(person));
-const sheet = await deriveIdentity(randomBytes(32));
+const recoveryKey = await deriveIdentity(randomBytes(32));
 const newDevice = () => ({ boxKey: anyKey(), signKey: anyKey(), requestHash: anyKey() });
 
 const FIRST = {
@@ -53,13 +53,19 @@ async function append(before, changes, signer = anna) {
 const rotated = ({ head }) => ({ epoch: head.epoch + 1, mailPublicKey: anyKey() });
 const founded = await append(null, {});
 const two = await append(founded, { op: 'admit', members: [anna.member, bernd.member] });
-const annaWithSheet = {
+const annaWithRecoveryKey = {
   ...anna.member,
-  recovery: await proveRecoveryKeys(sheet, two.head, anna.member.membershipId),
+  recovery: await proveRecoveryKeys(recoveryKey, two.head, anna.member.membershipId),
 };
-const withSheet = await append(two, { op: 'recovery', members: [annaWithSheet, bernd.member] });
+const withRecoveryKey = await append(two, {
+  op: 'recovery',
+  members: [annaWithRecoveryKey, bernd.member],
+});
 const berndAdmin = { ...bernd.member, role: 'admin' };
-const twoAdmins = await append(withSheet, { op: 'role', members: [annaWithSheet, berndAdmin] });
+const twoAdmins = await append(withRecoveryKey, {
+  op: 'role',
+  members: [annaWithRecoveryKey, berndAdmin],
+});
 const berndGone = await append(two, { op: 'remove', members: [anna.member], ...rotated(two) });
 
 const admitting = (member, before = two) =>
@@ -98,7 +104,8 @@ const CASES = {
   firstEpoch: { 'entry 0 has epoch 2': () => append(null, { epoch: 2 }) },
   soleFounder: {
     'two founders': () => append(null, { members: [anna.member, bernd.member] }),
-    'an unproven sheet from the start': () => append(null, { members: [annaWithSheet] }),
+    'an unproven recovery key from the start': () =>
+      append(null, { members: [annaWithRecoveryKey] }),
   },
   selfSigned: { 'a stranger founds': () => append(null, {}, clara) },
   sameAssociation: { 'another association': () => append(two, { associationId: randomId() }) },
@@ -108,16 +115,16 @@ const CASES = {
     'a plain member signs': () => append(two, {}, bernd),
     'a member promotes themselves': () =>
       append(two, { op: 'role', members: [anna.member, berndAdmin] }, bernd),
-    'a sheet changes settings': () => append(withSheet, {}, sheet),
-    "a sheet replaces someone else's device": () =>
+    'a recovery key changes settings': () => append(withRecoveryKey, {}, recoveryKey),
+    "a recovery key replaces someone else's device": () =>
       append(
-        withSheet,
+        withRecoveryKey,
         {
           op: 'replace',
-          members: [annaWithSheet, { ...bernd.member, ...newDevice() }],
-          ...rotated(withSheet),
+          members: [annaWithRecoveryKey, { ...bernd.member, ...newDevice() }],
+          ...rotated(withRecoveryKey),
         },
-        sheet,
+        recoveryKey,
       ),
   },
   membersFitOp: {
@@ -127,18 +134,18 @@ const CASES = {
     'two are admitted at once': () =>
       append(founded, { op: 'admit', members: [anna.member, bernd.member, clara.member] }),
     'a newcomer is an admin': () => admitting({ ...clara.member, role: 'admin' }),
-    'a newcomer brings a sheet': () =>
-      admitting({ ...clara.member, recovery: annaWithSheet.recovery }),
+    'a newcomer brings a recovery key': () =>
+      admitting({ ...clara.member, recovery: annaWithRecoveryKey.recovery }),
     'a role change swaps a key': () =>
       append(two, {
         op: 'role',
         members: [anna.member, { ...berndAdmin, boxKey: anyKey() }],
         ...rotated(two),
       }),
-    'a demoted admin keeps the sheet': () =>
+    'a demoted admin keeps the recovery key': () =>
       append(twoAdmins, {
         op: 'role',
-        members: [{ ...annaWithSheet, role: 'member' }, berndAdmin],
+        members: [{ ...annaWithRecoveryKey, role: 'member' }, berndAdmin],
       }),
     'the signer removes themselves': () =>
       append(twoAdmins, { op: 'remove', members: [berndAdmin], ...rotated(twoAdmins) }),
@@ -148,14 +155,14 @@ const CASES = {
         members: [anna.member, { ...bernd.member, ...newDevice(), userId: randomId() }],
         ...rotated(two),
       }),
-    'a replacement keeps the sheet': () =>
-      append(withSheet, {
+    'a replacement keeps the recovery key': () =>
+      append(withRecoveryKey, {
         op: 'replace',
-        members: [{ ...annaWithSheet, ...newDevice() }, bernd.member],
-        ...rotated(withSheet),
+        members: [{ ...annaWithRecoveryKey, ...newDevice() }, bernd.member],
+        ...rotated(withRecoveryKey),
       }),
-    "an admin sets someone else's sheet": async () => {
-      const recovery = await proveRecoveryKeys(sheet, two.head, bernd.member.membershipId);
+    "an admin sets someone else's recoveryKey": async () => {
+      const recovery = await proveRecoveryKeys(recoveryKey, two.head, bernd.member.membershipId);
       return append(two, { op: 'recovery', members: [anna.member, { ...bernd.member, recovery }] });
     },
   },
@@ -190,9 +197,9 @@ const CASES = {
     'a rotation keeps the mail key': () =>
       append(two, { op: 'remove', members: [anna.member], epoch: 2 }),
   },
-  sheetSignsChain: {
-    'the sheet signed another chain': () =>
-      append(founded, { op: 'recovery', members: [annaWithSheet] }),
+  recoveryKeySignsChain: {
+    'the recovery key signed another chain': () =>
+      append(founded, { op: 'recovery', members: [annaWithRecoveryKey] }),
   },
 };
 

@@ -30,14 +30,14 @@ const Grid = styled(Row)`
 `;
 
 /** Shows a fresh recovery code, asks for two groups back, and only then puts it in the roster. */
-export function SheetFlow({
+export function RecoveryKeyFlow({
   onSaved,
   ...frame
 }: Pick<FrameProps, 'root' | 'actions'> & { onSaved?(): void }): ReactElement {
   const { t } = useTranslation('access');
   const { admin } = useSession();
   const { toast } = useFeedback();
-  const { sheetNeed, self } = useBoard();
+  const { recoveryKeyNeed, self } = useBoard();
   const [code] = useState(drawRecoveryCode);
   // One of them is the last, which a small screen may have hidden.
   const [asked] = useState(() => ({ first: Number(randomText('123456', 1)), second: 7 }));
@@ -55,8 +55,8 @@ export function SheetFlow({
     schema: z.object({ first: group(asked.first), second: group(asked.second) }),
     initial: { first: '', second: '' },
     async onSubmit() {
-      await admin.saveSheet(code);
-      toast(t('sheet.saved'));
+      await admin.saveRecoveryKey(code);
+      toast(t('recoveryKey.saved'));
       onSaved?.();
     },
   });
@@ -64,53 +64,53 @@ export function SheetFlow({
   if (checking) {
     return (
       <Screen
-        title={t('sheet.title')}
-        footer={<Submit form={form} label={t('sheet.submit')} />}
+        title={t('recoveryKey.title')}
+        footer={<Submit form={form} label={t('recoveryKey.submit')} />}
         {...frame}
       >
-        <Text>{t('sheet.check')}</Text>
+        <Text>{t('recoveryKey.check')}</Text>
         <FormField
           form={form}
           name="first"
           next="second"
-          label={t('sheet.group', { number: asked.first })}
+          label={t('recoveryKey.group', { number: asked.first })}
           code
         />
         <FormField
           form={form}
           name="second"
-          label={t('sheet.group', { number: asked.second })}
+          label={t('recoveryKey.group', { number: asked.second })}
           code
         />
-        <Link label={t('sheet.showAgain')} onPress={() => setChecking(false)} />
+        <Link label={t('recoveryKey.showAgain')} onPress={() => setChecking(false)} />
       </Screen>
     );
   }
   return (
     <Screen
-      title={t('sheet.title')}
-      footer={<Button label={t('sheet.written')} onPress={() => setChecking(true)} />}
+      title={t('recoveryKey.title')}
+      footer={<Button label={t('recoveryKey.written')} onPress={() => setChecking(true)} />}
       {...frame}
     >
-      {sheetNeed === 'voided' && <Notice accent="purple" text={t('sheet.voided')} />}
-      {self.hasSheet && <Notice accent="purple" text={t('sheet.replaces')} />}
+      {recoveryKeyNeed === 'voided' && <Notice accent="purple" text={t('recoveryKey.voided')} />}
+      {self.hasRecoveryKey && <Notice accent="purple" text={t('recoveryKey.replaces')} />}
       <Row $gap={12}>
         <Icon name="key" size={56} />
-        <Text>{t('sheet.why')}</Text>
+        <Text>{t('recoveryKey.why')}</Text>
       </Row>
       <CodeFrame>
         <Grid>
           {groups.map((characters, index) => (
             <Stack key={index} $align="center" accessible>
               <Text variant="date" tone="third">
-                {t('sheet.group', { number: index + 1 })}
+                {t('recoveryKey.group', { number: index + 1 })}
               </Text>
               <Text variant="code">{characters}</Text>
             </Stack>
           ))}
         </Grid>
       </CodeFrame>
-      <Notice accent="yellow" text={t('sheet.keep')} />
+      <Notice accent="yellow" text={t('recoveryKey.keep')} />
     </Screen>
   );
 }

@@ -8,7 +8,7 @@ import { cut, tidyText } from './text';
 export type Keep = (content: AsyncIterable<Buffer>) => Promise<Kept>;
 
 /** What one mail, with all the messages and containers inside it, may still use up. */
-export class Reading {
+export class ReadBudget {
   flaw: MailDetails['flaw'];
   private parts: number = INBOUND.parts;
   private textBytes: number = INBOUND.textBytes;

@@ -36,7 +36,7 @@ async function* inBatches(chunks: AsyncIterable<Uint8Array>): AsyncIterable<Buff
 }
 
 /** One association's copy of an arriving mail, under a key of its own. */
-export class Parcel {
+export class MailSealer {
   readonly mailId = randomId();
   readonly blobs: { storageKey: string; sizeBytes: number; sha256: string }[] = [];
   private readonly key = randomBytes(32);
