@@ -44,6 +44,8 @@ export const mail = defineTexts(
       encrypted:
         'This mail is encrypted with a key that the board does not have. Ask the sender to send it without S/MIME or PGP encryption.',
       shortened: 'This mail is too long to show whole. The original holds all of it.',
+      garbled:
+        'Some characters in this mail arrived damaged, such as umlauts or the euro sign. If anything is unclear, ask the sender.',
       bounce: 'Your mail to {{address}} could not be delivered.',
       openReturned: 'Open that mail',
     },
@@ -159,6 +161,8 @@ export const mail = defineTexts(
       encrypted:
         'Diese E-Mail ist mit einem Schlüssel verschlüsselt, den der Beirat nicht hat. Bitten Sie den Absender, sie ohne S/MIME oder PGP zu senden.',
       shortened: 'Diese E-Mail ist zu lang für die Anzeige. Das Original enthält alles.',
+      garbled:
+        'Einige Zeichen dieser E-Mail sind beschädigt angekommen, etwa Umlaute oder das Eurozeichen. Fragen Sie im Zweifel beim Absender nach.',
       bounce: 'Ihre E-Mail an {{address}} ist nicht angekommen.',
       openReturned: 'Diese E-Mail öffnen',
     },

@@ -21,6 +21,7 @@ export function MailNotices({ mail, onShareOriginal }: MailNoticesProps): ReactE
   const returned = useAppState(
     ({ records }) => mail.automatic === 'bounce' && answeredMail(mail, records.outboundMails),
   );
+  const flaw = mail.flaw ?? (mail.garbled && 'garbled');
   return (
     <>
       {!authentic && <Notice accent="red" text={t('notice.unverifiable')} />}
@@ -38,8 +39,8 @@ export function MailNotices({ mail, onShareOriginal }: MailNoticesProps): ReactE
           />
         </Notice>
       )}
-      {mail.flaw && (
-        <Notice accent="yellow" text={t(`notice.${mail.flaw}`)}>
+      {flaw && (
+        <Notice accent="yellow" text={t(`notice.${flaw}`)}>
           <Link label={t('detail.shareOriginal')} onPress={onShareOriginal} />
         </Notice>
       )}

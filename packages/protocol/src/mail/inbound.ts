@@ -38,6 +38,8 @@ export const MailAttachment = StoredPart.extend({
   kind: DocumentKind,
   /** The id of the attached message that holds it. */
   within: Id.optional(),
+  /** A picture that the sender's program showed in the text. Of kind `image`, it belongs with it. */
+  inline: z.boolean().optional(),
 });
 export type MailAttachment = z.infer<typeof MailAttachment>;
 
@@ -51,16 +53,55 @@ export const EnclosedMail = z.object({
 });
 export type EnclosedMail = z.infer<typeof EnclosedMail>;
 
+/**
+ * What a mail system says about a mail that it was handed. Anyone can write one, so it counts only
+ * where it names a sent mail and one of that mail's recipients.
+ */
+export const DeliveryReport = z.object({
+  /** The addresses, in lower case, for which delivery failed for good. Empty in a delay notice. */
+  failed: z.array(z.string()),
+  /** The Message-ID of the mail that it returns. */
+  messageId: z.string().nullable(),
+  /** That mail's References, which survive where a relay replaces the Message-ID. */
+  references: z.array(z.string()),
+  /** That mail's Date header, to the second. It tells one attempt from another. */
+  sentAt: Timestamp.nullable(),
+});
+export type DeliveryReport = z.infer<typeof DeliveryReport>;
+
+/** Optional fields are absent where they do not apply, and in mail that an earlier release stored. */
 export const MailDetails = z.object({
   messageId: z.string().nullable(),
   references: z.array(z.string()),
   attachments: z.array(MailAttachment),
   original: StoredPart,
   replyTo: z.string().optional(),
+  /** As the headers name them, the board's own address included. Up to 100 each. */
+  to: z.array(Mailbox).optional(),
+  cc: z.array(Mailbox).optional(),
+  /** The Date header. The sender chooses it, so lists show the date of `authorshipOf`. */
+  sentAt: Timestamp.optional(),
   enclosed: z.array(EnclosedMail).optional(),
-  /** `date` is a moment, or the words that the forwarding program wrote. */
+  /**
+   * This mail is a forward, by anyone, of one that `from` first wrote. `date` is a moment, or the
+   * forwarding program's words where they name none.
+   */
   forwarded: z.object({ from: Mailbox, date: Timestamp.or(z.string()).nullable() }).optional(),
+  /** The sender's address was an active member's on arrival. It counts only without `failsDmarc`. */
+  fromMember: z.boolean().optional(),
+  /**
+   * This mail came attached to a forward by this member. Its sender, `sentAt`, text, attachments
+   * and original are the attached mail's own, and `receivedAt` is when the forward arrived.
+   */
+  forwardedBy: Mailbox.optional(),
   automatic: z.enum(['reply', 'receipt', 'delay', 'bounce']).optional(),
+  /**
+   * Set with `automatic` as `bounce` or `delay`, which only a mail system's own report gets. A
+   * person's mail with a report attached has neither, and a forwarded old report has no `report`.
+   */
+  report: DeliveryReport.optional(),
+  /** The text holds characters that were damaged on the way, such as "TÃ¼r" or "T\ufffdr". */
+  garbled: z.boolean().optional(),
   /** Why the original holds more than is shown. */
   flaw: z.enum(['unreadable', 'encrypted', 'shortened']).optional(),
 });
@@ -72,6 +113,7 @@ export interface InboundMail
     Pick<SealedMail, 'id' | 'receivedAt' | 'topicId' | 'dismissed' | 'failsDmarc'> {
   from: Mailbox;
   subject: string;
+  /** Plain text. A link reads `words <https://target>`, and struck text `[gestrichen: words]`. */
   body: string;
   /** The mail's own key, and a digest of all that it seals. Filing records both. */
   key: string;

@@ -1,3 +1,4 @@
+export * from './authorship';
 export * from './inbound';
 export * from './outbound';
 export * from './sealing';
