@@ -46,6 +46,8 @@ export const mail = defineTexts(
       shortened: 'This mail is too long to show whole. The original holds all of it.',
       garbled:
         'Some characters in this mail arrived damaged, such as umlauts or the euro sign. If anything is unclear, ask the sender.',
+      unpacked_one: 'The attached mail arrived in the Inbox as a mail of its own.',
+      unpacked_other: 'The {{count}} attached mails arrived in the Inbox one by one.',
       bounce: 'Your mail to {{address}} could not be delivered.',
       openReturned: 'Open that mail',
     },
@@ -163,6 +165,8 @@ export const mail = defineTexts(
       shortened: 'Diese E-Mail ist zu lang für die Anzeige. Das Original enthält alles.',
       garbled:
         'Einige Zeichen dieser E-Mail sind beschädigt angekommen, etwa Umlaute oder das Eurozeichen. Fragen Sie im Zweifel beim Absender nach.',
+      unpacked_one: 'Die angehängte E-Mail ist als eigene E-Mail eingegangen.',
+      unpacked_other: 'Die {{count}} angehängten E-Mails sind einzeln eingegangen.',
       bounce: 'Ihre E-Mail an {{address}} ist nicht angekommen.',
       openReturned: 'Diese E-Mail öffnen',
     },

@@ -1,7 +1,9 @@
 import type { EnclosedMail } from '@beiratsakte/protocol';
-import { useState, type ReactElement } from 'react';
+import { useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Card, Link, Stack, Text } from '../../components';
+import { useAppState } from '../../hooks/useApp';
+import { earlierTexts } from '../../services/mail/quotes';
 import type { MailItem } from '../../stores/slices/records';
 import { AttachmentLink } from './FileLinks';
 import { MailText } from './MailText';
@@ -49,6 +51,8 @@ function Enclosed({ mail, enclosed }: { mail: MailItem; enclosed: EnclosedMail }
 export function MailContent({ mail }: { mail: MailItem }): ReactElement {
   const { t } = useTranslation('mail');
   const { forwarded, enclosed = [] } = mail;
+  const records = useAppState((state) => state.records);
+  const earlier = useMemo(() => earlierTexts(mail, records), [mail, records]);
   const shownBelow = enclosed.some(({ sentAt }) => sentAt === forwarded?.date);
   return (
     <>
@@ -61,7 +65,9 @@ export function MailContent({ mail }: { mail: MailItem }): ReactElement {
         </Card>
       )}
       <Stack $gap={8}>
-        {(!!mail.body || !mail.flaw) && <MailText body={mail.body} forward={!!forwarded} />}
+        {(!!mail.body || !mail.flaw) && (
+          <MailText body={mail.body} earlier={earlier} forward={!!forwarded} />
+        )}
         <Attachments mail={mail} />
       </Stack>
       {enclosed.map((inner) => (

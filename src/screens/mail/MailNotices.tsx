@@ -39,6 +39,9 @@ export function MailNotices({ mail, onShareOriginal }: MailNoticesProps): ReactE
           />
         </Notice>
       )}
+      {!!mail.unpacked && (
+        <Notice accent="grey" text={t('notice.unpacked', { count: mail.unpacked })} />
+      )}
       {flaw && (
         <Notice accent="yellow" text={t(`notice.${flaw}`)}>
           <Link label={t('detail.shareOriginal')} onPress={onShareOriginal} />

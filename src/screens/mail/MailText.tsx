@@ -2,7 +2,7 @@ import { useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
 import { Link, Stack, Text } from '../../components';
-import { splitQuotes } from '../../services/mail/quotes';
+import { splitQuotes, type QuoteContext } from '../../services/mail/quotes';
 import { STRIPE } from '../../theme';
 
 const Indented = styled.View`
@@ -11,17 +11,19 @@ const Indented = styled.View`
   border-left-color: ${({ theme }) => theme.firmLine};
 `;
 
-function Quote({ text, openAtFirst }: { text: string; openAtFirst: boolean }): ReactElement {
+function Quote({ text, folded }: { text: string; folded: boolean }): ReactElement {
   const { t } = useTranslation('mail');
-  const [open, setOpen] = useState(openAtFirst);
+  const [open, setOpen] = useState(false);
   return (
     <Stack>
-      <Link
-        label={t(open ? 'detail.hideQuote' : 'detail.showQuote')}
-        aria-expanded={open}
-        onPress={() => setOpen(!open)}
-      />
-      {open && (
+      {folded && (
+        <Link
+          label={t(open ? 'detail.hideQuote' : 'detail.showQuote')}
+          aria-expanded={open}
+          onPress={() => setOpen(!open)}
+        />
+      )}
+      {(open || !folded) && (
         <Indented>
           <Text tone="second" selectable>
             {text.replace(/^> ?/gm, '')}
@@ -32,24 +34,22 @@ function Quote({ text, openAtFirst }: { text: string; openAtFirst: boolean }): R
   );
 }
 
-/** Plain text only. Earlier mail is folded, except in a forward, where it is the point. */
+/** Plain text only. What repeats an earlier mail is folded. */
 export function MailText({
   body,
-  forward = false,
-}: {
-  body: string;
-  forward?: boolean;
-}): ReactElement {
+  earlier,
+  forward,
+}: { body: string } & QuoteContext): ReactElement {
   const { t } = useTranslation('mail');
-  const passages = useMemo(() => splitQuotes(body), [body]);
+  const passages = useMemo(() => splitQuotes(body, { earlier, forward }), [body, earlier, forward]);
   if (!body) {
     return <Text tone="third">{t('noText')}</Text>;
   }
   return (
     <Stack $gap={4}>
-      {passages.map(({ text, quoted }, at) =>
+      {passages.map(({ text, quoted, folded }, at) =>
         quoted ? (
-          <Quote key={at} text={text} openAtFirst={forward} />
+          <Quote key={at} text={text} folded={folded} />
         ) : (
           <Text key={at} selectable>
             {text}

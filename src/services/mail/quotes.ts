@@ -1,80 +1,157 @@
+import { introductionsIn, isClosing, mailIdIn, unmarked } from '@beiratsakte/protocol';
+import type { InboundMail } from '@beiratsakte/protocol';
+
 export interface Passage {
   text: string;
   /** Earlier mail that the sender's program has repeated. */
   quoted: boolean;
+  /** Out of sight until the reader opens it. */
+  folded: boolean;
 }
+
+export interface QuoteContext {
+  /** The texts of the mails that this one answers, as far as the file holds them. */
+  earlier?: readonly string[];
+  /** In a forward the earlier mail is the point. */
+  forward?: boolean;
+}
+
+/** `quote` looks like earlier mail, and `repeat` surely is. */
+type Role = 'own' | 'quote' | 'repeat';
 
 const MOST_PASSAGES = 60;
+const MOST_EARLIER_MAILS = 20;
+/** A shorter line, such as "Ja.", repeats only if it stands where the earlier mail has it. */
+const DISTINCT_LETTERS = 16;
+/** A quote up to this length stays in sight above its answer. */
+const QUESTION_LENGTH = 400;
 const MARKED = /^\s?>/;
-const ATTRIBUTION =
-  /^(Am|On) .{0,300}\b(schrieb|geschrieben|wrote)\b.{0,200}:$|^.{1,150} schrieb am .{1,80}:$/;
-const RULE =
-  /^[-_]{5,}$|^-{2,} ?(Ursprüngliche Nachricht|Original[- ]?(Message|Nachricht)) ?-{2,}$/i;
-const FROM = /^\*?(Von|From):(?! *\d)/;
-const DATE = /^\*?(Gesendet|Datum|Sent|Date):/;
-const SUBJECT = /^\*?(Betreff|Subject):/;
+const MARKED_TWICE = /^\s?> ?>/;
+const POINTS_INTO_QUOTE =
+  /\b(unten|untenstehend\w*|s\. ?u\b|nachstehend\w*|rot|blau|grün|gelb|farbig|farblich|fett|kursiv|markiert|im text|dazwischen|ihren? fragen?|antworten|anmerkungen|kommentare|inline|below|in red)\b/i;
+const GREETING =
+  /^(sehr geehrte[rs]?|guten (tag|morgen|abend)|hallo|liebe[rs]?|moin|dear|hello|hi)([ ,]+[^\s,!?\d]+){0,6}[,!]?$/i;
 
-/** Outlook, GMX and Telekom mark no lines: all below a block of headers is the earlier mail. */
-function startOfEarlierMail(lines: string[]): number {
-  const start = lines.findIndex(
-    (line, at) =>
-      (FROM.test(line) || DATE.test(line) || SUBJECT.test(line)) &&
-      [FROM, DATE, SUBJECT].every((header) =>
-        lines.slice(at, at + 10).some((it) => header.test(it)),
-      ),
-  );
-  if (start < 0) {
-    return lines.length;
-  }
-  return (
-    [start - 2, start - 1].find((at) => RULE.test(lines.slice(Math.max(0, at), start).join(''))) ??
-    start
-  );
+const lettersOf = (text: string): string =>
+  text.replace(/<(https?:|mailto:)[^<>\s]*>|[\s>*_•|-]/g, '');
+
+/** Tells of one line after another whether an earlier mail holds it, however it is wrapped. */
+function repeatFinder(earlier: readonly string[]): (line: string) => boolean {
+  const known = earlier.map((text) => `\n${lettersOf(text)}`).join('');
+  let position = 0;
+  const placeOf = (letters: string): number => {
+    if (known.startsWith(letters, position)) {
+      return position;
+    }
+    if (letters.length >= DISTINCT_LETTERS) {
+      return known.indexOf(letters);
+    }
+    const opening = known.indexOf(`\n${letters}`);
+    return opening < 0 ? opening : opening + 1;
+  };
+  return (line) => {
+    const letters = lettersOf(line);
+    const place = placeOf(letters);
+    position = place < 0 ? position : place + letters.length;
+    return place >= 0;
+  };
 }
 
-function quotedLines(lines: string[]): boolean[] {
-  const start = startOfEarlierMail(lines);
-  const quoted = lines.map((line, at) => at >= start || MARKED.test(line));
-  for (let at = lines.length - 2; at >= 0; at--) {
-    const [line = '', next = ''] = lines.slice(at, at + 2);
-    const introduces = !line || ATTRIBUTION.test(line);
-    const wrapped =
-      !MARKED.test(next) && !ATTRIBUTION.test(next) && ATTRIBUTION.test(`${line} ${next}`);
-    if (introduces && quoted[at + 1]) {
-      quoted[at] = true;
-    } else if (wrapped && quoted[at + 2]) {
-      quoted.fill(true, at, at + 2);
+/** Without greeting, closing and signature. */
+function wordsIn(lines: string[]): string {
+  const filled = lines.map((line) => line.trim()).filter(Boolean);
+  const closing = filled.findIndex(isClosing);
+  const words = closing < 0 ? filled : filled.slice(0, closing);
+  // "Hallo, das Dach ist dicht!" greets and says it all.
+  const isGreeting = (line: string): boolean =>
+    line.split(/, (?=\S)/).every((part) => GREETING.test(part)) &&
+    /[,!]$|^(\S+ ){0,3}\S*[^.]$/.test(line);
+  const first = words.findIndex((line) => !isGreeting(line));
+  return first < 0 ? '' : words.slice(first).join(' ');
+}
+
+function rolesOf(lines: string[], earlier: readonly string[]): Role[] {
+  const introductions = introductionsIn(lines);
+  const start = introductions[0]?.start ?? lines.length;
+  const leadsIn = lines.map((line) => !lettersOf(line));
+  introductions.forEach((it) => leadsIn.fill(true, it.start, it.end));
+  const isRepeat = repeatFinder(earlier);
+  const repeats = lines.map(
+    (line, at) => !leadsIn[at] && (at >= start || MARKED.test(line)) && isRepeat(line),
+  );
+  // With nothing to compare, the marks decide, unless the sender may have written between them.
+  const own = wordsIn(lines.filter((line, at) => !leadsIn[at] && !MARKED.test(line)));
+  const trusted = !!own && !POINTS_INTO_QUOTE.test(own);
+  const sureMark = repeats.includes(true) ? MARKED_TWICE : MARKED;
+
+  const roles = lines.map((line, at): Role => {
+    if (repeats[at] || (trusted && at >= start && sureMark.test(line))) {
+      return 'repeat';
+    }
+    return MARKED.test(line) ? 'quote' : 'own';
+  });
+  const last = leadsIn.lastIndexOf(false);
+  for (let at = lines.length - 1; at >= 0; at--) {
+    if (leadsIn[at]) {
+      roles[at] = roles[at > last ? last : at + 1] ?? 'own';
     }
   }
-  return quoted;
+  return roles;
 }
 
-/** Answers between quoted lines stay apart from them. A mail that only quotes is not folded. */
-export function splitQuotes(body: string): Passage[] {
+/** Folds only what is surely a repeat, since senders type their answers into the earlier mail. */
+export function splitQuotes(body: string, { earlier = [], forward }: QuoteContext = {}): Passage[] {
   const lines = body.split('\n');
-  const passages: Passage[] = [];
-  quotedLines(lines).forEach((quoted, at) => {
-    const last = passages.at(-1);
-    if (last?.quoted === quoted) {
+  const runs: { role: Role; text: string }[] = [];
+  rolesOf(lines, earlier).forEach((role, at) => {
+    const last = runs.at(-1);
+    if (last?.role === role) {
       last.text += `\n${lines[at]}`;
     } else {
-      passages.push({ quoted, text: lines[at] ?? '' });
+      runs.push({ role, text: lines[at] ?? '' });
     }
   });
-  const filled = passages.map((it) => ({ ...it, text: it.text.trim() })).filter(({ text }) => text);
-  const foldable = filled.length <= MOST_PASSAGES && filled.some(({ quoted }) => !quoted);
-  return foldable ? filled : [{ text: body, quoted: false }];
+  const filled = runs.map((it) => ({ ...it, text: it.text.trim() })).filter(({ text }) => text);
+  if (filled.length > MOST_PASSAGES || filled.every(({ role }) => role !== 'own')) {
+    return [{ text: body, quoted: false, folded: false }];
+  }
+  return filled.map(({ role, text }, at) => {
+    const isQuestion = at < filled.length - 1 && text.length <= QUESTION_LENGTH;
+    // "> 5.000 Euro" alone is an amount, whose sign must not turn into a quote's stripe.
+    const quoted = role === 'repeat' || (role === 'quote' && !/^> ?=?\d[\d.,]*\d.*$/.test(text));
+    return { text, quoted, folded: role === 'repeat' && !forward && !isQuestion };
+  });
 }
 
-const GREETING = /^(sehr geehrte|guten (tag|morgen|abend)|hallo|liebe|dear|hello|hi).{0,80}[,!]\n/i;
-const CLOSING = /\n((mit )?(\w+ )?gr[üu](ß|ss)(en?)?|mfg|(\w+ )?regards|--)[ ,]*(\n[^]*)?$/i;
+interface HeldMail {
+  inboundMails: ReadonlyMap<string, Pick<InboundMail, 'messageId' | 'body'>>;
+  outboundMails: ReadonlyMap<string, { body: string }>;
+}
 
-/** The start of what the sender wrote, on one line and without greeting and closing. */
-export const previewOf = (body: string): string =>
-  (splitQuotes(body.slice(0, 2000)).find(({ quoted }) => !quoted)?.text ?? '')
-    .replace(GREETING, '')
-    .replace(CLOSING, '')
+/** The texts of the mails in the file that `mail` refers to. */
+export function earlierTexts(mail: InboundMail, held: HeldMail): string[] {
+  const ids = new Set(mail.references.slice(-MOST_EARLIER_MAILS));
+  ids.delete(mail.messageId ?? '');
+  const sent = [...ids].flatMap((id) => held.outboundMails.get(mailIdIn(id) ?? '') ?? []);
+  const received = [...held.inboundMails.values()].filter((it) => ids.has(it.messageId ?? ''));
+  return [...sent, ...received].map(({ body }) => body);
+}
+
+/**
+ * The start of what the sender wrote, on one line. With `ofForwarded`, or where the sender added
+ * nothing, it is the start of the earlier mail.
+ */
+export function previewOf(body: string, ofForwarded = false): string {
+  const lines = body.slice(0, 6000).split('\n');
+  const [first, second] = introductionsIn(lines);
+  const below = first ? lines.slice(first.end, second?.start) : [];
+  const unquoted = (some: string[]): string => wordsIn(some.filter((line) => !MARKED.test(line)));
+  const own = unquoted(lines.slice(0, first?.start)) || unquoted(below);
+  const forwarded = wordsIn(below.map(unmarked));
+  return ((ofForwarded && forwarded) || own || forwarded || lines.slice(0, first?.start).join(' '))
+    .replace(/ <https?:[^<>\s]*>/g, '')
     .replace(/\s+/g, ' ')
     .trim()
-    .replace(/^[a-zäöü](?=\S* )/, (first) => first.toUpperCase())
+    .replace(/^[a-zäöü](?=\S* )/, (letter) => letter.toUpperCase())
     .slice(0, 300);
+}

@@ -94,6 +94,8 @@ export const MailDetails = z.object({
    * and original are the attached mail's own, and `receivedAt` is when the forward arrived.
    */
   forwardedBy: Mailbox.optional(),
+  /** So many mails were attached to this forward by a member. Each is a mail of its own. */
+  unpacked: Counter.optional(),
   automatic: z.enum(['reply', 'receipt', 'delay', 'bounce']).optional(),
   /**
    * Set with `automatic` as `bounce` or `delay`, which only a mail system's own report gets. A

@@ -1,4 +1,5 @@
 export * from './authorship';
+export * from './earlierMail';
 export * from './inbound';
 export * from './outbound';
 export * from './sealing';

@@ -20,10 +20,58 @@ test.each([
     '-----Original-Nachricht-----\n\nBetreff: Dach\n\nDatum: 2027-01-04\n\nVon: Beirat\n\nWann?',
   ],
 ])('%s’s earlier mail is folded', (_, earlier) => {
-  expect(splitQuotes(`Am Montag.\n\n${earlier}`)).toEqual([
-    { text: 'Am Montag.', quoted: false },
-    { text: earlier, quoted: true },
+  expect(splitQuotes(`Am Montag.\n\n${earlier}`, { earlier: ['Wann?'] })).toEqual([
+    { text: 'Am Montag.', quoted: false, folded: false },
+    { text: earlier, quoted: true, folded: true },
   ]);
+});
+
+const inSight = (body, context) =>
+  splitQuotes(body, context)
+    .flatMap(({ text, folded }) => (folded ? [] : text))
+    .join('\n');
+const OUTLOOK = 'Von: Beirat\nGesendet: Montag\nAn: Büro\nBetreff: Dach\n';
+const APPLE = 'Am 04.01.2027 um 08:40 schrieb Beirat:';
+const QUESTIONS =
+  'Guten Tag,\n\nkommt Lenz noch im Januar?\nWas kostet das Gerüst?\n\nViele Grüße\nAnna Vogt';
+
+test.each([
+  ['on a line of its own', 'Januar?\nJa'],
+  ['behind the question', 'Januar? Ja'],
+  ['as a changed word', 'Februar?'],
+])('an answer typed into the earlier mail %s stays in sight', (_, typed) => {
+  const answered = QUESTIONS.replace('Januar?', typed);
+  for (const quote of [OUTLOOK + answered, `${APPLE}\n${answered.replace(/^/gm, '> ')}`]) {
+    const visible = inSight(`Gern.\n\n${quote}`, { earlier: [QUESTIONS] }).replace(/^> /gm, '');
+    expect(visible).toContain(typed);
+    expect(visible).not.toContain('Anna Vogt');
+  }
+});
+
+test('an earlier mail is folded however it is wrapped, and words put anywhere in it never are', () => {
+  const words = QUESTIONS.split(/\s+/);
+  const gaps = fc.array(fc.constantFrom(' ', '\n', '\n\n'), { minLength: 20, maxLength: 20 });
+  fc.assert(
+    fc.property(gaps, fc.nat(words.length), (gap, place) => {
+      const visible = (all) =>
+        inSight(`Gern.\n${OUTLOOK}\n${all.map((word, at) => word + gap[at]).join('')}`, {
+          earlier: [QUESTIONS],
+        });
+      expect(visible(words)).toBe('Gern.');
+      expect(visible(words.toSpliced(place, 0, 'Nein'))).toContain('Nein');
+    }),
+    { seed: 4 },
+  );
+});
+
+test.each([
+  ['marked lines are folded', `Am Montag.\n${APPLE}\n> Wann?`, {}, false],
+  ['unmarked lines stay', `Am Montag.\n${OUTLOOK}\nWann?`, {}, true],
+  ['marked lines stay if the sender points there', `Siehe unten.\n${APPLE}\n> Wann?`, {}, true],
+  ['marked lines stay below a mere greeting', `Hallo,\nGruß, Kern\n${APPLE}\n> Wann?`, {}, true],
+  ['a forward stays', `Zur Info.\n${APPLE}\n> Wann?`, { forward: true }, true],
+])('where the file lacks the earlier mail, %s', (_, body, context, stays) => {
+  expect(inSight(body, context).includes('Wann?')).toBe(stays);
 });
 
 const ownText = (body) => splitQuotes(body).flatMap(({ text, quoted }) => (quoted ? [] : text));
@@ -67,4 +115,25 @@ test('a preview skips greeting, closing and quote', () => {
       'Sehr geehrter Herr Dr. Roth,\n\nes beginnt\nam Montag.\n\nViele Grüße\nKern\n> Wann?',
     ),
   ).toBe('Es beginnt am Montag.');
+});
+
+test.each([
+  'Hiermit kündigen wir den Vertrag,',
+  'Liebend gern kommen wir,',
+  'Hallo, das Dach ist dicht!',
+  'Wir begrüßen das Angebot,',
+])('a preview keeps the first line %j', (line) => {
+  expect(previewOf(`${line}\nwie besprochen.`)).toBe(`${line} wie besprochen.`);
+});
+
+test('a forward’s preview has its words, not its headers', () => {
+  const forwarded = `${OUTLOOK}\n${QUESTIONS}`;
+  const words = 'Kommt Lenz noch im Januar? Was kostet das Gerüst?';
+  expect(previewOf(forwarded)).toBe(words);
+  expect(previewOf(`Zur Info\n\n${forwarded}`, true)).toBe(words);
+  expect(previewOf(`Zur Info\n\n${forwarded}`)).toBe('Zur Info');
+});
+
+test('"more than" before an amount is no quote', () => {
+  expect(ownText('Beschluss nötig:\n> 5.000 Euro')).toContain('> 5.000 Euro');
 });

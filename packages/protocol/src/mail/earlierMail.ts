@@ -1,0 +1,103 @@
+/** The lines with which a mail program introduces an earlier mail in a reply or a forward. */
+export interface Introduction {
+  /** Its first line, and the one after its last. */
+  start: number;
+  end: number;
+  /** A block of headers, one that calls the mail forwarded, or "Am … schrieb …:". */
+  form: 'headers' | 'forward' | 'sentence';
+  from: string;
+  date: string;
+  /** To and Cc together. */
+  to: string;
+}
+
+type Field = 'from' | 'date' | 'to' | 'subject' | 'other';
+
+const LABELS: [Field, RegExp][] = [
+  ['from', /^(von|from|absender)$/i],
+  ['date', /^(gesendet( am)?|datum|sent|date)$/i],
+  ['to', /^(an|to|b?cc|kopie( \(cc\)| an)?|empfänger)$/i],
+  ['subject', /^(betreff|subject)$/i],
+  ['other', /^(antwort an|reply-to|organi[sz]ation|priorität|wichtigkeit|importance|anlagen?)$/i],
+];
+const LABELLED = /^\*?([^:*]{2,14}?) ?:\*?\s*(.*)$/;
+const FORWARD_RULE =
+  /^[-_= ]*(anfang der |begin )?(weitergeleiteten? (nachricht|e-?mail)|forwarded message)\b.{0,200}$/i;
+const RULE =
+  /^[-_]{5,}$|^-{2,} ?(ursprüngliche (nachricht|mitteilung)|original[- ]?(message|nachricht)) ?-{2,}$/i;
+const SENTENCES = [
+  /^Am (?<date>.{3,80}?),? (?:schrieb|hat) (?<from>.{1,200}?)(?: (?:folgendes )?geschrieben)? ?:$/i,
+  /^On (?<date>.{3,80}\d(?: ?[AP]M)?),? (?<from>.{1,200}) wrote:$/,
+  /^(?<from>.{1,200}) (?:schrieb|hat) am (?<date>.{0,60}\d:\d\d.{0,12}?)(?: geschrieben)?:$/,
+];
+const WRAPPED_LINES = 3;
+
+/** A line without the marks that quote it. */
+export const unmarked = (line: string): string => line.replace(/^[>\s]+/, '').trimEnd();
+
+function fieldIn(line = ''): [Field, string] | undefined {
+  const [, label = '', value = ''] = LABELLED.exec(line) ?? [];
+  const field = label && LABELS.find(([, names]) => names.test(label))?.[0];
+  return field ? [field, value] : undefined;
+}
+
+function headersAt(lines: string[], first: number): Introduction | undefined {
+  const found: Partial<Record<Field, string>> = {};
+  let end = first;
+  for (let at = first, header = fieldIn(lines[at]); header;) {
+    const [field, value] = header;
+    if (field in found && field !== 'to' && field !== 'other') {
+      break;
+    }
+    // A value may wrap and headers may stand apart, but words after a blank line are the text.
+    const below = lines.slice(at + 1, at + 2 + WRAPPED_LINES);
+    const next = below.findIndex(fieldIn);
+    const between = below.slice(0, Math.max(0, next));
+    const goesOn = next >= 0 && at < first + 30 && (between.every(Boolean) || !between.join(''));
+    found[field] = [found[field], value, ...(goesOn ? between : [])].join(' ').trim();
+    end = at + 1;
+    at += next + 1;
+    header = goesOn ? fieldIn(lines[at]) : undefined;
+  }
+  const { from = '', date = '', to = '', subject } = found;
+  // "Von: 10 Uhr" is part of an appointment.
+  if (!/^\D|@/.test(from) || !date || (subject === undefined && !to.includes('@'))) {
+    return undefined;
+  }
+  const above = lines[first - 1] ? first - 1 : first - 2;
+  const form = FORWARD_RULE.test(lines[above] ?? '') ? 'forward' : 'headers';
+  const start = form === 'forward' || RULE.test(lines[above] ?? '') ? above : first;
+  return { start, end, form, from, date, to };
+}
+
+const sentenceIn = (text: string): Record<string, string> | undefined =>
+  text.endsWith(':') ? SENTENCES.map((it) => it.exec(text)?.groups).find(Boolean) : undefined;
+
+function sentenceAt(lines: string[], start: number): Introduction | undefined {
+  const [line = '', next = ''] = lines.slice(start, start + 2);
+  const whole = sentenceIn(line);
+  const { from, date } =
+    whole ?? (line && !sentenceIn(next) ? sentenceIn(`${line} ${next}`) : {}) ?? {};
+  const end = start + (whole ? 1 : 2);
+  return from && date ? { start, end, form: 'sentence', from, date, to: '' } : undefined;
+}
+
+export function introductionsIn(markedLines: string[]): Introduction[] {
+  const lines = markedLines.map((line) => unmarked(line.slice(0, 2000)).replace(/\s+/g, ' '));
+  const found: Introduction[] = [];
+  for (let at = 0; at < lines.length; at++) {
+    const introduction = headersAt(lines, at) ?? sentenceAt(lines, at);
+    if (introduction) {
+      found.push(introduction);
+      at = introduction.end - 1;
+    }
+  }
+  return found;
+}
+
+const CLOSING =
+  /^((\S+ ){0,4}gr(ü|ue?)(ß|ss)(en?)?( (aus|von|nach) .{1,30})?|mfg|[lv]g|(\w+ ){0,2}regards|hochachtungsvoll|--)([ ,.!]*$|( ?[,/|] ?| )([^\s:]+ ?){1,3}$)/i;
+
+/** "Viele Grüße", "Gruß, Kohl" and the like. The signature follows it. */
+export const isClosing = (line: string): boolean =>
+  line.length < 80 && CLOSING.test(line) && !/^grü(ß|ss) (gott|dich|sie|euch)/i.test(line);
