@@ -1,4 +1,5 @@
 import { useState, type ReactElement } from 'react';
+import { Modal } from 'react-native';
 import { Dialog } from '../../src/components/Dialog';
 import type { DayPickerProps } from '../../src/platform/deviceUi';
 
@@ -23,9 +24,11 @@ export function DayPicker({
     />
   );
   return (
-    <Dialog
-      question={{ title, message: '', action: confirmLabel, content }}
-      onAnswer={(yes) => (yes && day ? onPick(day) : onCancel())}
-    />
+    <Modal transparent aria-label={title}>
+      <Dialog
+        question={{ title, message: '', action: confirmLabel, content }}
+        onAnswer={(yes) => (yes && day ? onPick(day) : onCancel())}
+      />
+    </Modal>
   );
 }

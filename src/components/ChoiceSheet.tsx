@@ -4,11 +4,12 @@ import BottomSheet, {
   type BottomSheetBackdropProps,
   type BottomSheetBackgroundProps,
 } from '@gorhom/bottom-sheet';
-import { useEffect, useRef, type ReactElement } from 'react';
+import { useRef, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { BackHandler, Keyboard, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import styled from 'styled-components/native';
+import { useOverlay } from '../hooks/useOverlay';
 import { Button } from './Button';
 import type { Choice } from './feedbackContext';
 import { Icon } from './Icon';
@@ -61,15 +62,7 @@ export function ChoiceSheet({ title, choices, onClosed }: ChoiceSheetProps): Rea
   const { t } = useTranslation();
   const { top, bottom } = useSafeAreaInsets();
   const sheet = useRef<BottomSheet>(null);
-
-  useEffect(() => {
-    Keyboard.dismiss();
-    const back = BackHandler.addEventListener('hardwareBackPress', () => {
-      sheet.current?.close();
-      return true;
-    });
-    return () => back.remove();
-  }, []);
+  useOverlay(() => sheet.current?.close());
 
   return (
     <View style={StyleSheet.absoluteFill} role="dialog" aria-modal aria-label={title}>

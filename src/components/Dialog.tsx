@@ -1,7 +1,8 @@
-import type { ReactElement } from 'react';
+import { useEffect, useRef, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Modal, ScrollView } from 'react-native';
+import { AccessibilityInfo, ScrollView, StyleSheet, View } from 'react-native';
 import styled from 'styled-components/native';
+import { useOverlay } from '../hooks/useOverlay';
 import { RADIUS } from '../theme';
 import { Button } from './Button';
 import type { Question } from './feedbackContext';
@@ -9,7 +10,6 @@ import { Stack } from './Layout';
 import { Text } from './Text';
 
 const Backdrop = styled.View`
-  flex: 1;
   align-items: center;
   justify-content: center;
   padding: 48px 16px;
@@ -27,6 +27,7 @@ const Panel = styled.View`
   background-color: ${({ theme }) => theme.card};
 `;
 
+/** Drawn in the tree: on iOS a Modal that opens over a picker never shows, and blocks later ones. */
 export function Dialog({
   question,
   onAnswer,
@@ -36,40 +37,46 @@ export function Dialog({
 }): ReactElement {
   const { t } = useTranslation();
   const { title, message, action, destructive, content } = question;
+  const heading = useRef<View>(null);
+  const decline = (): void => onAnswer(false);
+  useOverlay(decline);
+  useEffect(() => {
+    if (heading.current) {
+      AccessibilityInfo.sendAccessibilityEvent?.(heading.current, 'focus');
+    }
+  }, [question]);
+
   return (
-    <Modal
-      transparent
-      statusBarTranslucent
+    <Backdrop
+      style={StyleSheet.absoluteFill}
+      role="dialog"
+      aria-modal
       aria-label={title}
-      onRequestClose={() => onAnswer(false)}
+      onAccessibilityEscape={decline}
     >
-      <Backdrop>
-        <Panel>
-          <ScrollView>
-            <Stack $gap={8}>
+      <Panel>
+        <ScrollView>
+          <Stack $gap={8}>
+            <View ref={heading} accessible>
               <Text variant="header" role="heading">
                 {title}
               </Text>
-              <Text>{message}</Text>
-              {content}
-            </Stack>
-          </ScrollView>
-          <Stack $gap={8}>
-            {!!action && (
-              <Button
-                kind={destructive ? 'danger' : 'primary'}
-                label={action}
-                onPress={() => onAnswer(true)}
-              />
-            )}
-            <Button
-              kind="secondary"
-              label={t(action ? 'cancel' : 'close')}
-              onPress={() => onAnswer(false)}
-            />
+            </View>
+            <Text>{message}</Text>
+            {content}
           </Stack>
-        </Panel>
-      </Backdrop>
-    </Modal>
+        </ScrollView>
+        <Stack $gap={8}>
+          {!!action && (
+            <Button
+              kind={destructive ? 'danger' : 'primary'}
+              label={action}
+              onPress={() => onAnswer(true)}
+            />
+          )}
+          <Button kind="secondary" label={t(action ? 'cancel' : 'close')} onPress={decline} />
+        </Stack>
+      </Panel>
+    </Backdrop>
   );
 }

@@ -13,7 +13,8 @@ import { ChoiceSheet, type ChoiceSheetProps } from './ChoiceSheet';
 import { Dialog } from './Dialog';
 import { FeedbackContext, type Feedback } from './feedbackContext';
 import { Fill } from './Layout';
-import { Toast, type ToastProps } from './Toast';
+import { TapShield } from './TapShield';
+import { ToastProvider, type ToastProps } from './Toast';
 
 /** Hosts the app's one dialog, sheet and toast. */
 export function FeedbackProvider({ children }: { children: ReactNode }): ReactElement {
@@ -58,10 +59,13 @@ export function FeedbackProvider({ children }: { children: ReactNode }): ReactEl
 
   return (
     <FeedbackContext value={feedback}>
-      <Fill aria-hidden={!!sheet}>{children}</Fill>
-      {toast && <Toast {...toast} />}
-      {sheet && <ChoiceSheet key={sheet.title} {...sheet} />}
-      {dialog && <Dialog {...dialog} />}
+      <TapShield>
+        <Fill aria-hidden={!!sheet || !!dialog} collapsable={false}>
+          <ToastProvider toast={toast}>{children}</ToastProvider>
+        </Fill>
+        {sheet && <ChoiceSheet key={sheet.title} {...sheet} />}
+        {dialog && <Dialog {...dialog} />}
+      </TapShield>
     </FeedbackContext>
   );
 }

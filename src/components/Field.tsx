@@ -138,7 +138,12 @@ export function Field({
         {...input}
       />
       {secureTextEntry && (
-        <Link plain label={t(revealed ? 'hide' : 'show')} onPress={() => setRevealed(!revealed)} />
+        <Link
+          plain
+          repeatable
+          label={t(revealed ? 'hide' : 'show')}
+          onPress={() => setRevealed(!revealed)}
+        />
       )}
       {trailing}
     </FieldFrame>

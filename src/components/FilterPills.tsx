@@ -43,6 +43,7 @@ export function FilterPills<T extends string>({
         <Target
           key={option.value}
           role="radio"
+          repeatable
           aria-checked={option.value === value}
           onPress={() => onChange(option.value)}
         >

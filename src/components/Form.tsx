@@ -1,12 +1,42 @@
 import type { ReactElement } from 'react';
 import { useController, useFormState, type FieldValues, type Path } from 'react-hook-form';
+import { useTranslation } from 'react-i18next';
+import type { Draft } from '../hooks/useDraft';
+import { useConfirmDiscard } from '../hooks/useDraftForm';
 import type { SchemaForm } from '../hooks/useSchemaForm';
-import { Button } from './Button';
+import { Banner } from './Banner';
+import { Button, Link } from './Button';
 import { Notice } from './Card';
 import { Field, type FieldProps } from './Field';
 
 interface OfForm<Input extends FieldValues, Output> {
-  form: SchemaForm<Input, Output>;
+  form: SchemaForm<Input, Output> & { draft?: Draft<Input> };
+}
+
+/** Says that a form holds an earlier draft, or replaces something newer. It is a screen's banner. */
+export function DraftBanner<Input>({ draft }: { draft: Draft<Input> }): ReactElement | null {
+  const { t } = useTranslation();
+  const confirmDiscard = useConfirmDiscard();
+  const replaces = Object.keys(draft.unseen).length > 0;
+  const sentences = [draft.restored && t('draft.restored'), replaces && t('draft.replaces')];
+  const text = sentences.filter(Boolean).join(' ');
+  const onPress = async (): Promise<unknown> => (await confirmDiscard()) && draft.discard();
+  return text ? (
+    <Banner
+      accent={replaces ? 'yellow' : 'blue'}
+      text={text}
+      action={{ label: t('draft.discard'), onPress }}
+    />
+  ) : null;
+}
+
+function UnseenText({ text, onUse }: { text: string; onUse(text: string): void }): ReactElement {
+  const { t } = useTranslation();
+  return (
+    <Notice accent="yellow" text={text ? t('draft.current', { text }) : t('draft.currentlyEmpty')}>
+      <Link label={t('draft.useCurrent')} onPress={() => onUse(text)} />
+    </Notice>
+  );
 }
 
 /** `next` is the field that the return key moves to. Without one it submits. */
@@ -22,16 +52,20 @@ export function FormField<Input extends FieldValues, Output>({
     submitBehavior: 'submit',
     onSubmitEditing: () => (next ? form.setFocus(next) : form.submit()),
   };
+  const unseen: unknown = form.draft?.unseen[name];
   return (
-    <Field
-      ref={field.ref}
-      value={field.value}
-      onChangeText={field.onChange}
-      onBlur={field.onBlur}
-      error={fieldState.error?.message}
-      {...(!props.lines && returnKey)}
-      {...props}
-    />
+    <>
+      <Field
+        ref={field.ref}
+        value={field.value}
+        onChangeText={field.onChange}
+        onBlur={field.onBlur}
+        error={fieldState.error?.message}
+        {...(!props.lines && returnKey)}
+        {...props}
+      />
+      {typeof unseen === 'string' && <UnseenText text={unseen} onUse={field.onChange} />}
+    </>
   );
 }
 

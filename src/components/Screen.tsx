@@ -7,6 +7,7 @@ import { GUTTER } from '../theme';
 import { OfflineBanner } from './Banner';
 import { Header, type HeaderProps } from './Header';
 import { Fill } from './Layout';
+import { ToastSlot } from './Toast';
 
 export interface FrameProps extends Partial<HeaderProps> {
   /** `form` scrolls between the gutters, `rows` from edge to edge; `fixed` brings its own list. */
@@ -56,7 +57,7 @@ export function Screen({
       {banner}
       <Fill style={safe}>
         {layout === 'fixed' ? (
-          children
+          <Fill>{children}</Fill>
         ) : (
           <ScrollView
             tabIndex={0}
@@ -66,6 +67,7 @@ export function Screen({
             {children}
           </ScrollView>
         )}
+        <ToastSlot />
       </Fill>
       {!!footer && <Footer $bottom={bottom}>{footer}</Footer>}
     </Page>

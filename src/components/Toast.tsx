@@ -1,6 +1,6 @@
-import { useEffect, type ReactElement } from 'react';
+import { useIsFocused } from '@react-navigation/native';
+import { createContext, useContext, useEffect, type ReactElement, type ReactNode } from 'react';
 import { AccessibilityInfo } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import styled from 'styled-components/native';
 import { GUTTER } from '../theme';
 import { Link } from './Button';
@@ -14,37 +14,39 @@ export interface ToastProps {
   onGone(): void;
 }
 
-// Clear of the tab bar and of a footer with one button.
-const ABOVE_BARS = 84;
+const ToastContext = createContext<ToastProps | null>(null);
 
-const Floating = styled(Card)<{ $bottom: number }>`
-  position: absolute;
-  left: ${GUTTER}px;
-  right: ${GUTTER}px;
-  bottom: ${({ $bottom }) => $bottom + ABOVE_BARS}px;
+/** Times the toast, which outlasts a change of screen. */
+export function ToastProvider({
+  toast,
+  children,
+}: {
+  toast: ToastProps | null;
+  children: ReactNode;
+}): ReactElement {
+  useEffect(() => {
+    if (!toast) {
+      return undefined;
+    }
+    AccessibilityInfo.announceForAccessibility(toast.message);
+    const timer = setTimeout(toast.onGone, toast.action ? 10_000 : 4_000);
+    return () => clearTimeout(timer);
+  }, [toast]);
+  return <ToastContext value={toast}>{children}</ToastContext>;
+}
+
+const Strip = styled(Card)`
   flex-direction: row;
   align-items: center;
   min-height: 52px;
+  margin: 8px ${GUTTER}px;
   padding: 4px 12px;
   border-color: ${({ theme }) => theme.stripe.green};
 `;
 
-export function Toast({ message, action, onGone }: ToastProps): ReactElement {
-  useEffect(() => {
-    AccessibilityInfo.announceForAccessibility(message);
-    const timer = setTimeout(onGone, action ? 10_000 : 4_000);
-    return () => clearTimeout(timer);
-  }, [message, action, onGone]);
-
-  return (
-    <Floating
-      $accent="green"
-      $tinted
-      $gap={12}
-      $bottom={useSafeAreaInsets().bottom}
-      role="status"
-      pointerEvents={action ? 'auto' : 'none'}
-    >
+function Toast({ message, action, onGone }: ToastProps): ReactElement | null {
+  return useIsFocused() ? (
+    <Strip $accent="green" $tinted $gap={12} role="status">
       <Fill>
         <Text>{message}</Text>
       </Fill>
@@ -57,6 +59,12 @@ export function Toast({ message, action, onGone }: ToastProps): ReactElement {
           }}
         />
       )}
-    </Floating>
-  );
+    </Strip>
+  ) : null;
+}
+
+/** The toast takes room of its own in the screen that is in front, so it covers nothing. */
+export function ToastSlot(): ReactElement | null {
+  const toast = useContext(ToastContext);
+  return toast && <Toast {...toast} />;
 }

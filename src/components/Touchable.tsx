@@ -1,11 +1,14 @@
 import { useRef, useState, type ReactElement, type ReactNode } from 'react';
-import type { PressableProps, StyleProp, ViewStyle } from 'react-native';
+import type { GestureResponderEvent, PressableProps, StyleProp, ViewStyle } from 'react-native';
 import styled from 'styled-components/native';
 import { useFeedback } from './feedbackContext';
+import { useTapShield } from './TapShield';
 
 export interface TouchableProps extends Omit<PressableProps, 'onPress' | 'style' | 'children'> {
   /** While a returned promise is open, further taps do nothing. Its failure is shown. */
   onPress(): unknown;
+  /** It stays where it is and means the same after a tap, so a quick second one counts too. */
+  repeatable?: boolean;
   style?: StyleProp<ViewStyle>;
   children: ReactNode | ((busy: boolean) => ReactNode);
 }
@@ -15,22 +18,30 @@ const Surface = styled.Pressable<{ $dimmed: boolean }>`
 `;
 
 /** The base of everything that can be tapped. */
-export function Touchable({ onPress, children, disabled, ...props }: TouchableProps): ReactElement {
+export function Touchable({
+  onPress,
+  children,
+  disabled,
+  repeatable,
+  ...props
+}: TouchableProps): ReactElement {
   const { report } = useFeedback();
+  const raiseShield = useTapShield();
   const running = useRef(false);
   const [busy, setBusy] = useState(false);
   const [pressed, setPressed] = useState(false);
 
-  const press = async (): Promise<void> => {
+  const press = async (event?: GestureResponderEvent): Promise<void> => {
     if (running.current) {
       return;
     }
     running.current = true;
+    const renewShield = raiseShield(repeatable ? undefined : event?.nativeEvent);
     try {
       const result = onPress();
       if (result instanceof Promise) {
         setBusy(true);
-        await result;
+        await result.finally(renewShield);
       }
     } catch (error) {
       report(error);

@@ -1,14 +1,75 @@
-import { useState } from 'react';
+import { useRef, useState } from 'react';
 import { ignore } from '../services/problem';
+import {
+  shownValues,
+  storedEdits,
+  unseenValues,
+  withEdit,
+  type FieldEdit,
+  type Values,
+} from './fieldEdits';
 import { useCaseFile } from './useApp';
 
-/** A text that survives leaving the screen and a restart. Setting it to '' discards it. */
-export function useDraft(name: string): [string, (text: string) => void] {
+export interface Draft<T> {
+  values: T;
+  /** It was typed before this screen opened. */
+  restored: boolean;
+  /** Current values that the draft would replace, and that its user may not have seen. */
+  unseen: Partial<T>;
+  change(field: keyof T & string, typed: unknown): void;
+  /** Resolves once every change so far is safe on this phone. */
+  stored(): Promise<void>;
+  /** Goes back to the current values. */
+  discard(): void;
+  /** Stores nothing any more, while the values stay on the closing screen. */
+  close(): void;
+}
+
+const typedText = (edits: FieldEdit[]): string =>
+  edits
+    .flatMap(({ field, typed }) => (typeof typed === 'string' && !/id$/i.test(field) ? typed : []))
+    .join('\n');
+
+/**
+ * A user's changes to `current`, which outlast a closed screen, a 401 and a killed app.
+ * A stored draft that `isObsolete` does not come back.
+ */
+export function useDraft<T extends Values>(
+  name: string,
+  current: T,
+  isObsolete?: (values: T) => boolean,
+): Draft<T> {
   const { drafts } = useCaseFile();
-  const [text, setText] = useState(() => drafts.get<string>(name) ?? '');
-  const change = (next: string): void => {
-    setText(next);
-    (next ? drafts.keep(name, next, next) : drafts.discard(name)).catch(ignore);
+  const [edits, setEdits] = useState(() => {
+    const kept = storedEdits(drafts.get(name), current);
+    return isObsolete?.(shownValues(kept, current)) ? [] : kept;
+  });
+  const [restored, setRestored] = useState(edits.length > 0);
+  const latest = useRef({ edits, write: Promise.resolve(), closed: false }).current;
+
+  const store = (next: FieldEdit[]): void => {
+    latest.write = next.length ? drafts.keep(name, next, typedText(next)) : drafts.discard(name);
+    latest.write.catch(ignore);
   };
-  return [text, change];
+  const update = (next: FieldEdit[]): void => {
+    if (!latest.closed) {
+      latest.edits = next;
+      setEdits(next);
+      setRestored((was) => was && next.length > 0);
+      store(next);
+    }
+  };
+
+  return {
+    values: shownValues(edits, current),
+    restored,
+    unseen: latest.closed ? {} : unseenValues(edits, current),
+    change: (field, typed) => update(withEdit(latest.edits, current, field, typed)),
+    stored: () => latest.write,
+    discard: () => update([]),
+    close() {
+      latest.closed = true;
+      store([]);
+    },
+  };
 }

@@ -1,16 +1,17 @@
+import { zodResolver } from '@hookform/resolvers/zod';
 import {
   useForm,
   type DefaultValues,
-  type FieldErrors,
+  type FieldError,
   type FieldValues,
   type Path,
   type UseFormReturn,
 } from 'react-hook-form';
 import type { z } from 'zod';
-import { issueText, problemText } from '../i18n/problemText';
+import { messageText, problemText, ruleText } from '../i18n/problemText';
 import { Problem, type ProblemCode } from '../services/problem';
 
-interface Options<Input extends FieldValues, Output> {
+export interface SchemaFormOptions<Input extends FieldValues, Output> {
   schema: z.ZodType<Output, Input>;
   initial: DefaultValues<Input>;
   onSubmit(values: Output): unknown;
@@ -32,19 +33,15 @@ export function useSchemaForm<Input extends FieldValues, Output>({
   initial,
   onSubmit,
   problemFields,
-}: Options<Input, Output>): SchemaForm<Input, Output> {
+}: SchemaFormOptions<Input, Output>): SchemaForm<Input, Output> {
   const form = useForm<Input, unknown, Output>({
     defaultValues: initial,
-    resolver(values) {
-      const result = schema.safeParse(values);
-      if (result.success) {
-        return { values: result.data, errors: {} };
+    async resolver(...input) {
+      const result = await zodResolver(schema, { error: ruleText })(...input);
+      for (const error of Object.values(result.errors) as FieldError[]) {
+        error.message &&= messageText(error.message);
       }
-      const errors = result.error.issues.map((issue) => [
-        issue.path[0],
-        { type: issue.code, message: issueText(issue) },
-      ]);
-      return { values: {}, errors: Object.fromEntries(errors.reverse()) as FieldErrors<Input> };
+      return result;
     },
   });
   const handle = form.handleSubmit(async (values) => {

@@ -9,11 +9,14 @@ const textOf = (code: string, values?: unknown): string =>
     defaultValue: i18next.t('unexpected', { ns: 'problems' }),
   });
 
-/** A schema's complaint in words. A rule with a text of its own names it as its message. */
-export function issueText(issue: z.core.$ZodIssue): string {
-  if (/^[a-z_]+$/.test(issue.message)) {
-    return textOf(issue.message);
-  }
+const CODE = /^[a-z_]+$/;
+
+/** A rule with a text of its own names it as its message. */
+export const messageText = (message: string): string =>
+  CODE.test(message) ? textOf(message) : message;
+
+/** The complaint of any other rule in words. */
+export function ruleText(issue: z.core.$ZodIssue | z.core.$ZodRawIssue): string {
   if (issue.code === 'too_big' && issue.origin === 'string') {
     return textOf('too_long', { limit: issue.maximum });
   }
@@ -28,7 +31,8 @@ export function issueText(issue: z.core.$ZodIssue): string {
 /** Any failure as a sentence for the user. */
 export function problemText(error: unknown): string {
   if (error instanceof z.ZodError && error.issues[0]) {
-    return issueText(error.issues[0]);
+    const [issue] = error.issues;
+    return CODE.test(issue.message) ? textOf(issue.message) : ruleText(issue);
   }
   return error instanceof Problem ? textOf(error.code, error.detail) : textOf('unexpected');
 }

@@ -74,6 +74,7 @@ export function TabBar({
             key={route.key}
             $first={index === 0}
             role="tab"
+            repeatable
             aria-selected={selected}
             aria-label={count > 0 ? t('tabUnread', { tab, count }) : tab}
             accessibilityShowsLargeContentViewer

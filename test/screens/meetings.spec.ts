@@ -2,6 +2,7 @@ import { test } from '../support/browser';
 import {
   JUNE,
   addItem,
+  agendaOn,
   fillVotes,
   openItemForm,
   openMeeting,
@@ -86,6 +87,12 @@ test('reading meetings', async ({ open, world, shoot }) => {
   await shoot(anna, 'meeting');
   await anna.tap(/Sanierung der Dachrinne/);
   await shoot(anna, 'agenda-item');
+  await anna.fill('meetings:item.title', 'Sanierung der Dachrinne im Hof');
+  const [{ id }] = agendaOn(bernd, meetingId).filter(({ title }) => /^Sanierung/.test(title));
+  await openItemForm(bernd, meetingId, id)({ title: 'Sanierung der Dachrinne und der Fallrohre' });
+  await anna.sees('draft.replaces');
+  await shoot(anna, 'agenda-item-newer-text');
+  await anna.tap('draft.useCurrent');
   await anna.role('button', 'meetings:item.delete').scrollIntoViewIfNeeded();
   await shoot(anna, 'agenda-item-end');
   await anna.tap('meetings:item.delete');

@@ -28,7 +28,7 @@ export function useAsking(): Asking {
   const { confirm } = useFeedback();
   const online = useAppState((state) => state.online);
   const focused = useIsFocused();
-  const [typed, setTyped] = useDraft('question');
+  const draft = useDraft('question', { text: '' });
   const [attempt, setAttempt] = useState<Attempt | null>(null);
   const call = useRef<AbortController>(null);
 
@@ -44,7 +44,7 @@ export function useAsking(): Asking {
   }, [ask, focused, online]);
 
   const type = (text: string): void => {
-    setTyped(text);
+    draft.change('text', text);
     setAttempt(null);
   };
 
@@ -66,5 +66,5 @@ export function useAsking(): Asking {
     call.current = null;
   };
 
-  return { typed, type, attempt, submit, cancel: () => call.current?.abort() };
+  return { typed: draft.values.text, type, attempt, submit, cancel: () => call.current?.abort() };
 }

@@ -2,10 +2,9 @@ import { FileName } from '@beiratsakte/protocol';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
-import { FormField, Screen, Submit } from '../../components';
+import { DraftBanner, FormField, Screen, Submit } from '../../components';
 import { useAppState, useCaseFile } from '../../hooks/useApp';
-import { useDiscardGuard } from '../../hooks/useDiscardGuard';
-import { useSchemaForm } from '../../hooks/useSchemaForm';
+import { useDraftForm } from '../../hooks/useDraftForm';
 import type { ScreenProps } from '../../navigation/types';
 
 const NameForm = z.object({ name: FileName });
@@ -17,20 +16,26 @@ export function RenameDocumentScreen({
   const { documentId } = route.params;
   const { t } = useTranslation(['files', 'common']);
   const { documents } = useCaseFile();
-  const name = useAppState((state) => state.records.documents.get(documentId)?.name ?? '');
-  const form = useSchemaForm({
+  const name = useAppState((state) => state.records.documents.get(documentId)?.name);
+  const form = useDraftForm({
     schema: NameForm,
-    initial: { name },
-    async onSubmit(values) {
-      await documents.rename(documentId, values.name);
-      markSaved();
+    current: { name: name ?? '' },
+    deleted: name === undefined,
+    async onSubmit(_, changes) {
+      if (changes.name) {
+        await documents.rename(documentId, changes.name);
+      }
+      form.markSaved();
       navigation.goBack();
     },
   });
-  const markSaved = useDiscardGuard(form);
 
   return (
-    <Screen title={t('document.rename')} footer={<Submit form={form} label={t('common:save')} />}>
+    <Screen
+      title={t('document.rename')}
+      banner={<DraftBanner draft={form.draft} />}
+      footer={<Submit form={form} label={t('common:save')} />}
+    >
       <FormField form={form} name="name" label={t('document.name')} autoFocus autoCorrect={false} />
     </Screen>
   );

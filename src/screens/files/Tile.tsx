@@ -80,6 +80,7 @@ export const Tile = memo(({ item, checked, onPress, onLongPress }: TileProps): R
       <Frame
         role={checked === undefined ? 'button' : 'checkbox'}
         aria-checked={checked}
+        repeatable={checked !== undefined}
         onPress={press}
       >
         <TilePicture item={item} marked={checked} />

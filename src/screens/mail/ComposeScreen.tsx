@@ -6,6 +6,7 @@ import {
   Banner,
   Button,
   Card,
+  DraftBanner,
   EMAIL_INPUT,
   Fill,
   FormField,
@@ -67,7 +68,7 @@ function ChosenFiles({ topicId, ids, onChange }: ChosenFilesProps): ReactElement
   );
 }
 
-function DraftNote({ onDiscard }: { onDiscard(): Promise<void> }): ReactElement {
+function DraftNote({ onDiscard }: { onDiscard(): void }): ReactElement {
   const { t } = useTranslation(['mail', 'common']);
   const navigation = useNavigation();
   const { confirm } = useFeedback();
@@ -79,7 +80,7 @@ function DraftNote({ onDiscard }: { onDiscard(): Promise<void> }): ReactElement 
   };
   const discard = async (): Promise<void> => {
     if (await confirm(question)) {
-      await onDiscard();
+      onDiscard();
       navigation.goBack();
     }
   };
@@ -99,9 +100,7 @@ export function ComposeScreen({ navigation, route }: ScreenProps<'Compose'>): Re
   const { topicId, replyToMailId } = occasion;
   const online = useAppState((state) => state.online);
   const answered = useAppState(({ records }) => records.inboundMails.get(replyToMailId ?? ''));
-  const { form, discard } = useComposeForm(occasion, () =>
-    navigation.popTo('TopicDetail', { topicId }),
-  );
+  const form = useComposeForm(occasion, () => navigation.popTo('TopicDetail', { topicId }));
   const { control, setValue } = form;
   const [toEmail, ids, unconfirmed] = useWatch({
     control,
@@ -113,7 +112,12 @@ export function ComposeScreen({ navigation, route }: ScreenProps<'Compose'>): Re
   return (
     <Screen
       title={t(replyToMailId ? 'compose.replyTitle' : 'compose.title')}
-      banner={!online && !unconfirmed && <Banner accent="yellow" text={t('compose.offline')} />}
+      banner={
+        <>
+          {!online && !unconfirmed && <Banner accent="yellow" text={t('compose.offline')} />}
+          <DraftBanner draft={form.draft} />
+        </>
+      }
       footer={<Submit form={form} label={t('compose.send')} disabled={!online} />}
     >
       <FormField
@@ -131,7 +135,7 @@ export function ComposeScreen({ navigation, route }: ScreenProps<'Compose'>): Re
         ids={ids}
         onChange={(next) => setValue('attachmentIds', next)}
       />
-      <DraftNote onDiscard={discard} />
+      <DraftNote onDiscard={form.draft.close} />
       {answered && (
         <Card $accent="blue" $tinted $gap={8}>
           <Sender from={answered.from} date={answered.receivedAt} />

@@ -1,66 +1,53 @@
 import { Id, MailForm, randomId } from '@beiratsakte/protocol';
-import { useEffect, useState } from 'react';
 import { z } from 'zod';
-import { useCaseFile, useClient } from '../../hooks/useApp';
-import { useSchemaForm, type SchemaForm } from '../../hooks/useSchemaForm';
+import { useAppState, useCaseFile } from '../../hooks/useApp';
+import { useDraftForm, type DraftForm } from '../../hooks/useDraftForm';
 import { firstDraft, isOnFile, type Occasion } from '../../services/mail/letter';
-import { ignore, isProblem } from '../../services/problem';
-import type { Drafts } from '../../services/storage/drafts';
+import { isProblem } from '../../services/problem';
 
-const Draft = MailForm.extend({
-  id: Id,
+const Mail = MailForm.extend({
+  /** Chosen at the first attempt to send. */
+  id: Id.nullable(),
   attachmentIds: z.array(Id),
   /** It was posted, and no answer came. */
-  unconfirmed: z.boolean().optional(),
+  unconfirmed: z.boolean(),
 });
-type Draft = z.infer<typeof Draft>;
+type Mail = z.infer<typeof Mail>;
 
-const keep = (drafts: Drafts, name: string, draft: Draft): Promise<void> =>
-  drafts.keep(name, { ...draft }, draft.body);
+/** The form of a mail, with one draft for each occasion. */
+export function useComposeForm(occasion: Occasion, onSent: () => void): DraftForm<Mail, Mail> {
+  const { topicId, replyToMailId, replacesId } = occasion;
+  const { mail } = useCaseFile();
+  const state = useAppState((all) => all);
+  const { inboundMails, outboundMails } = state.records;
+  const isGone = (id?: string): boolean => !!id && !inboundMails.has(id) && !outboundMails.has(id);
 
-/** The form of a mail. Every change is kept as a draft, one for each occasion. */
-export function useComposeForm(
-  occasion: Occasion,
-  onSent: () => void,
-): { form: SchemaForm<Draft, Draft>; discard(): Promise<void> } {
-  const { drafts, mail } = useCaseFile();
-  const { store } = useClient();
-  const name = ['mail', occasion.topicId, occasion.replyToMailId, occasion.replacesId].join('/');
-  const discard = (): Promise<void> => drafts.discard(name);
-  const [initial] = useState((): Draft => {
-    const kept = drafts.get<Draft>(name);
-    return kept && !isOnFile(kept, store.getState())
-      ? kept
-      : firstDraft(occasion, store.getState());
-  });
-
-  const form: SchemaForm<Draft, Draft> = useSchemaForm({
-    schema: Draft,
-    initial,
-    async onSubmit(draft) {
+  const form: DraftForm<Mail, Mail> = useDraftForm({
+    name: ['mail', topicId, replyToMailId, replacesId].join('/'),
+    keepOnLeave: true,
+    schema: Mail,
+    current: { ...firstDraft(occasion, state), id: null, unconfirmed: false },
+    deleted: isGone(replyToMailId) || isGone(replacesId),
+    isObsolete: ({ id, ...wording }) => !!id && isOnFile({ id, ...wording }, state),
+    async onSubmit(values) {
+      const id = values.id ?? randomId();
       // The id has to outlive a crash during the call.
-      await keep(drafts, name, draft);
+      form.draft.change('id', id);
+      await form.draft.stored();
       try {
-        await mail.send({ ...occasion, ...draft });
+        await mail.send({ ...occasion, ...values, id });
       } catch (error) {
         if (isProblem(error, 'earlier_version_sent')) {
-          form.setValue('id', randomId());
-          form.setValue('unconfirmed', false);
+          form.draft.change('id', null);
+          form.draft.change('unconfirmed', false);
         } else if (isProblem(error, 'send_unconfirmed')) {
-          form.setValue('unconfirmed', true);
+          form.draft.change('unconfirmed', true);
         }
         throw error;
       }
-      await discard().catch(ignore);
+      form.markSaved();
       onSent();
     },
   });
-
-  const { watch, getValues } = form;
-  useEffect(
-    () =>
-      watch((_, edit) => edit.name && keep(drafts, name, getValues()).catch(ignore)).unsubscribe,
-    [watch, getValues, drafts, name],
-  );
-  return { form, discard };
+  return form;
 }

@@ -1,10 +1,17 @@
-import { useEffect, useMemo, useState, type ReactElement } from 'react';
+import { useEffect, useMemo, type ReactElement } from 'react';
 import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { Button, FormField, Screen, Separator, Submit, useFeedback } from '../../components';
-import { useCaseFile, useClient } from '../../hooks/useApp';
-import { useDiscardGuard } from '../../hooks/useDiscardGuard';
-import { useSchemaForm } from '../../hooks/useSchemaForm';
+import {
+  Button,
+  DraftBanner,
+  FormField,
+  Screen,
+  Separator,
+  Submit,
+  useFeedback,
+} from '../../components';
+import { useAppState, useCaseFile } from '../../hooks/useApp';
+import { useDraftForm } from '../../hooks/useDraftForm';
 import { languageOf } from '../../i18n';
 import type { ScreenProps } from '../../navigation/types';
 import { agendaItemForm, asTyped, startingContent } from '../../services/meetings/forms';
@@ -17,24 +24,24 @@ export function EditAgendaItemScreen({
 }: ScreenProps<'EditAgendaItem'>): ReactElement {
   const { t, i18n } = useTranslation(['meetings', 'common']);
   const { meetings } = useCaseFile();
-  const { store } = useClient();
+  const items = useAppState(({ records }) => records.agendaItems);
   const { confirm } = useFeedback();
   const { meetingId, itemId, atResolution } = params;
   const language = languageOf(i18n.language);
-  const [seen] = useState(() => startingContent(store.getState().records.agendaItems, itemId));
-  const form = useSchemaForm({
+  const stored = useMemo(() => startingContent(items, itemId), [items, itemId]);
+  const form = useDraftForm({
     schema: useMemo(() => agendaItemForm(language), [language]),
-    initial: asTyped(seen, language),
-    async onSubmit(values) {
+    current: asTyped(stored, language),
+    deleted: !!itemId && !items.has(itemId),
+    async onSubmit(values, changes) {
       if (itemId) {
-        await meetings.editItem(itemId, seen, values);
+        await meetings.editItem(itemId, stored, { ...stored, ...changes });
         leave();
       } else {
         leave(await meetings.addItem(meetingId, values));
       }
     },
   });
-  const markSaved = useDiscardGuard(form);
   const { value: topicIds, onChange: setTopicIds } = useController({
     control: form.control,
     name: 'topicIds',
@@ -47,14 +54,14 @@ export function EditAgendaItemScreen({
   }, [params.topicIds, setTopicIds]);
 
   function leave(agendaItemId?: string): void {
-    markSaved();
+    form.markSaved();
     navigation.popTo('MeetingDetail', { meetingId, agendaItemId });
   }
 
   async function remove(id: string): Promise<void> {
     const agreed = await confirm({
       title: t('item.deleteTitle'),
-      message: t('item.deleteMessage', { title: seen.title }),
+      message: t('item.deleteMessage', { title: stored.title }),
       action: t('common:delete'),
       destructive: true,
     });
@@ -70,6 +77,7 @@ export function EditAgendaItemScreen({
   return (
     <Screen
       title={t(itemId ? 'item.edit' : 'item.new')}
+      banner={<DraftBanner draft={form.draft} />}
       footer={
         <>
           <VoteReadings form={form} />

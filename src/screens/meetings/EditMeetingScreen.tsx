@@ -1,10 +1,17 @@
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { Button, DayField, FormField, Screen, Submit, useFeedback } from '../../components';
+import {
+  Button,
+  DayField,
+  DraftBanner,
+  FormField,
+  Screen,
+  Submit,
+  useFeedback,
+} from '../../components';
 import { useAppState, useCaseFile } from '../../hooks/useApp';
-import { useDiscardGuard } from '../../hooks/useDiscardGuard';
-import { useSchemaForm } from '../../hooks/useSchemaForm';
+import { useDraftForm } from '../../hooks/useDraftForm';
 import { formatDate } from '../../i18n/format';
 import type { ScreenProps } from '../../navigation/types';
 import { MeetingForm } from '../../services/meetings/forms';
@@ -15,41 +22,45 @@ export function EditMeetingScreen({ navigation, route }: ScreenProps<'EditMeetin
   const { confirm } = useFeedback();
   const { meetingId } = route.params;
   const stored = useAppState((state) => state.records.meetings.get(meetingId ?? ''));
-  const [seen] = useState({ date: stored?.date ?? '', location: stored?.location ?? '' });
-  const form = useSchemaForm({
+  const current = { date: stored?.date ?? '', location: stored?.location ?? '' };
+  const form = useDraftForm({
     schema: MeetingForm,
-    initial: seen,
-    async onSubmit(values) {
+    current,
+    deleted: !!meetingId && !stored,
+    async onSubmit(values, changes) {
       if (meetingId) {
-        await meetings.edit(meetingId, seen, values);
-        markSaved();
+        await meetings.edit(meetingId, current, { ...current, ...changes });
+        form.markSaved();
         navigation.goBack();
       } else {
         const created = await meetings.create(values);
-        markSaved();
+        form.markSaved();
         navigation.replace('MeetingDetail', { meetingId: created });
       }
     },
   });
-  const markSaved = useDiscardGuard(form);
   const date = useController({ control: form.control, name: 'date' });
 
   const remove = async (id: string): Promise<void> => {
     const agreed = await confirm({
       title: t('meeting.deleteTitle'),
-      message: t('meeting.deleteMessage', { date: formatDate(seen.date, 'long') }),
+      message: t('meeting.deleteMessage', { date: formatDate(current.date, 'long') }),
       action: t('common:delete'),
       destructive: true,
     });
     if (agreed) {
       await meetings.delete(id);
-      markSaved();
+      form.markSaved();
       navigation.pop(2);
     }
   };
 
   return (
-    <Screen title={t('meeting.title')} footer={<Submit form={form} label={t('common:save')} />}>
+    <Screen
+      title={t('meeting.title')}
+      banner={<DraftBanner draft={form.draft} />}
+      footer={<Submit form={form} label={t('common:save')} />}
+    >
       <DayField
         label={t('meeting.date')}
         day={date.field.value}
@@ -62,8 +73,8 @@ export function EditMeetingScreen({ navigation, route }: ScreenProps<'EditMeetin
         label={t('meeting.location')}
         hint={meetingId ? undefined : t('meeting.locationHint')}
       />
-      {!!meetingId && (
-        <Button kind="danger" label={t('meeting.delete')} onPress={() => remove(meetingId)} />
+      {stored && (
+        <Button kind="danger" label={t('meeting.delete')} onPress={() => remove(stored.id)} />
       )}
     </Screen>
   );

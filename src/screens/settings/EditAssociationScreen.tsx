@@ -1,10 +1,9 @@
 import { SettingsForm } from '@beiratsakte/protocol';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { EMAIL_INPUT, FormField, Screen, Submit } from '../../components';
+import { DraftBanner, EMAIL_INPUT, FormField, Screen, Submit } from '../../components';
 import { useBoard, useSession } from '../../hooks/useApp';
-import { useDiscardGuard } from '../../hooks/useDiscardGuard';
-import { useSchemaForm } from '../../hooks/useSchemaForm';
+import { useDraftForm } from '../../hooks/useDraftForm';
 import type { ScreenProps } from '../../navigation/types';
 
 export function EditAssociationScreen({
@@ -13,20 +12,20 @@ export function EditAssociationScreen({
   const { t } = useTranslation(['access', 'board', 'common']);
   const { admin } = useSession();
   const { name, managementEmail } = useBoard();
-  const form = useSchemaForm({
+  const form = useDraftForm({
     schema: SettingsForm,
-    initial: { name, managementEmail },
-    async onSubmit(values) {
-      await admin.saveSettings(values);
-      markSaved();
+    current: { name, managementEmail },
+    async onSubmit(_, changes) {
+      await admin.saveSettings(changes);
+      form.markSaved();
       navigation.goBack();
     },
   });
-  const markSaved = useDiscardGuard(form);
 
   return (
     <Screen
       title={t('board:settings.editTitle')}
+      banner={<DraftBanner draft={form.draft} />}
       footer={<Submit form={form} label={t('common:save')} />}
     >
       <FormField form={form} name="name" next="managementEmail" label={t('create.name')} />

@@ -1,9 +1,8 @@
-import { useEffect, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { FormField, Screen, Submit } from '../../components';
+import { DraftBanner, FormField, Screen, Submit } from '../../components';
 import { useCaseFile } from '../../hooks/useApp';
-import { useDraft } from '../../hooks/useDraft';
-import { useSchemaForm } from '../../hooks/useSchemaForm';
+import { useDraftForm } from '../../hooks/useDraftForm';
 import type { ScreenProps } from '../../navigation/types';
 import { NoteForm } from '../../services/topics/forms';
 
@@ -11,20 +10,24 @@ export function AddNoteScreen({ navigation, route }: ScreenProps<'AddNote'>): Re
   const { t } = useTranslation(['topics', 'common']);
   const { topicId } = route.params;
   const { topics } = useCaseFile();
-  const [draft, keepDraft] = useDraft(`note/${topicId}`);
-  const form = useSchemaForm({
+  const form = useDraftForm({
+    name: `note/${topicId}`,
+    keepOnLeave: true,
     schema: NoteForm,
-    initial: { text: draft },
+    current: { text: '' },
     async onSubmit({ text }) {
       await topics.addNote(topicId, text);
-      keepDraft('');
+      form.markSaved();
       navigation.goBack();
     },
   });
-  useEffect(() => form.watch(({ text = '' }) => keepDraft(text)).unsubscribe);
 
   return (
-    <Screen title={t('note.new')} footer={<Submit form={form} label={t('common:save')} />}>
+    <Screen
+      title={t('note.new')}
+      banner={<DraftBanner draft={form.draft} />}
+      footer={<Submit form={form} label={t('common:save')} />}
+    >
       <FormField
         form={form}
         name="text"

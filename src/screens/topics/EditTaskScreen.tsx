@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import {
   Button,
   DayField,
+  DraftBanner,
   FormField,
   Notice,
   PickerField,
@@ -12,11 +13,10 @@ import {
   useFeedback,
 } from '../../components';
 import { useAppState, useBoard, useCaseFile } from '../../hooks/useApp';
-import { useDiscardGuard } from '../../hooks/useDiscardGuard';
+import { useDraftForm } from '../../hooks/useDraftForm';
 import { useMemberName } from '../../hooks/useMemberName';
-import { useSchemaForm } from '../../hooks/useSchemaForm';
 import type { ScreenProps } from '../../navigation/types';
-import { TaskForm, changesBetween } from '../../services/topics/forms';
+import { TaskForm } from '../../services/topics/forms';
 import { assignable, assigneeOf } from '../../services/topics/reading';
 
 interface AssigneeFieldProps {
@@ -51,27 +51,23 @@ export function EditTaskScreen({ navigation, route }: ScreenProps<'EditTask'>): 
   const { confirm } = useFeedback();
   const board = useBoard();
   const task = useAppState(({ records }) => records.tasks.get(taskId ?? ''));
-  const [initial] = useState<TaskForm>({
+  const current: TaskForm = {
     text: task?.text ?? '',
     assigneeId: task ? assigneeOf(task, board) : null,
     dueDate: task?.dueDate ?? null,
-  });
+  };
   const leaveAfter = async (work: Promise<unknown>): Promise<void> => {
     await work;
-    markSaved();
+    form.markSaved();
     navigation.goBack();
   };
-  const form = useSchemaForm({
+  const form = useDraftForm({
     schema: TaskForm,
-    initial,
-    onSubmit: (values) =>
-      leaveAfter(
-        task
-          ? topics.updateTask(task.id, changesBetween(initial, values))
-          : topics.addTask(topicId, values),
-      ),
+    current,
+    deleted: !!taskId && !task,
+    onSubmit: (values, changes) =>
+      leaveAfter(task ? topics.updateTask(task.id, changes) : topics.addTask(topicId, values)),
   });
-  const markSaved = useDiscardGuard(form);
   const assignee = useController({ control: form.control, name: 'assigneeId' }).field;
   const due = useController({ control: form.control, name: 'dueDate' }).field;
   const [deleting, setDeleting] = useState(false);
@@ -92,6 +88,7 @@ export function EditTaskScreen({ navigation, route }: ScreenProps<'EditTask'>): 
   return (
     <Screen
       title={t(taskId ? 'task.edit' : 'task.new')}
+      banner={<DraftBanner draft={form.draft} />}
       footer={<Submit form={form} label={t('common:save')} />}
     >
       {!!taskId && !task && !deleting && <Notice accent="yellow" text={t('task.deleted')} />}

@@ -97,6 +97,7 @@ export const TaskRow = memo(function Task({ task }: TaskProps): ReactElement {
       <Row $gap={0}>
         <Tick
           role="checkbox"
+          repeatable
           aria-label={text}
           aria-checked={done}
           onPress={() => topics.updateTask(id, { done: !done })}

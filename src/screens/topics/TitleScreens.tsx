@@ -1,34 +1,38 @@
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { FormField, Screen, Submit } from '../../components';
+import { DraftBanner, FormField, Screen, Submit } from '../../components';
 import { useAppState, useCaseFile } from '../../hooks/useApp';
-import { useDiscardGuard } from '../../hooks/useDiscardGuard';
-import { useSchemaForm } from '../../hooks/useSchemaForm';
+import { useDraftForm } from '../../hooks/useDraftForm';
 import type { ScreenProps } from '../../navigation/types';
 import { TitleForm } from '../../services/topics/forms';
 
 interface TitleEditorProps<Result> {
   heading: string;
   action: string;
-  initial: string;
-  save(title: string): Promise<Result>;
+  /** Undefined once the topic is deleted. */
+  current: string | undefined;
+  save(title: string, changed: boolean): Promise<Result>;
   onSaved(result: Result): void;
 }
 
 function TitleEditor<Result>(props: TitleEditorProps<Result>): ReactElement {
   const { t } = useTranslation('topics');
-  const form = useSchemaForm({
+  const form = useDraftForm({
     schema: TitleForm,
-    initial: { title: props.initial },
-    async onSubmit({ title }) {
-      const result = await props.save(title);
-      markSaved();
+    current: { title: props.current ?? '' },
+    deleted: props.current === undefined,
+    async onSubmit({ title }, changes) {
+      const result = await props.save(title, 'title' in changes);
+      form.markSaved();
       props.onSaved(result);
     },
   });
-  const markSaved = useDiscardGuard(form);
   return (
-    <Screen title={props.heading} footer={<Submit form={form} label={props.action} />}>
+    <Screen
+      title={props.heading}
+      banner={<DraftBanner draft={form.draft} />}
+      footer={<Submit form={form} label={props.action} />}
+    >
       <FormField
         form={form}
         name="title"
@@ -47,7 +51,7 @@ export function NewTopicScreen({ navigation }: ScreenProps<'NewTopic'>): ReactEl
     <TitleEditor
       heading={t('add')}
       action={t('create')}
-      initial=""
+      current=""
       save={(title) => topics.create(title)}
       onSaved={(topicId) => navigation.replace('TopicDetail', { topicId })}
     />
@@ -58,13 +62,13 @@ export function RenameTopicScreen({ navigation, route }: ScreenProps<'RenameTopi
   const { t } = useTranslation(['topics', 'common']);
   const { topicId } = route.params;
   const { topics } = useCaseFile();
-  const [initial] = useState(useAppState(({ records }) => records.topics.get(topicId)?.title));
+  const current = useAppState(({ records }) => records.topics.get(topicId)?.title);
   return (
     <TitleEditor
       heading={t('title.rename')}
       action={t('common:save')}
-      initial={initial ?? ''}
-      save={async (title) => (title === initial ? undefined : topics.rename(topicId, title))}
+      current={current}
+      save={async (title, changed) => (changed ? topics.rename(topicId, title) : undefined)}
       onSaved={() => navigation.goBack()}
     />
   );

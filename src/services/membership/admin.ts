@@ -102,13 +102,15 @@ export class Admin {
     );
   }
 
-  async saveSettings(form: AssociationSettings): Promise<void> {
-    const settings = SettingsForm.parse(form);
-    await this.commit(({ roster: { head } }) =>
-      head.name === settings.name && head.managementEmail === settings.managementEmail
+  /** A setting that is left out stays as the roster has it by then. */
+  async saveSettings(changes: Partial<AssociationSettings>): Promise<void> {
+    const changed = SettingsForm.partial().parse(changes);
+    await this.commit(({ roster: { head } }) => {
+      const { name = head.name, managementEmail = head.managementEmail } = changed;
+      return name === head.name && managementEmail === head.managementEmail
         ? null
-        : { op: 'settings', settings },
-    );
+        : { op: 'settings', settings: { name, managementEmail } };
+    });
   }
 
   /** Makes `code` this admin's recovery key, in place of any earlier one. It is stored nowhere. */

@@ -13,9 +13,4 @@ export type TaskForm = z.infer<typeof TaskForm>;
 export const TaskChange = TaskForm.extend({ done: z.boolean() }).partial();
 export type TaskChange = z.infer<typeof TaskChange>;
 
-export const changesBetween = (before: TaskForm, after: TaskForm): TaskChange =>
-  Object.fromEntries(
-    Object.entries(after).filter(([field, value]) => value !== before[field as keyof TaskForm]),
-  );
-
 export const NoteForm = z.object({ text: paragraphs(LIMITS.noteText).min(1) });

@@ -28,7 +28,7 @@ interface StepProps {
 
 export function Step({ sign, label, to, onStep }: StepProps): ReactElement {
   return (
-    <HeaderButton aria-label={label} disabled={!to} onPress={() => to && onStep(to)}>
+    <HeaderButton repeatable aria-label={label} disabled={!to} onPress={() => to && onStep(to)}>
       <Text variant="code" tone={to ? 'blue' : 'third'} maxFontSizeMultiplier={1}>
         {sign}
       </Text>
