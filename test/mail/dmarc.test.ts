@@ -26,9 +26,30 @@ const only = (names, broken) => (name, type) => (names.test(name) ? broken : wor
 const unsigned = async () => `From: ${MANAGEMENT}\r\nSubject: ${randomUUID()}\r\n\r\nIBAN DE01\r\n`;
 async function signed(rest = '') {
   const raw = (await unsigned()) + rest;
-  const signatureData = [{ signingDomain: 'verwaltung.example', selector: 'post', privateKey }];
-  return (await dkimSign(raw, { signatureData })).signatures + raw;
+  return (await signature(raw)) + raw;
 }
+const signature = async (raw, data) =>
+  (
+    await dkimSign(raw, {
+      signatureData: [
+        { signingDomain: 'verwaltung.example', selector: 'post', privateKey, ...data },
+      ],
+    })
+  ).signatures;
+async function behindSilentKey() {
+  const raw = await unsigned();
+  return (
+    (await signature(raw, { signingDomain: 'fremd.example' })) +
+    (await signature(raw, { selector: 'erfunden' })) +
+    raw
+  );
+}
+async function signedToLength() {
+  const raw = await unsigned();
+  return (await signature(raw, { maxBodyLength: 'IBAN DE01\r\n'.length })) + raw;
+}
+const extended = async () => `${await signedToLength()}Neu: IBAN DE02\r\n`;
+const secondSubject = async () => `Subject: Neue IBAN DE02\r\n${await signed()}`;
 const altered = async () => (await signed()).replace('IBAN DE01', 'IBAN DE02');
 const large = () => signed('Beleg Nummer 1\r\n'.repeat(100_000));
 const largeAltered = async () => `${await large()}IBAN DE02\r\n`;
@@ -61,6 +82,16 @@ test.each([
   ['that is large, from the domain’s own server', large, MANAGEMENT, working, false],
   ['that is large, passed on by another server', large, STRANGER, working, false],
   ['that is large, with a line added at its end', largeAltered, STRANGER, working, true],
+  [
+    'with a bogus signature behind one whose DNS is silent',
+    behindSilentKey,
+    STRANGER,
+    only(/_domainkey\.fremd/, silent),
+    true,
+  ],
+  ['signed up to its length', signedToLength, STRANGER, working, false],
+  ['with text after the signed length', extended, STRANGER, working, true],
+  ['with a second subject above the signed one', secondSubject, STRANGER, working, true],
   ['from a domain without DMARC', unsigned, STRANGER, dnsWith({}), false],
   ['while DNS fails', unsigned, STRANGER, failing, false],
   ['while DNS is silent', unsigned, STRANGER, silent, false],
@@ -89,3 +120,23 @@ test.each([unsigned, altered])(
     expect(await verdictOn(mail)).toBe(true);
   },
 );
+
+test.each([
+  '=?utf-8?q?buero=40verwaltung.example?=',
+  '=?utf-8?q?B=C3=BCro_=3Cbuero=40verwaltung.example=3E?= <>',
+  'buero@verwaltung.example.',
+  '<buero@verwal\u200btung.example>',
+  '<buero@verwaltung.example@fremd.example>',
+  'buero\uff20verwaltung.example',
+])('a stranger’s mail from %j is marked', async (from) => {
+  const write = async () => (await unsigned()).replace(MANAGEMENT, from);
+  expect(await verdictOn(await receive(write, STRANGER, working))).toBe(true);
+});
+
+test('no record is looked up twice for one mail', async () => {
+  const asked = [];
+  const noting = (name, type) => asked.push(name) && working(name, type);
+  await verdictOn(await receive(signed, STRANGER, noting));
+  expect(asked).toContain('_dmarc.verwaltung.example');
+  expect(asked).toEqual([...new Set(asked)]);
+});

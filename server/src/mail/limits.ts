@@ -6,6 +6,8 @@ export const INBOUND = {
   connectionsPerHost: 20,
   recipients: 50,
   parts: 300,
+  /** In a member's forward. Each is a mail of its own, with its own parts. */
+  attachedMails: 1000,
   nesting: 20,
   headerBytes: 256 * KB,
   /** Of all text parts together. What follows stays in the original. */
@@ -13,6 +15,13 @@ export const INBOUND = {
   htmlTagsAndLines: 40_000,
   /** Attached messages and containers inside each other. Deeper ones stay closed files. */
   unpacking: 3,
+  /** The processor time and the memory that reading one mail may take. */
+  readingMs: 10_000,
+  readingBytes: 256 * KB * KB,
+  parallelWrites: 4,
+  /** Of mail to postmaster@ and abuse@. */
+  operatorBytes: 2048 * KB,
+  operatorMailsPerDay: 100,
 } as const;
 
 /** An answer to the sending server. A 5xx code is final; after a 4xx it tries again. */

@@ -16,7 +16,7 @@ export async function commitMail(
 ): Promise<void> {
   const { associationId } = sealer;
   const fingerprint = await fingerprintOf(digest, associationId);
-  const bounced = mail.automatic === 'bounce' && mail.references.at(-1);
+  const bounced = mail.automatic === 'bounce' && mail.report?.messageId;
   await withAssociationLock(ctx, associationId, bounced ? 2 : 1, async (locked) => {
     const { head } = await readRoster(locked.trx, associationId);
     const sealed = await sealer.seal(mail, head, ctx.now());
@@ -29,8 +29,7 @@ export async function commitMail(
     if (!isNew) {
       return;
     }
-    const blobs = sealer.blobs.map(({ storageKey, sizeBytes }) => ({ storageKey, sizeBytes }));
-    await recordBlobs(ctx, locked, blobs);
+    await recordBlobs(ctx, locked, sealer.sealedBlobs);
     if (bounced) {
       await markUndeliverable(locked, bounced);
     }
@@ -50,16 +49,12 @@ export const markFailingDmarc = (
   );
 
 /** Asks the database, because a commit that reported a failure may still have gone through. */
-export async function discardUnlessStored(
-  { db }: ServerContext,
-  sealer: MailSealer,
-): Promise<void> {
-  const stored = await db
-    .selectFrom('inboundMails')
-    .select('id')
-    .where((eb) => eb.and({ associationId: sealer.associationId, id: sealer.mailId }))
-    .executeTakeFirst();
-  if (!stored) {
-    await sealer.discard();
-  }
-}
+export const discardUnused = ({ db, background }: ServerContext, sealer: MailSealer): void =>
+  background.run('discarding parts of a mail', async () => {
+    const stored = await db
+      .selectFrom('inboundMails')
+      .select('id')
+      .where((eb) => eb.and({ associationId: sealer.associationId, id: sealer.mailId }))
+      .executeTakeFirst();
+    await sealer.discardAllBut(stored ? sealer.sealedBlobs : []);
+  });

@@ -4,10 +4,12 @@ import type { AddressInfo } from 'node:net';
 import { SMTPServer, type SMTPServerDataStream, type SMTPServerSession } from 'smtp-server';
 import type { ServerContext } from '../../context';
 import { describeError } from '../../describeError';
-import { HOUR } from '../../time';
+import { HOUR, MINUTE } from '../../time';
+import { fanOut } from '../fanOut';
 import { INBOUND, SmtpRefusal } from '../limits';
 import { readCertificate } from './certificate';
 import { answerFor, receiveMail } from './receive';
+import { OPERATOR, asciiAddress, forwardToOperator, recipientAt } from './recipients';
 
 export interface Listener {
   inboundPort: number;
@@ -15,18 +17,6 @@ export interface Listener {
 }
 
 const TOO_LARGE = `Message is larger than ${LIMITS.inboundMailBytes / 2 ** 20} MB`;
-
-async function associationAt({ db }: ServerContext, address: string): Promise<string> {
-  const association = await db
-    .selectFrom('associations')
-    .select('id')
-    .where('inboundAddress', '=', address.toLowerCase())
-    .executeTakeFirst();
-  if (!association) {
-    throw new SmtpRefusal(550, 'No such recipient here');
-  }
-  return association.id;
-}
 
 async function* withinLimit(stream: SMTPServerDataStream): AsyncGenerator<Buffer> {
   for await (const chunk of stream.iterator({ destroyOnReturn: false })) {
@@ -42,11 +32,16 @@ async function takeData(
   stream: SMTPServerDataStream,
   { envelope, remoteAddress: ip, hostNameAppearsAs: helo }: SMTPServerSession,
 ): Promise<void> {
-  const ids = await Promise.all(envelope.rcptTo.map(({ address }) => associationAt(ctx, address)));
-  const sender = envelope.mailFrom ? envelope.mailFrom.address : '';
+  const ids = await Promise.all(envelope.rcptTo.map(({ address }) => recipientAt(ctx, address)));
+  const boards = [...new Set(ids)].filter((id) => id !== OPERATOR);
+  const sender = envelope.mailFrom ? asciiAddress(envelope.mailFrom.address) : '';
   const raw = withinLimit(stream);
   try {
-    await receiveMail(ctx, raw, { ip, helo, sender }, [...new Set(ids)]);
+    await fanOut(
+      raw,
+      async (copy) => boards.length > 0 && receiveMail(ctx, copy, { ip, helo, sender }, boards),
+      async (copy) => ids.includes(OPERATOR) && forwardToOperator(ctx, copy),
+    );
   } finally {
     // Lets go of the stream, or its rest could not be skipped.
     await raw.return(undefined);
@@ -95,8 +90,10 @@ export async function startListener(ctx: ServerContext): Promise<Listener> {
     maxClients: INBOUND.connections,
     maxRecipients: INBOUND.recipients,
     closeTimeout: 5_000,
+    // As long as a sender waits for the answer to its mail (RFC 5321), which may be waiting its turn.
+    socketTimeout: 10 * MINUTE,
     onConnect: ({ remoteAddress }, reply) => reply(crowding(server, remoteAddress)),
-    onRcptTo: ({ address }, _session, reply) => answer(associationAt(ctx, address), reply),
+    onRcptTo: ({ address }, _session, reply) => answer(recipientAt(ctx, address), reply),
     onData: (stream, session, reply) =>
       answer(takeData(ctx, stream, session), (refusal) => {
         reply(refusal);

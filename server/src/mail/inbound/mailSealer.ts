@@ -10,35 +10,32 @@ import {
   withVersion,
 } from '@beiratsakte/protocol';
 import type { MailDetails, RosterEntry, SealedMail } from '@beiratsakte/protocol';
-import { createCipheriv, createHash } from 'node:crypto';
+import { createCipheriv, createDecipheriv, createHash } from 'node:crypto';
 import type { ServerContext } from '../../context';
+import { inBatches } from '../inBatches';
 import type { ReadMail } from '../reading/readMail';
 
-export interface ArrivedMail extends ReadMail {
+export interface ArrivedMail extends Omit<ReadMail, 'digest' | 'attachedMails'> {
   original: { id: string; sizeBytes: number };
 }
 
-const BATCH_BYTES = 512 * 1024;
+interface StoredBlob {
+  storageKey: string;
+  sizeBytes: number;
+  sha256: string;
+}
 
-/** Each write to the store wakes another thread, so few large ones are quicker. */
-async function* inBatches(chunks: AsyncIterable<Uint8Array>): AsyncIterable<Buffer> {
-  const held: Uint8Array[] = [];
-  let size = 0;
-  for await (const chunk of chunks) {
-    if (size >= BATCH_BYTES) {
-      yield Buffer.concat(held.splice(0));
-      size = 0;
-    }
-    held.push(chunk);
-    size += chunk.length;
-  }
-  yield Buffer.concat(held);
+function notStored(): never {
+  throw new Error('A part was not stored.');
 }
 
 /** One association's copy of an arriving mail, under a key of its own. */
 export class MailSealer {
   readonly mailId = randomId();
-  readonly blobs: { storageKey: string; sizeBytes: number; sha256: string }[] = [];
+  readonly blobs: StoredBlob[] = [];
+  /** Those that the sealed mail names. A reading that was given up leaves others. */
+  sealedBlobs: StoredBlob[] = [];
+  private readonly seals = new Map<string, { nonce: Uint8Array; tag: Buffer }>();
   private readonly key = randomBytes(32);
 
   constructor(
@@ -46,11 +43,23 @@ export class MailSealer {
     readonly associationId: string,
   ) {}
 
-  async addBlob(storageKey: string, plain: AsyncIterable<Buffer>): Promise<void> {
+  /** Stores the format of `sealMailPart`, made piece by piece. Returns the size of `plain`. */
+  async addBlob(storageKey: string, plain: AsyncIterable<Buffer>): Promise<number> {
     const hash = createHash('sha256');
-    const sealed = inBatches(this.encrypt(storageKey, plain));
+    const nonce = randomBytes(NONCE_BYTES);
+    const cipher = createCipheriv('aes-256-gcm', this.key, nonce);
+    cipher.setAAD(mailPartBinding(this, storageKey));
+    let plainBytes = 0;
+    async function* sealed(): AsyncIterable<Uint8Array> {
+      yield withVersion(nonce);
+      for await (const chunk of plain) {
+        plainBytes += chunk.length;
+        yield cipher.update(chunk);
+      }
+      yield Buffer.concat([cipher.final(), cipher.getAuthTag()]);
+    }
     async function* hashed(): AsyncIterable<Uint8Array> {
-      for await (const chunk of sealed) {
+      for await (const chunk of inBatches(sealed())) {
         hash.update(chunk);
         yield chunk;
       }
@@ -64,6 +73,26 @@ export class MailSealer {
       .execute();
     const sizeBytes = await blobs.put(name, hashed());
     this.blobs.push({ storageKey, sizeBytes, sha256: hash.digest('base64') });
+    this.seals.set(storageKey, { nonce, tag: cipher.getAuthTag() });
+    return plainBytes;
+  }
+
+  async *readBlob(storageKey: string): AsyncGenerator<Buffer> {
+    const { sizeBytes } = this.blobAt(storageKey);
+    const { nonce, tag } = this.seals.get(storageKey) ?? notStored();
+    const decipher = createDecipheriv('aes-256-gcm', this.key, nonce);
+    decipher.setAAD(mailPartBinding(this, storageKey)).setAuthTag(tag);
+    const stored = await this.ctx.blobs.get({ associationId: this.associationId, storageKey });
+    const bounds = [withVersion(nonce).length, sizeBytes - tag.length];
+    let position = 0;
+    for await (const chunk of (stored?.content ?? []) as AsyncIterable<Buffer>) {
+      const ciphertext = chunk.subarray(...bounds.map((at) => Math.max(0, at - position)));
+      position += chunk.length;
+      if (ciphertext.length > 0) {
+        yield decipher.update(ciphertext);
+      }
+    }
+    decipher.final();
   }
 
   async seal(mail: ArrivedMail, head: RosterEntry, receivedAt: number): Promise<SealedMail> {
@@ -74,6 +103,7 @@ export class MailSealer {
       attachments: mail.attachments.map((part) => this.withHash(part)),
       original: this.withHash(mail.original),
     };
+    this.sealedBlobs = [mail.original, ...mail.attachments].map((part) => this.blobAt(part.id));
     const cipher = { associationId, mailId: id, key: await importAesKey(this.key) };
     const field = async (name: string, value: unknown): Promise<string> =>
       Buffer.from(await sealMailPart(cipher, name, toJsonBytes(value))).toString('base64');
@@ -95,8 +125,8 @@ export class MailSealer {
     };
   }
 
-  async discard(): Promise<void> {
-    for (const { storageKey } of this.blobs) {
+  async discardAllBut(kept: StoredBlob[]): Promise<void> {
+    for (const { storageKey } of [...this.blobs.values()].filter((it) => !kept.includes(it))) {
       const name = { associationId: this.associationId, storageKey };
       await this.ctx.blobs.remove(name);
       await this.ctx.db
@@ -106,23 +136,11 @@ export class MailSealer {
     }
   }
 
-  /** The format of `sealMailPart`, made piece by piece. */
-  private async *encrypt(part: string, plain: AsyncIterable<Buffer>): AsyncIterable<Uint8Array> {
-    const nonce = randomBytes(NONCE_BYTES);
-    const cipher = createCipheriv('aes-256-gcm', this.key, nonce);
-    cipher.setAAD(mailPartBinding(this, part));
-    yield withVersion(nonce);
-    for await (const chunk of plain) {
-      yield cipher.update(chunk);
-    }
-    yield Buffer.concat([cipher.final(), cipher.getAuthTag()]);
+  private blobAt(storageKey: string): StoredBlob {
+    return this.blobs.find((blob) => blob.storageKey === storageKey) ?? notStored();
   }
 
   private withHash<Part extends { id: string }>(part: Part): Part & { sha256: string } {
-    const blob = this.blobs.find(({ storageKey }) => storageKey === part.id);
-    if (!blob) {
-      throw new Error('A part was not stored.');
-    }
-    return { ...part, sha256: blob.sha256 };
+    return { ...part, sha256: this.blobAt(part.id).sha256 };
   }
 }

@@ -1,96 +1,113 @@
-import { randomId } from '@beiratsakte/protocol';
-import type { Readable } from 'node:stream';
 import type { ServerContext } from '../../context';
 import { describeError } from '../../describeError';
 import { fanOut } from '../fanOut';
 import { SmtpRefusal } from '../limits';
-import type { Kept } from '../reading/attachment';
-import type { Keep } from '../reading/readBudget';
-import { readMail } from '../reading/readMail';
-import { commitMail, discardUnlessStored, markFailingDmarc } from './commit';
-import { checkSender, type Origin } from './dmarc';
-import { contentDigest } from './fingerprint';
+import { Headers } from '../reading/headers';
+import { readOriginal, storeOriginal, type Reading, type Sealers } from './arrival';
+import { commitMail, discardUnused, markFailingDmarc } from './commit';
+import { checkSender, type Origin, type Verdict } from './dmarc';
 import { peekHeaderBlock } from './headerBlock';
 import { MailSealer } from './mailSealer';
-
-const HEAD_BYTES = 64 * 1024;
-
-class CannotStore extends SmtpRefusal {
-  constructor(override readonly cause: unknown) {
-    super(451, 'Message could not be stored, try again later');
-  }
-}
-
-const asRefusal = (error: unknown): SmtpRefusal =>
-  error instanceof SmtpRefusal ? error : new CannotStore(error);
+import { allFinished, memberAddresses, unpackForward } from './memberForward';
 
 /** The answer to a failure. One of our own is logged, and makes the sender try again. */
 export function answerFor({ log }: ServerContext, error: unknown): SmtpRefusal {
-  const refusal = asRefusal(error);
-  if (refusal instanceof CannotStore) {
-    log.error(describeError(refusal.cause), 'receiving a mail failed');
+  if (error instanceof SmtpRefusal) {
+    return error;
   }
-  return refusal;
+  log.error(describeError(error), 'receiving a mail failed');
+  return new SmtpRefusal(451, 'Message could not be stored, try again later');
 }
 
-async function measure(content: AsyncIterable<Buffer>): Promise<Omit<Kept, 'id'>> {
-  const opening: Buffer[] = [];
-  let sizeBytes = 0;
-  for await (const chunk of content) {
-    if (sizeBytes < HEAD_BYTES) {
-      opening.push(chunk);
-    }
-    sizeBytes += chunk.length;
-  }
-  return { sizeBytes, head: Buffer.concat(opening, Math.min(sizeBytes, HEAD_BYTES)) };
+/** A mail whose original is in storage. */
+interface Stored {
+  sender: string;
+  verdict: Verdict;
+  read(sealers: Sealers, leaveAttachedMails: boolean): Promise<Reading>;
 }
 
-const keepIn =
-  (sealers: MailSealer[]): Keep =>
-  async (content) => {
-    const id = randomId();
-    const writers = sealers.map((sealer) => (copy: Readable) => sealer.addBlob(id, copy));
-    try {
-      const [measured] = await fanOut(content, measure, ...writers);
-      return { id, ...measured };
-    } catch (error) {
-      throw asRefusal(error);
+/** The DMARC mark follows the mail, so that delivery does not wait for DNS. */
+async function commitAndJudge(
+  ctx: ServerContext,
+  sealers: MailSealer[],
+  { mail, digest }: Reading,
+  verdict: Verdict,
+): Promise<void> {
+  const commits = sealers.map((sealer) => commitMail(ctx, sealer, mail, digest));
+  ctx.background.run('judging a sender', async () => {
+    if (await verdict(mail.from)) {
+      await Promise.allSettled(commits);
+      await Promise.all(sealers.map((sealer) => markFailingDmarc(ctx, sealer)));
     }
-  };
+  });
+  // One association's full storage must not hold up the others.
+  await allFinished(commits);
+}
 
-/** Reads a mail once and seals it for each association. Resolves when all have it for good. */
+async function takeFromMember(
+  ctx: ServerContext,
+  sealer: MailSealer,
+  stored: Stored,
+): Promise<void> {
+  let reading = await stored.read([sealer], true);
+  const { from, body, attachments, flaw } = reading.mail;
+  const fromMember = from.address === stored.sender;
+  if (reading.attachedMails.length > 0) {
+    if (!fromMember || (await stored.verdict(from))) {
+      reading = await stored.read([sealer], false);
+    } else {
+      await unpackForward(ctx, sealer, reading.attachedMails, from);
+      if (!body && attachments.length === 0 && !flaw) {
+        return;
+      }
+    }
+  }
+  const mail = { ...reading.mail, fromMember, unpacked: reading.attachedMails.length || undefined };
+  await commitAndJudge(ctx, [sealer], { ...reading, mail }, stored.verdict);
+}
+
+async function takeFromOthers(
+  ctx: ServerContext,
+  [first, ...rest]: MailSealer[],
+  stored: Stored,
+): Promise<void> {
+  if (first) {
+    const reading = await stored.read([first, ...rest], false);
+    await commitAndJudge(ctx, [first, ...rest], reading, stored.verdict);
+  }
+}
+
+/** Seals a mail for each association. Resolves when all have it for good. */
 export async function receiveMail(
   ctx: ServerContext,
-  raw: AsyncGenerator<Buffer>,
+  raw: AsyncIterable<Buffer>,
   origin: Origin,
   associationIds: string[],
 ): Promise<void> {
   const { headerBlock, whole } = await peekHeaderBlock(raw);
+  const headers = new Headers(Buffer.from(headerBlock, 'latin1'));
   const sealers = associationIds.map((id) => new MailSealer(ctx, id));
-  const keep = keepIn(sealers);
   try {
-    const [{ id, sizeBytes }, read, digest, verdict] = await fanOut(
+    const [original, verdict] = await fanOut(
       whole,
-      keep,
-      (copy) => readMail(copy, origin.sender, keep),
-      (copy) => contentDigest(headerBlock, copy),
-      (copy) => checkSender(ctx, origin, headerBlock, copy),
+      (copy) => storeOriginal(sealers, copy),
+      (copy) => checkSender(ctx, origin, headers, copy),
     );
-    const mail = { ...read, original: { id, sizeBytes } };
-    // One association's full storage must not hold up the others.
-    const commits = sealers.map((sealer) => commitMail(ctx, sealer, mail, digest));
-    const settled = Promise.allSettled(commits);
-    ctx.background.run('judging a sender', async () => {
-      if (await verdict(read.from.address)) {
-        await settled;
-        await Promise.all(sealers.map((sealer) => markFailingDmarc(ctx, sealer)));
-      }
-    });
-    await settled;
-    await Promise.all(commits);
+    const options = { envelopeFrom: origin.sender, refusable: true };
+    const stored: Stored = {
+      sender: headers.mailbox('from').address,
+      verdict,
+      read: (some, leaveAttachedMails) =>
+        readOriginal(some, original, { ...options, leaveAttachedMails }),
+    };
+    const boards = await Promise.all(associationIds.map((id) => memberAddresses(ctx, id)));
+    const own = sealers.filter((_, at) => boards[at]?.has(stored.sender));
+    const others = sealers.filter((sealer) => !own.includes(sealer));
+    await allFinished([
+      ...own.map((sealer) => takeFromMember(ctx, sealer, stored)),
+      takeFromOthers(ctx, others, stored),
+    ]);
   } finally {
-    sealers.forEach((sealer) =>
-      ctx.background.run('discarding a mail', () => discardUnlessStored(ctx, sealer)),
-    );
+    sealers.forEach((sealer) => discardUnused(ctx, sealer));
   }
 }

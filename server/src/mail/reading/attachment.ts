@@ -1,15 +1,33 @@
 import { fitName, kindOf, mimeTypeOf, splitName, type MailAttachment } from '@beiratsakte/protocol';
 import { imageMeta } from 'image-meta';
 import libmime from 'libmime';
+import { createHash } from 'node:crypto';
 
+const HEAD_BYTES = 64 * 1024;
 const SIGNATURE_BYTES = 50 * 1024;
 const SIGNATURE_SHORTER_SIDE = 250;
 
-/** A part that has been sealed and stored. `head` is its first 64 KB. */
+/** A part on its way to storage. `head` is its first 64 KB, and `hash` that of all its content. */
 export interface Kept {
   id: string;
   sizeBytes: number;
   head: Buffer;
+  hash: string;
+}
+
+export async function measure(content: AsyncIterable<Buffer>): Promise<Omit<Kept, 'id'>> {
+  const opening: Buffer[] = [];
+  const hash = createHash('sha256');
+  let sizeBytes = 0;
+  for await (const chunk of content) {
+    if (sizeBytes < HEAD_BYTES) {
+      opening.push(chunk);
+    }
+    hash.update(chunk);
+    sizeBytes += chunk.length;
+  }
+  const head = Buffer.concat(opening, Math.min(sizeBytes, HEAD_BYTES));
+  return { sizeBytes, head, hash: hash.digest('base64') };
 }
 
 /** What the mail says about a file. */

@@ -1,5 +1,7 @@
 import type { MailDetails } from '@beiratsakte/protocol';
 import type { Message } from './message';
+import { outcomesIn } from './report';
+import { withoutTags } from './text';
 
 type Automatic = MailDetails['automatic'];
 
@@ -11,26 +13,32 @@ const FAILURE =
   /undeliver|fail|error|returned|not be delivered|(n't|not|un) ?able to deliver|unzustellbar|nicht zugestellt|fehlgeschlagen/i;
 const REPLY_SUBJECT =
   /^(automatische antwort|automatic reply|auto.?reply|abwesenheitsnotiz|out of office)\b/i;
+const ABSENCE =
+  /\b(ich (bin|befinde)|(bin|befinde) ich)\b.{0,60}(nicht im (büro|haus)|außer haus|abwesend|im urlaub)|out of (the )?office|automatisch (erstellte|erzeugte|generierte) (antwort|eingangsbestätigung)|automatische (antwort|eingangsbestätigung)/i;
 
-const headsOf = ({ files }: Message, types: RegExp): string[] =>
-  files.filter(({ type }) => types.test(type)).map(({ head }) => head.toString('latin1'));
+function isFromMailSystem({ headers }: Message): boolean {
+  const { name, address } = headers.mailbox('from');
+  return MAIL_SYSTEM.test(address || name) || !!headers.raw('x-failed-recipients');
+}
 
-/** RFC 3464. */
+/** RFC 3464. The mail itself has to be the report: a person may attach one. */
 function byStatusReport(message: Message): Automatic {
-  const report = headsOf(message, /^message\/(global-)?delivery-status$/).join('\n');
-  if (/^action:\s*failed/im.test(report)) {
+  const isReport = /^multipart\/report\b/i.test(message.headers.raw('content-type'));
+  const outcomes = isReport || isFromMailSystem(message) ? outcomesIn(message) : [];
+  const actions = outcomes.map(({ action }) => action);
+  if (actions.includes('failed')) {
     return 'bounce';
   }
-  if (/^action:\s*delayed/im.test(report)) {
+  if (actions.includes('delayed')) {
     return 'delay';
   }
-  return /^action:/im.test(report) ? 'receipt' : undefined;
+  return actions.length > 0 ? 'receipt' : undefined;
 }
 
 /** GMX, IONOS, qmail and older Exim report in prose. */
-function byWording({ headers, body }: Message): Automatic {
-  const { name, address } = headers.mailbox('from');
-  if (!MAIL_SYSTEM.test(address || name) && !headers.raw('x-failed-recipients')) {
+function byWording(message: Message): Automatic {
+  const { headers, body } = message;
+  if (!isFromMailSystem(message)) {
     return undefined;
   }
   // Past the colon and past the opening stand the board's own words.
@@ -42,27 +50,20 @@ function byWording({ headers, body }: Message): Automatic {
   return FAILURE.test(`${verdict} ${opening}`) ? 'bounce' : undefined;
 }
 
-/** RFC 3834 and 8098. `auto-generated` alone is no reply: invoices from a portal carry it. */
-function byHeaders({ headers }: Message): Automatic {
+/** RFC 3834 and 8098. `auto-generated` alone is no reply: a helpdesk sets it on what people write. */
+function byHeaders({ headers, body }: Message): Automatic {
   if (/report-type="?disposition-notification/i.test(headers.raw('content-type'))) {
     return 'receipt';
   }
   const submitted = headers.raw('auto-submitted').toLowerCase();
   const reply =
-    submitted.startsWith(headers.raw('in-reply-to') ? 'auto-' : 'auto-replied') ||
+    submitted.startsWith('auto-replied') ||
+    (submitted.startsWith('auto-') && ABSENCE.test(`${headers.subject} ${body.slice(0, 200)}`)) ||
     ['x-autoreply', 'x-autorespond'].some((name) => headers.raw(name)) ||
     /auto.reply/i.test(headers.raw('precedence')) ||
-    REPLY_SUBJECT.test(headers.subject);
+    REPLY_SUBJECT.test(withoutTags(headers.subject));
   return reply ? 'reply' : undefined;
 }
 
 export const automaticKind = (message: Message): Automatic =>
   byStatusReport(message) ?? byWording(message) ?? byHeaders(message);
-
-/** The Message-ID in the headers that a report returns. Their References name other mail. */
-export function returnedMessageId(message: Message): string | undefined {
-  const returned = headsOf(message, /^(message|text)\/(rfc822|global)(-headers)?$/);
-  return /^[> \t]{0,8}message-id:\s{0,20}(<[!-;=?-~]{1,300}>)/im.exec(
-    [...returned, message.body].join('\n'),
-  )?.[1];
-}

@@ -5,6 +5,7 @@ import addressparser from 'nodemailer/lib/addressparser';
 import { decodeText, isUtf7, oneLine } from './text';
 
 const NAME_LENGTH = 200;
+const MOST_RECIPIENTS = 100;
 const ENCODED_WORD = /[=]\?([\w*-]{1,40})\?([bq])\?([^?]*)\?=/gi;
 
 /** Rewrites the encoded words that libmime misreads: those in UTF-7 or with raw 8-bit bytes. */
@@ -25,6 +26,13 @@ export const toMailbox = (name: string, address: string): Mailbox => ({
   name: oneLine(name, NAME_LENGTH),
   address: oneLine(address.toLowerCase(), LIMITS.email),
 });
+
+/** The addresses at the start of a text in no fixed form, in lower case. */
+export const addressesIn = (text: string): string[] =>
+  text
+    .slice(0, 5000)
+    .toLowerCase()
+    .match(/[\p{L}\d_][\p{L}\d_.+%&=-]{0,63}@[\p{L}\d-]{1,63}(\.[\p{L}\d-]{1,63}){1,8}/gu) ?? [];
 
 /** The header block of a message or of one part, decoded. */
 export class Headers {
@@ -51,12 +59,19 @@ export class Headers {
     return this.node.headers ? this.node.headers.getFirst(name) : '';
   }
 
+  count(name: string): number {
+    return this.node.headers ? this.node.headers.get(name).length : 0;
+  }
+
+  /** The first of a header, or its bare name where it has no address. */
   mailbox(name: string): Mailbox {
-    const all = addressparser(this.raw(name).slice(0, 2000), { flatten: true });
-    const first = all.findIndex(({ address }) => address);
-    // An unquoted "Roth, Bernd <…>" parses as two entries.
-    const names = all.slice(0, first + 1 || undefined).map((entry) => entry.name);
-    return toMailbox(libmime.decodeWords(names.join(', ')), all[first]?.address ?? '');
+    return this.entries(name, 2000)[0] ?? toMailbox('', '');
+  }
+
+  mailboxes(name: string): Mailbox[] {
+    return this.entries(name, 20_000)
+      .filter(({ address }) => address)
+      .slice(0, MOST_RECIPIENTS);
   }
 
   messageIds(name: string): string[] {
@@ -64,5 +79,17 @@ export class Headers {
     return (value.match(/<[^<>]+>/g) ?? [`<${value}>`])
       .map((id) => id.replace(/\s/g, ''))
       .filter((id) => MessageId.safeParse(id).success);
+  }
+
+  private entries(header: string, length: number): Mailbox[] {
+    const all = addressparser(this.raw(header).slice(0, length), { flatten: true });
+    const names: string[] = [];
+    // An unquoted "Roth, Bernd <…>" parses as two entries.
+    return all.flatMap(({ name, address = '' }, at) => {
+      names.push(name);
+      return address || at === all.length - 1
+        ? toMailbox(libmime.decodeWords(names.splice(0).filter(Boolean).join(', ')), address)
+        : [];
+    });
   }
 }

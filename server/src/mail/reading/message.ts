@@ -46,15 +46,24 @@ export class Message {
   headers = new Headers();
   body = '';
   readonly files: MailFile[] = [];
+  /** Attached messages that are left to be read as mails of their own. */
+  readonly attachedMails: Kept[] = [];
   /** The Content-IDs that the body shows. */
   readonly embedded = new Set<string>();
   /** Texts that count only where there is no other. */
   private readonly spareTexts: (() => string)[] = [];
 
-  private constructor(private readonly budget: ReadBudget) {}
+  private constructor(
+    private readonly budget: ReadBudget,
+    private readonly leaveAttachedMails: boolean,
+  ) {}
 
-  static async read(budget: ReadBudget, source: Readable, depth = 0): Promise<Message> {
-    const message = new Message(budget);
+  static async read(
+    budget: ReadBudget,
+    source: Readable,
+    { depth = 0, leaveAttachedMails = false },
+  ): Promise<Message> {
+    const message = new Message(budget, leaveAttachedMails);
     const root = await message.readEntity(source, depth);
     message.headers = root?.headers ?? message.headers;
     message.body = message.spareTexts.reduce(
@@ -85,8 +94,14 @@ export class Message {
   }
 
   private async readLeaf(part: Part, content: Readable, depth: number): Promise<void> {
-    this.budget.countPart();
     const packaging = depth < INBOUND.unpacking && packagingOf(part);
+    if (packaging === 'message' && this.leaveAttachedMails) {
+      if (this.attachedMails.push(await this.budget.keep(content)) > INBOUND.attachedMails) {
+        throw new SmtpRefusal(552, `Message has more than ${INBOUND.attachedMails} attached mails`);
+      }
+      return;
+    }
+    this.budget.countPart();
     if (packaging === 'message') {
       await this.readEnclosed(labelOf(part), content, depth + 1);
     } else if (packaging === 'winmail') {
@@ -130,7 +145,7 @@ export class Message {
 
   private async readEnclosed(label: Label, content: Readable, depth: number): Promise<void> {
     const [kept, message] = await fanOut(content, this.budget.keep, (copy) =>
-      Message.read(this.budget, copy, depth),
+      Message.read(this.budget, copy, { depth }),
     );
     const { subject } = message.headers;
     const name = label.name || (subject && `${subject}.eml`);

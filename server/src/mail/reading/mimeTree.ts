@@ -59,7 +59,7 @@ export async function walkMime(
   const splitter = new Splitter({
     ignoreEmbedded: true,
     maxHeadSize: INBOUND.headerBytes,
-    maxChildNodes: INBOUND.parts,
+    maxChildNodes: INBOUND.parts + INBOUND.attachedMails,
   });
   const chunks: AsyncIterable<SplitterChunk> = pipeline(
     source,

@@ -4,7 +4,7 @@ import type { Kept } from './attachment';
 import { OMISSION, htmlToText } from './html';
 import { cut, tidyText } from './text';
 
-/** Seals and stores a part as it streams by. It fails with an `SmtpRefusal`. */
+/** Hands a part to storage as it streams by. */
 export type Keep = (content: AsyncIterable<Buffer>) => Promise<Kept>;
 
 /** What one mail, with all the messages and containers inside it, may still use up. */

@@ -1,19 +1,33 @@
 import { trimReferences } from '@beiratsakte/protocol';
 import type { EnclosedMail, MailDetails, Mailbox } from '@beiratsakte/protocol';
+import { createHash } from 'node:crypto';
 import type { Readable } from 'node:stream';
 import { SmtpRefusal } from '../limits';
 import { describeFile, type Attachment } from './attachment';
-import { automaticKind, returnedMessageId } from './automatic';
+import { automaticKind } from './automatic';
 import { forwardedFrom } from './forward';
 import { toMailbox } from './headers';
 import { Message } from './message';
 import { ReadBudget, type Keep } from './readBudget';
+import { reportIn } from './report';
+import { isGarbled } from './text';
+
+export interface ReadOptions {
+  /** Stands in for a missing From header. */
+  envelopeFrom: string;
+  /** For a member's forward: attached mails are stored whole and not read. */
+  leaveAttachedMails?: boolean;
+}
 
 export interface ReadMail extends Omit<MailDetails, 'attachments' | 'original'> {
   from: Mailbox;
   subject: string;
   body: string;
   attachments: Attachment[];
+  /** The ids of the attached mails that were left unread. */
+  attachedMails: string[];
+  /** Of all that it says, however it is encoded. Null where that is too little to know it by. */
+  digest: Buffer | null;
 }
 
 const attachmentsOf = ({ files, embedded }: Message, within?: string): Attachment[] =>
@@ -32,38 +46,67 @@ const enclosedIn = ({ files }: Message, budget: ReadBudget): EnclosedMail[] =>
     return [{ id, from, sentAt, subject, body }, ...enclosedIn(message, budget)];
   });
 
-function summarise(message: Message, budget: ReadBudget, sender: Mailbox): ReadMail {
+function digestOf({ headers, body, files, attachedMails }: Message): Buffer {
+  const { subject, sentAt } = headers;
+  const identity = [headers.messageIds('message-id'), headers.mailbox('from').address, sentAt];
+  const contents = [...files, ...attachedMails].map(({ hash }) => hash).sort();
+  return createHash('sha256')
+    .update(JSON.stringify([identity, subject, body, contents]))
+    .digest();
+}
+
+function summarise(message: Message, budget: ReadBudget, envelopeFrom: string): ReadMail {
   const { headers } = message;
   const from = headers.mailbox('from');
+  const body = budget.fitBody(message.body);
+  const enclosed = enclosedIn(message, budget);
+  const messageId = headers.messageIds('message-id')[0] ?? null;
   const automatic = automaticKind(message);
-  const returned = automatic && automatic !== 'reply' && returnedMessageId(message);
+  const report = automatic && automatic !== 'reply' ? reportIn(message, automatic) : undefined;
   const answered = ['references', 'in-reply-to'].flatMap((name) => headers.messageIds(name));
   return {
-    from: from.address || from.name ? from : sender,
+    from: from.address || from.name ? from : toMailbox('', envelopeFrom),
+    to: headers.mailboxes('to'),
+    cc: headers.mailboxes('cc'),
+    sentAt: headers.sentAt ?? undefined,
     subject: headers.subject,
-    body: budget.fitBody(message.body),
-    messageId: headers.messageIds('message-id')[0] ?? null,
-    references: trimReferences(returned ? [returned] : answered),
+    body,
+    messageId,
+    references: trimReferences(report?.messageId ? [report.messageId] : answered),
     replyTo: headers.mailbox('reply-to').address || undefined,
     attachments: attachmentsOf(message),
-    enclosed: enclosedIn(message, budget),
+    attachedMails: message.attachedMails.map(({ id }) => id),
+    enclosed,
     forwarded: forwardedFrom(message),
     automatic,
+    report: automatic === 'receipt' ? undefined : report,
+    garbled: [headers.subject, body, ...enclosed.map((it) => it.body)].some(isGarbled) || undefined,
     flaw: budget.flaw,
+    digest: messageId && !budget.flaw ? digestOf(message) : null,
   };
 }
 
-/** Fails only past a limit or where storage fails. What cannot be read arrives marked as such. */
-export async function readMail(raw: Readable, envelopeFrom: string, keep: Keep): Promise<ReadMail> {
+export const unreadableMail = ({ envelopeFrom }: ReadOptions): ReadMail => ({
+  from: toMailbox('', envelopeFrom),
+  subject: '',
+  body: '',
+  messageId: null,
+  references: [],
+  attachments: [],
+  attachedMails: [],
+  flaw: 'unreadable',
+  digest: null,
+});
+
+/** Fails only past a limit. What cannot be read arrives marked as such. */
+export async function readMail(raw: Readable, keep: Keep, options: ReadOptions): Promise<ReadMail> {
   const budget = new ReadBudget(keep);
-  const from = toMailbox('', envelopeFrom);
   try {
-    return summarise(await Message.read(budget, raw), budget, from);
+    return summarise(await Message.read(budget, raw, options), budget, options.envelopeFrom);
   } catch (error) {
     if (error instanceof SmtpRefusal) {
       throw error;
     }
-    const blank = { subject: '', body: '', messageId: null, references: [], attachments: [] };
-    return { ...blank, from, flaw: 'unreadable' };
+    return unreadableMail(options);
   }
 }

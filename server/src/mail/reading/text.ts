@@ -30,3 +30,14 @@ export const tidyText = (text: string): string =>
     .join('\n')
     .replace(/\n{3,}/g, '\n\n')
     .trim();
+
+/** Bytes that fit no character, or UTF-8's umlauts, euro sign and quotes read as a Western charset. */
+export const isGarbled = (text: string): boolean =>
+  /\ufffd|ï¿½|Ã[¤¶¼„–œŸ©¨ƒ]|â‚¬|â€|Â[§°²³]/.test(text);
+
+/** Without what gateways and ticket systems put first, such as "[EXTERN]" or "***SPAM***". */
+export const withoutTags = (subject: string): string =>
+  subject.replace(
+    /^((\[[^\]:]{1,40}\]|\([^)]{1,40}\)|\*+[^*]{1,40}\*+|(ext|extern|external|spam):)[ :-]*)+/i,
+    '',
+  );

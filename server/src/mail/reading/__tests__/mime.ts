@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { Readable } from 'node:stream';
+import { measure } from '../attachment';
 import { readMail } from '../readMail';
 
 /** One character a byte, so that a test can write any charset. */
@@ -31,10 +32,13 @@ export async function read(raw, pieceBytes = 65_536) {
     whole.subarray(at * pieceBytes, (at + 1) * pieceBytes),
   );
   const stored = new Map();
-  const mail = await readMail(Readable.from(pieces), 'envelope@post.example', async (stream) => {
+  const keep = async (stream) => {
     const [id, content] = [randomUUID(), Buffer.concat(await Readable.from(stream).toArray())];
     stored.set(id, content);
-    return { id, sizeBytes: content.length, head: content.subarray(0, 65_536) };
+    return { id, ...(await measure([content])) };
+  };
+  const mail = await readMail(Readable.from(pieces), keep, {
+    envelopeFrom: 'envelope@post.example',
   });
   const attachments = mail.attachments.map((it) => ({ ...it, content: stored.get(it.id) }));
   return { ...mail, attachments, names: attachments.map(({ name }) => name) };

@@ -108,7 +108,17 @@ describe('automatic mail', () => {
   const daemon = 'From: MAILER-DAEMON@mx.example';
   test.each([
     [['Auto-Submitted: auto-replied'], '', 'reply'],
-    [['Auto-Submitted: auto-generated', 'In-Reply-To: <a@b>'], '', 'reply'],
+    [
+      ['Auto-Submitted: auto-generated', 'In-Reply-To: <a@b>'],
+      'Ich bin bis Mai im Urlaub.',
+      'reply',
+    ],
+    [
+      ['Auto-Submitted: auto-generated', 'In-Reply-To: <a@b>'],
+      'Der Monteur ist im Urlaub.',
+      undefined,
+    ],
+    [['Subject: [EXTERN] Automatische Antwort: Dach'], '', 'reply'],
     [['Subject: Automatische Antwort: Dach'], '', 'reply'],
     [['Auto-Submitted: auto-generated', 'Subject: Ihre Rechnung'], '', undefined],
     [['Subject: Unzustellbar: Post an Herrn Roth'], '', undefined],
