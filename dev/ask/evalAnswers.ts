@@ -41,7 +41,7 @@ async function evaluate(settings: ModelSettings, path: string): Promise<void> {
   const outcomes: string[] = [];
   for (const [at, text] of [...questions.map((each) => each.text), ...unanswerable].entries()) {
     const label = questions[at];
-    const result = await cited(settings, text, retrieve(text));
+    const result = await cited(settings, text, await retrieve(text));
     if (result instanceof Refused) {
       outcomes.push(`failed, ${result.message}`);
     } else if (label && result.some((passage) => isRight(passage, label))) {

@@ -4,5 +4,7 @@ import { QuestionSet, readSet, retrieverFor } from './questionSet';
 runOnFiles('npm run dev:passages -- SET.json', async (path) => {
   const { documents, questions } = await readSet(path, QuestionSet);
   const retrieve = await retrieverFor(documents);
-  questions.forEach(({ text }) => console.log(JSON.stringify({ passages: retrieve(text) })));
+  for (const { text } of questions) {
+    console.log(JSON.stringify({ passages: await retrieve(text) }));
+  }
 });

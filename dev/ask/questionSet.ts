@@ -34,7 +34,7 @@ export async function readSet<T>(path: string, schema: z.ZodType<T>): Promise<T>
 /** The app's retrieval, over these documents. */
 export async function retrieverFor(
   documents: z.infer<typeof Documents>,
-): Promise<(question: string) => FoundPassage[]> {
+): Promise<(question: string) => Promise<FoundPassage[]>> {
   const sources = new Map(
     documents.map(({ id, name, pages }) => [id, { key: id, stamp: '', title: name, pages }]),
   );
@@ -43,12 +43,14 @@ export async function retrieverFor(
   for (const source of sources.values()) {
     await index.put(source, pace);
   }
-  return (question) =>
-    findPassages(index, question, (key) => sources.get(key)).map(({ source, page, text }) => ({
-      documentId: source.key,
-      page,
-      text,
-    }));
+  return async (question) =>
+    (await findPassages(index, question, (key) => sources.get(key))).map(
+      ({ source, page, text }) => ({
+        documentId: source.key,
+        page,
+        text,
+      }),
+    );
 }
 
 const collapsed = (text: string): string => text.replace(/\s+/g, ' ').trim();

@@ -1,4 +1,4 @@
-import type { DocumentKind } from '@beiratsakte/protocol';
+import type { DocumentKind, InboundMail } from '@beiratsakte/protocol';
 import type { SendMailOptions } from 'nodemailer';
 import type { MailItem } from '../../src/stores/slices/records';
 import type { Phone } from '../node/phone';
@@ -17,7 +17,7 @@ export async function receiveMail(
   { server }: World,
   phone: Phone,
   message: SendMailOptions,
-): Promise<MailItem> {
+): Promise<MailItem & InboundMail> {
   const to = phone.board.inboundAddress;
   await phone.file.sync.refresh();
   const known = phone.state.records.inboundMails;
@@ -32,7 +32,7 @@ export async function receiveMail(
   if (!mail) {
     throw new Error('The mail was accepted, but is not in the inbox.');
   }
-  return mail;
+  return { ...mail, ...(await phone.file.mail.open(mail.id)) };
 }
 
 /** An attached message counts as one attachment, whatever it holds. */

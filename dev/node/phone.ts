@@ -5,9 +5,8 @@ import { join } from 'node:path';
 import type { NotificationKind, Platform, Unsubscribe } from '../../src/platform/types';
 import type { CaseFile } from '../../src/services/caseFile';
 import { Client } from '../../src/services/client';
-import type { Board } from '../../src/services/membership/boardView';
-import type { Session } from '../../src/services/session';
-import type { AppState } from '../../src/stores/appStore';
+import type { ClientState, Session } from '../../src/services/session';
+import type { Board } from '../../src/types/board';
 import { nodeFiles } from './nodeFiles';
 import { nodeMedia } from './nodeMedia';
 import { NodeNetwork } from './nodeNetwork';
@@ -69,7 +68,7 @@ export class Phone {
     this.client = new Client(this.platform);
   }
 
-  get state(): AppState {
+  get state(): ClientState {
     return this.client.store.getState();
   }
 

@@ -1,7 +1,7 @@
 import { drawRecoveryCode } from '@beiratsakte/protocol';
 import { randomBytes } from 'node:crypto';
 import type { Surroundings } from '../../server/src/server';
-import type { Application } from '../../src/services/membership/applications';
+import type { Application } from '../../src/types/board';
 import { LocalServer } from '../stack/localServer';
 import { until } from '../until';
 import { Phone } from './phone';

@@ -3,10 +3,9 @@ import { useStore } from 'zustand';
 import type { DeviceUi } from '../platform/deviceUi';
 import type { CaseFile } from '../services/caseFile';
 import type { Client } from '../services/client';
-import type { Board } from '../services/membership/boardView';
-import type { Standing } from '../services/membership/standing';
-import type { Session } from '../services/session';
-import type { AppState } from '../stores/appStore';
+import type { ClientState, Session } from '../services/session';
+import type { Board } from '../types/board';
+import type { Standing } from '../types/standing';
 
 export interface AppParts {
   client: Client;
@@ -29,7 +28,7 @@ export const useClient = (): Client => usePresent(useContext(AppContext)).client
 export const useDeviceUi = (): DeviceUi => usePresent(useContext(AppContext)).deviceUi;
 
 /** The selector must return something that the store holds: a new object would loop for ever. */
-export const useAppState = <T>(select: (state: AppState) => T): T =>
+export const useAppState = <T>(select: (state: ClientState) => T): T =>
   useStore(useClient().store, select);
 
 export const useSession = (): Session => usePresent(useAppState((state) => state.session));

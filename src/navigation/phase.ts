@@ -1,5 +1,5 @@
-import type { Standing } from '../services/membership/standing';
-import type { AppState } from '../stores/appStore';
+import type { ClientState } from '../services/session';
+import type { Standing } from '../types/standing';
 
 export type Phase = 'starting' | 'failed' | 'signedOut' | 'needsRecoveryKey' | Standing['kind'];
 
@@ -10,7 +10,7 @@ export function phaseOf({
   standing,
   board,
   recoveryKeyPostponed,
-}: AppState): Phase {
+}: ClientState): Phase {
   if (launch !== 'ready') {
     return launch;
   }

@@ -1,12 +1,15 @@
 import { SCRATCH_FOLDER } from '../platform/types';
-import { noContent, scopeStore } from '../stores/appStore';
+import { noContent, scopeStore, type AppState } from '../stores/appStore';
 import { Ask } from './ask/ask';
 import type { CaseFileContext, KeySource, SessionContext } from './context';
 import { Documents } from './documents/documents';
+import { DELIVERY_COLUMNS } from './mail/delivery';
 import { Mail } from './mail/mail';
+import { SealedMails } from './mail/sealedMails';
 import { Meetings } from './meetings/meetings';
 import { Search } from './search/search';
 import { Drafts } from './storage/drafts';
+import { migrateDevice } from './storage/migrations';
 import { Vault } from './storage/vault';
 import { Sync } from './sync/sync';
 import { childController } from './tasking/abort';
@@ -27,8 +30,12 @@ export interface CaseFile {
   close(): Promise<void>;
 }
 
+export interface MemberState extends AppState {
+  caseFile: CaseFile | null;
+}
+
 export async function openCaseFile(
-  { appStore, ...session }: SessionContext,
+  { appStore, ...session }: SessionContext<MemberState>,
   keys: KeySource,
 ): Promise<CaseFile> {
   const { platform, user } = session;
@@ -45,13 +52,19 @@ export async function openCaseFile(
     folder,
   };
 
+  await migrateDevice(context);
   const drafts = await Drafts.open(vault);
-  const sync = new Sync(context);
+  const sealedMails = new SealedMails(context);
+  const sync: Sync = new Sync(context, {
+    features: () => [topics, documents, mail, meetings],
+    inbound: sealedMails,
+    owned: { outboundMails: DELIVERY_COLUMNS },
+  });
   const topics = new Topics(context, sync);
   const documents = new Documents(context, sync);
-  const mail = new Mail(context, sync, documents);
+  const mail = new Mail(context, sync, documents, sealedMails);
   const meetings = new Meetings(context, sync);
-  const search = new Search(context, sync, documents);
+  const search = new Search(context, sync, documents, mail);
   const ask = new Ask(context, search);
   sync.start();
 

@@ -1,17 +1,22 @@
 import { ROUTES, type SessionGrant } from '@beiratsakte/protocol';
 import { Mutex } from 'async-mutex';
+import { createStore, type StoreApi } from 'zustand/vanilla';
 import { SCRATCH_FOLDER, type Platform } from '../platform/types';
-import { createAppStore, scopeStore, type AppStore } from '../stores/appStore';
+import { initialState, scopeStore } from '../stores/appStore';
 import { SignIn } from './account/signIn';
 import { Api } from './api/api';
 import { ignore } from './problem';
-import { Session, type StoredGrant } from './session';
+import { Session, type ClientState, type StoredGrant } from './session';
 import { secretAt, type Secret } from './storage/secret';
 import { whenAborted } from './tasking/abort';
 
 /** The app without its screens: one phone. */
 export class Client {
-  readonly store: AppStore = createAppStore();
+  readonly store: StoreApi<ClientState> = createStore<ClientState>(() => ({
+    ...initialState(),
+    session: null,
+    caseFile: null,
+  }));
   readonly signIn: SignIn;
   /** For the routes that need no session. */
   readonly api: Api;

@@ -1,14 +1,14 @@
 import type { Keyring, User } from '@beiratsakte/protocol';
 import type { Platform } from '../platform/types';
-import type { AppStore, ScopedStore } from '../stores/appStore';
+import type { AppState, AppStore, ScopedStore } from '../stores/appStore';
 import type { Api } from './api/api';
 import type { Vault } from './storage/vault';
 
-export interface SessionContext {
+export interface SessionContext<State = AppState> {
   platform: Platform;
   api: Api;
-  appStore: AppStore;
-  store: ScopedStore;
+  appStore: AppStore<State>;
+  store: ScopedStore<State>;
   /** Aborts at sign-out. */
   signal: AbortSignal;
   user: User;

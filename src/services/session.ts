@@ -4,6 +4,7 @@ import { scopeStore, type AppStore } from '../stores/appStore';
 import { accessSlice } from '../stores/slices/access';
 import { Api } from './api/api';
 import { SignalSocket } from './api/signalSocket';
+import type { MemberState } from './caseFile';
 import type { SessionContext } from './context';
 import { Admin } from './membership/admin';
 import { announceStandingChanges } from './membership/announcements';
@@ -16,6 +17,11 @@ import { whenAborted } from './tasking/abort';
 
 export interface StoredGrant extends SessionGrant {
   renewedAt: number;
+}
+
+/** The store's data, with the services that are running. */
+export interface ClientState extends MemberState {
+  session: Session | null;
 }
 
 interface Keeper {
@@ -34,13 +40,13 @@ export class Session {
   readonly recovery: Recovery;
   readonly admin: Admin;
   readonly leaving: Leaving;
-  private readonly context: SessionContext;
+  private readonly context: SessionContext<ClientState>;
   private readonly life = new AbortController();
   private readonly socket: SignalSocket;
 
   constructor(
     platform: Platform,
-    appStore: AppStore,
+    appStore: AppStore<ClientState>,
     private grant: StoredGrant,
     private readonly keeper: Keeper,
   ) {
@@ -105,7 +111,7 @@ export class Session {
 
   async close(): Promise<void> {
     this.life.abort();
-    this.context.appStore.setState(accessSlice());
+    this.context.appStore.setState({ ...accessSlice(), session: null, caseFile: null });
     await this.membership.close();
   }
 

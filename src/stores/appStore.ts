@@ -1,4 +1,4 @@
-import { createStore, type StoreApi } from 'zustand/vanilla';
+import type { StoreApi } from 'zustand/vanilla';
 import { accessSlice, launchSlice, type AccessSlice, type LaunchSlice } from './slices/access';
 import { askSlice, type AskSlice } from './slices/ask';
 import { documentsSlice, type DocumentsSlice } from './slices/documents';
@@ -9,7 +9,6 @@ import { topicsSlice, type TopicsSlice } from './slices/topics';
 /** Decrypted content. It lives in memory only, and is dropped whole when the file closes. */
 type ContentState = RecordsSlice & TopicsSlice & MailSlice & DocumentsSlice & AskSlice;
 export type AppState = LaunchSlice & AccessSlice & ContentState;
-export type AppStore = StoreApi<AppState>;
 
 export const noContent = (): ContentState => ({
   ...recordsSlice(),
@@ -19,17 +18,28 @@ export const noContent = (): ContentState => ({
   ...askSlice(),
 });
 
-export const createAppStore = (): AppStore =>
-  createStore<AppState>(() => ({ ...launchSlice(), ...accessSlice(), ...noContent() }));
+export const initialState = (): AppState => ({
+  ...launchSlice(),
+  ...accessSlice(),
+  ...noContent(),
+});
 
-export interface ScopedStore {
-  get(): AppState;
-  set(change: Partial<AppState>): void;
-  subscribe(listener: (state: AppState, previous: AppState) => void): void;
+/** The store, as far as its user needs to know it. Beside the data it holds the running services. */
+export interface AppStore<State = AppState> extends Pick<
+  StoreApi<State>,
+  'getState' | 'subscribe'
+> {
+  setState(change: Partial<State>): void;
+}
+
+export interface ScopedStore<State = AppState> {
+  get(): State;
+  set(change: Partial<State>): void;
+  subscribe(listener: (state: State, previous: State) => void): void;
 }
 
 /** A hold on the store that goes dead with its signal, so late work cannot reach the next session. */
-export function scopeStore(store: AppStore, signal: AbortSignal): ScopedStore {
+export function scopeStore<State>(store: AppStore<State>, signal: AbortSignal): ScopedStore<State> {
   const subscriptions: (() => void)[] = [];
   signal.addEventListener('abort', () => subscriptions.forEach((end) => end()));
   return {

@@ -111,7 +111,7 @@ test('a file that ends the app is given up after three launches, and another pho
   expect(documentOf(ben, id).textIndex).toBeNull();
   world.server.clockSkew = ben.clockSkew = 6 * 60_000;
   await ben.file.search.catchUp();
-  await expect.poll(() => documentOf(anna, id).textIndex?.pages.length).toBe(6);
+  await expect.poll(() => documentOf(anna, id).textIndex?.pageCount).toBe(6);
 });
 
 test('a text that the server refuses is not read again at once', async ({ world }) => {

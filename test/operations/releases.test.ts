@@ -74,7 +74,11 @@ describe.each(readdirSync(FIXTURES).filter((name) => name.startsWith('release-')
           : table === 'inboundMails' && {
               topicId: phone.state.filings.get(row.id)?.topicId ?? null,
             };
-        expect(records[table].get(row.id)).toMatchObject({ ...row, ...(saved && settled) });
+        const whole =
+          table === 'inboundMails'
+            ? await phone.file.mail.open(row.id)
+            : records[table].get(row.id);
+        expect(whole).toMatchObject({ ...row, ...(saved && settled) });
       }
     }
     for (const [id, sha256] of Object.entries(expected.fileHashes)) {

@@ -27,6 +27,7 @@ async function fillFile(world, anna) {
   const attachmentIds = [await addFile(anna, 'Liste.txt')];
   const arrived = await receiveMail(world, anna, { subject: 'Angebot', text: 'Anbei' });
   await documents.readMailPart(arrived.id, arrived.original.id);
+  await anna.session.api.call(ROUTES.getMail, { params: { id: arrived.id } });
   await mail.setDismissed(arrived.id, true);
   await mail.attach(arrived.id, topicId);
   await mail.send({ topicId, toEmail: MANAGEMENT, subject: 'Frage', body: 'Wann?', attachmentIds });

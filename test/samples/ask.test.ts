@@ -11,8 +11,10 @@ test.skipIf(!existsSync(FOLDER)).for([
 ])('%s: the right passage is among the 8 in %d and first in %d', async ([name, among, first]) => {
   const { documents, questions } = await readSet(join(FOLDER, name), LabelledSet);
   const retrieve = await retrieverFor(documents);
-  const ranks = questions.map((label) =>
-    retrieve(label.text).findIndex((found) => isRight(found, label)),
+  const ranks = await Promise.all(
+    questions.map(async (label) =>
+      (await retrieve(label.text)).findIndex((found) => isRight(found, label)),
+    ),
   );
   expect(ranks.filter((rank) => rank >= 0).length / ranks.length).toBeGreaterThanOrEqual(among);
   expect(ranks.filter((rank) => rank === 0).length / ranks.length).toBeGreaterThanOrEqual(first);

@@ -26,14 +26,14 @@ afterAll(() => world.close());
 const note = (text) => anna.file.topics.addNote(topicId, text);
 const titleOn = (phone) => phone.state.records.topics.get(topicId).title;
 
-function carriedNote(text, carrier) {
+function handledNote(text, handler) {
   const kind = randomId();
   const fields = { topicId, kind: 'note', at: 1, actorId: anna.session.user.id, payload: { text } };
-  anna.file.sync.carriers.register(kind, carrier);
+  anna.file.meetings.handlers[kind] = handler;
   return anna.file.sync.submit({
     text,
     edits: [historyEntry(randomId(), fields)],
-    carrier: { kind },
+    handler: { kind },
   });
 }
 
@@ -114,7 +114,7 @@ test('an edit to a row that the server has lost blocks nothing', async () => {
 });
 
 test('an intent that keeps failing on the phone is set aside', async () => {
-  await carriedNote('kaputt', { prepare: () => Promise.reject(new TypeError()) });
+  await handledNote('kaputt', { prepare: () => Promise.reject(new TypeError()) });
   await note('danach');
   await vi.waitFor(() => anna.file.sync.refresh(), { timeout: 20_000 });
 
@@ -124,7 +124,7 @@ test('an intent that keeps failing on the phone is set aside', async () => {
 
 test('an intent cancelled while it is prepared is not sent', async () => {
   const prepare = () => anna.file.sync.cancel(anna.state.queue[0].id).then(() => []);
-  await carriedNote('zurückgezogen', { prepare });
+  await handledNote('zurückgezogen', { prepare });
   await refresh(anna, bernd);
   expect([notesOf(bernd, topicId), anna.state.unsaved]).toEqual([[], []]);
 });

@@ -1,6 +1,5 @@
 import type { ServerContext } from '../context';
 import { refuse } from '../http/refusal';
-import { builtOnce, type BuiltQuery } from './builtOnce';
 import { inGroupCommit } from './groupCommit';
 import type { AssociationRow, Database } from './schema';
 
@@ -9,22 +8,16 @@ export interface Locked {
   association: AssociationRow;
   /** The next of the reserved cursor positions. Each changed feed row takes one. */
   nextSeq(): number;
-  /** Runs a query in this transaction, and returns its first row. */
-  run<Values, Row>(query: BuiltQuery<Values, Row>, values: Values): Promise<Row | undefined>;
 }
 
-const RAISE_COUNTER = builtOnce((db, { id, by }: { id: string; by: number }) =>
-  db
-    .updateTable('associations')
-    .set((eb) => ({ counter: eb('counter', '+', by) }))
-    .where('id', '=', id)
-    .returningAll(),
-);
-
-async function lock(db: Database, trx: Database, id: string, feedRows: number): Promise<Locked> {
-  const run: Locked['run'] = async (query, values) =>
-    (await trx.executeQuery(query(db, values))).rows[0];
-  const association = (await run(RAISE_COUNTER, { id, by: feedRows })) ?? refuse('not_found');
+async function lock(trx: Database, id: string, feedRows: number): Promise<Locked> {
+  const association =
+    (await trx
+      .updateTable('associations')
+      .set((eb) => ({ counter: eb('counter', '+', feedRows) }))
+      .where('id', '=', id)
+      .returningAll()
+      .executeTakeFirst()) ?? refuse('not_found');
   let seq = association.counter - feedRows;
   const nextSeq = (): number => {
     if (seq === association.counter) {
@@ -32,7 +25,7 @@ async function lock(db: Database, trx: Database, id: string, feedRows: number): 
     }
     return ++seq;
   };
-  return { trx, association, nextSeq, run };
+  return { trx, association, nextSeq };
 }
 
 /**
@@ -47,7 +40,7 @@ export async function withAssociationLock<T>(
   work: (locked: Locked) => Promise<T>,
 ): Promise<T> {
   const underLock = async (trx: Database): Promise<T> =>
-    work(await lock(db, trx, associationId, feedRows));
+    work(await lock(trx, associationId, feedRows));
   const result = await (settings.DATABASE_URL
     ? db.transaction().execute(underLock)
     : inGroupCommit(db, underLock));

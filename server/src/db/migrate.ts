@@ -1,8 +1,12 @@
 import { Migrator, sql } from 'kysely';
 import * as initial from './migrations/001-initial';
+import * as rowLayouts from './migrations/002-row-layouts';
 import type { Database } from './schema';
 
-const MIGRATIONS = { '001-initial': initial };
+const MIGRATIONS = {
+  '001-initial': initial,
+  '002-row-layouts': rowLayouts,
+};
 
 /** The name of the last migration that a database has had, or null for a blank one. */
 export async function schemaVersion(db: Database): Promise<string | null> {

@@ -1,14 +1,6 @@
-import { Kysely, PostgresDialect, type PostgresPoolClient } from 'kysely';
+import { Kysely, PostgresDialect } from 'kysely';
 import pg from 'pg';
-import { statementName } from './builtOnce';
 import type { Database } from './schema';
-
-const keepingPlans = (client: pg.PoolClient): PostgresPoolClient =>
-  ({
-    query: (text: string, values: unknown[]) =>
-      client.query({ text, values, name: statementName(text) }),
-    release: (broken?: boolean) => client.release(broken),
-  }) as unknown as PostgresPoolClient;
 
 export function openPostgres(connectionString: string): Database {
   const types = new pg.TypeOverrides();
@@ -17,8 +9,5 @@ export function openPostgres(connectionString: string): Database {
   // The pool replaces a broken connection; without a listener the event would end the process.
   pool.on('error', () => undefined);
   pool.on('connect', (client) => client.on('error', () => undefined));
-  const dialect = new PostgresDialect({
-    pool: { connect: () => pool.connect().then(keepingPlans), end: () => pool.end() },
-  });
-  return new Kysely({ dialect });
+  return new Kysely({ dialect: new PostgresDialect({ pool }) });
 }

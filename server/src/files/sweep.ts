@@ -1,3 +1,4 @@
+import { TABLE_NAMES, blobKeysOf, describeTable } from '@beiratsakte/protocol';
 import type { ServerContext } from '../context';
 import type { Database, Schema } from '../db/schema';
 import { DAY } from '../time';
@@ -18,20 +19,26 @@ export async function readNeeds(
     .select(['attachmentIds', 'originalKey'])
     .where('associationId', '=', associationId)
     .execute();
-  const documents = await db
-    .selectFrom('documents')
-    .select(['storageKey', 'thumbnailKey', 'deleted'])
-    .where('associationId', '=', associationId)
-    .orderBy('deleted', 'desc')
-    .execute();
+  const named: { key: string; live: boolean }[] = [];
+  for (const table of TABLE_NAMES) {
+    const { blobs } = describeTable(table);
+    const rows =
+      blobs &&
+      db
+        .selectFrom(table)
+        .select(['deleted', ...blobs])
+        .where('associationId', '=', associationId);
+    for (const row of (await rows?.execute()) ?? []) {
+      named.push(...blobKeysOf(table, row).map((key) => ({ key, live: !row.deleted })));
+    }
+  }
 
   const needs = new Map<unknown, boolean>();
   mails
     .flatMap(({ attachmentIds }) => String(attachmentIds).split(','))
     .forEach((key) => needs.set(key, true));
-  for (const { storageKey, thumbnailKey, deleted } of documents) {
-    needs.set(storageKey, !deleted).set(thumbnailKey, !deleted);
-  }
+  named.sort((a, b) => Number(a.live) - Number(b.live));
+  named.forEach(({ key, live }) => needs.set(key, live));
   mails.forEach(({ originalKey }) => needs.set(originalKey, true));
   return needs;
 }

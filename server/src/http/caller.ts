@@ -1,6 +1,5 @@
 import type { Access, Role } from '@beiratsakte/protocol';
 import type { ServerContext } from '../context';
-import { builtOnce } from '../db/builtOnce';
 import { digest } from '../digest';
 import { refuse } from './refusal';
 
@@ -26,8 +25,9 @@ export type CallerFor<A extends Access> = A extends 'public'
     ? AccountCaller
     : MemberCaller;
 
-const FIND_SESSION = builtOnce((db, { tokenHash, now }: { tokenHash: string; now: number }) =>
-  db
+export async function findCaller(ctx: ServerContext, token: string): Promise<AccountCaller | null> {
+  const tokenHash = digest(token);
+  const row = await ctx.db
     .selectFrom('sessions as s')
     .leftJoin('memberships as m', (join) =>
       join.onRef('m.userId', '=', 's.userId').on('m.state', '=', 'active'),
@@ -38,13 +38,8 @@ const FIND_SESSION = builtOnce((db, { tokenHash, now }: { tokenHash: string; now
     .select(['s.id', 's.userId', 's.signKey', 's.nextTokenHash'])
     .select(['m.role', 'k.associationId', 'k.membershipId', 'k.holder'])
     .where((eb) => eb.or({ 's.tokenHash': tokenHash, 's.nextTokenHash': tokenHash }))
-    .where('s.expiresAt', '>', now),
-);
-
-export async function findCaller(ctx: ServerContext, token: string): Promise<AccountCaller | null> {
-  const tokenHash = digest(token);
-  const [row] = (await ctx.db.executeQuery(FIND_SESSION(ctx.db, { tokenHash, now: ctx.now() })))
-    .rows;
+    .where('s.expiresAt', '>', ctx.now())
+    .executeTakeFirst();
   if (!row) {
     return null;
   }

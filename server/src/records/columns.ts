@@ -1,4 +1,12 @@
-import { FEED_NAMES, SealedMail, TABLES, recordOf, type FeedName } from '@beiratsakte/protocol';
+import {
+  FEED_NAMES,
+  SealedMail,
+  TABLES,
+  recordOf,
+  sealedRowShape,
+  type FeedName,
+} from '@beiratsakte/protocol';
+import { z } from 'zod';
 import type { Locked } from '../db/lock';
 import type { FeedRow } from '../db/schema';
 
@@ -14,49 +22,48 @@ const CIPHERTEXT: Codec = {
   load: (cell) => (Buffer.isBuffer(cell) ? cell.toString('base64') : cell),
 };
 const FLAG: Codec = { store: Number, load: Boolean };
-const ID_LIST: Codec = {
+/** For items that hold no comma, such as ids. */
+const WORD_LIST: Codec = {
   store: String,
   load: (cell) => String(cell).split(',').filter(Boolean),
 };
 const AS_IS: Codec = { store: (value) => value as Cell, load: (cell) => cell };
 
-function codecOf(column: string): Codec {
+function codecOf(column: string, schema: z.core.$ZodType): Codec {
+  if (
+    schema instanceof z.ZodOptional ||
+    schema instanceof z.ZodNullable ||
+    schema instanceof z.ZodDefault
+  ) {
+    return codecOf(column, schema.unwrap());
+  }
   if (column.endsWith('Enc')) {
     return CIPHERTEXT;
   }
-  if (column.endsWith('Ids')) {
-    return ID_LIST;
+  if (schema instanceof z.ZodArray) {
+    return WORD_LIST;
   }
-  return ['deleted', 'done', 'dismissed', 'failsDmarc'].includes(column) ? FLAG : AS_IS;
+  return schema instanceof z.ZodBoolean ? FLAG : AS_IS;
 }
 
-/** The columns that phones receive. */
-export const WIRE_COLUMNS = recordOf(FEED_NAMES, (feed): string[] => {
-  if (feed === 'inboundMails') {
-    return Object.keys(SealedMail.shape);
-  }
-  const { clear, sealed, owned } = TABLES[feed];
-  const envelopes = ['meta', ...Object.keys(sealed)].map((field) => `${field}Enc`);
-  return [
-    'id',
-    'rev',
-    'deleted',
-    'updatedAt',
-    ...Object.keys({ ...clear, ...owned }),
-    ...envelopes,
-  ];
+const CODECS = recordOf(FEED_NAMES, (feed) => {
+  const shape: z.ZodRawShape =
+    feed === 'inboundMails' ? SealedMail.shape : { ...sealedRowShape(feed), ...TABLES[feed].owned };
+  return new Map(Object.entries(shape).map(([name, schema]) => [name, codecOf(name, schema)]));
 });
 
+/** The columns that phones receive. */
+export const WIRE_COLUMNS = recordOf(FEED_NAMES, (feed) => [...CODECS[feed].keys()]);
+
 const CONVERTED = recordOf(FEED_NAMES, (feed) =>
-  WIRE_COLUMNS[feed]
-    .map((column) => [column, codecOf(column)] as const)
-    .filter(([, codec]) => codec !== AS_IS),
+  [...CODECS[feed]].filter(([, codec]) => codec !== AS_IS),
 );
 
 /** A row as it came over the wire, ready to store at the next cursor position. */
 export function toFeedRow(
-  locked: Pick<Locked, 'nextSeq'> & { association: { id: string } },
+  locked: Locked,
   row: { id: string; [column: string]: unknown },
+  feed: FeedName = 'inboundMails',
 ): FeedRow {
   const stored: FeedRow = {
     associationId: locked.association.id,
@@ -65,7 +72,7 @@ export function toFeedRow(
     bytes: 0,
   };
   for (const [column, value] of Object.entries(row)) {
-    const cell = value === null ? null : codecOf(column).store(value);
+    const cell = value === null ? null : (CODECS[feed].get(column) ?? AS_IS).store(value);
     stored[column] = cell;
     stored.bytes += Buffer.isBuffer(cell) ? cell.length : 0;
   }

@@ -1,10 +1,13 @@
 import {
   FEED_NAMES,
   LIMITS,
+  OLDEST_SYNC_VERSION,
+  SYNC_VERSION,
   type FeedName,
   type LIST_ROUTES,
   type ROUTES,
   type RouteReply,
+  type RouteRequest,
 } from '@beiratsakte/protocol';
 import type { ServerContext } from '../context';
 import type { AssociationRow, Database } from '../db/schema';
@@ -54,11 +57,31 @@ export async function readPage(
   };
 }
 
+export async function readRow(
+  { db }: ServerContext,
+  associationId: string,
+  feed: FeedName,
+  id: string,
+): Promise<{ row: unknown }> {
+  const row = await db
+    .selectFrom(feed)
+    .select(WIRE_COLUMNS[feed])
+    .where((eb) => eb.and({ associationId, id }))
+    .executeTakeFirst();
+  return { row: toWireRow(feed, row ?? refuse('not_found')) };
+}
+
 export async function countChanges(
   ctx: ServerContext,
   associationId: string,
-  cursors: Partial<Record<FeedName, string>>,
+  { syncVersion, ...cursors }: RouteRequest<typeof ROUTES.changes>['query'],
 ): Promise<RouteReply<typeof ROUTES.changes>> {
+  if (syncVersion < OLDEST_SYNC_VERSION) {
+    refuse(
+      'app_outdated',
+      'This app is too old for the server. Update it: nothing on the phone is lost.',
+    );
+  }
   let association = await readAssociation(ctx.db, associationId);
   const undone = Object.values(cursors).filter(
     (cursor) => positionOf(association, cursor) === null,
@@ -83,5 +106,12 @@ export async function countChanges(
     .$castTo<Record<FeedName, number>>()
     .executeTakeFirstOrThrow();
   const { rosterHead } = association;
-  return { waiting, restored, origin: cursorAt(association, 0), rosterHead, serverTime: ctx.now() };
+  return {
+    syncVersion: SYNC_VERSION,
+    waiting,
+    restored,
+    origin: cursorAt(association, 0),
+    rosterHead,
+    serverTime: ctx.now(),
+  };
 }

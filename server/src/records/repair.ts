@@ -31,14 +31,12 @@ export const repairRecords = (
     for (const mail of mails) {
       const stored = toFeedRow(locked, mail);
       const { seq, topicId, dismissed, failsDmarc } = stored;
+      // A phone may have pulled the mail before it was marked.
+      const marks = { seq, topicId, dismissed, ...(mail.failsDmarc && { failsDmarc }) };
       await locked.trx
         .insertInto('inboundMails')
         .values(stored)
-        .onConflict((conflict) =>
-          conflict
-            .columns(['associationId', 'id'])
-            .doUpdateSet({ seq, topicId, dismissed, failsDmarc }),
-        )
+        .onConflict((conflict) => conflict.columns(['associationId', 'id']).doUpdateSet(marks))
         .execute();
     }
   });

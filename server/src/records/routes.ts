@@ -7,16 +7,20 @@ import {
   type RowWrite,
 } from '@beiratsakte/protocol';
 import type { ServerContext } from '../context';
+import { withAssociationLock } from '../db/lock';
 import { refuse } from '../http/refusal';
 import type { Router } from '../http/router';
-import { countChanges, readPage } from './reading';
+import { countChanges, readPage, readRow } from './reading';
 import { repairRecords } from './repair';
-import { ROWS_BODY_LIMIT, saveEdit } from './writing';
+import { ROWS_BODY_LIMIT, writeRows } from './writing';
 
 export function registerRecords(ctx: ServerContext, { handle }: Router): void {
   const large = { bodyLimit: ROWS_BODY_LIMIT };
 
   handle(ROUTES.changes, ({ caller, query }) => countChanges(ctx, caller.associationId, query));
+  handle(ROUTES.getMail, ({ caller, params }) =>
+    readRow(ctx, caller.associationId, 'inboundMails', params.id),
+  );
   handle(
     ROUTES.repairRecords,
     ({ caller, body }) => repairRecords(ctx, caller.associationId, body),
@@ -35,7 +39,10 @@ export function registerRecords(ctx: ServerContext, { handle }: Router): void {
         if (row.id !== params.id) {
           refuse('invalid_input', 'the row has another id than the path');
         }
-        await saveEdit(ctx, caller, [{ table, baseRev, row } as RowWrite, ...along]);
+        const writes = [{ table, baseRev, row } as RowWrite, ...along];
+        await withAssociationLock(ctx, caller.associationId, writes.length, (locked) =>
+          writeRows(locked, caller.userId, writes),
+        );
       },
       large,
     );

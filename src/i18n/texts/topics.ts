@@ -105,6 +105,10 @@ export const topics = defineTexts(
         '{{count}} entry from the server failed its check. You see its last good copy, if there is one.',
       unverifiable_other:
         '{{count}} entries from the server failed their check. You see their last good copies, if there are any.',
+      newer_one:
+        '{{count}} entry comes from a newer version of the app. Please update the app to see it.',
+      newer_other:
+        '{{count}} entries come from a newer version of the app. Please update the app to see them.',
       unsaved_one: '{{count}} change could not be saved.',
       unsaved_other: '{{count}} changes could not be saved.',
     },
@@ -224,6 +228,10 @@ export const topics = defineTexts(
         '{{count}} Eintrag vom Server hat die Prüfung nicht bestanden. Sie sehen seinen letzten geprüften Stand, falls es einen gibt.',
       unverifiable_other:
         '{{count}} Einträge vom Server haben die Prüfung nicht bestanden. Sie sehen ihren letzten geprüften Stand, falls es einen gibt.',
+      newer_one:
+        '{{count}} Eintrag stammt aus einer neueren Version der App. Bitte aktualisieren Sie die App, um ihn zu sehen.',
+      newer_other:
+        '{{count}} Einträge stammen aus einer neueren Version der App. Bitte aktualisieren Sie die App, um sie zu sehen.',
       unsaved_one: '{{count}} Änderung konnte nicht gespeichert werden.',
       unsaved_other: '{{count}} Änderungen konnten nicht gespeichert werden.',
     },
@@ -238,4 +246,19 @@ export const topics = defineTexts(
   },
 );
 
-export const topicsProblems = defineTexts({}, {});
+export const topicsProblems = defineTexts(
+  {
+    app_outdated:
+      'Please update the app. Until then your changes stay on this phone, and nothing new arrives.',
+    server_outdated:
+      'The server is older than this app, and its operator has to update it. Until then your changes stay on this phone, and nothing new arrives.',
+    mail_unverifiable: 'The server’s copy of this mail failed its check.',
+  },
+  {
+    app_outdated:
+      'Bitte aktualisieren Sie die App. Bis dahin bleiben Ihre Änderungen auf diesem Telefon, und es kommt nichts Neues an.',
+    server_outdated:
+      'Der Server ist älter als diese App und muss vom Betreiber aktualisiert werden. Bis dahin bleiben Ihre Änderungen auf diesem Telefon, und es kommt nichts Neues an.',
+    mail_unverifiable: 'Die Kopie dieser E-Mail auf dem Server hat die Prüfung nicht bestanden.',
+  },
+);

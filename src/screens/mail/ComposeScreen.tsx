@@ -25,6 +25,7 @@ import { StoredFileLink } from './FileLinks';
 import { MailText } from './MailText';
 import { Sender } from './Sender';
 import { useComposeForm } from './useComposeForm';
+import { WholeMail } from './WholeMail';
 
 interface ChosenFilesProps {
   topicId: string;
@@ -139,7 +140,7 @@ export function ComposeScreen({ navigation, route }: ScreenProps<'Compose'>): Re
       {answered && (
         <Card $accent="blue" $tinted $gap={8}>
           <Sender from={answered.from} date={answered.receivedAt} />
-          <MailText body={answered.body} />
+          <WholeMail mailId={answered.id}>{({ body }) => <MailText body={body} />}</WholeMail>
         </Card>
       )}
     </Screen>

@@ -1,16 +1,20 @@
-import type { EnclosedMail } from '@beiratsakte/protocol';
-import { useMemo, useState, type ReactElement } from 'react';
+import type { EnclosedMail, InboundMail } from '@beiratsakte/protocol';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Card, Link, Stack, Text } from '../../components';
-import { useAppState } from '../../hooks/useApp';
-import { earlierTexts } from '../../services/mail/quotes';
-import type { MailItem } from '../../stores/slices/records';
+import type { MailInThread } from '../../services/mail/mail';
 import { AttachmentLink } from './FileLinks';
 import { MailText } from './MailText';
 import { Sender } from './Sender';
 
 /** The attachments of the mail itself, or those `within` an attached message. */
-function Attachments({ mail, within }: { mail: MailItem; within?: string }): ReactElement | null {
+function Attachments({
+  mail,
+  within,
+}: {
+  mail: InboundMail;
+  within?: string;
+}): ReactElement | null {
   const { t } = useTranslation('mail');
   const [withLogos, setWithLogos] = useState(false);
   const all = mail.attachments.filter((attachment) => attachment.within === within);
@@ -31,7 +35,7 @@ function Attachments({ mail, within }: { mail: MailItem; within?: string }): Rea
   );
 }
 
-function Enclosed({ mail, enclosed }: { mail: MailItem; enclosed: EnclosedMail }): ReactElement {
+function Enclosed({ mail, enclosed }: { mail: InboundMail; enclosed: EnclosedMail }): ReactElement {
   const { t } = useTranslation('mail');
   return (
     <Card $accent="grey" $gap={8}>
@@ -48,11 +52,9 @@ function Enclosed({ mail, enclosed }: { mail: MailItem; enclosed: EnclosedMail }
   );
 }
 
-export function MailContent({ mail }: { mail: MailItem }): ReactElement {
+export function MailContent({ mail }: { mail: MailInThread }): ReactElement {
   const { t } = useTranslation('mail');
-  const { forwarded, enclosed = [] } = mail;
-  const records = useAppState((state) => state.records);
-  const earlier = useMemo(() => earlierTexts(mail, records), [mail, records]);
+  const { forwarded, earlier, enclosed = [] } = mail;
   const shownBelow = enclosed.some(({ sentAt }) => sentAt === forwarded?.date);
   return (
     <>

@@ -19,6 +19,7 @@ import { SuggestedTopic } from './SuggestedTopic';
 import { useDismissal } from './useMailActions';
 import { useMailLabels } from './useMailLabels';
 import { useShareOriginal } from './useShareOriginal';
+import { WholeMail } from './WholeMail';
 
 interface MailProps {
   mail: MailItem;
@@ -68,7 +69,11 @@ function OpenedMail({ mail }: MailProps): ReactElement {
   };
   const choices: Choice[] = [
     ...(filed ? [move] : []),
-    { label: t('detail.copyText'), icon: 'note', onPress: () => copy(mail.body) },
+    {
+      label: t('detail.copyText'),
+      icon: 'note',
+      onPress: async () => copy((await service.open(mail.id)).body),
+    },
     { label: t('detail.shareOriginal'), icon: 'mail', onPress: shareOriginal },
   ];
   const total = mail.original.sizeBytes;
@@ -102,7 +107,7 @@ function OpenedMail({ mail }: MailProps): ReactElement {
       </MailHead>
       <MailNotices mail={mail} onShareOriginal={shareOriginal} />
       {!filed && <SuggestedTopic mail={mail} />}
-      <MailContent mail={mail} />
+      <WholeMail mailId={mail.id}>{(whole) => <MailContent mail={whole} />}</WholeMail>
     </Screen>
   );
 }

@@ -51,7 +51,7 @@ function Received({ entry, mail }: EntryProps & { mail: MailItem }): ReactElemen
   const { t } = useTranslation('mail');
   const navigation = useNavigation();
   const { sender, tag, warning, files } = useMailLabels(mail);
-  const preview = isAuthentic(mail, entry) && previewOf(mail.body);
+  const preview = isAuthentic(mail, entry) && mail.preview;
   const links = files.map((file) => (
     <AttachmentLink key={file.id} mailId={mail.id} attachment={file} />
   ));

@@ -20,9 +20,9 @@ import { useLoaded } from '../../hooks/useLoaded';
 import { useMemberName } from '../../hooks/useMemberName';
 import { formatDate } from '../../i18n/format';
 import { problemText } from '../../i18n/problemText';
-import type { Application } from '../../services/membership/applications';
 import { isSameUnit } from '../../services/membership/units';
 import { isProblem } from '../../services/problem';
+import type { Application } from '../../types/board';
 
 interface ApplicationCardProps {
   application: Application;

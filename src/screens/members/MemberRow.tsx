@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
 import { ListRow, Text } from '../../components';
-import type { Person } from '../../services/membership/boardView';
+import type { Person } from '../../types/board';
 
 interface MemberRowProps {
   member: { person: Person; role: Role; left?: boolean };

@@ -2,7 +2,7 @@ import { useTranslation } from 'react-i18next';
 import { useFeedback, type Choice } from '../../components';
 import { useBoard, useSession } from '../../hooks/useApp';
 import { useMemberName } from '../../hooks/useMemberName';
-import type { BoardMember } from '../../services/membership/boardView';
+import type { BoardMember } from '../../types/board';
 
 /** Opens the sheet of what an admin can do with a member. */
 export function useMemberActions(): (member: BoardMember) => void {

@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import type { Application } from '../../services/membership/applications';
+import type { Application } from '../../types/board';
 
 interface Shown {
   cards: { application: Application; open: boolean }[];

@@ -3,8 +3,8 @@ import { useTranslation } from 'react-i18next';
 import { Card, Screen, Stack, Text } from '../../components';
 import { useBoard } from '../../hooks/useApp';
 import { formatDate } from '../../i18n/format';
-import type { BoardEvent } from '../../services/membership/boardView';
 import type { Accent } from '../../theme';
+import type { BoardEvent } from '../../types/board';
 
 const ACCENTS: Partial<Record<BoardEvent['what'], Accent>> = {
   create: 'blue',

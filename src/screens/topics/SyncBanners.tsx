@@ -7,10 +7,12 @@ import { RefusedUploads } from '../files/UploadStatus';
 
 /** Where this phone's copy of the file differs from the server's. */
 export function SyncBanners(): ReactElement {
-  const { t } = useTranslation(['topics', 'common']);
+  const { t } = useTranslation(['topics', 'common', 'problems']);
   const navigation = useNavigation();
   const progress = useAppState((state) => state.pullProgress);
   const unverifiable = useAppState((state) => state.unverifiableRows);
+  const newer = useAppState((state) => state.newerRows);
+  const outdated = useAppState((state) => state.outdated);
   const unsaved = useAppState((state) => state.unsaved.length);
   return (
     <>
@@ -20,6 +22,10 @@ export function SyncBanners(): ReactElement {
           text={t('sync.unsaved', { count: unsaved })}
           action={{ label: t('common:show'), onPress: () => navigation.navigate('NotSaved') }}
         />
+      )}
+      {outdated && <Banner accent="red" text={t(`problems:${outdated}_outdated`)} />}
+      {newer > 0 && !outdated && (
+        <Banner accent="yellow" text={t('sync.newer', { count: newer })} />
       )}
       {unverifiable > 0 && (
         <Banner accent="red" text={t('sync.unverifiable', { count: unverifiable })} />

@@ -14,12 +14,6 @@ import type { Api } from '../api/api';
 import { Problem, isProblem } from '../problem';
 import { secretAt, type Secret } from '../storage/secret';
 
-export interface AwaitedMail {
-  email: string;
-  /** Why the link that was just opened did not work. */
-  linkProblem?: unknown;
-}
-
 interface MailSecret {
   email: string;
   secret: string;

@@ -1,5 +1,5 @@
-import type { Fields, InboundMail } from '@beiratsakte/protocol';
-import type { Records } from '../../stores/slices/records';
+import { LIMITS, blobKeysOf, type Fields } from '@beiratsakte/protocol';
+import type { Inbound, Records } from '../../stores/slices/records';
 
 /** All that it takes to fetch, verify and open a blob. */
 export interface BlobRef {
@@ -26,7 +26,17 @@ export const thumbnailFields = (
   thumbnailSha256: thumbnail?.sha256 ?? null,
 });
 
-export const partsOf = (mail: InboundMail): BlobRef[] =>
+export const textOf = ({ textKey, textSha256: sha256 }: Fields<'documents'>): BlobRef | null =>
+  textKey && sha256 ? { storageKey: textKey, sha256, sizeBytes: LIMITS.textIndex } : null;
+
+export const textFields = (
+  text: BlobRef | null,
+): Pick<Fields<'documents'>, 'textKey' | 'textSha256'> => ({
+  textKey: text?.storageKey ?? null,
+  textSha256: text?.sha256 ?? null,
+});
+
+export const partsOf = (mail: Inbound): BlobRef[] =>
   [...mail.attachments, mail.original].map(({ id, sha256, sizeBytes }) => ({
     storageKey: id,
     sha256,
@@ -34,8 +44,8 @@ export const partsOf = (mail: InboundMail): BlobRef[] =>
     mail: { id: mail.id, key: mail.key },
   }));
 
-export const storageKeysOf = ({ storageKey, thumbnailKey }: Fields<'documents'>): string[] =>
-  thumbnailKey ? [storageKey, thumbnailKey] : [storageKey];
+export const storageKeysOf = (document: Fields<'documents'>): string[] =>
+  blobKeysOf('documents', document);
 
 /** A filed mail's attachments count only for as long as their documents exist. */
 export const keysInUse = ({ documents, inboundMails }: Records): Set<string> =>

@@ -86,13 +86,18 @@ export class Blobs {
     this.readers.set(blob.storageKey, mutex);
     return mutex.runExclusive(async () => {
       const plain =
-        ((await this.has(blob.storageKey)) && (await this.openCopy(blob))) ||
+        (await this.readCopy(blob)) ??
         (await this.download(blob, options).then(() => this.openCopy(blob)));
       if (!plain) {
         throw new Problem('file_unverifiable');
       }
       return plain;
     });
+  }
+
+  /** Like `read`, but null in place of a download. */
+  async readCopy(blob: BlobRef): Promise<Uint8Array | null> {
+    return (await this.has(blob.storageKey)) ? this.openCopy(blob) : null;
   }
 
   private async download(blob: BlobRef, options: TransferOptions): Promise<void> {

@@ -12,11 +12,13 @@ import type { PickedFile } from '../../platform/deviceUi';
 import type { Item } from '../../stores/slices/records';
 import type { CaseFileContext } from '../context';
 import { Problem } from '../problem';
+import type { SyncFeature } from '../sync/adapter';
 import { buildsOn, type RowEdit } from '../sync/intent';
 import type { Sync } from '../sync/sync';
 import { AttachmentThumbnails } from './attachmentThumbnails';
 import { partsOf, thumbnailFields } from './blobRef';
 import { Blobs, type TransferOptions } from './blobs';
+import { DocumentTexts } from './documentTexts';
 import { dropUnusedBlobs, handBackBlobs } from './housekeeping';
 import { Pictures } from './pictures';
 import { Previews } from './previews';
@@ -29,8 +31,9 @@ function requireSize(sizeBytes: number): void {
   }
 }
 
-export class Documents {
+export class Documents implements SyncFeature {
   readonly scratch: Scratch;
+  readonly texts: DocumentTexts;
   readonly previews: Previews;
   private readonly blobs: Blobs;
   private readonly pictures: Pictures;
@@ -45,9 +48,22 @@ export class Documents {
     this.previews = new Previews(blobs, this.scratch);
     this.pictures = new Pictures(context.platform.media, this.scratch);
     this.uploads = new Uploads(context, sync, blobs);
+    this.texts = new DocumentTexts(context, sync, blobs, this.uploads);
     new AttachmentThumbnails(context, blobs, this.pictures, this.uploads).watch();
     dropUnusedBlobs(context, blobs);
-    sync.restoreSteps.push(() => handBackBlobs(context, blobs));
+  }
+
+  get handlers(): SyncFeature['handlers'] {
+    return this.uploads.handlers;
+  }
+
+  sideWork(): Promise<void> {
+    return this.uploads.task.run();
+  }
+
+  afterRestore(): Promise<void> {
+    this.uploads.markUnsent();
+    return handBackBlobs(this.context, this.blobs);
   }
 
   /** Resolves with the document's id once it is encrypted and queued on this phone. */

@@ -3,7 +3,7 @@ import type { CaseFileContext } from '../context';
 import { Problem, type ProblemCode } from '../problem';
 import type { RowEdit } from '../sync/intent';
 import { backoffMs } from '../tasking/persistentTask';
-import { thumbnailFields, type BlobRef } from './blobRef';
+import { textFields, thumbnailFields, type BlobRef } from './blobRef';
 import type { Blobs } from './blobs';
 
 // Well inside the day for which the server keeps a blob that no row names.
@@ -23,6 +23,7 @@ export interface UploadPayload {
   epoch: number;
   content: BlobRef | null;
   thumbnail: BlobRef | null;
+  text?: BlobRef | null;
 }
 
 /** One payload on its way. Once it has a `problem` it rests. */
@@ -53,9 +54,13 @@ export class Upload implements UploadState {
 
   /** Names the blobs that were sent, which after a rotation are not those that were queued. */
   get naming(): RowEdit {
-    const { documentId: id, content, thumbnail } = this.payload;
+    const { documentId: id, content, thumbnail, text } = this.payload;
     const named = content && { storageKey: content.storageKey, sha256: content.sha256 };
-    const fields = { ...named, ...thumbnailFields(thumbnail) };
+    const fields = {
+      ...named,
+      ...(thumbnail && thumbnailFields(thumbnail)),
+      ...(text && textFields(text)),
+    };
     return { op: 'update', table: 'documents', id, fields };
   }
 
@@ -89,13 +94,13 @@ export class Upload implements UploadState {
   private async transfer(onProgress: (sentBytes: number) => void): Promise<void> {
     onProgress(0);
     await this.sealAgainIfRotated();
-    const { epoch, content, thumbnail } = this.payload;
+    const { epoch, content, thumbnail, text } = this.payload;
     const options = { epoch, signal: this.life.signal };
     if (content) {
       await this.blobs.send(content, { ...options, onProgress });
     }
-    if (thumbnail) {
-      await this.blobs.send(thumbnail, options);
+    for (const blob of [thumbnail ?? [], text ?? []].flat()) {
+      await this.blobs.send(blob, options);
     }
     this.sentAt = this.context.platform.now();
   }
@@ -108,7 +113,8 @@ export class Upload implements UploadState {
     if (keyring.epoch !== this.payload.epoch) {
       const content = await again(this.payload.content);
       const thumbnail = await again(this.payload.thumbnail);
-      this.payload = { ...this.payload, epoch: keyring.epoch, content, thumbnail };
+      const text = await again(this.payload.text ?? null);
+      this.payload = { ...this.payload, epoch: keyring.epoch, content, thumbnail, text };
     }
   }
 

@@ -1,18 +1,26 @@
 import type { CaseFileContext } from '../context';
 import { Problem, isProblem } from '../problem';
+import type { IntentHandler } from '../sync/adapter';
 import type { QueuedIntent, RowEdit } from '../sync/intent';
 import type { Sync } from '../sync/sync';
 import { PersistentTask } from '../tasking/persistentTask';
 import type { Blobs } from './blobs';
 import { Upload, type UploadPayload } from './upload';
 
-const CARRIER = 'upload';
+const UPLOAD = 'upload';
 
 /** Sends blobs beside the queue, one upload at a time. Each row follows once its blobs are there. */
 export class Uploads {
   /** By the payload as it was queued. */
   private readonly uploads = new Map<UploadPayload, Upload>();
-  private readonly task: PersistentTask;
+  readonly task: PersistentTask;
+
+  readonly handlers: Record<string, IntentHandler<UploadPayload>> = {
+    [UPLOAD]: {
+      ready: (queued) => this.uploads.get(queued)?.isSent ?? false,
+      prepare: async (queued) => [this.requireSent(queued).naming],
+    },
+  };
 
   constructor(
     private readonly context: CaseFileContext,
@@ -20,12 +28,6 @@ export class Uploads {
     private readonly blobs: Blobs,
   ) {
     this.task = new PersistentTask(context.signal, () => this.sendAll());
-    sync.carriers.register<UploadPayload>(CARRIER, {
-      ready: (queued) => this.uploads.get(queued)?.isSent ?? false,
-      prepare: async (queued) => [this.requireSent(queued).naming],
-    });
-    sync.sideWork.push(() => this.task.run());
-    sync.restoreSteps.push(async () => this.uploads.forEach((upload) => upload.markUnsent()));
     context.store.subscribe(({ queue }, previous) => {
       if (queue !== previous.queue) {
         this.follow(queue);
@@ -34,7 +36,11 @@ export class Uploads {
   }
 
   async submit(edit: RowEdit, text: string, payload: UploadPayload): Promise<void> {
-    await this.sync.submit({ edits: [edit], text, carrier: { kind: CARRIER, data: payload } });
+    await this.sync.submit({ edits: [edit], text, handler: { kind: UPLOAD, data: payload } });
+  }
+
+  markUnsent(): void {
+    this.uploads.forEach((upload) => upload.markUnsent());
   }
 
   retry(): void {
@@ -46,9 +52,9 @@ export class Uploads {
   private follow(queue: readonly QueuedIntent[]): void {
     const gone = new Map(this.uploads);
     const before = gone.size;
-    for (const { id, carrier } of queue) {
-      const payload = carrier?.data as UploadPayload;
-      if (carrier?.kind === CARRIER && !gone.delete(payload)) {
+    for (const { id, handler } of queue) {
+      const payload = handler?.data as UploadPayload;
+      if (handler?.kind === UPLOAD && !gone.delete(payload)) {
         this.uploads.set(payload, new Upload(this.context, this.blobs, id, payload));
         this.task.request();
       }
@@ -77,7 +83,7 @@ export class Uploads {
       while (upload.isDue) {
         await this.attempt(upload);
       }
-      // A thumbnail alone is not worth the member's attention.
+      // A thumbnail or text alone is not worth the member's attention.
       if (upload.problem && !upload.payload.content) {
         await this.sync.cancel(upload.intentId);
       }

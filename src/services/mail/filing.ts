@@ -3,6 +3,7 @@ import { z } from 'zod';
 import type { Item, MailItem } from '../../stores/slices/records';
 import type { CaseFileContext } from '../context';
 import { Problem, ignore } from '../problem';
+import type { IntentHandler } from '../sync/adapter';
 import type { RowEdit } from '../sync/intent';
 import type { Sync } from '../sync/sync';
 import { historyEntry, mailStatusEdits, type TopicEvent } from '../topics/history';
@@ -44,19 +45,21 @@ const documentsOf = ({ id: mailId, key, receivedAt, attachments }: MailItem): Ro
 
 /** Attaches mail to topics. The status rule runs at replay, and the first attach wins. */
 export class Filing {
-  constructor(
-    private readonly context: CaseFileContext,
-    private readonly sync: Sync,
-  ) {
-    sync.carriers.register<Attachment>(ATTACH, {
+  readonly handlers: Record<string, IntentHandler<Attachment>> = {
+    [ATTACH]: {
       derive: ({ status, documents }, rows) => [
         ...mailStatusEdits(rows, { ...status, mail: 'mail_in' }),
         ...documents.filter(({ id }) => !rows('documents', id)),
       ],
       deliver: (data, writes) => this.deliver(data, writes),
-      release: async () => void sync.refresh().catch(ignore),
-    });
-  }
+      release: async () => void this.sync.refresh().catch(ignore),
+    },
+  };
+
+  constructor(
+    private readonly context: CaseFileContext,
+    private readonly sync: Sync,
+  ) {}
 
   /** Moves the mail if it is filed already. */
   async attach(mail: MailItem, topicId: string): Promise<void> {
@@ -82,7 +85,7 @@ export class Filing {
     await this.sync.submit({
       text: mail.subject || mail.from.address || mail.from.name,
       edits: earlier ? [entry, { op: 'delete', table: 'historyEntries', id: earlier.id }] : [entry],
-      carrier: { kind: ATTACH, data },
+      handler: { kind: ATTACH, data },
     });
   }
 

@@ -1,11 +1,11 @@
 import { ROUTES } from '@beiratsakte/protocol';
 import type { AppState } from '../../stores/appStore';
 import type { MailSlice } from '../../stores/slices/mail';
-import type { Item, MailItem, Records } from '../../stores/slices/records';
+import type { Item, MailItem, Records, RecordsChange } from '../../stores/slices/records';
 import type { CaseFileContext } from '../context';
 import { ignore } from '../problem';
+import type { IntentHandler } from '../sync/adapter';
 import type { Sync } from '../sync/sync';
-import type { RecordsChange } from '../sync/view';
 
 const DISMISS = 'dismissMail';
 const READ_MARKS = 'mail/read';
@@ -37,27 +37,24 @@ function renewFilings(filings: Filings, { before, after, touched }: RecordsChang
   return renewed;
 }
 
-const queuedDismissals = ({ queue }: AppState): Dismissal[] =>
-  queue.flatMap(({ carrier }) => (carrier?.kind === DISMISS ? [carrier.data as Dismissal] : []));
-
 /** Sorts unfiled mail into inbox and dismissed. Only a member's own history entry files a mail. */
 export class Inbox {
   private read: Set<string> | null = null;
   private readonly loading: Promise<void>;
-  /** What the server has accepted. It holds until the next pull replaces the item. */
-  private readonly accepted = new WeakMap<MailItem, boolean>();
+  readonly handlers: Record<string, IntentHandler<Dismissal>> = {
+    [DISMISS]: {
+      inboundEdits: ({ mailId, dismissed }) => [{ id: mailId, fields: { dismissed } }],
+      deliver: async ({ mailId: id, dismissed }) => {
+        await this.context.api.call(ROUTES.dismissMail, { params: { id }, body: { dismissed } });
+      },
+    },
+  };
 
   constructor(
     private readonly context: CaseFileContext,
     private readonly sync: Sync,
   ) {
     const { store, vault } = context;
-    sync.carriers.register<Dismissal>(DISMISS, { deliver: (data) => this.deliver(data) });
-    sync.projections.push((change) => {
-      const filings = renewFilings(store.get().filings, change);
-      const same = filings === store.get().filings && change.touched.inboundMails.size === 0;
-      return same ? {} : this.sorted(change.after, filings);
-    });
     store.subscribe((state, before) => this.watch(state, before));
     this.loading = vault
       .get<string[]>(READ_MARKS)
@@ -68,9 +65,16 @@ export class Inbox {
       });
   }
 
+  project(change: RecordsChange): Partial<MailSlice> {
+    const before = this.context.store.get().filings;
+    const filings = renewFilings(before, change);
+    const same = filings === before && change.touched.inboundMails.size === 0;
+    return same ? {} : this.sorted(change.after, filings);
+  }
+
   async setDismissed({ id: mailId, subject }: MailItem, dismissed: boolean): Promise<void> {
     const data: Dismissal = { mailId, dismissed };
-    await this.sync.submit({ text: subject, edits: [], carrier: { kind: DISMISS, data } });
+    await this.sync.submit({ text: subject, edits: [], handler: { kind: DISMISS, data } });
   }
 
   async markRead(mailId: string): Promise<void> {
@@ -84,23 +88,11 @@ export class Inbox {
     }
   }
 
-  private async deliver({ mailId: id, dismissed }: Dismissal): Promise<void> {
-    const { api, store } = this.context;
-    await api.call(ROUTES.dismissMail, { params: { id }, body: { dismissed } });
-    const mail = store.get().records.inboundMails.get(id);
-    if (mail) {
-      this.accepted.set(mail, dismissed);
-    }
-  }
-
   private watch(state: AppState, before: AppState): void {
     const known = before.records.inboundMails;
     const grown = before.loaded && state.records.inboundMails.size > known.size;
     if (grown && state.inbox.some(({ id }) => !known.has(id))) {
       this.context.platform.notifier.show('newMail');
-    }
-    if (state.queue !== before.queue && [state, before].flatMap(queuedDismissals).length > 0) {
-      this.publish();
     }
   }
 
@@ -110,23 +102,15 @@ export class Inbox {
   }
 
   private sorted({ inboundMails }: Records, filings: Filings): MailSlice {
-    const queued = new Map(
-      queuedDismissals(this.context.store.get()).map(({ mailId, dismissed }) => [
-        mailId,
-        dismissed,
-      ]),
-    );
-    const isDismissed = (mail: MailItem): boolean =>
-      queued.get(mail.id) ?? this.accepted.get(mail) ?? mail.dismissed;
     const unfiled = [...inboundMails.values()]
       .filter(({ id }) => !filings.has(id))
       .sort((a, b) => b.receivedAt - a.receivedAt);
-    const inbox = unfiled.filter((mail) => !isDismissed(mail));
+    const inbox = unfiled.filter(({ dismissed }) => !dismissed);
     const unread = inbox.map(({ id }) => id).filter((id) => this.read?.has(id) === false);
     return {
       inbox,
       filings,
-      dismissedMails: unfiled.filter(isDismissed),
+      dismissedMails: unfiled.filter(({ dismissed }) => dismissed),
       unreadMailIds: new Set(unread),
     };
   }

@@ -1,4 +1,5 @@
 import { introductionsIn, isClosing, mailIdIn, unmarked } from '@beiratsakte/protocol';
+import type { MailItem, Records } from '../../stores/slices/records';
 import type { InboundMail } from '@beiratsakte/protocol';
 
 export interface Passage {
@@ -123,18 +124,18 @@ export function splitQuotes(body: string, { earlier = [], forward }: QuoteContex
   });
 }
 
-interface HeldMail {
-  inboundMails: ReadonlyMap<string, Pick<InboundMail, 'messageId' | 'body'>>;
-  outboundMails: ReadonlyMap<string, { body: string }>;
-}
-
 /** The texts of the mails in the file that `mail` refers to. */
-export function earlierTexts(mail: InboundMail, held: HeldMail): string[] {
+export async function earlierTexts(
+  mail: InboundMail,
+  held: Records,
+  open: (mail: MailItem) => Promise<InboundMail>,
+): Promise<string[]> {
   const ids = new Set(mail.references.slice(-MOST_EARLIER_MAILS));
   ids.delete(mail.messageId ?? '');
   const sent = [...ids].flatMap((id) => held.outboundMails.get(mailIdIn(id) ?? '') ?? []);
   const received = [...held.inboundMails.values()].filter((it) => ids.has(it.messageId ?? ''));
-  return [...sent, ...received].map(({ body }) => body);
+  const opened = await Promise.all(received.map((it) => open(it).catch(() => [])));
+  return [...sent, ...opened.flat()].map(({ body }) => body);
 }
 
 /**

@@ -4,6 +4,7 @@ import { deadlineFor } from '../api/deadline';
 import type { CaseFileContext } from '../context';
 import type { Documents } from '../documents/documents';
 import { Problem, ignore, isProblem } from '../problem';
+import type { IntentHandler } from '../sync/adapter';
 import type { RowEdit } from '../sync/intent';
 import type { Sync } from '../sync/sync';
 import { historyEntry, mailStatusEdits, type TopicEvent } from '../topics/history';
@@ -21,17 +22,19 @@ interface Dispatch {
 
 /** Hands the server a readable copy to send, beside the encrypted row. It needs a connection. */
 export class Sending {
+  readonly handlers: Record<string, IntentHandler<Dispatch>> = {
+    [SEND]: {
+      derive: ({ status }, rows) =>
+        status ? mailStatusEdits(rows, { ...status, mail: 'mail_out' }) : [],
+      deliver: ({ order }, writes) => this.post(order, writes),
+    },
+  };
+
   constructor(
     private readonly context: CaseFileContext,
     private readonly sync: Sync,
     private readonly documents: Documents,
-  ) {
-    sync.carriers.register<Dispatch>(SEND, {
-      derive: ({ status }, rows) =>
-        status ? mailStatusEdits(rows, { ...status, mail: 'mail_out' }) : [],
-      deliver: ({ order }, writes) => this.post(order, writes),
-    });
-  }
+  ) {}
 
   async send(letter: Letter): Promise<string> {
     const { store, user } = this.context;
@@ -69,7 +72,7 @@ export class Sending {
   }
 
   private async dispatch(data: Dispatch, ...edits: RowEdit[]): Promise<void> {
-    await this.sync.perform({ text: '', edits, carrier: { kind: SEND, data } });
+    await this.sync.perform({ text: '', edits, handler: { kind: SEND, data } });
     this.sync.refresh().catch(ignore);
   }
 

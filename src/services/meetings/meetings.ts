@@ -2,6 +2,7 @@ import { TABLES, randomId, recordOf } from '@beiratsakte/protocol';
 import type { Records } from '../../stores/slices/records';
 import type { CaseFileContext } from '../context';
 import { Problem } from '../problem';
+import type { IntentHandler, SyncFeature } from '../sync/adapter';
 import type { RowEdit } from '../sync/intent';
 import type { Sync } from '../sync/sync';
 import { agendaOf, nextPosition, positionsAfterMove, type AgendaItem } from './agenda';
@@ -24,16 +25,18 @@ function changes<T>(seen: T, next: T, ...groups: (readonly (keyof T & string)[])
  * Every edit shows at once and resolves when it is safe on this phone. `seen` is what a form opened
  * with: only what differs from it is sent, so that other members' edits to the rest stand.
  */
-export class Meetings {
+export class Meetings implements SyncFeature {
+  readonly handlers: Record<string, IntentHandler<string>> = {
+    // Others can add items while the deletion waits in the queue.
+    [DELETE_MEETING]: {
+      prepare: async (meetingId) => this.agendaDeletions(meetingId),
+    },
+  };
+
   constructor(
     private readonly context: CaseFileContext,
     private readonly sync: Sync,
-  ) {
-    // Others can add items while the deletion waits in the queue.
-    sync.carriers.register<string>(DELETE_MEETING, {
-      prepare: async (meetingId) => this.agendaDeletions(meetingId),
-    });
-  }
+  ) {}
 
   async create(content: MeetingContent): Promise<string> {
     const id = randomId();
@@ -51,7 +54,7 @@ export class Meetings {
     await this.sync.submit({
       text: '',
       edits: [{ op: 'delete', table: 'meetings', id }, ...this.agendaDeletions(id)],
-      carrier: { kind: DELETE_MEETING, data: id },
+      handler: { kind: DELETE_MEETING, data: id },
     });
   }
 
@@ -64,7 +67,7 @@ export class Meetings {
   }
 
   async editItem(id: string, seen: AgendaItemContent, next: AgendaItemContent): Promise<void> {
-    const fields = changes(seen, next, ['title'], ['topicIds'], TABLES.agendaItems.together);
+    const fields = changes(seen, next, ['title'], ['topicIds'], ...TABLES.agendaItems.together);
     await this.update(this.textOfItem(next), { op: 'update', table: 'agendaItems', id, fields });
   }
 

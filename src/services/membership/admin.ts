@@ -17,9 +17,10 @@ import type {
   RosterAction,
   RosterChange,
 } from '@beiratsakte/protocol';
+import type { Application } from '../../types/board';
+import type { MemberState } from '../caseFile';
 import type { SessionContext } from '../context';
 import { Problem, ignore } from '../problem';
-import type { Application } from './applications';
 import type { VerifiedBoard } from './deviceStore';
 import type { Membership } from './membership';
 import { rebuildWhileStale } from './rebuild';
@@ -39,7 +40,7 @@ export class Admin {
   private readonly checkNumbers = new Map<string, Promise<string>>();
 
   constructor(
-    private readonly context: SessionContext,
+    private readonly context: SessionContext<MemberState>,
     private readonly membership: Membership,
   ) {}
 

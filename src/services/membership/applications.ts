@@ -5,18 +5,11 @@ import {
   type BoardDetails,
   type JoinRequest,
 } from '@beiratsakte/protocol';
+import type { Application } from '../../types/board';
 import type { VerifiedBoard } from './deviceStore';
 import { unlessUnverifiable } from './judge';
 
 type Lodged = BoardDetails['applications'][number];
-
-/** A pending request. All that Confirm signs comes from `request`, which was verified here. */
-export interface Application extends Omit<Lodged, 'request'> {
-  /** Null if its signature, association or anchor is wrong. It can only be rejected. */
-  request: JoinRequest | null;
-  /** A new device for an existing member. The admin has to type its check number. */
-  forDevice: boolean;
-}
 
 function fitsBoard(
   request: JoinRequest,

@@ -1,50 +1,8 @@
 import { memberByDevice, memberByRecoveryKey, memberChanges } from '@beiratsakte/protocol';
-import type { JoinRequest, Role, Roster, RosterMember, RosterOp } from '@beiratsakte/protocol';
-import { readApplications, type Application } from './applications';
+import type { JoinRequest, Roster, RosterMember } from '@beiratsakte/protocol';
+import type { Board, BoardEvent, BoardMember, Person } from '../../types/board';
+import { readApplications } from './applications';
 import type { Device, VerifiedBoard } from './deviceStore';
-import type { Verdict } from './judge';
-
-/** Null where a person's request has been erased. */
-export type Person = Pick<JoinRequest, 'displayName' | 'unitLabel'> | null;
-
-export interface BoardMember {
-  membershipId: string;
-  userId: string;
-  role: Role;
-  person: Person;
-  email: string | null;
-  /** Has left or deleted the account. An admin still has to complete the removal. */
-  left: boolean;
-  hasRecoveryKey: boolean;
-}
-
-/** One roster entry in plain terms: who did what to whom. */
-export interface BoardEvent {
-  seq: number;
-  at: number;
-  what: Exclude<RosterOp, 'role'> | 'promote' | 'demote' | 'recover';
-  actor: Person;
-  subject: Person;
-  name: string;
-  managementEmail: string;
-}
-
-export interface Board {
-  name: string;
-  managementEmail: string;
-  code: string;
-  inboundAddress: string;
-  /** `unchecked` until the server has been heard from since launch. */
-  trust: Exclude<Verdict['trust'], 'dropped'> | 'unchecked';
-  self: BoardMember;
-  members: BoardMember[];
-  /** Everyone who has ever been a member, by user id. */
-  people: Record<string, Person>;
-  applications: Application[];
-  events: BoardEvent[];
-  /** Why this admin should make a recovery key now. */
-  recoveryKeyNeed: 'soleAdmin' | 'voided' | null;
-}
 
 export const personOf = (
   requests: readonly JoinRequest[],

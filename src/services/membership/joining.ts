@@ -10,11 +10,11 @@ import {
   type RosterChange,
 } from '@beiratsakte/protocol';
 import type { z } from 'zod';
+import type { Standing } from '../../types/standing';
 import type { SessionContext } from '../context';
 import { Problem } from '../problem';
 import { drawDeviceKeys } from './deviceStore';
 import type { Membership } from './membership';
-import type { Standing } from './standing';
 
 /** Founding an association, asking for access, and asking to confirm a new phone. */
 export class Joining {

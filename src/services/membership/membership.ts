@@ -1,21 +1,17 @@
 import { ROUTES, memberById, type OwnMembership } from '@beiratsakte/protocol';
 import { Mutex } from 'async-mutex';
-import { openCaseFile, type CaseFile } from '../caseFile';
+import type { Board } from '../../types/board';
+import type { Standing } from '../../types/standing';
+import { openCaseFile, type CaseFile, type MemberState } from '../caseFile';
 import type { KeySource, SessionContext } from '../context';
 import { Problem, ignore } from '../problem';
 import { PersistentTask } from '../tasking/persistentTask';
-import { describeBoard, type Board } from './boardView';
+import { describeBoard } from './boardView';
 import { DeviceStore, earlierFounder, type Device, type VerifiedBoard } from './deviceStore';
 import { fetchRoster } from './fetchRoster';
 import { listsDevice, type Verdict } from './judge';
 import { proveKey } from './keyProof';
-import {
-  lodgedRequest,
-  mayBeListed,
-  rememberedRequest,
-  unconfirmedStanding,
-  type Standing,
-} from './standing';
+import { lodgedRequest, mayBeListed, rememberedRequest, unconfirmedStanding } from './standing';
 
 /** Keeps this phone's keys, pin and verified roster in step with the server, and opens the file. */
 export class Membership {
@@ -31,7 +27,7 @@ export class Membership {
   private readonly mutex = new Mutex();
   private readonly task: PersistentTask;
 
-  constructor(private readonly context: SessionContext) {
+  constructor(private readonly context: SessionContext<MemberState>) {
     this.devices = new DeviceStore(context);
     this.task = new PersistentTask(context.signal, () => this.reconcile(), this.mutex);
   }

@@ -16,9 +16,10 @@ import type {
   Roster,
   RosterMember,
 } from '@beiratsakte/protocol';
+import type { Person } from '../../types/board';
 import type { SessionContext } from '../context';
 import { Problem } from '../problem';
-import { personOf, type Person } from './boardView';
+import { personOf } from './boardView';
 import { drawDeviceKeys } from './deviceStore';
 import { unlessUnverifiable, verifyRequests } from './judge';
 import { proveKey } from './keyProof';

@@ -1,26 +1,6 @@
 import type { OwnMembership } from '@beiratsakte/protocol';
+import type { Standing } from '../../types/standing';
 import type { Device } from './deviceStore';
-
-export interface PendingRequest {
-  associationName: string;
-  requestedAt: number;
-  /** Unit and number come from this phone's own request. Null if another phone made it. */
-  unitLabel: string | null;
-  checkNumber: string | null;
-  forDevice: boolean;
-}
-
-/** Where an account stands on this phone. */
-export type Standing =
-  | { kind: 'unknown' }
-  | { kind: 'outside' }
-  | ({ kind: 'pending' } & PendingRequest)
-  | { kind: 'rejected'; associationName: string }
-  | { kind: 'unconfirmedDevice'; associationName: string; hasRecoveryKey: boolean }
-  /** The server claims a confirmation, but its roster or keys do not bear that out. */
-  | { kind: 'unverifiable' }
-  | { kind: 'member' }
-  | { kind: 'dropped'; replaced: boolean; unsentTexts: string[] };
 
 /** The server's text must not pass for a check number, so it gets only the digits of an address. */
 const unmistakable = (text: string): string =>

@@ -3,7 +3,7 @@ import { Mutex } from 'async-mutex';
 import type { Records } from '../../stores/slices/records';
 import type { CaseFileContext } from '../context';
 import { ignore } from '../problem';
-import { TextIndex } from './index/textIndex';
+import { TextIndex, type PageLoader } from './index/textIndex';
 import { pacerUntil, type Pace } from './pace';
 import { allSources, type Source } from './sources';
 
@@ -19,9 +19,14 @@ export class IndexKeeper {
   private readonly mutex = new Mutex();
   private index: TextIndex | undefined;
   private indexed: Records | undefined;
+  /** Whether a text was not on this phone when it was due. */
+  private incomplete = false;
   private unsavedSpans = 0;
 
-  constructor(private readonly context: CaseFileContext) {}
+  constructor(
+    private readonly context: CaseFileContext,
+    private readonly pagesOf: PageLoader<Source>,
+  ) {}
 
   /** Brings the index up to date, and lends it out with the records that it describes. */
   use<T>(look: (index: TextIndex, records: Records) => T): Promise<T> {
@@ -45,7 +50,8 @@ export class IndexKeeper {
     let index = this.index ?? (await this.load());
     // A failure leaves no half-changed index behind.
     this.index = undefined;
-    if (records !== this.indexed) {
+    if (records !== this.indexed || this.incomplete) {
+      this.incomplete = false;
       this.indexed = undefined;
       const pace = pacerUntil(this.context.signal);
       let missing = await this.dropOutdated(index, records, pace);
@@ -99,7 +105,9 @@ export class IndexKeeper {
     let shownAt = performance.now();
     for (const [done, source] of sources.entries()) {
       await pace();
-      await index.put(source, pace);
+      const pages = await this.pagesOf(source);
+      this.incomplete ||= !pages;
+      await index.put(pages ? { ...source, pages } : { ...source, pages: [], stamp: '' }, pace);
       if (performance.now() - shownAt > LONG_WORK_MS) {
         shownAt = performance.now();
         store.set({ indexProgress: { done, total: sources.length } });

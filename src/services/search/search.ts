@@ -3,17 +3,26 @@ import type { Records } from '../../stores/slices/records';
 import type { CaseFileContext } from '../context';
 import type { Documents } from '../documents/documents';
 import { isAuthentic } from '../mail/filing';
+import type { Mail } from '../mail/mail';
 import { ignore } from '../problem';
 import type { Sync } from '../sync/sync';
 import { whenAborted } from '../tasking/abort';
 import { findHits, type Hit } from './finding/hits';
 import { findPassages, type Passage } from './finding/passages';
+import type { PageLoader } from './index/textIndex';
 import { IndexKeeper } from './indexKeeper';
 import { TextReader } from './reading/textReader';
 import { findSource, type Source, type SourceKind } from './sources';
 
 const QUIET_MS = 3_000;
 const READING_WAIT_MS = 20_000;
+const FETCHING_WAIT_MS = 2_000;
+
+const settledWithin = (ms: number, ...works: Promise<unknown>[]): Promise<void> =>
+  new Promise((resolve) => {
+    const limit = setTimeout(resolve, ms);
+    Promise.allSettled(works).then(() => resolve(clearTimeout(limit)));
+  });
 
 /** Searches the whole case file on the device. */
 export class Search {
@@ -23,9 +32,10 @@ export class Search {
   constructor(
     private readonly context: CaseFileContext,
     sync: Sync,
-    documents: Documents,
+    private readonly documents: Documents,
+    private readonly mail: Mail,
   ) {
-    this.keeper = new IndexKeeper(context);
+    this.keeper = new IndexKeeper(context, this.pagesOf);
     this.reader = new TextReader(context, sync, documents);
 
     // A query updates the index itself. This does it ahead, once launch or a pull is over.
@@ -39,9 +49,24 @@ export class Search {
     });
   }
 
+  /** A source's text. A mail's attached messages are its further pages. */
+  readonly pagesOf: PageLoader<Pick<Source, 'kind' | 'id' | 'pages'>> = async ({
+    kind,
+    id,
+    pages,
+  }) => {
+    if (kind === 'mailIn') {
+      const mail = await this.mail.open(id).catch(() => null);
+      return mail && [mail, ...(mail.enclosed ?? [])].map(({ body }) => body);
+    }
+    const document = kind === 'document' && this.context.store.get().records.documents.get(id);
+    return document ? this.documents.texts.pagesOf(document) : (pages ?? null);
+  };
+
   /** Reads the documents that are due, indexes what is new and saves the index. */
   async catchUp(): Promise<void> {
     await this.reader.task.run();
+    await this.documents.texts.fetching.run().catch(ignore);
     await this.keeper.save();
   }
 
@@ -52,32 +77,37 @@ export class Search {
     }
   }
 
-  find(query: string): Promise<Hit<Source>[]> {
+  async find(query: string): Promise<Hit<Source>[]> {
+    await settledWithin(FETCHING_WAIT_MS, this.documents.texts.fetching.run());
     return this.keeper.use((index, records) =>
-      findHits(index, query.slice(0, LIMITS.question), (key) => this.sourceOf(records, key)),
+      findHits<Source>(
+        index,
+        query.slice(0, LIMITS.question),
+        (key) => this.sourceOf(records, key),
+        this.pagesOf,
+      ),
     );
   }
 
   /** What may be cited or sent to the model: nothing that failed its checks. */
   async passages(question: string): Promise<Passage<Source>[]> {
-    await this.awaitReading();
-    return this.keeper.use((index, records) =>
-      findPassages(index, question, (key) => {
-        const source = this.sourceOf(records, key);
-        return source?.unverifiable ? undefined : source;
-      }),
+    // A question often follows the very upload that it is about.
+    await settledWithin(
+      READING_WAIT_MS,
+      this.reader.task.run(),
+      this.documents.texts.fetching.run(),
     );
-  }
-
-  /** A question often follows the very upload that it is about. */
-  private awaitReading(): Promise<void> {
-    return new Promise((resolve) => {
-      const limit = setTimeout(resolve, READING_WAIT_MS);
-      this.reader.task
-        .run()
-        .catch(ignore)
-        .then(() => resolve(clearTimeout(limit)));
-    });
+    return this.keeper.use((index, records) =>
+      findPassages<Source>(
+        index,
+        question,
+        (key) => {
+          const source = this.sourceOf(records, key);
+          return source?.unverifiable ? undefined : source;
+        },
+        this.pagesOf,
+      ),
+    );
   }
 
   private sourceOf(records: Records, key: string): Source | undefined {

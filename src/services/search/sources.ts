@@ -33,7 +33,10 @@ export interface Source extends SourceLabel, Findable, Quotable {
   unverifiable?: boolean;
 }
 
-type Content = Omit<Source, 'kind' | 'id' | 'key' | 'title' | 'stamp'>;
+type Content = Omit<Source, 'kind' | 'id' | 'key' | 'title' | 'stamp'> & {
+  /** In place of `pages`: what identifies a text that is stored apart. */
+  textId?: string;
+};
 
 const OUTCOMES: Record<Item<'agendaItems'>['outcome'], string> = {
   pending: 'Antrag, noch offen',
@@ -86,8 +89,7 @@ const CONTENT_OF: Record<SourceKind, (records: Records, id: string) => Content |
     if (!mail || (mail.dismissed && !mail.topicId)) {
       return undefined;
     }
-    const bodies = [mail, ...(mail.enclosed ?? [])].map(({ body }) => body);
-    return named(mail.subject, mail.receivedAt, bodies);
+    return { name: mail.subject, at: mail.receivedAt, textId: id };
   },
   mailOut({ outboundMails, topics }, id) {
     const mail = outboundMails.get(id);
@@ -101,7 +103,9 @@ const CONTENT_OF: Record<SourceKind, (records: Records, id: string) => Content |
     const item = documents.get(id);
     return (
       item && {
-        ...named(item.name, item.uploadedAt, item.textIndex?.pages),
+        name: item.name,
+        at: item.uploadedAt,
+        textId: item.textKey ?? String(item.textIndex?.pages?.length ?? 0),
         paged: item.kind === 'pdf',
       }
     );
@@ -114,9 +118,7 @@ export function findSource(records: Records, kind: SourceKind, id: string): Sour
     return undefined;
   }
   const title = content.preface ?? content.name;
-  // The text of a file or an arrived mail is written once, so its length identifies it.
-  const isFixed = kind === 'document' || kind === 'mailIn';
-  const stamp = [title, ...content.pages.map((page) => (isFixed ? page.length : page))].join('\n');
+  const stamp = [title, ...(content.pages ?? [content.textId])].join('\n');
   const unverifiable = content.unverifiable || records[TABLE_OF[kind]].get(id)?.unverifiable;
   return { ...content, kind, id, key: `${kind}/${id}`, title, stamp, unverifiable };
 }

@@ -38,7 +38,7 @@ export class Vault {
 
   setBytes(name: string, bytes: Uint8Array): Promise<void> {
     const key = this.prefix + name;
-    return this.inOrder(name, async () =>
+    return this.guard(name, async () =>
       this.storage.set(key, await sealEnvelope(this.keyring(), ['device', key], bytes)),
     );
   }
@@ -53,7 +53,7 @@ export class Vault {
   }
 
   remove(name: string): Promise<void> {
-    return this.inOrder(name, () => this.storage.remove(this.prefix + name));
+    return this.guard(name, () => this.storage.remove(this.prefix + name));
   }
 
   async names(startingWith: string): Promise<string[]> {
@@ -68,7 +68,8 @@ export class Vault {
     await Promise.all(this.writing.values());
   }
 
-  private async inOrder(name: string, write: () => Promise<void>): Promise<void> {
+  /** Runs the writes of one name in order, and none once the vault is closed. */
+  async guard(name: string, write: () => Promise<void>): Promise<void> {
     if (this.closed) {
       throw new Problem('cancelled');
     }

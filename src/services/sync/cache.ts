@@ -1,31 +1,35 @@
 import { FEED_NAMES, TABLE_NAMES, recordOf } from '@beiratsakte/protocol';
-import type { FeedName, InboundMail, PlainRow, SealedMail, TableName } from '@beiratsakte/protocol';
+import type { FeedName, PlainRow, TableName } from '@beiratsakte/protocol';
+import type { Inbound } from '../../stores/slices/records';
 import type { Vault } from '../storage/vault';
 import { pacer } from '../tasking/pacer';
+import type { Owned, TableScan } from './adapter';
 import { ChunkedTable } from './chunkedTable';
 import type { RowLookup } from './intent';
 
-export interface Held {
+export interface CacheEntry {
   id: string;
   /** The server's copy failed its checks. */
   unverifiable?: true;
-  /** The server's copy, kept because its epoch's key has not arrived. */
+  /** The server's copy, kept until its key or a newer app is here. */
   waiting?: unknown;
+  /** It waits for a newer app, and this one must not write over it. */
+  newer?: true;
   /** Since a restore, this phone may hold more than the server. */
   ahead?: true;
 }
 
-export interface HeldRow extends Held {
+export interface CachedRow extends CacheEntry {
   /** The last good copy. */
   row?: PlainRow;
-  owned?: Record<string, unknown>;
+  owned?: Owned;
   epoch: number;
   /** The revision that the next write has to name. */
   serverRev: number;
 }
 
-export interface HeldMail extends Held {
-  mail?: InboundMail;
+export interface CachedInbound extends CacheEntry {
+  row?: Inbound;
 }
 
 interface Progress {
@@ -39,18 +43,19 @@ interface Progress {
 }
 
 const PROGRESS = 'cache/progress';
-const SEALED_MAIL = 'cache/sealed/';
-// Documents carry their whole text, mails their body.
+// A sent mail carries its text.
 const ROWS_PER_CHUNK: Partial<Record<FeedName, number>> = {
-  documents: 25,
-  inboundMails: 50,
+  documents: 100,
+  inboundMails: 100,
   outboundMails: 50,
 };
 
 /** What this phone has received from the server, encrypted under the content key. */
 export class Cache {
-  readonly tables: Record<TableName, ChunkedTable<HeldRow>>;
-  readonly mails: ChunkedTable<HeldMail>;
+  readonly tables: Record<TableName, ChunkedTable<CachedRow>>;
+  readonly inbound: ChunkedTable<CachedInbound>;
+  /** A page that was under way may still bring these rows as they were before. */
+  readonly writtenDuringPull = new Set<string>();
   progress: Progress = {
     cursors: {},
     chunks: {},
@@ -61,17 +66,20 @@ export class Cache {
   };
 
   constructor(private readonly vault: Vault) {
-    const open = <Row extends Held>(feed: FeedName): ChunkedTable<Row> =>
+    const open = <Row extends CacheEntry>(feed: FeedName): ChunkedTable<Row> =>
       new ChunkedTable(vault, `cache/${feed}/`, ROWS_PER_CHUNK[feed] ?? 250);
-    this.tables = recordOf(TABLE_NAMES, open<HeldRow>);
-    this.mails = open('inboundMails');
+    this.tables = recordOf(TABLE_NAMES, open<CachedRow>);
+    this.inbound = open('inboundMails');
   }
 
   readonly row: RowLookup = <T extends TableName>(table: T, id: string) =>
     this.tables[table].get(id)?.row as PlainRow<T> | undefined;
 
-  feed(feed: FeedName): ChunkedTable<Held> {
-    return feed === 'inboundMails' ? this.mails : this.tables[feed];
+  readonly rows: TableScan = <T extends TableName>(table: T) =>
+    this.tables[table].all().flatMap(({ row }) => (row as PlainRow<T> | undefined) ?? []);
+
+  feed(feed: FeedName): ChunkedTable<CacheEntry> {
+    return feed === 'inboundMails' ? this.inbound : this.tables[feed];
   }
 
   /** Chunk by chunk, so that the screen is drawn and answers meanwhile. */
@@ -93,19 +101,6 @@ export class Cache {
     await Promise.all(FEED_NAMES.map((feed) => this.feed(feed).save()));
     this.progress.chunks = recordOf(FEED_NAMES, (feed) => this.feed(feed).chunkCount);
     await this.vault.set(PROGRESS, this.progress);
-  }
-
-  /** Arrived mail exactly as it was sealed. It is read again only to repair a restored server. */
-  async keepSealed(mails: SealedMail[]): Promise<void> {
-    if (mails[0]) {
-      await this.vault.set(SEALED_MAIL + mails[0].id, mails);
-    }
-  }
-
-  async readSealed(): Promise<SealedMail[]> {
-    const names = await this.vault.names(SEALED_MAIL);
-    const pages = await Promise.all(names.map((name) => this.vault.get<SealedMail[]>(name)));
-    return pages.flatMap((page) => page ?? []);
   }
 
   /** Stored at once: after the lost chunk is written anew, nothing else tells that rows are missing. */

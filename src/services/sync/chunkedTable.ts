@@ -1,8 +1,8 @@
 import type { Vault } from '../storage/vault';
 
 /** Rows in encrypted chunks: a change rewrites one chunk, and a launch decrypts few large pieces. */
-export class ChunkedTable<Row extends { id: string; unverifiable?: true }> {
-  /** The rows whose server copy failed its checks. */
+export class ChunkedTable<Row extends { id: string; unverifiable?: true; newer?: true }> {
+  /** The rows whose server copy could not be opened. */
   readonly flawed = new Map<string, Row>();
   private readonly rows = new Map<string, Row>();
   private readonly chunks: string[][] = [];
@@ -81,7 +81,7 @@ export class ChunkedTable<Row extends { id: string; unverifiable?: true }> {
 
   private hold(row: Row): void {
     this.rows.set(row.id, row);
-    if (row.unverifiable) {
+    if (row.unverifiable || row.newer) {
       this.flawed.set(row.id, row);
     } else {
       this.flawed.delete(row.id);

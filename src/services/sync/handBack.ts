@@ -1,6 +1,7 @@
 import { LIMITS, ROUTES, TABLE_NAMES, type RouteInput } from '@beiratsakte/protocol';
 import { deadlineFor } from '../api/deadline';
 import type { CaseFileContext } from '../context';
+import type { SyncAdapter } from './adapter';
 import type { Cache } from './cache';
 import { commitRows } from './push';
 import type { View } from './view';
@@ -8,13 +9,7 @@ import type { View } from './view';
 type Body = RouteInput<typeof ROUTES.repairRecords>['body'];
 
 const BATCH_CHARACTERS = 2 ** 20;
-const UNKNOWN_DELIVERY = {
-  state: 'queued',
-  attempt: 1,
-  providerMessageId: null,
-  sentAt: null,
-  error: null,
-};
+const INBOUND_AT_ONCE = 100;
 
 function inBatches<T>(items: readonly T[]): T[][] {
   const batches: T[][] = [];
@@ -30,11 +25,12 @@ function inBatches<T>(items: readonly T[]): T[][] {
   return batches;
 }
 
-/** After a restore: posts the rows and sealed mail that this phone holds newer than the server. */
+/** After a restore: posts the rows that this phone holds newer than the server. */
 export async function handBack(
   { api, keys }: CaseFileContext,
   cache: Cache,
   view: View,
+  adapter: SyncAdapter,
 ): Promise<void> {
   const post = (part: Partial<Body>): Promise<unknown> => {
     const body = { writes: [], deliveries: {}, mails: [], ...part };
@@ -42,13 +38,15 @@ export async function handBack(
   };
 
   for (const table of TABLE_NAMES) {
-    const newer = cache.tables[table]
+    const later = cache.tables[table]
       .all()
-      .flatMap(({ ahead, row, owned }) => (ahead && row ? [{ table, row, owned }] : []));
-    for (const batch of inBatches(newer)) {
-      const mails = table === 'outboundMails' ? batch : [];
+      .flatMap(({ ahead, newer, row, owned }) =>
+        ahead && row && !newer ? [{ table, row, owned }] : [],
+      );
+    for (const batch of inBatches(later)) {
+      const unknown = adapter.owned[table]?.unknown;
       const deliveries = Object.fromEntries(
-        mails.map(({ row, owned }) => [row.id, owned ?? UNKNOWN_DELIVERY]),
+        unknown ? batch.map(({ row, owned }) => [row.id, owned ?? unknown]) : [],
       ) as Body['deliveries'];
       await commitRows({ cache, view, keyring: keys.keyring() }, batch, (writes) =>
         post({ writes, deliveries }),
@@ -56,17 +54,14 @@ export async function handBack(
     }
   }
 
-  const lost = (await cache.readSealed()).flatMap((sealed) => {
-    const { ahead, mail } = cache.mails.get(sealed.id) ?? {};
-    if (!ahead || !mail) {
-      return [];
+  const lost = cache.inbound.all().flatMap(({ ahead, row }) => (ahead && row) || []);
+  while (lost.length > 0) {
+    const rows = lost.splice(0, INBOUND_AT_ONCE);
+    const sealed = await Promise.all(rows.map((row) => adapter.inbound.toWire(row)));
+    for (const mails of inBatches(sealed.filter((row) => row !== null))) {
+      await post({ mails });
     }
-    const { topicId, dismissed, failsDmarc } = mail;
-    return { ...sealed, topicId, dismissed, failsDmarc };
-  });
-  for (const mails of inBatches(lost)) {
-    await post({ mails });
-    mails.forEach(({ id }) => cache.mails.put({ id, mail: cache.mails.get(id)?.mail }));
+    rows.forEach((row) => cache.inbound.put({ id: row.id, row }));
     await cache.save();
   }
 }

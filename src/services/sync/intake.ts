@@ -1,5 +1,6 @@
 import type { CaseFileContext } from '../context';
 import { Problem } from '../problem';
+import type { SyncAdapter } from './adapter';
 import type { Cache } from './cache';
 import type { Clock } from './clock';
 import { handBack } from './handBack';
@@ -17,9 +18,9 @@ export class Intake {
     private readonly cache: Cache,
     private readonly view: View,
     clock: Clock,
-    private readonly restoreSteps: readonly (() => Promise<void>)[],
+    private readonly adapter: SyncAdapter,
   ) {
-    this.puller = new Puller(context, cache, view, clock);
+    this.puller = new Puller(context, cache, view, clock, adapter);
   }
 
   /** Returns whether the roster allows uploads. */
@@ -54,11 +55,11 @@ export class Intake {
   }
 
   private async repair(): Promise<void> {
-    const { context, cache, view } = this;
-    for (const step of this.restoreSteps) {
-      await step();
+    const { context, cache, view, adapter } = this;
+    for (const feature of adapter.features()) {
+      await feature.afterRestore?.();
     }
-    await handBack(context, cache, view);
+    await handBack(context, cache, view, adapter);
     cache.progress.restoring = false;
     await cache.save();
     view.publish();

@@ -1,4 +1,4 @@
-import type { Fields, PlainRow, RowWrite, TableName } from '@beiratsakte/protocol';
+import { describeTable, type Fields, type PlainRow, type TableName } from '@beiratsakte/protocol';
 import type { ProblemCode } from '../problem';
 
 export type RowEdit<T extends TableName = TableName> = {
@@ -14,8 +14,8 @@ export interface Intent {
   edits: RowEdit[];
   /** What the member typed or chose, shown if it cannot be saved. Empty for background work. */
   text: string;
-  /** Names a registered carrier, with the JSON that it needs at replay. */
-  carrier?: { kind: string; data: unknown };
+  /** Names a feature's handler, with the JSON that it needs at replay. */
+  handler?: { kind: string; data: unknown };
 }
 
 export interface QueuedIntent extends Intent {
@@ -33,28 +33,15 @@ export interface UnsavedIntent extends Pick<QueuedIntent, 'id' | 'at' | 'text'> 
 
 export type RowLookup = <T extends TableName>(table: T, id: string) => PlainRow<T> | undefined;
 
-/** The way of an intent that is more than a plain write. Each step must be safe to repeat. */
-export interface Carrier<Data> {
-  /** Edits that follow from the rows as they stand. Runs for the screen, and again at replay. */
-  derive?(data: Data, rows: RowLookup): RowEdit[];
-  /** False while it waits for side work. Later intents that do not build on it go first. */
-  ready?(data: Data): boolean;
-  /** Work just before the rows are sealed. Its edits apply last. */
-  prepare?(data: Data): Promise<RowEdit[]>;
-  /** Sends the sealed rows, in place of the plain `PUT`. */
-  deliver?(data: Data, writes: RowWrite[]): Promise<void>;
-  /** The intent has left the queue: saved, set aside or cancelled. */
-  release?(data: Data): Promise<void>;
-}
-
 export const rowKey = ({ table, id }: { table: TableName; id: string }): string => `${table}/${id}`;
 
-/** Whether an intent edits one of these rows, or records one in a topic's history. */
-export const buildsOn = ({ edits }: Intent, ids: ReadonlySet<string | null>): boolean =>
+export const valueOf = (edit: RowEdit, field = ''): unknown =>
+  edit.op === 'delete' ? undefined : (edit.fields as Record<string, unknown>)[field];
+
+/** Whether an intent edits one of these rows, or refers to one. */
+export const buildsOn = ({ edits }: Intent, ids: ReadonlySet<unknown>): boolean =>
   edits.some(
-    (edit) =>
-      ids.has(edit.id) ||
-      (edit.table === 'historyEntries' && edit.op === 'create' && ids.has(edit.fields.refId)),
+    (edit) => ids.has(edit.id) || ids.has(valueOf(edit, describeTable(edit.table).refers)),
   );
 
 /** An intent commits whole, so one of its new rows on the server proves that a reply was lost. */

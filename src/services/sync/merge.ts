@@ -1,4 +1,4 @@
-import { clearColumns, type PlainRow } from '@beiratsakte/protocol';
+import { clearColumns, layoutOf, recordOf, type PlainRow } from '@beiratsakte/protocol';
 import { rowKey, type RowEdit } from './intent';
 
 type Values = Record<string, unknown>;
@@ -31,7 +31,9 @@ export function applyEdit(
   time: number,
 ): PlainRow | undefined {
   if (!row) {
-    const blank = { id: edit.id, rev: 0, deleted: false, times: {}, fields: {} } as PlainRow;
+    const { clear, sealed } = layoutOf(edit.table);
+    const fields: Values = recordOf([...clear, ...sealed], () => null);
+    const blank = { id: edit.id, rev: 0, deleted: false, times: {}, fields } as PlainRow;
     return edit.op === 'create' ? withLater(blank, edit.fields, () => time) : undefined;
   }
   if (row.deleted || edit.op === 'create') {
@@ -41,7 +43,7 @@ export function applyEdit(
     ? ({
         ...row,
         deleted: true,
-        fields: clearColumns(edit.table, row.fields),
+        fields: clearColumns(layoutOf(edit.table), row.fields),
         times: { deleted: time },
       } as PlainRow)
     : withLater(row, edit.fields, () => time);

@@ -3,16 +3,19 @@ import {
   LIMITS,
   LIST_ROUTES,
   ROUTES,
+  SYNC_VERSION,
   type FeedName,
   type RouteReply,
 } from '@beiratsakte/protocol';
 import type { CaseFileContext } from '../context';
-import { ignore } from '../problem';
+import { Problem, ignore, isProblem } from '../problem';
+import type { SyncAdapter } from './adapter';
 import type { Cache } from './cache';
 import type { Clock } from './clock';
-import { filingsOf, receiveMails, receiveRows } from './receive';
+import { receiverOf } from './receive';
 import type { View } from './view';
 
+type Changes = RouteReply<typeof ROUTES.changes>;
 type Page = RouteReply<typeof LIST_ROUTES.topics>;
 
 // A page can hold a long document's whole text.
@@ -27,16 +30,15 @@ export class Puller {
     private readonly cache: Cache,
     private readonly view: View,
     private readonly clock: Clock,
+    private readonly adapter: SyncAdapter,
   ) {}
 
   /** Returns whether the roster allows uploads. */
   async pull(): Promise<boolean> {
-    const { api, keys, platform, store } = this.context;
+    const { keys } = this.context;
     const { cache } = this;
-    const askedAt = platform.now();
-    const changes = await api.call(ROUTES.changes, { query: cache.progress.cursors });
-    this.clock.set(changes.serverTime, askedAt);
-    store.set({ loadFailed: false });
+    cache.writtenDuringPull.clear();
+    const changes = await this.askForChanges();
     const mayUpload = await keys.mayUpload(changes.rosterHead);
     if (changes.restored) {
       this.beginRestore();
@@ -52,19 +54,44 @@ export class Puller {
     return mayUpload && keys.mayUpload();
   }
 
+  private async askForChanges(): Promise<Changes> {
+    const { api, platform, store } = this.context;
+    const askedAt = platform.now();
+    const query = { ...this.cache.progress.cursors, syncVersion: SYNC_VERSION };
+    const changes = await api.call(ROUTES.changes, { query }).catch((error: unknown) => {
+      if (isProblem(error, 'app_outdated')) {
+        store.set({ outdated: 'app' });
+      }
+      throw error;
+    });
+    // An older server would store rows without the columns that it does not know.
+    if (changes.syncVersion < SYNC_VERSION) {
+      store.set({ outdated: 'server' });
+      throw new Problem('server_outdated');
+    }
+    this.clock.set(changes.serverTime, askedAt);
+    store.set({ loadFailed: false, outdated: null });
+    return changes;
+  }
+
   private beginRestore(): void {
     const { cache } = this;
-    const doubted = { ahead: true, unverifiable: undefined, waiting: undefined } as const;
+    const doubted = {
+      ahead: true,
+      unverifiable: undefined,
+      waiting: undefined,
+      newer: undefined,
+    } as const;
     cache.progress = { ...cache.progress, cursors: {}, restoring: true };
     for (const table of Object.values(cache.tables)) {
-      table.all().forEach((held) => table.put({ ...held, ...doubted, serverRev: 0 }));
+      table.all().forEach((cached) => table.put({ ...cached, ...doubted, serverRev: 0 }));
     }
-    cache.mails.all().forEach((held) => cache.mails.put({ ...held, ...doubted }));
+    cache.inbound.all().forEach((cached) => cache.inbound.put({ ...cached, ...doubted }));
     this.view.touchAll();
   }
 
   /** Topics come first, so they show before the rest. History comes before the mail it files. */
-  private async pullFeeds({ waiting, origin }: RouteReply<typeof ROUTES.changes>): Promise<void> {
+  private async pullFeeds({ waiting, origin }: Changes): Promise<void> {
     const { progress } = this.cache;
     const total = Object.values(waiting).reduce((sum, rows) => sum + rows);
     const long = total > (progress.filled ? LIMITS.pageRows : 0);
@@ -111,21 +138,16 @@ export class Puller {
   }
 
   private receiverOf(feed: FeedName): (rows: unknown[]) => Promise<void> {
-    const { cache, view } = this;
-    const { keyring } = this.context.keys;
-    if (feed !== 'inboundMails') {
-      return async (rows) => view.touch(feed, await receiveRows(cache, keyring(), feed, rows));
-    }
-    const filings = filingsOf(cache);
-    return async (rows) => view.touch(feed, await receiveMails(cache, keyring(), filings, rows));
+    const receive = receiverOf(this.cache, this.adapter, feed);
+    return async (rows) => this.view.touch(feed, await receive(this.context.keys.keyring(), rows));
   }
 
-  /** A rotation during the pull leaves rows whose key the roster has by now. */
+  /** By now the roster may have their key, or the app may have been updated. */
   private async openWaitingRows(): Promise<void> {
     const { keys } = this.context;
     const waiting = FEED_NAMES.map((feed) => ({
       feed,
-      rows: [...this.cache.feed(feed).flawed.values()].flatMap((held) => held.waiting ?? []),
+      rows: [...this.cache.feed(feed).flawed.values()].flatMap((cached) => cached.waiting ?? []),
     })).filter(({ rows }) => rows.length > 0);
     const count = waiting.reduce((sum, { rows }) => sum + rows.length, 0);
     const attempt = (): string => `${count} rows, epoch ${keys.keyring().epoch}`;

@@ -1,13 +1,21 @@
-import { PUT_ROUTES, sealRow } from '@beiratsakte/protocol';
+import { PUT_ROUTES, describeTable, sealRow } from '@beiratsakte/protocol';
 import type { EditableTable, Keyring, PlainRow, RowWrite, TableName } from '@beiratsakte/protocol';
 import type { Api } from '../api/api';
 import { deadlineFor } from '../api/deadline';
 import type { CaseFileContext } from '../context';
 import { Problem, ignore } from '../problem';
+import type { InboundEdit, SyncAdapter } from './adapter';
 import type { Cache } from './cache';
-import type { Carriers } from './carriers';
 import { CLOCK_TOLERANCE_MS, type Clock } from './clock';
-import { hasArrived, rowKey, type QueuedIntent, type RowEdit, type RowLookup } from './intent';
+import { handlerOf } from './handlers';
+import {
+  hasArrived,
+  rowKey,
+  valueOf,
+  type QueuedIntent,
+  type RowEdit,
+  type RowLookup,
+} from './intent';
 import { applyEdit, applyOnTop, foldEdits } from './merge';
 import type { Queue } from './queue';
 import { datedBy } from './stamp';
@@ -25,12 +33,15 @@ export async function commitRows(
   send: (writes: RowWrite[]) => Promise<unknown>,
 ): Promise<void> {
   const next = outgoing.map(({ table, row }) => {
-    const held = cache.tables[table].get(row.id);
-    const baseRev = held?.serverRev ?? 0;
+    const cached = cache.tables[table].get(row.id);
+    if (cached?.newer) {
+      throw new Problem('app_outdated');
+    }
+    const baseRev = cached?.serverRev ?? 0;
     return {
       table,
       baseRev,
-      owned: held?.owned,
+      owned: cached?.owned,
       row: { ...row, rev: Math.max(row.rev, baseRev) + 1 },
     };
   });
@@ -41,6 +52,7 @@ export async function commitRows(
   await send(await Promise.all(writes));
   for (const { table, row, owned } of next) {
     cache.tables[table].put({ id: row.id, row, owned, epoch: keyring.epoch, serverRev: row.rev });
+    cache.writtenDuringPull.add(row.id);
     view.touch(table, [row.id]);
   }
   // The rows are saved, whatever becomes of this: the next pull brings and stores them again.
@@ -59,12 +71,9 @@ async function put(api: Api, writes: RowWrite[]): Promise<void> {
   }
 }
 
-function parentOf(fields: object): { table: TableName; id: string } | undefined {
-  const { topicId, meetingId }: { topicId?: string; meetingId?: string } = fields;
-  if (topicId) {
-    return { table: 'topics', id: topicId };
-  }
-  return meetingId ? { table: 'meetings', id: meetingId } : undefined;
+function parentOf(edit: RowEdit): { table: TableName; id: string } | undefined {
+  const { parent } = describeTable(edit.table);
+  return parent && { table: parent.table, id: String(valueOf(edit, parent.field)) };
 }
 
 /** An edit to a deleted row, or a new row under one, would be saved but never seen. */
@@ -72,7 +81,7 @@ function requireLiveRows(edits: readonly RowEdit[], confirmed: RowLookup): void 
   const created = new Set(edits.filter(({ op }) => op === 'create').map(rowKey));
   const needed = edits.flatMap((edit) => {
     if (edit.op === 'create') {
-      return parentOf(edit.fields) ?? [];
+      return parentOf(edit) ?? [];
     }
     return edit.op === 'update' ? edit : [];
   });
@@ -91,7 +100,7 @@ export class Pusher {
     private readonly view: View,
     private readonly clock: Clock,
     private readonly queue: Queue,
-    private readonly carriers: Carriers,
+    private readonly adapter: SyncAdapter,
   ) {}
 
   /** `wanted` is asked once more before anything is sealed. */
@@ -103,15 +112,26 @@ export class Pusher {
     requireLiveRows(intent.edits, cache.row);
     // Taken first, so that a rotation during `prepare` makes the server refuse rows and blob alike.
     const keyring = this.context.keys.keyring();
-    const carriage = this.carriers.of(intent);
-    const prepared = await carriage.prepare();
+    const handler = handlerOf(this.adapter, intent);
+    const prepared = await handler.prepare();
     const time = await this.queue.settleTime(intent, this.clock.now());
     if (await wanted()) {
       await commitRows(
         { cache, view, keyring },
-        this.rowsOf(intent, [...carriage.derive(cache.row), ...prepared], time),
-        carriage.deliver ?? ((writes) => put(this.context.api, writes)),
+        this.rowsOf(intent, [...handler.derive(cache.row), ...prepared], time),
+        async (writes) => {
+          await (handler.deliver ? handler.deliver(writes) : put(this.context.api, writes));
+          handler.inboundEdits().forEach((edit) => this.confirm(edit));
+        },
       );
+    }
+  }
+
+  private confirm({ id, fields }: InboundEdit): void {
+    const cached = this.cache.inbound.get(id);
+    if (cached?.row) {
+      this.cache.inbound.put({ ...cached, row: { ...cached.row, ...fields } });
+      this.view.touch('inboundMails', [id]);
     }
   }
 

@@ -1,10 +1,10 @@
-import { TABLES, randomId, recordOf, type TableDescription } from '@beiratsakte/protocol';
+import { describeTable, randomId, recordOf } from '@beiratsakte/protocol';
 import type { Intent, QueuedIntent, RowEdit, RowLookup } from './intent';
 import { lastEditOf } from './merge';
 
 interface Moment {
   at: number;
-  /** The edits that the intent's carrier derives just now. */
+  /** The edits that the intent's handler derives just now. */
   derived: RowEdit[];
   shown: RowLookup;
   confirmed: RowLookup;
@@ -12,10 +12,12 @@ interface Moment {
 
 /** Fields that merge as one travel as one, with the values that their author saw. */
 function withWholeGroup(edit: RowEdit, shown: RowLookup): RowEdit {
-  const { together = [] }: TableDescription = TABLES[edit.table];
-  if (edit.op !== 'update' || !together.some((field) => field in edit.fields)) {
+  if (edit.op !== 'update') {
     return edit;
   }
+  const together = (describeTable(edit.table).together ?? [])
+    .filter((group) => group.some((field) => field in edit.fields))
+    .flat();
   const values: Record<string, unknown> = shown(edit.table, edit.id)?.fields ?? {};
   const fields = { ...recordOf(together, (field) => values[field]), ...edit.fields };
   return { ...edit, fields } as RowEdit;
@@ -32,7 +34,7 @@ export function stamp(intent: Intent, { at, derived, shown, confirmed }: Moment)
 
 /** Brings a new row's own date back to `time`, for a row made while the clock ran ahead. */
 export function datedBy(time: number, edit: RowEdit): RowEdit {
-  const { madeAt }: TableDescription = TABLES[edit.table];
+  const { madeAt } = describeTable(edit.table);
   if (edit.op !== 'create' || !madeAt) {
     return edit;
   }

@@ -2,26 +2,20 @@ import { Mutex } from 'async-mutex';
 import type { CaseFileContext } from '../context';
 import { ignore } from '../problem';
 import { PersistentTask } from '../tasking/persistentTask';
+import type { SyncAdapter } from './adapter';
 import { Cache } from './cache';
-import { Carriers } from './carriers';
 import { Clock } from './clock';
+import { handlerOf } from './handlers';
 import { Intake } from './intake';
-import type { Intent, QueuedIntent } from './intent';
+import { buildsOn, hasArrived, type Intent, type QueuedIntent } from './intent';
 import { Pusher } from './push';
 import { Queue } from './queue';
 import { Replayer } from './replay';
 import { stamp } from './stamp';
-import { View, type Projection } from './view';
+import { View } from './view';
 
 /** Keeps the case file the same on every phone: cache, queue, pull and replay. */
 export class Sync {
-  readonly carriers = new Carriers();
-  /** Derived state that changes in the same step as the records. */
-  readonly projections: Projection[] = [];
-  /** Work for after a restore, before the rows are handed back: posting the blobs held here. */
-  readonly restoreSteps: (() => Promise<void>)[] = [];
-  /** Slow work that runs beside the queue, so that it holds up no edit and no pull: uploads. */
-  readonly sideWork: (() => Promise<void>)[] = [];
   private readonly cache: Cache;
   private readonly queue: Queue;
   private readonly clock: Clock;
@@ -32,19 +26,21 @@ export class Sync {
   private readonly task: PersistentTask;
   private loading: Promise<void> | null = null;
 
-  constructor(private readonly context: CaseFileContext) {
+  constructor(
+    private readonly context: CaseFileContext,
+    private readonly adapter: SyncAdapter,
+  ) {
     const cache = (this.cache = new Cache(context.vault));
     const queue = (this.queue = new Queue(context.vault));
     const clock = (this.clock = new Clock(context.platform, cache));
-    const { carriers, projections, restoreSteps } = this;
-    const view = (this.view = new View(context.store, cache, queue, carriers, projections));
-    const pusher = new Pusher(context, cache, view, clock, queue, carriers);
-    this.intake = new Intake(context, cache, view, clock, restoreSteps);
+    const view = (this.view = new View(context.store, cache, queue, adapter));
+    const pusher = new Pusher(context, cache, view, clock, queue, adapter);
+    this.intake = new Intake(context, cache, view, clock, adapter);
     this.replayer = new Replayer(this.intake, pusher);
     this.task = new PersistentTask(context.signal, () => this.cycle(), this.mutex);
   }
 
-  /** Reads the cache. Carriers and projections have to be registered by now. */
+  /** Reads the cache. */
   start(): void {
     this.loaded().catch(ignore);
   }
@@ -58,7 +54,7 @@ export class Sync {
   async refresh(): Promise<void> {
     this.intake.stale = true;
     await this.replay();
-    await Promise.all(this.sideWork.map((work) => work()));
+    await Promise.all(this.adapter.features().map((feature) => feature.sideWork?.()));
   }
 
   /** Sends the intents that are ready, after a pull if one is due. */
@@ -134,7 +130,7 @@ export class Sync {
 
   private stamp(intent: Intent): QueuedIntent {
     const shown = this.view.row;
-    const derived = this.carriers.of(intent).derive(shown);
+    const derived = handlerOf(this.adapter, intent).derive(shown);
     return stamp(intent, { at: this.now(), derived, shown, confirmed: this.cache.row });
   }
 
@@ -146,11 +142,27 @@ export class Sync {
       this.context.store.set({ loadFailed: true });
       throw error;
     }
-    const next = (): QueuedIntent | undefined =>
-      this.carriers.firstReady(this.queue.intents, this.cache.row);
-    for (let intent = next(); intent; intent = next()) {
+    for (let intent = this.firstReady(); intent; intent = this.firstReady()) {
       await this.settle(intent);
     }
+  }
+
+  /** The first intent that waits for neither side work nor a newer app, nor for one that does. */
+  private firstReady(): QueuedIntent | undefined {
+    const { cache } = this;
+    const waiting = new Set<string>();
+    for (const intent of this.queue.intents) {
+      const handler = handlerOf(this.adapter, intent);
+      const meetsNewer = [...intent.edits, ...handler.derive(cache.row)].some(
+        ({ table, id }) => cache.tables[table].get(id)?.newer,
+      );
+      const ready = (handler.ready() && !meetsNewer) || hasArrived(intent, cache.row);
+      if (ready && !buildsOn(intent, waiting)) {
+        return intent;
+      }
+      intent.edits.forEach(({ id }) => waiting.add(id));
+    }
+    return undefined;
   }
 
   private async settle(intent: QueuedIntent): Promise<void> {
@@ -166,6 +178,6 @@ export class Sync {
     const removed = this.queue.remove(intent.id);
     this.view.publish();
     await removed;
-    await this.carriers.of(intent).release();
+    await handlerOf(this.adapter, intent).release();
   }
 }

@@ -7,27 +7,20 @@ import {
   type TableName,
 } from '@beiratsakte/protocol';
 import type { AppState, ScopedStore } from '../../stores/appStore';
-import type { MailItem, Records } from '../../stores/slices/records';
+import type { MailItem, RecordsChange } from '../../stores/slices/records';
+import type { InboundEdit, SyncAdapter } from './adapter';
 import type { Cache } from './cache';
-import type { Carriers } from './carriers';
+import { handlerOf } from './handlers';
 import { hasArrived, rowKey, type RowLookup } from './intent';
 import { applyOnTop } from './merge';
 import type { Queue } from './queue';
-
-export interface RecordsChange {
-  before: Records;
-  after: Records;
-  /** The ids of the items that may differ between the two. */
-  touched: Record<FeedName, Set<string>>;
-}
-
-export type Projection = (change: RecordsChange) => Partial<AppState>;
 
 const nothingTouched = (): RecordsChange['touched'] => recordOf(FEED_NAMES, () => new Set());
 
 /** Turns the cache, with the queued edits laid over it, into the store's records. */
 export class View {
   private overlay = new Map<string, { table: TableName; row: PlainRow }>();
+  private inboundOverlay = new Map<string, InboundEdit['fields']>();
   private overlaid: Queue['intents'] = [];
   private touched = nothingTouched();
 
@@ -35,8 +28,7 @@ export class View {
     private readonly store: ScopedStore,
     private readonly cache: Cache,
     private readonly queue: Queue,
-    private readonly carriers: Carriers,
-    private readonly projections: readonly Projection[],
+    private readonly adapter: SyncAdapter,
   ) {}
 
   /** A row as this member sees it. */
@@ -65,13 +57,12 @@ export class View {
       records = { ...records, [feed]: this.renewed(feed, before[feed], touched[feed]) };
     }
     const { intents: queue, unsaved } = this.queue;
-    const unverifiableRows = FEED_NAMES.reduce(
-      (sum, feed) => sum + cache.feed(feed).flawed.size,
-      0,
-    );
-    const change: Partial<AppState> = { records, queue, unsaved, unverifiableRows, ...along };
-    for (const project of this.projections) {
-      Object.assign(change, project({ before, after: records, touched }));
+    const flawed = FEED_NAMES.flatMap((feed) => [...cache.feed(feed).flawed.values()]);
+    const newerRows = flawed.filter(({ newer }) => newer).length;
+    const counts = { newerRows, unverifiableRows: flawed.length - newerRows };
+    const change: Partial<AppState> = { records, queue, unsaved, ...counts, ...along };
+    for (const feature of this.adapter.features()) {
+      Object.assign(change, feature.project?.({ before, after: records, touched }));
     }
     this.store.set(change);
   }
@@ -83,7 +74,7 @@ export class View {
   ): Map<string, object> {
     const items = new Map(earlier);
     for (const id of ids) {
-      const item = feed === 'inboundMails' ? this.mailOf(id) : this.itemOf(feed, id);
+      const item = feed === 'inboundMails' ? this.inboundOf(id) : this.itemOf(feed, id);
       if (item) {
         items.set(id, item);
       } else {
@@ -93,25 +84,25 @@ export class View {
     return items;
   }
 
-  private mailOf(id: string): MailItem | undefined {
-    const { mail, unverifiable = false } = this.cache.mails.get(id) ?? {};
-    return mail && { ...mail, unverifiable };
+  private inboundOf(id: string): MailItem | undefined {
+    const { row, unverifiable = false } = this.cache.inbound.get(id) ?? {};
+    return row && { ...row, ...this.inboundOverlay.get(id), unverifiable };
   }
 
   private itemOf(table: TableName, id: string): object | undefined {
-    const held = this.cache.tables[table].get(id);
+    const cached = this.cache.tables[table].get(id);
     const edited = this.overlay.size > 0 ? this.overlay.get(rowKey({ table, id })) : undefined;
-    const row = (edited ?? held)?.row;
+    const row = (edited ?? cached)?.row;
     if (!row || row.deleted) {
       return undefined;
     }
     return {
       ...row.fields,
-      ...held?.owned,
+      ...cached?.owned,
       id,
       updatedAt: updatedAtOf(row),
       pending: !!edited,
-      unverifiable: !!held?.unverifiable,
+      unverifiable: !!cached?.unverifiable,
     };
   }
 
@@ -120,13 +111,20 @@ export class View {
     const onlyGrown = this.overlaid.every((intent, index) => intent === intents[index]);
     if (!onlyGrown || FEED_NAMES.some((feed) => this.touched[feed].size > 0)) {
       this.overlay.forEach(({ table, row }) => this.touched[table].add(row.id));
+      this.touch('inboundMails', this.inboundOverlay.keys());
       this.overlay = new Map();
+      this.inboundOverlay = new Map();
       this.overlaid = [];
     }
     for (const intent of intents
       .slice(this.overlaid.length)
       .filter((queued) => !hasArrived(queued, this.cache.row))) {
-      for (const edit of [...intent.edits, ...this.carriers.of(intent).derive(this.row)]) {
+      const handler = handlerOf(this.adapter, intent);
+      for (const { id, fields } of handler.inboundEdits()) {
+        this.inboundOverlay.set(id, { ...this.inboundOverlay.get(id), ...fields });
+        this.touched.inboundMails.add(id);
+      }
+      for (const edit of [...intent.edits, ...handler.derive(this.row)]) {
         const row = applyOnTop(this.row(edit.table, edit.id), edit, intent.at);
         if (row) {
           this.overlay.set(rowKey(edit), { table: edit.table, row });

@@ -1,9 +1,8 @@
 import { shallow } from 'zustand/vanilla/shallow';
-import type { Item, Records } from '../../stores/slices/records';
+import type { Item, Records, RecordsChange } from '../../stores/slices/records';
 import { topicsSlice } from '../../stores/slices/topics';
 import type { TopicContent, TopicLine, TopicsSlice } from '../../stores/slices/topics';
 import { awaitsRetry } from '../mail/delivery';
-import type { RecordsChange } from '../sync/view';
 import { newestFirst } from './lines';
 import { contentOf, openTasksIn } from './reading';
 

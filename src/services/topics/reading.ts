@@ -1,6 +1,6 @@
 import type { Item } from '../../stores/slices/records';
 import type { TopicContent, TopicsSlice } from '../../stores/slices/topics';
-import type { Board } from '../membership/boardView';
+import type { Board } from '../../types/board';
 
 const NO_CONTENT: TopicContent = { tasks: [], history: [] };
 

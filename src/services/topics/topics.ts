@@ -1,6 +1,9 @@
 import { randomId, type Fields, type TopicStatus } from '@beiratsakte/protocol';
+import type { RecordsChange } from '../../stores/slices/records';
+import type { TopicsSlice } from '../../stores/slices/topics';
 import type { CaseFileContext } from '../context';
 import { Problem, ignore } from '../problem';
+import type { SyncFeature } from '../sync/adapter';
 import type { RowEdit } from '../sync/intent';
 import type { Sync } from '../sync/sync';
 import { TopicDigest } from './digest';
@@ -9,19 +12,22 @@ import { NoteForm, TaskChange, TaskForm, TitleForm } from './forms';
 import { historyEntry, statusEdits, type TopicEvent } from './history';
 
 /** Every edit shows at once and resolves when it is safe on this phone. */
-export class Topics {
+export class Topics implements SyncFeature {
+  private readonly digest = new TopicDigest();
+  private readonly firstLines: FirstLines;
+
   constructor(
     private readonly context: CaseFileContext,
     private readonly sync: Sync,
   ) {
-    const digest = new TopicDigest();
-    const firstLines = new FirstLines(context);
-    firstLines.show().catch(ignore);
-    sync.projections.push((change) => {
-      const slice = digest.apply(change);
-      firstLines.keep(slice.topicLines);
-      return slice;
-    });
+    this.firstLines = new FirstLines(context);
+    this.firstLines.show().catch(ignore);
+  }
+
+  project(change: RecordsChange): TopicsSlice {
+    const slice = this.digest.apply(change);
+    this.firstLines.keep(slice.topicLines);
+    return slice;
   }
 
   async create(typed: string): Promise<string> {

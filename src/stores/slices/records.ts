@@ -1,6 +1,7 @@
 import {
   TABLE_NAMES,
   recordOf,
+  type FeedName,
   type Fields,
   type InboundMail,
   type OwnedFields,
@@ -19,11 +20,24 @@ export type Item<T extends TableName> = Fields<T> &
     unverifiable: boolean;
   };
 
-export type MailItem = InboundMail & { unverifiable: boolean };
+/** An arrived mail without its long texts, which are loaded when they are needed. */
+export interface Inbound extends Omit<InboundMail, 'body' | 'enclosed'> {
+  /** The first of the sender's own words. */
+  preview: string;
+}
+
+export type MailItem = Inbound & { unverifiable: boolean };
 
 export type Records = { [T in TableName]: ReadonlyMap<string, Item<T>> } & {
   inboundMails: ReadonlyMap<string, MailItem>;
 };
+
+export interface RecordsChange {
+  before: Records;
+  after: Records;
+  /** The ids of the items that may differ between the two. */
+  touched: Record<FeedName, Set<string>>;
+}
 
 export interface RecordsSlice {
   /** Deleted rows are absent. An item keeps its identity until it changes. */
@@ -36,6 +50,10 @@ export interface RecordsSlice {
   pullProgress: { done: number; total: number } | null;
   /** How many rows failed their checks or wait for a key. */
   unverifiableRows: number;
+  /** How many rows a newer app has written in a way that this one cannot read. */
+  newerRows: number;
+  /** Set while app and server are too far apart to sync: the one that has to be updated. */
+  outdated: 'app' | 'server' | null;
   queue: readonly QueuedIntent[];
   unsaved: readonly UnsavedIntent[];
 }
@@ -46,6 +64,8 @@ export const recordsSlice = (): RecordsSlice => ({
   loadFailed: false,
   pullProgress: null,
   unverifiableRows: 0,
+  newerRows: 0,
+  outdated: null,
   queue: [],
   unsaved: [],
 });

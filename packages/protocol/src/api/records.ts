@@ -7,6 +7,11 @@ import { TABLES, TABLE_NAMES, type TableName } from '../records/tables';
 import { Bytes32, Counter, Timestamp } from '../values';
 import { ById, Done, type Route } from './route';
 
+/** Rises when an app needs more of its server, or the other way round. Each sync begins with it. */
+export const SYNC_VERSION = 2;
+/** Apps before this would drop the rows that they cannot read. */
+export const OLDEST_SYNC_VERSION = 2;
+
 /** What phones pull by cursor: the tables they write, and arrived mail. */
 export type FeedName = TableName | 'inboundMails';
 export const FEED_NAMES: readonly FeedName[] = [...TABLE_NAMES, 'inboundMails'];
@@ -67,8 +72,12 @@ export const RECORD_ROUTES = {
     path: '/changes',
     access: 'member',
     summary: 'How many rows wait behind each cursor',
-    query: z.object(recordOf(FEED_NAMES, () => Cursor.optional())),
+    query: z.object({
+      syncVersion: z.coerce.number().int().min(1).max(1_000).default(1),
+      ...recordOf(FEED_NAMES, () => Cursor.optional()),
+    }),
     reply: z.object({
+      syncVersion: Counter.default(1),
       waiting: z.object(recordOf(FEED_NAMES, () => Counter)),
       /** The cursors are from before a backup was restored, and count as absent. */
       restored: z.boolean(),
@@ -77,6 +86,14 @@ export const RECORD_ROUTES = {
       rosterHead: Bytes32,
       serverTime: Timestamp,
     }),
+  },
+  getMail: {
+    method: 'GET',
+    path: '/inbox/:id',
+    access: 'member',
+    summary: 'One arrived mail, for a phone that has lost its copy',
+    params: ById,
+    reply: z.object({ row: z.unknown() }),
   },
   repairRecords: {
     method: 'POST',
@@ -98,9 +115,10 @@ export const RECORD_REFUSALS = {
   row_moved: 409,
   /** Ciphertext of an epoch other than the current one. */
   stale_epoch: 409,
-  /** A document row names a blob that has not been uploaded. */
+  /** A new row names a blob that has not been uploaded. */
   blob_missing: 409,
   /** The cursor is from before a restore. The changes route says how to go on. */
   cursor_void: 409,
   not_restored: 409,
+  app_outdated: 426,
 } as const;

@@ -1,3 +1,4 @@
+export * from './layouts';
 export * from './row';
 export * from './rowCrypto';
 export * from './tables';

@@ -1,12 +1,14 @@
 import { z } from 'zod';
 import { LIMITS } from '../limits';
 import { Counter, Id, Timestamp, base64 } from '../values';
+import { LAYOUTS } from './layouts';
 import { TABLES, type TableName } from './tables';
 
 type Group = 'clear' | 'sealed' | 'extra' | 'owned';
-type Values<T extends TableName, G extends Group> = {
+type WithOptional<V> = Partial<V> & { [K in keyof V as undefined extends V[K] ? never : K]: V[K] };
+type Values<T extends TableName, G extends Group> = WithOptional<{
   -readonly [K in keyof (typeof TABLES)[T][G]]: z.infer<(typeof TABLES)[T][G][K]>;
-};
+}>;
 
 /** All that a member writes into a row, decrypted. */
 export type Fields<T extends TableName> = Values<T, 'clear'> &
@@ -18,6 +20,8 @@ export type OwnedFields<T extends TableName> = Values<T, 'owned'>;
 /** A row as a phone sends it. */
 export type SealedRow<T extends TableName = TableName> = {
   id: string;
+  /** The version of its layout. Absent means 1. */
+  layout?: number;
   rev: number;
   deleted: boolean;
   updatedAt: number;
@@ -36,19 +40,26 @@ export type PlainRow<T extends TableName = TableName> = {
 const envelopeFor = (field: string): z.ZodString =>
   base64(6 * (field === 'textIndex' ? LIMITS.textIndex : LIMITS.mailBody) + 1024);
 
-export function sealedRowSchema<T extends TableName>(
-  table: T,
-): z.ZodType<SealedRow<T>, SealedRow<T>> {
+export function sealedRowShape(table: TableName): z.ZodRawShape {
   const { clear, sealed } = TABLES[table];
-  const envelopes = Object.keys(sealed).map((name) => [`${name}Enc`, envelopeFor(name).nullable()]);
-  const schema: z.ZodType = z.object({
+  const envelopes = Object.keys(sealed).map((name) => [`${name}Enc`, envelopeFor(name).nullish()]);
+  return {
     id: Id,
+    layout: Counter.min(1)
+      .refine((version) => version <= LAYOUTS[table].length)
+      .default(1),
     rev: Counter.min(1),
     deleted: z.boolean(),
     updatedAt: Timestamp,
     metaEnc: envelopeFor('meta'),
     ...clear,
     ...Object.fromEntries(envelopes),
-  });
+  };
+}
+
+export function sealedRowSchema<T extends TableName>(
+  table: T,
+): z.ZodType<SealedRow<T>, SealedRow<T>> {
+  const schema: z.ZodType = z.object(sealedRowShape(table));
   return schema as z.ZodType<SealedRow<T>, SealedRow<T>>;
 }

@@ -4,11 +4,12 @@ import { conforming, fromJsonBytes, toJsonBytes } from '../encoding/json';
 import { envelopeMark, openEnvelope, sealEnvelope, type Place } from '../keys/envelope';
 import type { Keyring } from '../keys/keyring';
 import { recordOf } from '../recordOf';
+import { LAYOUTS, NewerFormatError, layoutOf, type Layout } from './layouts';
 import type { PlainRow, SealedRow } from './row';
-import { TABLES, TABLE_NAMES, type TableDescription, type TableName } from './tables';
+import { TABLE_NAMES, describeTable, type TableName } from './tables';
 
 type Columns = Record<string, unknown>;
-type RowHead = Pick<SealedRow, 'id' | 'rev' | 'deleted' | 'updatedAt'>;
+type RowHead = Pick<SealedRow, 'id' | 'layout' | 'rev' | 'deleted' | 'updatedAt'>;
 
 const isObject = (value: unknown): value is object => typeof value === 'object' && value !== null;
 
@@ -20,20 +21,17 @@ const Meta = z.object({
   extra: z.custom<Columns>(isObject),
 });
 
-const LAYOUT = recordOf(TABLE_NAMES, (table) => ({
-  clear: Object.keys(TABLES[table].clear),
-  sealed: Object.keys(TABLES[table].sealed).map((name) => ({ name, column: `${name}Enc` })),
-}));
+const LayoutVersion = z.int().min(1).default(1);
 
 // Loose, so that fields written by a later version survive an edit made with this one.
 const CONTENT = recordOf(TABLE_NAMES, (name): z.ZodType<Columns> => {
-  const { clear, sealed, extra }: TableDescription = TABLES[name];
+  const { clear, sealed, extra } = describeTable(name);
   return z.looseObject({ ...clear, ...sealed, ...extra });
 });
 
-export function clearColumns(table: TableName, from: Columns, into: Columns = {}): Columns {
-  for (const name of LAYOUT[table].clear) {
-    into[name] = from[name];
+export function clearColumns({ clear }: Layout, from: Columns, into: Columns = {}): Columns {
+  for (const name of clear) {
+    into[name] = from[name] ?? null;
   }
   return into;
 }
@@ -45,15 +43,15 @@ const fieldPlace = (table: TableName, id: string, name: string): Place => [
   name,
 ];
 
-/** `metaEnc` vouches for the rest of the row: its revision, clear columns and other envelopes. */
+/** `metaEnc` vouches for the rest of the row: its layout, revision, clear columns and other envelopes. */
 const metaPlace = (
   table: TableName,
-  head: RowHead,
+  { id, layout = 1, rev, deleted, updatedAt }: RowHead,
   clear: Columns,
   envelopes: (Uint8Array | null)[],
 ): Place => [
-  ...fieldPlace(table, head.id, 'meta'),
-  JSON.stringify([head.rev, head.deleted, head.updatedAt, ...Object.values(clear)]),
+  ...fieldPlace(table, id, layout === 1 ? 'meta' : `meta/${layout}`),
+  JSON.stringify([rev, deleted, updatedAt, ...Object.values(clear)]),
   ...envelopes.map((envelope) => (envelope ? envelopeMark(envelope) : '')),
 ];
 
@@ -65,10 +63,12 @@ export async function sealRow<T extends TableName>(
   table: T,
   row: PlainRow<T>,
 ): Promise<SealedRow<T>> {
-  const head = { id: row.id, rev: row.rev, deleted: row.deleted, updatedAt: updatedAtOf(row) };
-  const clear = clearColumns(table, row.fields);
+  const { id, rev, deleted } = row;
+  const head = { id, layout: LAYOUTS[table].length, rev, deleted, updatedAt: updatedAtOf(row) };
+  const layout = layoutOf(table);
+  const clear = clearColumns(layout, row.fields);
   const content: Columns = row.deleted ? {} : conforming(CONTENT[table], row.fields);
-  const names = Object.keys(TABLES[table].sealed);
+  const names = layout.sealed;
   const extra = Object.entries(content).filter(([key]) => !(key in clear) && !names.includes(key));
 
   const envelopes = await Promise.all(
@@ -90,30 +90,39 @@ export async function sealRow<T extends TableName>(
 const openValue = (keyring: Keyring, place: Place, envelope: Uint8Array | null = null): unknown =>
   envelope && openEnvelope(keyring, place, envelope).then(fromJsonBytes);
 
-/** Throws `MissingKeyError` for a row that waits for a key, `VerificationError` for a damaged one. */
+/** Only a member can have written it, so what does not fit comes from a newer app. */
+function knownContent(table: TableName, content: Columns): Columns {
+  const known = CONTENT[table].safeParse(content);
+  if (!known.success) {
+    throw new NewerFormatError();
+  }
+  return known.data;
+}
+
+/**
+ * Throws `MissingKeyError` for a row that waits for a key, `NewerFormatError` for one that waits
+ * for a newer app, and `VerificationError` for a damaged one.
+ */
 export async function openRow<T extends TableName>(
   keyring: Keyring,
   table: T,
   row: SealedRow<T>,
 ): Promise<PlainRow<T>> {
   const columns: Columns = row;
-  const clear = clearColumns(table, columns);
-  const { sealed } = LAYOUT[table];
-  const envelopes = sealed.map(({ column }) => {
-    const text = columns[column];
+  const layout = layoutOf(table, conforming(LayoutVersion, row.layout));
+  const clear = clearColumns(layout, columns);
+  const { sealed } = layout;
+  const envelopes = sealed.map((name) => {
+    const text = columns[`${name}Enc`];
     return typeof text === 'string' ? fromBase64(text) : null;
   });
 
   const [meta, ...values] = await Promise.all([
     openValue(keyring, metaPlace(table, row, clear, envelopes), fromBase64(row.metaEnc)),
-    ...sealed.map(({ name }, at) =>
-      openValue(keyring, fieldPlace(table, row.id, name), envelopes[at]),
-    ),
+    ...sealed.map((name, at) => openValue(keyring, fieldPlace(table, row.id, name), envelopes[at])),
   ]);
   const { times, extra: content } = conforming(Meta, meta);
-  sealed.forEach(({ name }, at) => (content[name] = values[at]));
-  const fields = row.deleted
-    ? clear
-    : conforming(CONTENT[table], clearColumns(table, clear, content));
+  sealed.forEach((name, at) => (content[name] = values[at]));
+  const fields = row.deleted ? clear : knownContent(table, clearColumns(layout, clear, content));
   return { id: row.id, rev: row.rev, deleted: row.deleted, times, fields } as PlainRow<T>;
 }

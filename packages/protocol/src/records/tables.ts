@@ -21,7 +21,8 @@ const VoteFraction = z.string().regex(/^\d{0,6}$/);
 
 /**
  * How a table's fields travel. A `clear` field is a column that the server reads, a `sealed` field
- * is encrypted into the column `<name>Enc`, and an `extra` field rides inside `metaEnc`.
+ * is encrypted into the column `<name>Enc`, and an `extra` field rides inside `metaEnc`. A field that
+ * stored rows lack is optional. A new `clear` or `sealed` one also takes a layout and a migration.
  */
 export interface TableDescription {
   path: string;
@@ -32,11 +33,21 @@ export interface TableDescription {
   owned: z.ZodRawShape;
   /** The clear column that the server compares with the session on a new row. */
   author?: string;
+  /** Whether a new row may name no author. */
+  authorless?: boolean;
+  /** The row that this one belongs to, and is not shown without. */
+  parent?: { field: string; table: 'topics' | 'meetings' };
+  /** A field that names a row which has to be saved first. */
+  refers?: string;
+  /** The clear fields that hold storage keys. A blob stays for as long as a live row names it. */
+  blobs?: readonly string[];
   /** The field that dates a new row by its author's clock. */
   madeAt?: string;
-  /** Fields that merge as one. */
-  together?: readonly string[];
+  /** Groups of fields that merge as one. */
+  together?: readonly (readonly string[])[];
 }
+
+const IN_TOPIC = { field: 'topicId', table: 'topics' } as const;
 
 export const TABLES = {
   topics: {
@@ -54,6 +65,7 @@ export const TABLES = {
     sealed: { text: text(LIMITS.taskText) },
     extra: { createdAt: Timestamp },
     owned: {},
+    parent: IN_TOPIC,
     madeAt: 'createdAt',
   },
   historyEntries: {
@@ -75,6 +87,8 @@ export const TABLES = {
     // A filed mail's key and digest, so that it cannot be swapped later.
     extra: { filedMail: z.object({ key: Bytes32, digest: Bytes32 }).nullable() },
     owned: {},
+    parent: IN_TOPIC,
+    refers: 'refId',
     author: 'actorId',
     madeAt: 'at',
   },
@@ -104,14 +118,17 @@ export const TABLES = {
       voteFractions: z.object({ for: VoteFraction, against: VoteFraction, abstain: VoteFraction }),
     },
     owned: {},
+    parent: { field: 'meetingId', table: 'meetings' },
     together: [
-      'resolutionText',
-      'votesFor',
-      'votesAgainst',
-      'votesAbstain',
-      'voteBasis',
-      'voteFractions',
-      'outcome',
+      [
+        'resolutionText',
+        'votesFor',
+        'votesAgainst',
+        'votesAbstain',
+        'voteBasis',
+        'voteFractions',
+        'outcome',
+      ],
     ],
   },
   documents: {
@@ -122,14 +139,18 @@ export const TABLES = {
       sizeBytes: Counter,
       storageKey: Id,
       thumbnailKey: Id.nullable(),
+      textKey: Id.nullish(),
       uploadedBy: Id.nullable(),
       uploadedAt: Timestamp,
     },
     sealed: {
       name: text(LIMITS.fileName),
+      /** What reading it found. The text itself is the blob at `textKey`. */
       textIndex: z
         .looseObject({
-          pages: z.array(z.string()),
+          /** In place of the blob: a text of a few lines, or any that was read under layout 1. */
+          pages: z.array(z.string()).optional(),
+          pageCount: Counter.optional(),
           problem: z.enum(['locked', 'damaged', 'no_text']).optional(),
         })
         .nullable(),
@@ -138,13 +159,20 @@ export const TABLES = {
       /** Of the stored, encrypted blob. */
       sha256: Bytes32,
       thumbnailSha256: Bytes32.nullable(),
+      textSha256: Bytes32.nullish(),
       /** Set for an attachment, whose blob stays under its mail's key. */
       mail: z.object({ id: Id, key: Bytes32 }).nullable(),
     },
     owned: {},
+    blobs: ['storageKey', 'thumbnailKey', 'textKey'],
     author: 'uploadedBy',
+    // A mail's attachment has no uploader.
+    authorless: true,
     madeAt: 'uploadedAt',
-    together: ['thumbnailKey', 'thumbnailSha256'],
+    together: [
+      ['thumbnailKey', 'thumbnailSha256'],
+      ['textIndex', 'textKey', 'textSha256'],
+    ],
   },
   outboundMails: {
     path: '/outbound-mails',
@@ -169,8 +197,17 @@ export const TABLES = {
         .regex(/^[a-z_]{1,40}$/)
         .nullable(),
     },
+    parent: IN_TOPIC,
   },
 } as const satisfies Record<string, TableDescription>;
 
 export type TableName = keyof typeof TABLES;
 export const TABLE_NAMES = Object.keys(TABLES) as TableName[];
+
+export const describeTable = (table: TableName): TableDescription => TABLES[table];
+
+/** The storage keys that a row names. */
+export const blobKeysOf = (table: TableName, fields: Record<string, unknown>): string[] =>
+  (describeTable(table).blobs ?? [])
+    .map((field) => fields[field])
+    .filter((key) => typeof key === 'string');

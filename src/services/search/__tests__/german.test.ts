@@ -76,7 +76,7 @@ test.for([
   ['Angebot', 'Angebotsvergleich'],
 ])('%s is found in %s', async ([word, compound]) => {
   const retrieve = await retrieverFor([{ id: 'akte', name: '', pages: [compound] }]);
-  expect(retrieve(`${word}?`)).toMatchObject([{ text: compound }]);
+  expect(await retrieve(`${word}?`)).toMatchObject([{ text: compound }]);
 });
 
 const PAGES = [
@@ -102,7 +102,11 @@ test.for([
   ['a verb without its particle', 'Wer holt ihn ab?', 7],
 ])('finds a page by %s', async ([, question, page]) => {
   const retrieve = await retrieverFor([{ id: 'akte', name: '', pages: PAGES }]);
-  expect(retrieve(question)[0]).toEqual({ documentId: 'akte', page, text: PAGES[page - 1] });
+  expect((await retrieve(question))[0]).toEqual({
+    documentId: 'akte',
+    page,
+    text: PAGES[page - 1],
+  });
 });
 
 test('a heading counts for its section on the next page', async () => {
@@ -113,14 +117,14 @@ test('a heading counts for its section on the next page', async () => {
     'Die Frist ist lang.',
   ];
   const retrieve = await retrieverFor([{ id: 'akte', name: '', pages }]);
-  const found = retrieve('Frist Keller').map(({ page }) => page);
+  const found = (await retrieve('Frist Keller')).map(({ page }) => page);
   expect(found.filter((page) => page % 2 === 0)).toEqual([4, 2]);
 });
 
 test('a heading at the foot of a page leads to the text that it heads', async () => {
   const pages = ['Der Hof ist offen.\n§ 7 Winterdienst', 'Geräumt wird ab sieben Uhr.'];
   const retrieve = await retrieverFor([{ id: 'akte', name: '', pages }]);
-  expect(retrieve('Winterdienst')[0]).toMatchObject({ page: 2, text: pages[1] });
+  expect((await retrieve('Winterdienst'))[0]).toMatchObject({ page: 2, text: pages[1] });
 });
 
 test('a running header or footer counts only on the page where it first stands', async () => {
@@ -128,8 +132,10 @@ test('a running header or footer counts only on the page where it first stands',
     (text, at) => `Kanzlei Morgenroth\n${text}\nAktenzeichen 7, Seite ${at + 1}`,
   );
   const retrieve = await retrieverFor([{ id: 'akte', name: '', pages }]);
-  const found = ['Morgenroth', 'Aktenzeichen', 'Fahrstuhl'].map((word) =>
-    retrieve(word).map(({ page }) => page),
+  const found = await Promise.all(
+    ['Morgenroth', 'Aktenzeichen', 'Fahrstuhl'].map(async (word) =>
+      (await retrieve(word)).map(({ page }) => page),
+    ),
   );
   expect(found).toEqual([[1], [1], [3]]);
 });
@@ -146,11 +152,11 @@ test('the same sentence in many forms does not crowd out the one other text', as
     pages: ['Das Hausgeld ist am dritten Werktag eines jeden Monats fällig.'],
   };
   const retrieve = await retrieverFor([...forms, rule]);
-  expect(retrieve('Hausgeld').map(({ documentId }) => documentId)).toContain('rule');
+  expect((await retrieve('Hausgeld')).map(({ documentId }) => documentId)).toContain('rule');
 });
 
 test('finds nothing for stop words, signs or words that are not there', async () => {
   const retrieve = await retrieverFor([{ id: 'akte', name: '', pages: PAGES }]);
   const questions = ['', 'Wer ist das?', '.*[(<>', 'Xylophon', 'constructor __proto__'];
-  expect(questions.flatMap(retrieve)).toEqual([]);
+  expect((await Promise.all(questions.map(retrieve))).flat()).toEqual([]);
 });

@@ -37,8 +37,8 @@ async function indexOf(sources) {
   return index;
 }
 
-const passagesOf = (index, sources, question) =>
-  findPassages(index, question, lookUpIn(sources)).map((found) => ({
+const passagesOf = async (index, sources, question) =>
+  (await findPassages(index, question, lookUpIn(sources))).map((found) => ({
     ...found,
     excerpt: found.excerpt(),
   }));
@@ -72,7 +72,9 @@ test('a term stands in the items where MiniSearch finds it, and a search misses 
       const index = await indexOf(sources);
       const spans = index.spansOf([index.vocabulary.idOf(termOf(query))]);
       expect(new Set(spans.map((span) => index.keyOf(span)))).toEqual(new Set(expected));
-      const hits = findHits(index, query, lookUpIn(sources)).map(({ source }) => source.key);
+      const hits = (await findHits(index, query, lookUpIn(sources))).map(
+        ({ source }) => source.key,
+      );
       expect(hits).toEqual(expect.arrayContaining(expected));
     }),
     RUNS,
@@ -103,8 +105,8 @@ test('after any changes, saves and loads, the index answers like one built afres
       expect(index.keys().map((key) => index.stampOf(key))).toEqual(
         sources.map(({ stamp }) => stamp),
       );
-      expect(passagesOf(index, sources, question)).toEqual(
-        passagesOf(await indexOf(sources), sources, question),
+      expect(await passagesOf(index, sources, question)).toEqual(
+        await passagesOf(await indexOf(sources), sources, question),
       );
     }),
     RUNS,
@@ -114,7 +116,7 @@ test('after any changes, saves and loads, the index answers like one built afres
 test('passages keep to the limits, and each stands on its page', async () => {
   await fc.assert(
     fc.asyncProperty(items, text(6), async (sources, question) => {
-      const passages = passagesOf(await indexOf(sources), sources, question);
+      const passages = await passagesOf(await indexOf(sources), sources, question);
       expect(passages.length).toBeLessThanOrEqual(LIMITS.passages);
       for (const { source, page, text: passage } of passages) {
         expect(passage.length).toBeLessThanOrEqual(LIMITS.passageText);
@@ -129,7 +131,7 @@ test('passages keep to the limits, and each stands on its page', async () => {
 test('a preface opens each passage, within the limit', async () => {
   const long = Array.from({ length: 150 }, (_, n) => `Wallbox Nummer ${n} wird gebaut.`).join(' ');
   const sources = [{ key: 'a', stamp: '', title: '', preface: 'Abgelehnt:', pages: [long] }];
-  const passages = passagesOf(await indexOf(sources), sources, 'Wallbox');
+  const passages = await passagesOf(await indexOf(sources), sources, 'Wallbox');
   expect(passages.length).toBeGreaterThan(2);
   passages.forEach((passage) => expect(passage.text).toMatch(/^Abgelehnt:\n.{1,1489}$/));
 });
@@ -138,7 +140,7 @@ test('a search lists the items that meet all its words, and marks them', async (
   const sources = ['Das Dach ist undicht.', 'Das Dach ist neu.', 'Der Keller ist undicht.'].map(
     (page, at) => ({ key: String(at), stamp: '', title: '', pages: [page] }),
   );
-  const hits = findHits(await indexOf(sources), 'dach undicht', lookUpIn(sources));
+  const hits = await findHits(await indexOf(sources), 'dach undicht', lookUpIn(sources));
   expect(hits.map(({ place }) => place.excerpt())).toEqual([
     ['Das ', 'Dach', ' ist ', 'undicht', '.'],
   ]);
@@ -152,7 +154,9 @@ test('a title that matches comes first, however many texts do', async () => {
     pages: ['Dach'],
   }));
   const sources = [{ key: 'topic', stamp: '', title: 'Dachrinne', pages: [] }, ...mails];
-  expect(findHits(await indexOf(sources), 'dach', lookUpIn(sources))[0].source.key).toBe('topic');
+  expect((await findHits(await indexOf(sources), 'dach', lookUpIn(sources)))[0].source.key).toBe(
+    'topic',
+  );
 });
 
 test('even one long page is indexed in small steps', async () => {

@@ -1,4 +1,4 @@
-import type { Indexable, TextIndex } from '../index/textIndex';
+import { ownPages, type Indexed, type PageLoader, type TextIndex } from '../index/textIndex';
 import { conceptsOf } from './concepts';
 import { excerptOfMatches, type Excerpt } from './excerpt';
 import { rankSpans, type RankedSpan } from './rank';
@@ -7,7 +7,7 @@ export const MOST_HITS = 50;
 const BLOCKS_PER_ITEM = 2;
 const TITLE_WORTH = 3;
 
-export interface Findable extends Indexable {
+export interface Findable extends Indexed {
   /** Its title is another item's: it helps to rank it, but is no hit by itself. */
   borrowsTitle?: boolean;
 }
@@ -19,11 +19,12 @@ export interface Hit<S extends Findable> {
 }
 
 /** For the search field: each item once, and only those that meet as many words as the best. */
-export function findHits<S extends Findable>(
+export async function findHits<S extends Findable>(
   index: TextIndex,
   query: string,
   sourceOf: (key: string) => S | undefined,
-): Hit<S>[] {
+  pagesOf: PageLoader<S> = ownPages,
+): Promise<Hit<S>[]> {
   const concepts = conceptsOf(index, query);
   const looks = new Map<string, number>();
   const admits = (block: number): boolean => {
@@ -39,9 +40,9 @@ export function findHits<S extends Findable>(
     admits,
   });
   const mostWords = Math.max(...ranked.map(({ wordsMet }) => wordsMet));
-  const placeOf = (source: S, { span }: RankedSpan): Hit<S>['place'] => {
+  const placeOf = async (source: S, { span }: RankedSpan): Promise<Hit<S>['place']> => {
     const page = index.page.at(span);
-    const text = source.pages[page - 1];
+    const text = page > 0 && (await pagesOf(source))?.[page - 1];
     return text
       ? { page, excerpt: () => excerptOfMatches(index, concepts, text, span) }
       : undefined;
@@ -51,7 +52,7 @@ export function findHits<S extends Findable>(
   for (const best of ranked.filter(({ wordsMet }) => wordsMet === mostWords)) {
     const source = sourceOf(index.keyOf(best.span));
     if (source && !hits.get(source.key)?.place) {
-      hits.set(source.key, { source, place: placeOf(source, best) });
+      hits.set(source.key, { source, place: await placeOf(source, best) });
     }
   }
   return [...hits.values()].slice(0, MOST_HITS);

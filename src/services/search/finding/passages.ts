@@ -1,5 +1,5 @@
 import { LIMITS } from '@beiratsakte/protocol';
-import type { Indexable, TextIndex } from '../index/textIndex';
+import { ownPages, type Indexed, type PageLoader, type TextIndex } from '../index/textIndex';
 import { conceptsOf } from './concepts';
 import { excerptOfMatches, type Excerpt } from './excerpt';
 import { rankSpans } from './rank';
@@ -30,7 +30,7 @@ function* variedFirst(spans: number[], textOf: (span: number) => string): Genera
   yield* repeats;
 }
 
-export interface Quotable extends Indexable {
+export interface Quotable extends Indexed {
   /** A line that opens each of its passages, since none can be understood without it. */
   preface?: string;
 }
@@ -67,27 +67,34 @@ function widen(index: TextIndex, span: number, room: number, taken: Set<number>)
 }
 
 /** The passages most likely to answer a question, best first. Each stays within one page. */
-export function findPassages<S extends Quotable>(
+export async function findPassages<S extends Quotable>(
   index: TextIndex,
   question: string,
   sourceOf: (key: string) => S | undefined,
-): Passage<S>[] {
+  pagesOf: PageLoader<S> = ownPages,
+): Promise<Passage<S>[]> {
   const concepts = conceptsOf(index, question);
-  const admits = (block: number): boolean => !!sourceOf(index.keyOf(block))?.pages.some(Boolean);
+  const admits = (block: number): boolean =>
+    index.page.at(index.title.at(block) + 1) > 0 && !!sourceOf(index.keyOf(block));
+  const texts = new Map<string, readonly string[] | null | undefined>();
   const passages: Passage<S>[] = [];
   const taken = new Set<number>();
   const pageOf = (span: number): string =>
-    sourceOf(index.keyOf(span))?.pages[index.page.at(span) - 1] ?? '';
+    texts.get(index.keyOf(span))?.[index.page.at(span) - 1] ?? '';
   const textOf = (span: number): string =>
     pageOf(span).slice(index.start.at(span), index.end.at(span));
   const ranked = rankSpans(index, concepts, { blocks: BLOCKS, titleWorth: 1, admits });
   const places = ranked.map(({ span }) => placeOf(index, span));
+  for (const key of new Set(places.map((span) => index.keyOf(span)))) {
+    const source = sourceOf(key);
+    texts.set(key, source && (await pagesOf(source)));
+  }
   for (const span of variedFirst(places, textOf)) {
     if (passages.length === LIMITS.passages) {
       break;
     }
     const source = sourceOf(index.keyOf(span));
-    if (!source || taken.has(span)) {
+    if (!source || !pageOf(span) || taken.has(span)) {
       continue;
     }
     const page = index.page.at(span);

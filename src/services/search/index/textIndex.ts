@@ -20,8 +20,14 @@ export interface Indexable {
   pages: readonly string[];
 }
 
+/** An indexed item. Where its text is long, `pages` is absent and has to be loaded. */
+export type Indexed = Omit<Indexable, 'pages'> & Partial<Indexable>;
+/** Null for a text that is not on this phone. */
+export type PageLoader<S> = (source: S) => Promise<readonly string[] | null>;
+export const ownPages: PageLoader<Indexed> = async ({ pages }) => pages ?? null;
+
 /** An item's stamp, and its spans from the title's up to the next item's. */
-type Held = [stamp: string, first: number, end: number];
+type Entry = [stamp: string, first: number, end: number];
 
 /**
  * Which term stands in which span. It holds no text but the stamps. Spans are numbered in the order
@@ -38,7 +44,7 @@ export class TextIndex {
   readonly title: Column;
   liveSpans = 0;
   private readonly postings: Lists;
-  private readonly held = new Map<string, Held>();
+  private readonly entries = new Map<string, Entry>();
   private readonly keysByTitle = new Map<number, string>();
   private readonly knownWords = new Map<string, number>();
 
@@ -51,8 +57,8 @@ export class TextIndex {
     this.end = new Column(saved?.bytes());
     this.heading = new Column(saved?.bytes());
     this.title = new Column(saved?.bytes());
-    const held = JSON.parse(saved?.text() ?? '[]') as [string, Held][];
-    held.forEach(([key, item]) => this.hold(key, item));
+    const entries = JSON.parse(saved?.text() ?? '[]') as [string, Entry][];
+    entries.forEach(([key, item]) => this.hold(key, item));
   }
 
   static fromBytes(bytes: Uint8Array): TextIndex {
@@ -66,7 +72,7 @@ export class TextIndex {
       ...this.vocabulary.toParts(),
       ...this.postings.toParts(),
       ...columns.map((column) => column.toBytes()),
-      JSON.stringify([...this.held]),
+      JSON.stringify([...this.entries]),
     );
   }
 
@@ -76,11 +82,11 @@ export class TextIndex {
   }
 
   keys(): string[] {
-    return [...this.held.keys()];
+    return [...this.entries.keys()];
   }
 
   stampOf(key: string): string | undefined {
-    return this.held.get(key)?.[0];
+    return this.entries.get(key)?.[0];
   }
 
   keyOf(span: number): string {
@@ -125,10 +131,10 @@ export class TextIndex {
   }
 
   remove(key: string): void {
-    const [, first = 0, end = 0] = this.held.get(key) ?? [];
+    const [, first = 0, end = 0] = this.entries.get(key) ?? [];
     this.block.data.fill(0, first, end);
     this.liveSpans -= end - first;
-    this.held.delete(key);
+    this.entries.delete(key);
     this.keysByTitle.delete(first);
   }
 
@@ -137,8 +143,8 @@ export class TextIndex {
     this.knownWords.clear();
   }
 
-  private hold(key: string, item: Held): void {
-    this.held.set(key, item);
+  private hold(key: string, item: Entry): void {
+    this.entries.set(key, item);
     this.keysByTitle.set(item[1], key);
     this.liveSpans += item[2] - item[1];
   }

@@ -1,12 +1,13 @@
-import { LIMITS, type Fields } from '@beiratsakte/protocol';
+import { LIMITS } from '@beiratsakte/protocol';
 // PDF.js uses iterator helpers, which Node 20 lacks too.
 import 'core-js/stable/iterator';
 import type { PDFDocumentProxy } from 'unpdf/pdfjs';
+import type { DocumentText } from '../../documents/documentTexts';
 import { Problem } from '../../problem';
 import { pacerUntil, type Pace } from '../pace';
 import { layOutPage } from './pageLayout';
 
-export type DocumentText = NonNullable<Fields<'documents'>['textIndex']>;
+export type { DocumentText };
 
 /** `partial` marks a text that lacks damaged pages, or ends at the limit. */
 export function documentText(pages: string[], partial: boolean): DocumentText {

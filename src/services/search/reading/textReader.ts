@@ -96,8 +96,7 @@ export class TextReader {
     const textIndex = await reader(bytes, signal);
     await vault.remove(mark);
     if (store.get().records.documents.get(id)?.textIndex === null) {
-      const edit = { op: 'update', table: 'documents', id, fields: { textIndex } } as const;
-      await this.sync.submit({ text: '', edits: [edit] });
+      await this.documents.texts.save(id, textIndex);
     }
   }
 }

@@ -1,0 +1,93 @@
+import {
+  ROUTES,
+  SealedMail,
+  VerificationError,
+  conforming,
+  fromJsonBytes,
+  openMail,
+  toJsonBytes,
+} from '@beiratsakte/protocol';
+import type { InboundMail, Keyring } from '@beiratsakte/protocol';
+import { z } from 'zod';
+import type { Inbound } from '../../stores/slices/records';
+import type { CaseFileContext } from '../context';
+import { Problem } from '../problem';
+import type { InboundFeed, InboundOpener, TableScan } from '../sync/adapter';
+import { summarise } from './summary';
+
+// Opening a part checks it, so its base64 needs no pass of its own.
+const MailShell = SealedMail.extend({ bodyEnc: z.string(), detailsEnc: z.string() });
+
+type FirstCopy = Pick<InboundMail, 'key' | 'digest'>;
+
+/** Anyone can seal a mail, so the first copy seen or filed is the one that counts. */
+async function openAs(keyring: Keyring, raw: unknown, first?: FirstCopy): Promise<InboundMail> {
+  const mail = await openMail(keyring, conforming(MailShell, raw), first?.key);
+  if (first && first.digest !== mail.digest) {
+    throw new VerificationError('mail differs from the copy held');
+  }
+  return mail;
+}
+
+/** Arrived mail on this phone: one file each, as the server sealed it. */
+export class SealedMails implements InboundFeed {
+  constructor(private readonly context: CaseFileContext) {}
+
+  opener(confirmed: TableScan): InboundOpener {
+    const filed = new Map<unknown, FirstCopy>();
+    for (const entry of confirmed('historyEntries')) {
+      if (!entry.deleted && entry.fields.filedMail) {
+        filed.set(entry.fields.refId, entry.fields.filedMail);
+      }
+    }
+    return async (keyring, raw, cached) => {
+      const mail = await openAs(keyring, raw, filed.get((raw as SealedMail).id) ?? cached);
+      if (cached?.digest !== mail.digest) {
+        await this.keep(mail.id, raw);
+      }
+      return summarise(mail);
+    };
+  }
+
+  knowsMore(cached: Inbound, server: Inbound): boolean {
+    return !server.topicId && (!!cached.topicId || (cached.dismissed && !server.dismissed));
+  }
+
+  async toWire({ id, topicId, dismissed, failsDmarc }: Inbound): Promise<SealedMail | null> {
+    const sealed = await this.read(id).catch(() => null);
+    return sealed && { ...sealed, topicId, dismissed, failsDmarc };
+  }
+
+  /** A mail with its texts. A copy that this phone has lost is fetched again. */
+  async open(mail: Inbound): Promise<InboundMail> {
+    const { api, keys } = this.context;
+    const whole = async (raw: unknown): Promise<InboundMail> => ({
+      ...(await openAs(keys.keyring(), raw, mail)),
+      ...mail,
+    });
+    try {
+      return await whole(await this.read(mail.id));
+    } catch {
+      const { row } = await api.call(ROUTES.getMail, { params: { id: mail.id } });
+      const fetched = await whole(row).catch(() =>
+        Promise.reject(new Problem('mail_unverifiable')),
+      );
+      await this.keep(mail.id, row);
+      return fetched;
+    }
+  }
+
+  private async read(id: string): Promise<SealedMail> {
+    return fromJsonBytes(await this.context.platform.files.read(this.pathOf(id))) as SealedMail;
+  }
+
+  private async keep(id: string, sealed: unknown): Promise<void> {
+    await this.context.vault.guard(id, () =>
+      this.context.platform.files.write(this.pathOf(id), toJsonBytes(sealed)),
+    );
+  }
+
+  private pathOf(id: string): string {
+    return `${this.context.folder}/mail/${id}`;
+  }
+}
