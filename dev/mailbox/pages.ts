@@ -1,6 +1,6 @@
 import { SIGN_IN_LINK } from '@beiratsakte/protocol';
 import { format } from 'date-fns/format';
-import { replySubject } from '../../src/services/mail/thread';
+import { prefixed } from '../../src/services/mail/thread';
 import type { CaughtMail } from '../stack/smtpSink';
 import { html, type Html } from './html';
 
@@ -87,7 +87,7 @@ export function answerTo(mail: CaughtMail): LetterFields {
   return {
     from: `Hausverwaltung <${mail.to[0]}>`,
     to: from?.value[0]?.address ?? '',
-    subject: replySubject(subject),
+    subject: prefixed('Re', subject),
     text: `\n\n${attribution}\n${text.trim().replace(/^/gm, '> ')}`,
     references: [references, messageId].flat().join(' '),
   };

@@ -1,6 +1,6 @@
 import { expect } from 'vitest';
 import { isAuthentic } from '../../src/services/mail/filing';
-import { suggestTopic } from '../../src/services/mail/thread';
+import { suggestTopic } from '../../src/services/mail/suggestion';
 import { entriesOf } from '../support/mail';
 import { loseReply, refresh, refusedWith, rowsOf } from '../support/world';
 import { test } from './board';

@@ -9,7 +9,7 @@ import { randomBytes } from 'node:crypto';
 import { describe, expect } from 'vitest';
 import { MANAGEMENT } from '../../dev/node/world';
 import { until } from '../../dev/until';
-import { suggestTopic } from '../../src/services/mail/thread';
+import { suggestTopic } from '../../src/services/mail/suggestion';
 import { refresh, refusedWith, rowsOf, tokenOf } from '../support/world';
 import {
   entriesOf,
@@ -65,7 +65,9 @@ describe('sending', () => {
     const ours = (await world.server.sink.take(MANAGEMENT)).parsed.messageId;
     const references = [ours, '<intern@verwaltung.example>'];
     const answer = await receive({ text: 'Erledigt.', references, inReplyTo: references[1] });
+    await receive({ references, headers: { 'Auto-Submitted': 'auto-replied' } });
     expect(suggestTopic(answer, anna.state)).toBe(letter.topicId);
+    expect(anna.state.repliesByTopic.get(letter.topicId).id).toBe(answer.id);
 
     await anna.file.mail.send({ ...letter, replyToMailId: answer.id });
     const { parsed } = await world.server.sink.take(MANAGEMENT);

@@ -4,16 +4,17 @@ import { useTranslation } from 'react-i18next';
 import { Screen } from '../../components';
 import { useAppState } from '../../hooks/useApp';
 import type { ScreenProps } from '../../navigation/types';
-import { suggestTopic, withoutPrefixes } from '../../services/mail/thread';
+import { withoutPrefixes } from '../../services/mail/thread';
 import { TopicChooser } from '../topics/TopicChooser';
 import { useAttachMail } from './useMailActions';
+import { useSuggestedTopic } from './useSuggestedTopic';
 
 export function AttachMailScreen({ route }: ScreenProps<'AttachMail'>): ReactElement {
   const { t } = useTranslation('mail');
   const { mailId } = route.params;
   const mail = useAppState(({ records }) => records.inboundMails.get(mailId));
   const currentId = useAppState(({ filings }) => filings.get(mailId)?.topicId);
-  const suggestedId = useAppState((state) => mail && suggestTopic(mail, state));
+  const suggestedId = useSuggestedTopic(mailId)?.id;
   const attach = useAttachMail(mailId, 2);
   return (
     <Screen title={t('detail.chooseTopic')} layout="fixed">

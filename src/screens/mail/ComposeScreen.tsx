@@ -97,7 +97,8 @@ function DraftNote({ onDiscard }: { onDiscard(): void }): ReactElement {
 
 export function ComposeScreen({ navigation, route }: ScreenProps<'Compose'>): ReactElement {
   const { t } = useTranslation('mail');
-  const { pickedIds, ...occasion } = route.params;
+  const { pickedIds, remindOfMailId, ...rest } = route.params;
+  const occasion = { replyToMailId: remindOfMailId, ...rest };
   const { topicId, replyToMailId } = occasion;
   const online = useAppState((state) => state.online);
   const answered = useAppState(({ records }) => records.inboundMails.get(replyToMailId ?? ''));

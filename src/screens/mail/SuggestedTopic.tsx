@@ -2,10 +2,9 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
 import { Card, Link, Text } from '../../components';
-import { useAppState } from '../../hooks/useApp';
-import { suggestTopic } from '../../services/mail/thread';
 import type { MailItem } from '../../stores/slices/records';
 import { useAttachMail } from './useMailActions';
+import { useSuggestedTopic } from './useSuggestedTopic';
 
 // The link moves below a title that leaves it no room.
 const SuggestionCard = styled(Card)`
@@ -23,7 +22,7 @@ const Words = styled.View`
 
 export function SuggestedTopic({ mail }: { mail: MailItem }): ReactElement | null {
   const { t } = useTranslation('mail');
-  const topic = useAppState((state) => state.records.topics.get(suggestTopic(mail, state) ?? ''));
+  const topic = useSuggestedTopic(mail.id);
   const attach = useAttachMail(mail.id, 1);
   return topic ? (
     <SuggestionCard $accent="blue" $tinted>

@@ -5,6 +5,13 @@ export type MailParams = {
   DismissedMail: undefined;
   SentMail: { mailId: string };
   /** `replacesId` is a failed mail to correct. `pickedIds` is how `ComposeFiles` answers. */
-  Compose: { topicId: string; replyToMailId?: string; replacesId?: string; pickedIds?: string[] };
+  Compose: {
+    topicId: string;
+    replyToMailId?: string;
+    replacesId?: string;
+    /** A sent mail that is still unanswered. */
+    remindOfMailId?: string;
+    pickedIds?: string[];
+  };
   ComposeFiles: { topicId: string; selectedIds: string[] };
 };

@@ -15,20 +15,23 @@ interface TopicChooserProps {
   newTitle?: string;
   excludeIds?: readonly string[];
   onChoose(topicId: string): unknown;
+  /** Takes over from creating the topic and choosing it. */
+  onCreate?(title: string): unknown;
 }
 
-interface NewTopicProps extends Pick<TopicChooserProps, 'onChoose'> {
+interface NewTopicProps extends Pick<TopicChooserProps, 'onChoose' | 'onCreate'> {
   title: string;
   onBack(): void;
 }
 
-function NewTopic({ title, onChoose, onBack }: NewTopicProps): ReactElement {
+function NewTopic({ title, onChoose, onCreate, onBack }: NewTopicProps): ReactElement {
   const { t } = useTranslation('topics');
   const { topics } = useCaseFile();
   const form = useSchemaForm({
     schema: TitleForm,
     initial: { title },
-    onSubmit: async (values) => onChoose(await topics.create(values.title)),
+    onSubmit: async (values) =>
+      onCreate ? onCreate(values.title) : onChoose(await topics.create(values.title)),
   });
   return (
     <ScrollView keyboardShouldPersistTaps="handled">
@@ -53,6 +56,7 @@ export function TopicChooser({
   newTitle = '',
   excludeIds,
   onChoose,
+  onCreate,
 }: TopicChooserProps): ReactElement {
   const { t } = useTranslation('topics');
   const all = useAppState((state) => state.topicLines);
@@ -68,7 +72,7 @@ export function TopicChooser({
 
   if (creating) {
     const title = query.trim() || newTitle;
-    return <NewTopic title={title} onChoose={onChoose} onBack={() => setCreating(false)} />;
+    return <NewTopic {...{ title, onChoose, onCreate }} onBack={() => setCreating(false)} />;
   }
   return (
     <>

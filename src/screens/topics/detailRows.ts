@@ -1,4 +1,5 @@
 import { toDay } from '../../i18n/format';
+import { shownAt } from '../../services/topics/history';
 import type { Item } from '../../stores/slices/records';
 
 type Event = { id: string; at: number } & (
@@ -29,7 +30,7 @@ export function timelineOf(
   const events = history.map((entry): Event => ({
     type: 'entry',
     id: entry.id,
-    at: entry.at,
+    at: shownAt(entry),
     entry,
   }));
   // A filed mail can be older than its topic.

@@ -6,6 +6,7 @@ import type { CaseFileContext } from '../context';
 import { ignore } from '../problem';
 import type { IntentHandler } from '../sync/adapter';
 import type { Sync } from '../sync/sync';
+import { repliesIn } from './thread';
 
 const DISMISS = 'dismissMail';
 const READ_MARKS = 'mail/read';
@@ -68,7 +69,8 @@ export class Inbox {
   project(change: RecordsChange): Partial<MailSlice> {
     const before = this.context.store.get().filings;
     const filings = renewFilings(before, change);
-    const same = filings === before && change.touched.inboundMails.size === 0;
+    const { inboundMails, outboundMails } = change.touched;
+    const same = filings === before && inboundMails.size + outboundMails.size === 0;
     return same ? {} : this.sorted(change.after, filings);
   }
 
@@ -101,8 +103,8 @@ export class Inbox {
     store.set(this.sorted(store.get().records, store.get().filings));
   }
 
-  private sorted({ inboundMails }: Records, filings: Filings): MailSlice {
-    const unfiled = [...inboundMails.values()]
+  private sorted(records: Records, filings: Filings): MailSlice {
+    const unfiled = [...records.inboundMails.values()]
       .filter(({ id }) => !filings.has(id))
       .sort((a, b) => b.receivedAt - a.receivedAt);
     const inbox = unfiled.filter(({ dismissed }) => !dismissed);
@@ -112,6 +114,7 @@ export class Inbox {
       filings,
       dismissedMails: unfiled.filter(({ dismissed }) => dismissed),
       unreadMailIds: new Set(unread),
+      repliesByTopic: repliesIn(inbox, { records, filings }),
     };
   }
 }

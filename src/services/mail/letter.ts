@@ -2,7 +2,7 @@ import { MailForm, randomId, trimReferences } from '@beiratsakte/protocol';
 import type { AppState } from '../../stores/appStore';
 import { Problem } from '../problem';
 import { isAuthentic } from './filing';
-import { replySubject } from './thread';
+import { prefixed } from './thread';
 
 /** What a mail is written for. */
 export interface Occasion {
@@ -39,7 +39,7 @@ export function firstDraft(
   const received = records.inboundMails.get(replyToMailId);
   const sent = records.outboundMails.get(replyToMailId);
   const answered = sent ?? received;
-  const subject = answered ? replySubject(answered.subject) : records.topics.get(topicId)?.title;
+  const subject = answered ? prefixed('Re', answered.subject) : records.topics.get(topicId)?.title;
   const partner = (failed ?? sent)?.toEmail ?? received?.replyTo ?? received?.from.address;
   return {
     id: randomId(),

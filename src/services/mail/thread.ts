@@ -1,7 +1,11 @@
-import { LIMITS, mailIdIn } from '@beiratsakte/protocol';
-import type { AppState } from '../../stores/appStore';
+import { LIMITS, authorshipOf, mailIdIn } from '@beiratsakte/protocol';
+import type { MailSlice } from '../../stores/slices/mail';
 import type { MailItem, Records } from '../../stores/slices/records';
 import type { SentMail } from './delivery';
+
+export interface FiledMail extends Pick<MailSlice, 'filings'> {
+  records: Records;
+}
 
 /** The board's newest mail that this one refers to. */
 export const answeredMail = (
@@ -9,22 +13,48 @@ export const answeredMail = (
   sent: Records['outboundMails'],
 ): SentMail | undefined => references.flatMap((id) => sent.get(mailIdIn(id) ?? '') ?? []).at(-1);
 
-/** The topic of the newest mail in its thread that the board has sent or filed. */
-export function suggestTopic(
-  { references }: MailItem,
-  { records, filings }: Pick<AppState, 'records' | 'filings'>,
-): string | undefined {
+/** Finds the topic of the newest mail in a thread that the board has sent or filed. */
+export function threadFinder({
+  records,
+  filings,
+}: FiledMail): (mail: MailItem) => string | undefined {
   const filed = new Map<string | null | undefined, string>();
   filings.forEach(({ topicId }, id) =>
     filed.set(records.inboundMails.get(id ?? '')?.messageId, topicId),
   );
-  return references
-    .flatMap((id) => records.outboundMails.get(mailIdIn(id) ?? '')?.topicId ?? filed.get(id) ?? [])
-    .at(-1);
+  return ({ references }) =>
+    references
+      .flatMap(
+        (id) => records.outboundMails.get(mailIdIn(id) ?? '')?.topicId ?? filed.get(id) ?? [],
+      )
+      .at(-1);
+}
+
+/** `inbox` is newest first. An old thread that a member forwards is no news. */
+export function repliesIn(
+  inbox: readonly MailItem[],
+  file: FiledMail,
+): MailSlice['repliesByTopic'] {
+  const replies = inbox.filter(
+    (mail) =>
+      mail.references.length > 0 &&
+      !mail.automatic &&
+      !mail.failsDmarc &&
+      (!authorshipOf(mail).forwardedBy || answeredMail(mail, file.records.outboundMails)),
+  );
+  const byTopic = new Map<string, MailItem>();
+  const topicOf = replies.length > 0 ? threadFinder(file) : undefined;
+  for (const mail of replies.reverse()) {
+    const topicId = topicOf?.(mail);
+    if (topicId) {
+      byTopic.set(topicId, mail);
+    }
+  }
+  return byTopic;
 }
 
 export const withoutPrefixes = (subject: string): string =>
-  subject.replace(/^((aw|antw|re|wg|fwd?)(\[\d+\])?: ?)+/i, '');
+  subject.replace(/^((aw|antw|re|wg|fwd?|erinnerung|reminder)(\[\d+\])?: ?|\[ext\w*\] ?)+/i, '');
 
-export const replySubject = (subject: string): string =>
-  `Re: ${withoutPrefixes(subject)}`.slice(0, LIMITS.mailSubject);
+export const prefixed = (prefix: string, subject: string): string =>
+  `${prefix}: ${withoutPrefixes(subject)}`.slice(0, LIMITS.mailSubject);

@@ -3,6 +3,7 @@ import type { Item, Records, RecordsChange } from '../../stores/slices/records';
 import { topicsSlice } from '../../stores/slices/topics';
 import type { TopicContent, TopicLine, TopicsSlice } from '../../stores/slices/topics';
 import { awaitsRetry } from '../mail/delivery';
+import { shownAt } from './history';
 import { newestFirst } from './lines';
 import { contentOf, openTasksIn } from './reading';
 
@@ -46,8 +47,8 @@ function renewed<T extends Child>(
 }
 
 // A status change that a mail causes shares its time, and stands below it.
-const placeInHistory = ({ at, kind }: Item<'historyEntries'>): number =>
-  kind === 'status' ? at + 0.5 : at;
+const placeInHistory = (entry: Item<'historyEntries'>): number =>
+  shownAt(entry) + (entry.kind === 'status' ? 0.5 : 0);
 
 function lineOf(topic: Item<'topics'>, content: TopicContent, records: Records): TopicLine {
   const { id, title, status } = topic;

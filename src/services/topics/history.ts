@@ -22,6 +22,10 @@ export const historyEntry = (
   fields: { refId: null, payload: {}, filedMail: null, ...fields },
 });
 
+/** Where an entry stands in the history. A member's forward stands under its first date. */
+export const shownAt = ({ at, payload }: Pick<Entry, 'at' | 'payload'>): number =>
+  payload.firstSentAt ?? at;
+
 export const statusEdits = (
   { topicId, entryId, actorId, at }: TopicEvent,
   status: TopicStatus,

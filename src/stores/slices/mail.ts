@@ -8,6 +8,8 @@ export interface MailSlice {
   unreadMailIds: ReadonlySet<string>;
   /** Each filed mail's history entry, by the mail's id. */
   filings: ReadonlyMap<string | null, Item<'historyEntries'>>;
+  /** For each topic, the newest mail in the inbox that answers one of its mails. */
+  repliesByTopic: ReadonlyMap<string, MailItem>;
 }
 
 export const mailSlice = (): MailSlice => ({
@@ -15,4 +17,5 @@ export const mailSlice = (): MailSlice => ({
   dismissedMails: [],
   unreadMailIds: new Set(),
   filings: new Map(),
+  repliesByTopic: new Map(),
 });

@@ -82,6 +82,8 @@ export const TABLES = {
         /** A note's text, a mail's subject or a document's name. */
         text: text(LIMITS.noteText).optional(),
         status: TopicStatus.optional(),
+        /** When a mail that a member forwarded was first sent. */
+        firstSentAt: Timestamp.optional(),
       }),
     },
     // A filed mail's key and digest, so that it cannot be swapped later.

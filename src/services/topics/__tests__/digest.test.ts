@@ -10,7 +10,7 @@ function changeOf(before, writes) {
   const after = recordOf(FEED_NAMES, (feed) => new Map(before[feed]));
   const touched = recordOf(FEED_NAMES, () => new Set());
   for (const { feed, gone, ...item } of writes) {
-    after[feed][gone ? 'delete' : 'set'](item.id, item);
+    after[feed][gone ? 'delete' : 'set'](item.id, { payload: {}, ...item });
     touched[feed].add(item.id);
   }
   return { before, after, touched };
@@ -62,9 +62,11 @@ test('the history is ordered by `at`, and a failed mail marks its topic', () => 
       entry('caused', 'status', 5),
       entry('sent', 'mail_out', 5),
       entry('filed last', 'mail_in', 2),
+      { ...entry('forwarded', 'mail_in', 9), payload: { firstSentAt: 1 } },
     ]),
   );
   expect(topicContents.get('t').history.map(({ id }) => id)).toEqual([
+    'forwarded',
     'filed last',
     'sent',
     'caused',

@@ -1,0 +1,51 @@
+import type { MailItem } from '../../stores/slices/records';
+import { contentWords, isNumber } from '../search/german/words';
+import { threadFinder, withoutPrefixes, type FiledMail } from './thread';
+
+const termsOf = (text: string): string[] => contentWords(text).map(({ term }) => term);
+
+// Any matter has these, so they tell no topic from another.
+const COMMON = new Set(
+  termsOf(`Anfrage Angebot Antwort Auftrag Beirat Bitte Dokumente Erinnerung Frage Haus
+    Hausverwaltung Info Information Mail Mitteilung Nachfrage Nachricht neu Objekt Rechnung
+    Rückfrage Scan Schreiben Termin Unterlagen Verwaltung Verwaltungsbeirat WEG`),
+);
+
+function bySameSubject(subject: string, { records, filings }: FiledMail): string | undefined {
+  const plain = (text = ''): string => withoutPrefixes(text).toLowerCase();
+  const wanted = plain(subject);
+  return [
+    ...[...filings.values()].filter(({ payload }) => plain(payload.text) === wanted),
+    ...[...records.outboundMails.values()].filter((sent) => plain(sent.subject) === wanted),
+  ].sort((a, b) => b.updatedAt - a.updatedAt)[0]?.topicId;
+}
+
+/** Zero unless the subject has half of the title's words, and no other year or number. */
+function fitOf(subject: string[], title: string[]): number {
+  const words = title.filter((term) => !isNumber(term));
+  const shared = title.filter((term) => subject.includes(term));
+  const sharedWords = shared.filter((term) => !isNumber(term)).length;
+  const clash = subject.some(isNumber) && title.some(isNumber) && !shared.some(isNumber);
+  const fits = !clash && sharedWords > 0 && 2 * sharedWords >= words.length;
+  return fits ? shared.length + shared.length / title.length : 0;
+}
+
+/** The topic of a mail's thread, or else the one topic that its subject points to. */
+export function suggestTopic(
+  mail: MailItem,
+  file: FiledMail & { board: { name: string } | null },
+): string | undefined {
+  const ownName = termsOf(file.board?.name ?? '');
+  const telling = (text: string): string[] =>
+    [...new Set(termsOf(text))].filter((term) => !COMMON.has(term) && !ownName.includes(term));
+  const subject = telling(withoutPrefixes(mail.subject));
+  const known = threadFinder(file)(mail);
+  if (known || subject.every(isNumber)) {
+    return known;
+  }
+  const [best, second] = [...file.records.topics.values()]
+    .map(({ id, title }) => ({ id, fit: fitOf(subject, telling(title)) }))
+    .filter(({ fit }) => fit > 0)
+    .sort((a, b) => b.fit - a.fit);
+  return bySameSubject(mail.subject, file) ?? (best?.fit === second?.fit ? undefined : best?.id);
+}
