@@ -1,5 +1,7 @@
-import type { DocumentKind, InboundMail } from '@beiratsakte/protocol';
+import { authorshipOf, type DocumentKind, type InboundMail } from '@beiratsakte/protocol';
 import type { SendMailOptions } from 'nodemailer';
+import { BOARD_ZONE } from '../../server/src/time';
+import { splitQuotes } from '../../src/services/mail/quotes';
 import type { MailItem } from '../../src/stores/slices/records';
 import type { Phone } from '../node/phone';
 import { MANAGEMENT, type World } from '../node/world';
@@ -9,6 +11,10 @@ interface MailSummary {
   from: string;
   subject: string;
   body: string;
+  /** The text in sight without opening a fold. */
+  visible: string;
+  forwarded: { from: string; day: string | null } | null;
+  automatic: NonNullable<MailItem['automatic']> | null;
   attachments: { name: string; kind: DocumentKind }[];
 }
 
@@ -35,15 +41,30 @@ export async function receiveMail(
   return { ...mail, ...(await phone.file.mail.open(mail.id)) };
 }
 
+const DAY = new Intl.DateTimeFormat('sv', { timeZone: BOARD_ZONE });
+
+function firstWritten(mail: MailItem): MailSummary['forwarded'] {
+  const { from, at } = authorshipOf(mail);
+  const first = mail.forwardedBy ? { from, date: mail.sentAt && at } : mail.forwarded;
+  const day = typeof first?.date === 'number' ? DAY.format(first.date) : null;
+  return first ? { from: first.from.address || first.from.name, day } : null;
+}
+
 /** An attached message counts as one attachment, whatever it holds. */
 export async function readAsMember(world: World, phone: Phone, raw: Buffer): Promise<MailSummary> {
   // Each file gets its result, also where two hold the same mail.
   await world.server.db.updateTable('inboundMails').set({ fingerprint: null }).execute();
-  const { from, subject, body, attachments } = await receiveMail(world, phone, { raw });
+  const mail = await receiveMail(world, phone, { raw });
+  const { from, subject, body, attachments } = mail;
+  const { earlier } = await phone.file.mail.openInThread(mail.id);
+  const passages = splitQuotes(body, { earlier, forward: !!mail.forwarded });
   return {
     from: from.address,
     subject,
     body,
+    visible: passages.flatMap(({ text, folded }) => (folded ? [] : text)).join('\n\n'),
+    forwarded: firstWritten(mail),
+    automatic: mail.automatic ?? null,
     attachments: attachments
       .filter(({ within }) => !within)
       .map(({ name, kind }) => ({ name, kind })),

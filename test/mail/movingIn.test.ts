@@ -119,6 +119,6 @@ test('what a member forwards in the text stands under its first sender and date'
     await receive({ from: ANNA, subject: 'WG: Dach', text }),
     await receive({ from: 'ben@post.example', subject: 'WG: Dach', text }),
   ];
-  expect(authorshipOf(own)).toMatchObject({ from: BRANDT, forwardedBy: own.from });
+  expect(authorshipOf(own)).toEqual({ from: BRANDT, at: SENT_AT, forwardedBy: own.from });
   expect(authorshipOf(other)).toEqual({ from: other.from, at: other.receivedAt });
 });

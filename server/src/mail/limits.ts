@@ -10,9 +10,10 @@ export const INBOUND = {
   attachedMails: 1000,
   nesting: 20,
   headerBytes: 256 * KB,
-  /** Of all text parts together. What follows stays in the original. */
-  textBytes: 4096 * KB,
-  htmlTagsAndLines: 40_000,
+  /** Characters of all text parts together. What follows stays in the original. */
+  sourceLength: 4_000_000,
+  htmlTags: 100_000,
+  htmlNesting: 2000,
   /** Attached messages and containers inside each other. Deeper ones stay closed files. */
   unpacking: 3,
   /** The processor time and the memory that reading one mail may take. */

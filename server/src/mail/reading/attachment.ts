@@ -1,11 +1,9 @@
 import { fitName, kindOf, mimeTypeOf, splitName, type MailAttachment } from '@beiratsakte/protocol';
-import { imageMeta } from 'image-meta';
 import libmime from 'libmime';
 import { createHash } from 'node:crypto';
+import { isSignatureImage, type PlacedPicture } from './pictures';
 
 const HEAD_BYTES = 64 * 1024;
-const SIGNATURE_BYTES = 50 * 1024;
-const SIGNATURE_SHORTER_SIDE = 250;
 
 /** A part on its way to storage. `head` is its first 64 KB, and `hash` that of all its content. */
 export interface Kept {
@@ -35,18 +33,11 @@ export interface Label {
   name: string;
   type: string;
   contentId: string;
+  /** Apple Mail places a picture in the text by this alone. */
+  inline?: boolean;
 }
 
 export type Attachment = Omit<MailAttachment, 'sha256'>;
-
-function isSmallPicture({ head, sizeBytes }: Kept): boolean {
-  try {
-    const picture = sizeBytes <= SIGNATURE_BYTES && imageMeta(head);
-    return picture && Math.min(picture.width, picture.height) <= SIGNATURE_SHORTER_SIDE;
-  } catch {
-    return false;
-  }
-}
 
 function endingFor(mimeType: string): string {
   if (mimeType === 'message/rfc822') {
@@ -56,13 +47,18 @@ function endingFor(mimeType: string): string {
 }
 
 /** The content counts first, then the name's ending, then the declared type. */
-export function describeFile(file: Kept & Label, position: number, embedded: boolean): Attachment {
+export function describeFile(
+  file: Kept & Label,
+  position: number,
+  shown: PlacedPicture[],
+): Attachment {
   const { id, sizeBytes } = file;
   const given = file.name.trim() && fitName(file.name);
   const typedName = splitName(given).ending ? given : `file.${endingFor(file.type)}`;
   const mimeType = mimeTypeOf(typedName, file.head);
   const name = given || `Anhang ${position}.${endingFor(mimeType)}`;
   const kind = kindOf(mimeType);
-  const isLogo = kind === 'image' && embedded && isSmallPicture(file);
-  return { id, sizeBytes, mimeType, name, kind: isLogo ? 'signature_image' : kind };
+  const inline = (kind === 'image' && (file.inline || shown.length > 0)) || undefined;
+  const isLogo = inline && isSignatureImage(file, shown);
+  return { id, sizeBytes, mimeType, name, inline, kind: isLogo ? 'signature_image' : kind };
 }

@@ -4,7 +4,11 @@ import { fanOut } from '../fanOut';
 import { INBOUND, SmtpRefusal } from '../limits';
 import type { Kept, Label } from './attachment';
 import { Headers } from './headers';
+import { readHtml } from './html/readHtml';
+import { invitationText } from './invitation';
 import { textOf, walkMime, type Part } from './mimeTree';
+import { isCalendar, isShownText, isSignature, labelOf, packagingOf } from './partKinds';
+import type { PlacedPicture } from './pictures';
 import type { ReadBudget } from './readBudget';
 import { openSmime } from './smime';
 import { decodeText, tidyText } from './text';
@@ -15,29 +19,7 @@ interface MailFile extends Kept, Label {
   message?: Message;
 }
 
-const labelOf = ({ headers, type }: Part): Label => ({
-  name: headers.fileName,
-  type,
-  contentId: headers.raw('content-id').replace(/^<|>$/g, ''),
-});
-
-const isShownText = ({ type, node }: Part): boolean =>
-  /^text\/(plain|html|enriched)$/.test(type) && node.disposition !== 'attachment';
-
-const isSignature = ({ type, parent }: Part): boolean =>
-  parent?.type === 'multipart/signed' && /^application\/(x-)?(pkcs7|pgp)-signature$/.test(type);
-
-function packagingOf(part: Part): 'message' | 'winmail' | 'smime' | null {
-  const { type, name } = labelOf(part);
-  if (type === 'message/rfc822' || /\.eml$/i.test(name)) {
-    // What a delivery report returns is the board's own mail.
-    return part.parent?.type === 'multipart/report' ? null : 'message';
-  }
-  if (/ms-tnef$/.test(type) || /^winmail\.dat$/i.test(name)) {
-    return 'winmail';
-  }
-  return (name ? /^smime\.p7m$/i.test(name) : /pkcs7-mime$/.test(type)) ? 'smime' : null;
-}
+const PASTED_PICTURE = /\bsrc=["']?data:(image\/[\w+.-]{1,20});base64,([^"'>]*)["']?/gi;
 
 const whole = async (content: Readable): Promise<Buffer> => Buffer.concat(await content.toArray());
 
@@ -48,8 +30,11 @@ export class Message {
   readonly files: MailFile[] = [];
   /** Attached messages that are left to be read as mails of their own. */
   readonly attachedMails: Kept[] = [];
-  /** The Content-IDs that the body shows. */
-  readonly embedded = new Set<string>();
+  /** Where the body shows its files. */
+  readonly pictures: PlacedPicture[] = [];
+  private readonly calendars: string[] = [];
+  /** What Outlook shows of a winmail.dat, in place of the plain text beside it. */
+  private containedText = '';
   /** Texts that count only where there is no other. */
   private readonly spareTexts: (() => string)[] = [];
 
@@ -66,10 +51,10 @@ export class Message {
     const message = new Message(budget, leaveAttachedMails);
     const root = await message.readEntity(source, depth);
     message.headers = root?.headers ?? message.headers;
-    message.body = message.spareTexts.reduce(
-      (found, text) => found || text(),
-      root ? textOf(root) : '',
-    );
+    const shown = message.containedText || (root ? textOf(root) : '');
+    const text = message.spareTexts.reduce((found, spare) => found || spare(), shown);
+    const invitations = new Set(message.calendars.map((it) => invitationText(it, !text)));
+    message.body = [...invitations, text].filter(Boolean).join('\n\n');
     return message;
   }
 
@@ -109,38 +94,57 @@ export class Message {
     } else if (packaging === 'smime') {
       await this.readSmime(part, await whole(content), depth + 1);
     } else if (isShownText(part) && !part.headers.fileName) {
-      part.text = this.textIn(part, await this.budget.collectText(content));
+      part.text = await this.textIn(part, await whole(content));
     } else if (!isSignature(part)) {
       const { head } = await this.keep(labelOf(part), content);
       if (isShownText(part)) {
-        this.spareTexts.push(this.textIn(part, head));
+        this.spareTexts.push(await this.textIn(part, head));
+      } else if (isCalendar(part)) {
+        this.calendars.push(decodeText(head, part.node.charset || 'utf-8'));
       }
     }
   }
 
-  private async keep({ name, type, contentId }: Label, content: Readable | Buffer): Promise<Kept> {
+  private async keep(
+    { name, type, contentId, inline }: Label,
+    content: Readable | Buffer,
+  ): Promise<Kept> {
     const kept = await this.budget.keep(
       Buffer.isBuffer(content) ? Readable.from(content) : content,
     );
-    this.files.push({ ...kept, name, type, contentId });
+    this.files.push({ ...kept, name, type, contentId, inline });
     return kept;
   }
 
-  private textIn({ type, node }: Part, bytes: Buffer): () => string {
-    const text = decodeText(bytes, node.charset || 'utf-8');
+  private async textIn({ type, node }: Part, bytes: Buffer): Promise<() => string> {
+    const source = decodeText(bytes, node.charset || 'utf-8');
     if (type === 'text/html') {
-      return this.htmlText(text);
+      const html = this.budget.fitSource(await this.keepPastedPictures(source));
+      return () => this.htmlText(html);
     }
+    const text = this.budget.fitSource(source);
     const unwrapped = node.flowed ? libmime.decodeFlowed(text, node.delSp) : text;
     // Outlook leaves a mark in the plain text where the HTML shows a picture.
     return () => tidyText(unwrapped.replace(/\[cid:[^\]\s]{1,300}\]/g, ''));
   }
 
-  private htmlText(html: string): () => string {
-    for (const [, contentId = ''] of html.matchAll(/\bcid:([^\s"'<>)]{1,300})/gi)) {
-      this.embedded.add(contentId.replaceAll('%40', '@'));
+  /** Turns pictures that stand in the HTML itself into parts that it refers to. */
+  private async keepPastedPictures(html: string): Promise<string> {
+    const prefix = `pasted-${this.files.length}-`;
+    let count = 0;
+    for (const [, type = '', data = ''] of html.matchAll(PASTED_PICTURE)) {
+      this.budget.countPart();
+      await this.keep({ name: '', type, contentId: prefix + count++ }, Buffer.from(data, 'base64'));
     }
-    return () => this.budget.fromHtml(html);
+    count = 0;
+    return html.replace(PASTED_PICTURE, () => `src="cid:${prefix + count++}"`);
+  }
+
+  private htmlText(html: string): string {
+    const { text, pictures, shortened } = readHtml(html);
+    this.pictures.push(...pictures);
+    this.budget.flaw ??= shortened ? 'shortened' : undefined;
+    return text;
   }
 
   private async readEnclosed(label: Label, content: Readable, depth: number): Promise<void> {
@@ -154,7 +158,8 @@ export class Message {
 
   private async readWinmail(label: Label, container: Buffer): Promise<void> {
     const { text, html, files, complete } = openWinmail(container);
-    this.spareTexts.push(() => tidyText(text), this.htmlText(html));
+    this.containedText ||= this.htmlText(this.budget.fitSource(html));
+    this.spareTexts.push(() => tidyText(this.budget.fitSource(text)));
     for (const file of files) {
       this.budget.countPart();
       await this.keep(file, file.bytes);

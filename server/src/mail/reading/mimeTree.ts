@@ -93,13 +93,19 @@ export async function walkMime(
   }
 }
 
-/** The text of a part and all below it. Of alternatives, plain text wins unless it is blank. */
+const isRich = ({ type }: Part): boolean => /^(text\/html|multipart)/.test(type);
+const collapsed = (text: string): string => text.replace(/\s+/g, ' ');
+
+/** The text of a part and all below it. Of alternatives, mail programs show the HTML. */
 export function textOf({ type, children, text }: Part): string {
   if (type !== 'multipart/alternative') {
     return text?.() ?? children.map(textOf).filter(Boolean).join('\n\n');
   }
-  const rank = (part: Part): number => Number(part.type !== 'text/plain');
-  return children
-    .toSorted((a, b) => rank(a) - rank(b))
-    .reduce((found, child) => found || textOf(child), '');
+  const firstOf = (parts: Part[]): string => parts.reduce((found, it) => found || textOf(it), '');
+  const rich = firstOf(children.filter(isRich));
+  // A sender prefers the form that it puts last (RFC 2046). That counts if it leaves nothing out.
+  const plain = firstOf(
+    children.slice(rich ? children.findLastIndex(isRich) : 0).filter((it) => !isRich(it)),
+  );
+  return collapsed(plain).includes(collapsed(rich)) ? plain : rich;
 }

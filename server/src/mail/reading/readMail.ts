@@ -8,6 +8,7 @@ import { automaticKind } from './automatic';
 import { forwardedFrom } from './forward';
 import { toMailbox } from './headers';
 import { Message } from './message';
+import type { PlacedPicture } from './pictures';
 import { ReadBudget, type Keep } from './readBudget';
 import { reportIn } from './report';
 import { isGarbled } from './text';
@@ -30,9 +31,15 @@ export interface ReadMail extends Omit<MailDetails, 'attachments' | 'original'> 
   digest: Buffer | null;
 }
 
-const attachmentsOf = ({ files, embedded }: Message, within?: string): Attachment[] =>
-  files.flatMap((file, at) => [
-    { ...describeFile(file, at + 1, embedded.has(file.contentId)), within },
+/** Outlook attaches a logo anew for each signature in a thread, so its bytes say where it recurs. */
+function placesOf({ files, pictures }: Message, hash: string): PlacedPicture[] {
+  const ids = files.filter((file) => file.hash === hash).map(({ contentId }) => contentId);
+  return pictures.filter(({ contentId }) => contentId && ids.includes(contentId));
+}
+
+const attachmentsOf = (message: Message, within?: string): Attachment[] =>
+  message.files.flatMap((file, at) => [
+    { ...describeFile(file, at + 1, file.contentId ? placesOf(message, file.hash) : []), within },
     ...(file.message ? attachmentsOf(file.message, file.id) : []),
   ]);
 

@@ -47,23 +47,81 @@ describe('names and types', () => {
 });
 
 describe('signature images', () => {
-  const picture = (width, height, noise) =>
-    sharp(noise ? randomBytes(width * height * 3) : Buffer.alloc(width * height * 3), {
-      raw: { width, height, channels: 3 },
-    })
-      .png()
+  const picture = (width, height, format = 'png') =>
+    sharp({ create: { width, height, channels: 3, background: 'grey' } })
+      .toFormat(format)
       .toBuffer();
-  const shown = '<img src="cid:bild@1">';
+  const shown = (attributes = '') => `<p><img src="cid:bild@1" ${attributes}></p>`;
+  const CLOSING = '<p>Viele Grüße<br>Ute Brandt</p>';
+  const EARLIER = '<p>Von: Ute<br>Gesendet: Montag<br>Betreff: Dach</p>';
 
   test.each([
-    ['a logo', [600, 250], shown, 'signature_image'],
-    ['a light but large picture', [400, 251], shown, 'image'],
-    ['a small but heavy photo', [200, 200, true], shown, 'image'],
+    ['a logo below the closing', [300, 100], CLOSING + shown(), 'signature_image'],
+    [
+      'a large logo shown small',
+      [2400, 1200],
+      CLOSING + shown('style="width:1.5in"'),
+      'signature_image',
+    ],
+    [
+      'a linked banner',
+      [600, 250],
+      `${CLOSING}<a href="https://a.example">${shown()}</a>`,
+      'signature_image',
+    ],
+    [
+      'a banner that recurs',
+      [600, 150],
+      CLOSING + shown() + EARLIER + CLOSING + shown(),
+      'signature_image',
+    ],
+    [
+      'a logo below a phone number',
+      [300, 100],
+      `Ute Brandt<br>Tel. 030 1234${shown()}`,
+      'signature_image',
+    ],
+    [
+      'a logo in a marked signature',
+      [300, 100],
+      `<div class=gmail_signature>${shown()}</div>`,
+      'signature_image',
+    ],
+    ['a letterhead', [600, 100], `${shown('alt="Firmenlogo"')}Guten Tag`, 'signature_image'],
+    ['an icon', [32, 32], `${CLOSING}Folgen Sie uns:${shown()}`, 'signature_image'],
+    ['a small table above the closing', [300, 80], `Das kostet es.${shown()}${CLOSING}`, 'image'],
+    ['a wide table below the closing', [620, 130], CLOSING + shown(), 'image'],
+    ['a picture in a postscript', [300, 100], `${CLOSING}PS: So sieht es aus${shown()}`, 'image'],
+    [
+      'a photo shown small below the closing',
+      [1600, 1200, 'jpeg'],
+      CLOSING + shown('width=200'),
+      'image',
+    ],
+    ['a small photo below the closing', [240, 180, 'jpeg'], CLOSING + shown(), 'image'],
+    ['a picture in a forwarded text', [300, 100], CLOSING + EARLIER + shown(), 'image'],
+    ['a picture below a greeting', [300, 100], `Grüß Gott,<br>so sieht es aus.${shown()}`, 'image'],
+    [
+      'a picture below passed-on regards',
+      [300, 100],
+      `Schöne Grüße von Herrn Lenz.<br>Das kostet es.${shown()}${CLOSING}`,
+      'image',
+    ],
     ['a small picture that the body does not show', [100, 100], 'Anbei.', 'image'],
   ])('%s', async (_, size, markup, kind) => {
     const image = file('image/png', await picture(...size), 'Content-ID: <bild@1>');
     expect((await read(multipart('related', html(markup), image))).attachments).toMatchObject([
       { kind },
+    ]);
+  });
+
+  test('a picture of any size in the HTML itself is kept, and costs no text', async () => {
+    const content = Buffer.concat([await picture(300, 200), randomBytes(5 * 2 ** 20)]);
+    const markup = `Zähler:<img src="data:image/png;base64,${content.toString('base64')}"> Ende`;
+    const { attachments, body, flaw } = await read(html(markup));
+    expect([body, flaw]).toEqual(['Zähler: Ende', undefined]);
+    expect(attachments.map((it) => [it.kind, it.inline, content.equals(it.content)])).toEqual([
+      ['image', true, true],
     ]);
   });
 });

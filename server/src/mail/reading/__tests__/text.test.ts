@@ -34,6 +34,15 @@ describe('charsets', () => {
   });
 });
 
+test.each([
+  ['Content-Type: text/plain', 'T\xfcr', true],
+  ['Content-Type: text/html; charset=iso-8859-1', utf8('Tür'), true],
+  ['Content-Type: text/plain; charset=windows-1252', utf8('5 €'), true],
+  ['Content-Type: text/plain', utf8('Tür, SÃO PAULO, château, 5 €'), undefined],
+])('garbled characters are noticed: %s, %j', async (header, content, garbled) => {
+  expect(await read(part(header, content))).toMatchObject({ garbled });
+});
+
 test('a mail saved with a byte order mark and bare line feeds reads the same', async () => {
   const raw = `Subject: Dach\r\n${multipart('mixed', plain('Eins\r\nZwei'))}`;
   expect(await read(utf8('\ufeff') + raw.replaceAll('\r', ''))).toMatchObject({
@@ -43,9 +52,9 @@ test('a mail saved with a byte order mark and bare line feeds reads the same', a
 });
 
 describe('the body', () => {
-  test('plain text wins over HTML unless it is blank', async () => {
-    expect((await read(multipart('alternative', html('B'), plain('A')))).body).toBe('A');
-    expect((await read(multipart('alternative', plain(' \r\n'), html('B')))).body).toBe('B');
+  test('HTML wins over plain text unless it is blank', async () => {
+    expect((await read(multipart('alternative', html('B'), plain('A')))).body).toBe('B');
+    expect((await read(multipart('alternative', plain('A'), html('<p>&nbsp;')))).body).toBe('A');
   });
 
   test('text that Apple Mail splits around a PDF is joined', async () => {
@@ -137,42 +146,5 @@ describe('automatic mail', () => {
       automatic: 'bounce',
       references: ['<neu@akte.example>'],
     });
-  });
-});
-
-describe('forwards', () => {
-  const date = '4. Januar 2027 09:12';
-  const from = { name: 'Dach Lenz', address: 'info@lenz.example' };
-  test.each([
-    [
-      'Outlook',
-      'WG:',
-      `Von: Dach Lenz <info@lenz.example>\nGesendet: ${date}\nAn: Bernd\nBetreff: Dach`,
-    ],
-    [
-      'older Outlook',
-      'FW:',
-      `-----Ursprüngliche Nachricht-----\nVon: Dach Lenz [mailto:info@lenz.example]\nGesendet: ${date}\nBetreff: Dach`,
-    ],
-    [
-      'Apple Mail',
-      'Fwd:',
-      `Anfang der weitergeleiteten Nachricht:\n\n> Von: Dach Lenz <info@lenz.example>\n> Betreff: Dach\n> Datum: ${date}`,
-    ],
-    [
-      'Thunderbird',
-      'Fwd:',
-      `-------- Weitergeleitete Nachricht --------\nBetreff: \tDach\nDatum: \t${date}\nVon: \tDach Lenz <info@lenz.example>`,
-    ],
-    [
-      'GMX',
-      'Fw:',
-      `Gesendet: ${date}\nVon: "Dach Lenz" <info@lenz.example>\nAn: b@post.example\nBetreff: Dach`,
-    ],
-  ])('%s', async (_, prefix, block) => {
-    const raw = (subject) =>
-      `Subject: ${subject} Dach\r\n${plain(`Zur Kenntnis.\n\n${block}\n\nAnbei.`)}`;
-    expect((await read(raw(prefix))).forwarded).toEqual({ from, date });
-    expect((await read(raw('AW:'))).forwarded).toBeUndefined();
   });
 });

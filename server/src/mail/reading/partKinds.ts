@@ -1,0 +1,30 @@
+import type { Label } from './attachment';
+import type { Part } from './mimeTree';
+
+export const labelOf = ({ headers, type, node }: Part): Label => ({
+  name: headers.fileName,
+  type,
+  contentId: headers.raw('content-id').replace(/^<|>$/g, ''),
+  inline: node.disposition === 'inline',
+});
+
+export const isShownText = ({ type, node }: Part): boolean =>
+  /^text\/(plain|html|enriched)$/.test(type) && node.disposition !== 'attachment';
+
+export const isSignature = ({ type, parent }: Part): boolean =>
+  parent?.type === 'multipart/signed' && /^application\/(x-)?(pkcs7|pgp)-signature$/.test(type);
+
+export function packagingOf(part: Part): 'message' | 'winmail' | 'smime' | null {
+  const { type, name } = labelOf(part);
+  if (type === 'message/rfc822' || /\.eml$/i.test(name)) {
+    // What a delivery report returns is the board's own mail.
+    return part.parent?.type === 'multipart/report' ? null : 'message';
+  }
+  if (/ms-tnef$/.test(type) || /^winmail\.dat$/i.test(name)) {
+    return 'winmail';
+  }
+  return (name ? /^smime\.p7m$/i.test(name) : /pkcs7-mime$/.test(type)) ? 'smime' : null;
+}
+
+export const isCalendar = ({ type, headers }: Part): boolean =>
+  type === 'text/calendar' || /\.ics$/i.test(headers.fileName);

@@ -1,0 +1,40 @@
+import { existsSync, readFileSync } from 'node:fs';
+import { join, resolve } from 'node:path';
+import { afterAll, beforeAll, describe, expect, test } from 'vitest';
+import { readAsMember } from '../../dev/mail/reader';
+import { World } from '../../dev/node/world';
+
+const FOLDER = resolve('../shared/samples/field');
+const present = existsSync(FOLDER);
+const samples = present ? JSON.parse(readFileSync(join(FOLDER, 'expected.json'), 'utf8')).mail : {};
+
+const collapsed = (text) => text.replace(/\s+/g, ' ');
+
+describe.skipIf(!present)('untidy mail', () => {
+  let world;
+  let member;
+  beforeAll(async () => {
+    world = await World.start();
+    member = await world.found();
+  });
+  afterAll(() => world.close());
+
+  test.each(Object.keys(samples))('%s', async (file) => {
+    const expected = samples[file];
+    const mail = await readAsMember(world, member, readFileSync(join(FOLDER, file)));
+    const found = { ...mail, attachmentKinds: mail.attachments.map(({ kind }) => kind) };
+
+    expect(mail.visible).not.toBe('');
+    expected.bodyContains?.forEach((phrase) => expect(collapsed(mail.body)).toContain(phrase));
+    expected.bodyLacks?.forEach((phrase) => expect(collapsed(mail.body)).not.toContain(phrase));
+    expected.visibleContains?.forEach((it) => expect(collapsed(mail.visible)).toContain(it));
+    expected.sameLine?.forEach(([first, second]) =>
+      expect(mail.body.split('\n').find((line) => line.includes(first))).toContain(second),
+    );
+    for (const key of ['forwarded', 'automatic', 'attachmentKinds'].filter(
+      (it) => it in expected,
+    )) {
+      expect(found[key]).toEqual(expected[key]);
+    }
+  });
+});
