@@ -129,7 +129,7 @@ export const topics = defineTexts(
     add: 'Neues Thema',
     create: 'Thema anlegen',
     empty:
-      'Noch keine Themen. Legen Sie ein Thema an oder ordnen Sie eine E-Mail aus dem Posteingang zu.',
+      'Noch keine Themen. Legen Sie ein Thema an oder ordnen Sie eine E-Mail aus dem Eingang zu.',
     emptyFilter: 'Kein Thema hat diesen Status.',
     allArchived: 'Alle Themen sind archiviert.',
     showCurrent: 'Aktuelle Themen anzeigen',
@@ -145,7 +145,7 @@ export const topics = defineTexts(
     status: {
       open: 'Offen',
       waiting_management: 'Wartet auf Verwaltung',
-      in_progress: 'In Bearbeitung',
+      in_progress: 'In Arbeit',
       done: 'Erledigt',
       archived: 'Archiviert',
     },
@@ -205,14 +205,13 @@ export const topics = defineTexts(
       status: 'Status: {{status}} · {{name}}',
     },
     document: {
-      label: 'Dokument',
-      attach: 'Dokument anhängen',
-      open: 'Dokument öffnen',
+      label: 'Datei',
+      attach: 'Datei anhängen',
+      open: 'Datei öffnen',
       deleted: '{{name}} (gelöscht)',
       remove: 'Aus diesem Thema entfernen',
-      removeTitle: 'Dokument aus diesem Thema entfernen?',
-      removeMessage:
-        'Sein Eintrag verschwindet aus dem Verlauf. Das Dokument bleibt unter „Dateien“.',
+      removeTitle: 'Datei aus diesem Thema entfernen?',
+      removeMessage: 'Der Eintrag verschwindet aus dem Verlauf. Die Datei bleibt unter „Dateien“.',
       removeAction: 'Entfernen',
     },
     chooser: {
