@@ -1,5 +1,6 @@
-import { readFile } from '@dr.pogodin/react-native-fs';
+import { readFile, stat } from '@dr.pogodin/react-native-fs';
 import BlobUtil, { type FetchBlobResponse, type StatefulPromise } from 'react-native-blob-util';
+import { Problem } from '../services/problem';
 import { whenAborted } from '../services/tasking/abort';
 import { locate } from './folders';
 import { withPartialFile } from './partialFile';
@@ -33,6 +34,15 @@ export async function upload(
   return { status: response.info().status, body: await response.text() };
 }
 
+/** On iOS the library ignores a failed write, so a full disk gives a short file and no error. */
+async function requireWhole(location: string, response: FetchBlobResponse): Promise<void> {
+  const announced = Number(new Headers(response.info().headers).get('content-length'));
+  const written = await stat(location).catch(() => null);
+  if (!written || written.size < announced) {
+    throw new Problem('device_storage');
+  }
+}
+
 export function download(
   { url, method, headers, signal }: HttpRequest,
   path: string,
@@ -48,6 +58,7 @@ export function download(
     if (status !== 200) {
       return { status, body: await readFile(partial) };
     }
+    await requireWhole(partial, response);
     await keep();
     return { status, body: '' };
   });

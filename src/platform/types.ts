@@ -44,7 +44,7 @@ export interface FileStore {
   uri(path: string): Promise<string>;
   /** Transfers go from and to disk. They reject only when no reply arrives. */
   upload(request: HttpRequest, path: string, onProgress: OnProgress): Promise<HttpReply>;
-  /** Leaves a file only for a whole reply with status 200. */
+  /** Leaves a file only for a whole reply with status 200. A full disk can be `device_storage`. */
   download(request: HttpRequest, path: string, onProgress: OnProgress): Promise<HttpReply>;
 }
 

@@ -1,8 +1,11 @@
+import { ROUTES } from '@beiratsakte/protocol';
 import { randomBytes } from 'node:crypto';
 import { once } from 'node:events';
 import { createServer } from 'node:http';
 import { buffer } from 'node:stream/consumers';
+import { disk } from 'react-native-blob-util';
 import { files } from '../../src/platform/files';
+import { Api } from '../../src/services/api/api';
 
 const BLOB = randomBytes(300_000);
 const REFUSAL = '{"code":"not_found","message":"Gelöscht"}';
@@ -13,6 +16,7 @@ const server = createServer((request, response) => answer(request, response));
 beforeAll(() => once(server.listen(0, '127.0.0.1'), 'listening'));
 afterAll(() => server.close().closeAllConnections());
 beforeEach(() => files.remove('blobs'));
+afterEach(() => (disk.freeBytes = Infinity));
 
 const call = (method, signal = new AbortController().signal) => ({
   url: `http://127.0.0.1:${server.address().port}/files/1`,
@@ -67,6 +71,21 @@ test('a download that breaks off leaves no file', async () => {
   const download = files.download(call('GET'), 'blobs/1', () => server.closeAllConnections());
   await expect(download).rejects.toBeDefined();
   expect(await leftOnDisk()).toEqual([]);
+});
+
+test('a download onto a full disk says so, leaves no file, and is not taken for offline', async () => {
+  answer = (_, response) => response.end(BLOB);
+  disk.freeBytes = BLOB.length - 1;
+  const { url, signal } = call('GET');
+  const onReachable = jest.fn();
+  const platform = { serverUrl: new URL(url).origin };
+  const api = new Api({ platform, signal, token: () => null, onReachable });
+  const download = api.transfer(ROUTES.getFile, { params: { id: '1' } }, {}, (request) =>
+    files.download(request, 'blobs/1', jest.fn()),
+  );
+  await expect(download).rejects.toThrow('device_storage');
+  expect(await leftOnDisk()).toEqual([]);
+  expect(onReachable).not.toHaveBeenCalledWith(false);
 });
 
 test('a download cancelled midway leaves no file', async () => {

@@ -8,7 +8,7 @@ import {
   type RouteReply,
 } from '@beiratsakte/protocol';
 import type { HttpReply, HttpRequest, Platform } from '../../platform/types';
-import { Problem } from '../problem';
+import { Problem, isProblem } from '../problem';
 import { whenAborted } from '../tasking/abort';
 
 export interface CallOptions {
@@ -117,16 +117,23 @@ export class Api {
     if (!endsSession) {
       this.underWay.add(call);
     }
+    let failure: unknown;
     const reply = await send({
       url: connection.platform.serverUrl + pathOf(route, input as Address),
       method: route.method,
       headers: token ? { authorization: `Bearer ${token}` } : {},
       signal: call.signal,
-    }).catch((): HttpReply => ({ status: 0, body: '' }));
+    }).catch((error: unknown): HttpReply => {
+      failure = error;
+      return { status: 0, body: '' };
+    });
     this.underWay.delete(call);
     clearTimeout(deadline);
     release?.();
     stopIfCancelled();
+    if (isProblem(failure, 'device_storage')) {
+      throw failure;
+    }
 
     const problem = reply.status === 200 ? null : problemOf(reply);
     connection.onReachable?.(problem?.code !== 'offline');

@@ -3,11 +3,17 @@ import { appendFileSync, readFileSync, writeFileSync } from 'node:fs';
 
 const FILE = 'ReactNativeBlobUtil-file://';
 
+/** As on iOS, what does not fit is dropped without a word. */
+export const disk = { freeBytes: Infinity };
+
 async function exchange(path, url, request, listeners) {
   const body = request.body && readFileSync(request.body.slice(FILE.length));
   const response = await fetch(url, { ...request, body });
   listeners.sent?.(body.length);
-  const info = () => ({ status: response.status });
+  // iOS capitalises the names of headers.
+  const capitalised = ([name, value]) => [name.replace(/\b\w/g, (c) => c.toUpperCase()), value];
+  const headers = Object.fromEntries([...response.headers].map(capitalised));
+  const info = () => ({ status: response.status, headers });
   if (!path) {
     const text = await response.text();
     return { info, text: () => text };
@@ -15,7 +21,7 @@ async function exchange(path, url, request, listeners) {
   writeFileSync(path, '');
   let received = 0;
   for await (const chunk of response.body) {
-    appendFileSync(path, chunk);
+    appendFileSync(path, chunk.subarray(0, Math.max(0, disk.freeBytes - received)));
     listeners.received?.((received += chunk.length));
   }
   return { info };
