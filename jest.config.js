@@ -7,6 +7,7 @@ const PUBLISHED_UNCOMPILED = [
   '@exodus/bytes',
   'expo-checkbox',
   'hpke',
+  'image-meta',
   'mime',
   'standard-navigation',
 ];
@@ -17,6 +18,7 @@ module.exports = {
   roots: ['<rootDir>/test/native'],
   // The source, as Metro takes it: the worklets of the compiled form do not work.
   moduleNameMapper: { '^@gorhom/bottom-sheet$': '@gorhom/bottom-sheet/src' },
+  transform: { '\\.mjs$': 'babel-jest' },
   transformIgnorePatterns: [`node_modules/(?!(${PUBLISHED_UNCOMPILED.join('|')})/)`],
   setupFiles: ['react-native-gesture-handler/jestSetup', '@shopify/flash-list/jestSetup'],
   setupFilesAfterEnv: ['<rootDir>/test/native/support/setup.ts'],

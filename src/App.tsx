@@ -6,10 +6,12 @@ import { ThemeProvider } from 'styled-components/native';
 import { FeedbackProvider } from './components/FeedbackProvider';
 import { AppContext, type AppParts } from './hooks/useApp';
 import { startI18n } from './i18n';
+import { CrashBoundary } from './navigation/CrashBoundary';
 import { RootNavigator } from './navigation/RootNavigator';
 import type { DeviceUi } from './platform/deviceUi';
 import type { Platform } from './platform/types';
 import { Client } from './services/client';
+import { keepFailureLogIn } from './services/failureLog';
 import { THEMES } from './theme';
 
 export function App({ parts }: { parts: AppParts }): ReactElement {
@@ -20,9 +22,11 @@ export function App({ parts }: { parts: AppParts }): ReactElement {
         <ThemeProvider theme={dark ? THEMES.dark : THEMES.light}>
           <AppContext value={parts}>
             <StatusBar barStyle={dark ? 'light-content' : 'dark-content'} />
-            <FeedbackProvider>
-              <RootNavigator />
-            </FeedbackProvider>
+            <CrashBoundary>
+              <FeedbackProvider>
+                <RootNavigator />
+              </FeedbackProvider>
+            </CrashBoundary>
           </AppContext>
         </ThemeProvider>
       </SafeAreaProvider>
@@ -32,6 +36,7 @@ export function App({ parts }: { parts: AppParts }): ReactElement {
 
 /** Starts the app on a device and returns its root component. */
 export function launchApp(platform: Platform, deviceUi: DeviceUi): () => ReactElement {
+  keepFailureLogIn(platform.files);
   const parts = { client: new Client(platform), deviceUi };
   parts.client.start();
   startI18n(platform.language);

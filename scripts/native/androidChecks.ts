@@ -2,7 +2,7 @@ import { XMLParser } from 'fast-xml-parser';
 import assert from 'node:assert/strict';
 import { readdirSync } from 'node:fs';
 import { displayName, name } from '../../app.json';
-import { APP_ID, read, type Checks } from './tools';
+import { ADDRESSES, APP_ID, read, type Checks } from './tools';
 
 const MAIN = 'android/app/src/main';
 
@@ -29,6 +29,7 @@ function elements(file: string, tag: string): Attributes[] {
 const inManifest = (tag: string): Attributes[] => elements('AndroidManifest.xml', tag);
 
 const gradle = read('android/app/build.gradle');
+const activity = read(`${MAIN}/java/${APP_ID.replaceAll('.', '/')}/MainActivity.kt`);
 const resourceFiles = readdirSync(`${MAIN}/res`, { recursive: true, encoding: 'utf8' });
 
 function isDefined(kind: string, resource: string): boolean {
@@ -44,7 +45,6 @@ export const androidChecks: Checks = {
   'Android: name and application id'() {
     assert(gradle.includes(`applicationId "${APP_ID}"`));
     assert(read(`${MAIN}/res/values/strings.xml`).includes(`"app_name">${displayName}<`));
-    const activity = read(`${MAIN}/java/${APP_ID.replaceAll('.', '/')}/MainActivity.kt`);
     assert(activity.includes(`getMainComponentName(): String = "${name}"`));
   },
 
@@ -66,6 +66,19 @@ export const androidChecks: Checks = {
       ['beiratsakte://sign-in', 'beiratsakte://topic'],
     );
     assert.equal(inManifest('activity')[0]?.launchMode, 'singleTask');
+  },
+
+  'Android: a link reaches an app that the system has ended'() {
+    assert.match(activity, /override fun onNewIntent\(intent: Intent\) \{\s+setIntent\(intent\)/);
+  },
+
+  'Android: a release refuses the example address'() {
+    const [, pattern] = /serverUrl.* ==~ \/\(\?i\)(.+)\/ \}\) \{\s+throw/.exec(gradle) ?? [];
+    const refused = (address: string): boolean => new RegExp(`^${pattern}$`, 'i').test(address);
+    assert.deepEqual(
+      [...ADDRESSES.examples, ...ADDRESSES.real].filter(refused),
+      ADDRESSES.examples,
+    );
   },
 
   'Android: the app asks only for the network and notifications'() {

@@ -1,9 +1,10 @@
 import assert from 'node:assert/strict';
-import { existsSync, readdirSync } from 'node:fs';
+import { spawnSync } from 'node:child_process';
+import { existsSync, mkdirSync, readdirSync, writeFileSync } from 'node:fs';
 import plist, { type PlistObject } from 'plist';
 import { displayName, name } from '../../app.json';
 import { version } from '../../package.json';
-import { APP_ID, read, type Checks } from './tools';
+import { ADDRESSES, APP_ID, OUTPUT, read, type Checks } from './tools';
 
 const APP = 'ios/Beiratsakte';
 
@@ -79,6 +80,33 @@ export const iosChecks: Checks = {
       NSAllowsLocalNetworking: false,
     });
     assert(project.includes('$SRCROOT/transportSecurity.sh'));
+  },
+
+  'iOS: a release refuses the example address'() {
+    mkdirSync(OUTPUT, { recursive: true });
+    const env = {
+      ...process.env,
+      CONFIGURATION: 'Release',
+      SRCROOT: 'ios',
+      ENVFILE: `${OUTPUT}/env`,
+    };
+    const builds = (address: string): boolean => {
+      writeFileSync(env.ENVFILE, `SERVER_URL=${address}\n`);
+      return spawnSync('sh', ['ios/transportSecurity.sh'], { env }).status === 0;
+    };
+    assert.deepEqual([...ADDRESSES.examples, ...ADDRESSES.real].filter(builds), ADDRESSES.real);
+  },
+
+  'iOS: a request waits longer than the server waits for its model'() {
+    const [phone] = captures(
+      read(`${APP}/AppDelegate.swift`),
+      /RCTSetCustomNSURLSessionConfigurationProvider \{[^}]*ForRequest = (\d+)/g,
+    );
+    const [server] = captures(
+      read('server/src/ask/settings.ts'),
+      /MODEL_TIMEOUT_SECONDS:[^]*?\b(\d{3,})\b/g,
+    );
+    assert(Number(phone) > Number(server));
   },
 
   'iOS: the privacy manifest ships, and declares data but no tracking'() {

@@ -30,6 +30,15 @@ export const linkingChecks: Checks = {
     assert.deepEqual(linked.sort(), [...nativeLibraries].sort());
   },
 
+  'no pod links AssetsLibrary, which iOS 26 lacks, and React Native comes prebuilt'() {
+    const linksIt = (library: string): boolean =>
+      readdirSync(`node_modules/${library}`)
+        .filter((file) => file.endsWith('.podspec'))
+        .some((file) => read(`node_modules/${library}/${file}`).includes('AssetsLibrary'));
+    assert.deepEqual(nativeLibraries.filter(linksIt), []);
+    assert.doesNotMatch(read('ios/Podfile'), /RCT_USE_/);
+  },
+
   'codegen makes the native interfaces of every library'() {
     for (const platform of ['ios', 'android']) {
       const folder = `${OUTPUT}/codegen-${platform}`;

@@ -40,21 +40,27 @@ export const HeaderButton = styled(Touchable)`
   justify-content: center;
 `;
 
-export function Header({ title, root, actions }: HeaderProps): ReactElement {
+function BackLink({ compact }: { compact: boolean }): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
+  return (
+    <Link
+      plain
+      label={compact ? '‹' : `‹ ${t('back')}`}
+      aria-label={t('back')}
+      onPress={navigation.goBack}
+    />
+  );
+}
+
+export function Header({ title, root, actions }: HeaderProps): ReactElement {
   const compact = useLargeText();
   const side = root || compact ? 0 : 64;
   return (
     <Bar $top={useSafeAreaInsets().top}>
       {!root && (
         <Side $width={side}>
-          <Link
-            plain
-            label={compact ? '‹' : `‹ ${t('back')}`}
-            aria-label={t('back')}
-            onPress={navigation.goBack}
-          />
+          <BackLink compact={compact} />
         </Side>
       )}
       <Fill>

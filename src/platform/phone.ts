@@ -12,7 +12,8 @@ import { media } from './media';
 import { network } from './network';
 import { createNotifier } from './notifier';
 import { PdfView } from './PdfView';
-import { readServerUrl } from './settings';
+import { signedOutAfterReinstall } from './reinstall';
+import { readAppDownloadUrl, readServerUrl } from './settings';
 import { shareFile, shareText } from './share';
 import { storage } from './storage';
 import type { Platform } from './types';
@@ -23,9 +24,10 @@ const PICKERS = { files: pickDocuments, photos: pickPhotos, camera: takePhoto };
 
 export const phonePlatform: Platform = {
   serverUrl: readServerUrl(),
+  appDownloadUrl: readAppDownloadUrl(),
   language,
   now: () => Date.now(),
-  secrets: keychain,
+  secrets: signedOutAfterReinstall(keychain),
   storage,
   files,
   network,

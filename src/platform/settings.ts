@@ -15,3 +15,5 @@ export function readServerUrl(): string {
   const origin = `${scheme}://${host}${port === DEFAULT_PORTS[scheme.toLowerCase()] ? '' : port}`;
   return origin.toLowerCase() + path.replace(/\/+$/, '');
 }
+
+export const readAppDownloadUrl = (): string | undefined => Config.APP_DOWNLOAD_URL?.trim();

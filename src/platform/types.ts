@@ -7,6 +7,9 @@ export interface SecretStore {
   remove(name: string): Promise<void>;
 }
 
+/** The names of the secrets that keep a phone signed in, or let it finish signing in. */
+export const SIGN_IN_SECRETS = { session: 'session', awaitedMail: 'awaited-mail' };
+
 /** Holds only ciphertext, and stays out of backups. */
 export interface KeyValueStore {
   get(key: string): Promise<Uint8Array | null>;
@@ -77,6 +80,8 @@ export interface Notifier {
 /** All that the services need of a device. */
 export interface Platform {
   serverUrl: string;
+  /** Where someone who is invited gets the app. */
+  appDownloadUrl?: string;
   language: Language;
   now(): number;
   secrets: SecretStore;

@@ -1,7 +1,7 @@
 import { ROUTES, type SessionGrant } from '@beiratsakte/protocol';
 import { Mutex } from 'async-mutex';
 import { createStore, type StoreApi } from 'zustand/vanilla';
-import { SCRATCH_FOLDER, type Platform } from '../platform/types';
+import { SCRATCH_FOLDER, SIGN_IN_SECRETS, type Platform } from '../platform/types';
 import { initialState, scopeStore } from '../stores/appStore';
 import { SignIn } from './account/signIn';
 import { Api } from './api/api';
@@ -27,7 +27,7 @@ export class Client {
 
   constructor(readonly platform: Platform) {
     const { signal } = this.running;
-    this.grant = secretAt(platform.secrets, 'session');
+    this.grant = secretAt(platform.secrets, SIGN_IN_SECRETS.session);
     this.api = new Api({ platform, signal, token: () => null });
     this.signIn = new SignIn(platform, this.api, scopeStore(this.store, signal), (grant) =>
       this.begin(grant),

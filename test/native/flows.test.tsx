@@ -1,6 +1,7 @@
 import { act, fireEvent, screen, userEvent, waitFor } from '@testing-library/react-native';
 import { t } from 'i18next';
-import { Linking } from 'react-native';
+import { BackHandler, Linking, Modal } from 'react-native';
+import Share from 'react-native-share';
 import { launch, launchMember, navigate, scene } from './support/app';
 import { looseFiles } from './support/disk';
 import { nativeFaults } from './support/nativeFaults';
@@ -59,6 +60,7 @@ test('a cited PDF opens at its page from a scratch file, which goes with the scr
 });
 
 test('the date picker sets a due date, and a dialog guards it', async () => {
+  const onHardwareBack = jest.spyOn(BackHandler, 'addEventListener');
   await launchMember();
   navigate('EditTask', { topicId: scene.ids.topicId });
   await tap(new RegExp(t('topics:task.dueDate')));
@@ -70,6 +72,11 @@ test('the date picker sets a due date, and a dialog guards it', async () => {
   await tap(t('back'));
   await screen.findByRole('heading', { name: t('discard.title') });
   expect(nativeFaults()).toEqual([]);
+  expect(screen.UNSAFE_queryAllByType(Modal)).toEqual([]);
+  expect(screen.queryByRole('button', { name: t('save') })).toBeNull();
+
+  act(() => void onHardwareBack.mock.lastCall[1]());
+  await screen.findByRole('button', { name: t('save') });
 });
 
 test('an action sheet changes a topic’s status', async () => {
@@ -80,4 +87,36 @@ test('an action sheet changes a topic’s status', async () => {
   expect(nativeFaults()).toEqual([]);
   await tap(t('topics:status.done'));
   await screen.findByRole('button', { name: 'Change status, now: Done' });
+});
+
+const sharedText = async (label) => {
+  await tap(label);
+  await waitFor(() => expect(Share.open).toHaveBeenCalled());
+  return Share.open.mock.lastCall[0].message;
+};
+
+test('an invitation says where to get the app', async () => {
+  await launchMember({ appDownloadUrl: 'https://akte.example/app?a&b' });
+  navigate('Settings');
+  expect(await sharedText(t('access:invite.share'))).toMatch(/https:\/\/akte\.example\/app\?a&b$/);
+});
+
+test('a screen that fails to draw leads on, and is logged without content', async () => {
+  const { store } = await launchMember();
+  const { topicLines } = store.getState();
+  const failing = new Proxy([], {
+    get() {
+      throw new RangeError('Dachrinne');
+    },
+  });
+  console.error.mockImplementation(() => undefined);
+  act(() => store.setState({ topicLines: failing }));
+  await screen.findByText(t('about:crash.heading'));
+  const log = await sharedText(t('about:log.share'));
+  expect(log).toContain('screen: RangeError');
+  expect(log).not.toContain('Dachrinne');
+
+  store.setState({ topicLines });
+  await tap(t('about:crash.goOn'));
+  expect(await screen.findByRole('tab', { name: 'Topics' })).toBeSelected();
 });

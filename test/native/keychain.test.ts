@@ -1,5 +1,8 @@
 import { system } from 'react-native-keychain';
+import { files } from '../../src/platform/files';
 import { keychain } from '../../src/platform/keychain';
+import { signedOutAfterReinstall } from '../../src/platform/reinstall';
+import { storage } from '../../src/platform/storage';
 
 beforeEach(() => Object.assign(system, { items: new Map(), stepsLeft: Infinity }));
 
@@ -24,6 +27,22 @@ test('a locked keychain is an error, never "absent"', async () => {
   await keychain.write('device', 'keys');
   system.stepsLeft = 0;
   await expect(keychain.read('device')).rejects.toThrow();
+});
+
+test('a reinstalled app is signed out and keeps its keys; an updated one stays in', async () => {
+  const launch = () => signedOutAfterReinstall(keychain);
+  await keychain.write('session', 'token');
+  await keychain.write('device', 'keys');
+  await storage.keys('');
+  expect(await launch().read('session')).toBe('token');
+
+  await files.remove('');
+  const reinstalled = launch();
+  await crashAfter(0, () => reinstalled.read('session'));
+  expect(await reinstalled.read('session')).toBeNull();
+  expect(await reinstalled.read('device')).toBe('keys');
+  await reinstalled.write('session', 'new token');
+  expect(await launch().read('session')).toBe('new token');
 });
 
 const STEPS = [0, 1, 2, 3, 4, 5];

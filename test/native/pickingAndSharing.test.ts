@@ -1,4 +1,3 @@
-import ImageResizer from '@bam.tech/react-native-image-resizer';
 import { CachesDirectoryPath as CACHE } from '@dr.pogodin/react-native-fs';
 import { keepLocalCopy, pick } from '@react-native-documents/picker';
 import fc from 'fast-check';
@@ -9,6 +8,7 @@ import { Platform } from 'react-native';
 import { createThumbnail } from 'react-native-create-thumbnail';
 import { launchCamera, launchImageLibrary } from 'react-native-image-picker';
 import Share from 'react-native-share';
+import sharp from 'sharp';
 import { PickDeniedError } from '../../src/platform/deviceUi';
 import { phoneDeviceUi as ui, phonePlatform } from '../../src/platform/phone';
 import { leave, looseFiles } from './support/disk';
@@ -131,31 +131,52 @@ describe('sharing', () => {
 });
 
 describe('pictures', () => {
-  beforeEach(() =>
-    ImageResizer.createResizedImage.mockImplementation(async () => ({
-      path: leave(`${CACHE}/resized.JPEG`, 'small'),
-    })),
-  );
+  afterEach(() => (Platform.OS = 'ios'));
 
-  test('a picture is redrawn without metadata, never larger, into the scratch folder', async () => {
-    const path = await media.resizeImage('scratch/1.jpg', 360, 70);
-    expect(ImageResizer.createResizedImage).toHaveBeenCalledWith(
-      ...[`file://${CACHE}/scratch/1.jpg`, 360, 360, 'JPEG', 70, 0, null, false],
-      { mode: 'contain', onlyScaleDown: true },
-    );
-    expect(looseFiles()).toEqual([path]);
+  // Six greys in two rows, so that every turn and mirroring looks different.
+  const photo = (orientation) =>
+    sharp(Buffer.from([0, 50, 100, 150, 200, 250]), { raw: { width: 3, height: 2, channels: 1 } })
+      .resize(600, 400, { kernel: 'nearest' })
+      .withMetadata({ orientation })
+      .jpeg()
+      .toBuffer();
+  const corners = async (file) => {
+    const upright = sharp(file).autoOrient().greyscale().raw();
+    const { data, info } = await upright.toBuffer({ resolveWithObject: true });
+    return [0, info.width - 1, -info.width, -1].map((index) => Math.round(data.at(index) / 50));
+  };
+
+  test.each(['ios', 'android'])('on %s a photo is redrawn upright without metadata', async (os) => {
+    Platform.OS = os;
+    for (const orientation of [1, 2, 3, 4, 5, 6, 7, 8]) {
+      const taken = leave(`${CACHE}/scratch/${orientation}.jpg`, await photo(orientation));
+      const drawn = `${CACHE}/${await media.resizeImage(`scratch/${orientation}.jpg`, 360, 70)}`;
+      const { format, width, height, exif } = await sharp(drawn).metadata();
+      const size = orientation < 5 ? [360, 240] : [240, 360];
+      expect([format, width, height, exif]).toEqual(['jpeg', ...size, undefined]);
+      expect(await corners(drawn)).toEqual(await corners(taken));
+    }
+  });
+
+  test('a picture is never enlarged, and a damaged one leaves nothing', async () => {
+    Platform.OS = 'android';
+    leave(`${CACHE}/scratch/small.jpg`, await photo(1));
+    leave(`${CACHE}/scratch/damaged.jpg`, 'no picture');
+    await expect(media.resizeImage('scratch/damaged.jpg', 900, 70)).rejects.toBeDefined();
+    const path = await media.resizeImage('scratch/small.jpg', 900, 70);
+    expect(await sharp(`${CACHE}/${path}`).metadata()).toMatchObject({ width: 600 });
+    expect(looseFiles().sort()).toEqual([path, 'scratch/damaged.jpg', 'scratch/small.jpg'].sort());
   });
 
   test.each([
     ['ios', ''],
     ['android', 'file://'],
   ])('on %s a video’s frame leaves only the small copy', async (os, scheme) => {
-    const replaced = jest.replaceProperty(Platform, 'OS', os);
+    Platform.OS = os;
     createThumbnail.mockResolvedValue({
-      path: scheme + leave(`${CACHE}/thumbnails/thumb-1`, 'large'),
+      path: scheme + leave(`${CACHE}/thumbnails/thumb-1`, await photo(1)),
     });
     const path = await media.videoFrame('scratch/1.mp4', 360);
-    replaced.restore();
     expect(createThumbnail.mock.lastCall).toMatchObject([
       { url: `${scheme}${CACHE}/scratch/1.mp4` },
     ]);

@@ -8,7 +8,7 @@ test('licences', async ({ open, shoot }) => {
   await anna.tap('about:allLicences');
   await anna.sees(/^Fira Sans$/);
   await shoot(anna, 'licences');
-  await anna.tap(/^@bam\.tech/);
+  await anna.tap(/^@babel\/runtime/);
   await anna.sees(/Permission is hereby granted/);
   await shoot(anna, 'licence');
 });

@@ -13,7 +13,7 @@ export const askSettings = {
     .string()
     .regex(/^[!-~]+$/, 'must be printable ASCII without spaces')
     .optional(),
-  // Under the 60 s after which iOS and most proxies give up on a silent request.
+  // Under the 60 s after which most proxies give up on a silent request.
   MODEL_TIMEOUT_SECONDS: z.coerce
     .number(SECONDS_RULE)
     .int(SECONDS_RULE)

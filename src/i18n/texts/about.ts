@@ -16,6 +16,18 @@ export const about = defineTexts(
       heading: 'The operator can see',
       text: 'Members, units, addresses, times, file sizes, statuses, due dates and vote counts. It could also withhold or delete data, and forge or divert mail.',
     },
+    getApp: 'You can get the app here: {{url}}',
+    crash: {
+      heading: 'This could not be shown',
+      text: 'The app ran into a fault. What you have saved is still there, and so are your drafts.',
+      goOn: 'Back to the start',
+    },
+    log: {
+      title: 'If something goes wrong',
+      text: 'This phone notes the time and kind of each fault, without names or anything from your case file. The list leaves the phone only if you share it.',
+      share: 'Share the fault log',
+      empty: 'No fault has been noted.',
+    },
     operator: 'Operator',
     loadLinks: 'Load imprint and privacy notice',
     imprint: 'Imprint',
@@ -40,6 +52,18 @@ export const about = defineTexts(
     can: {
       heading: 'Der Betreiber kann sehen',
       text: 'Mitglieder, Einheiten, Adressen, Zeitpunkte, Dateigrößen, Status, Fristen und Stimmenzahlen. Er könnte außerdem Daten zurückhalten oder löschen und E-Mails fälschen oder umleiten.',
+    },
+    getApp: 'Die App bekommen Sie hier: {{url}}',
+    crash: {
+      heading: 'Das ließ sich nicht anzeigen',
+      text: 'In der App ist ein Fehler aufgetreten. Was Sie gespeichert haben, ist noch da, ebenso Ihre Entwürfe.',
+      goOn: 'Zurück zum Anfang',
+    },
+    log: {
+      title: 'Bei Störungen',
+      text: 'Dieses Telefon notiert Zeit und Art jedes Fehlers, ohne Namen und ohne Inhalte Ihrer Akte. Die Liste verlässt das Telefon nur, wenn Sie sie teilen.',
+      share: 'Fehlerliste teilen',
+      empty: 'Es wurde kein Fehler notiert.',
     },
     operator: 'Betreiber',
     loadLinks: 'Impressum und Datenschutzerklärung laden',

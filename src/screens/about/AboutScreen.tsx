@@ -5,6 +5,7 @@ import { Linking } from 'react-native';
 import { Button, Card, Lead, Link, Screen, Separator, Stack, Text } from '../../components';
 import { useClient } from '../../hooks/useApp';
 import { useLoaded } from '../../hooks/useLoaded';
+import { useShareFailureLog } from '../../hooks/useShareFailureLog';
 import type { ScreenProps } from '../../navigation/types';
 import { version } from '../../../package.json';
 
@@ -17,6 +18,7 @@ const FACTS = [
 export function AboutScreen({ navigation }: ScreenProps<'About'>): ReactElement {
   const { t } = useTranslation(['about', 'common']);
   const { api } = useClient();
+  const shareLog = useShareFailureLog();
   const operator = useLoaded(
     useCallback((signal) => api.call(ROUTES.operator, {}, { signal }), [api]),
   );
@@ -51,6 +53,11 @@ export function AboutScreen({ navigation }: ScreenProps<'About'>): ReactElement 
           {!!operator.error && <Link label={t('loadLinks')} onPress={operator.retry} />}
         </Stack>
       )}
+      <Separator label={t('log.title')} />
+      <Text variant="meta" tone="second">
+        {t('log.text')}
+      </Text>
+      <Button kind="secondary" label={t('log.share')} onPress={shareLog} />
       <Separator label={t('licences')} />
       <Text variant="meta" tone="second">
         {t('credits')}

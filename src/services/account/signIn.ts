@@ -8,7 +8,7 @@ import {
   toBase64,
 } from '@beiratsakte/protocol';
 import type { Language, SessionGrant } from '@beiratsakte/protocol';
-import type { Platform } from '../../platform/types';
+import { SIGN_IN_SECRETS, type Platform } from '../../platform/types';
 import type { ScopedStore } from '../../stores/appStore';
 import type { Api } from '../api/api';
 import { Problem, isProblem } from '../problem';
@@ -38,7 +38,7 @@ export class SignIn {
     private readonly store: ScopedStore,
     private readonly onGrant: (grant: SessionGrant) => Promise<void>,
   ) {
-    this.mailSecret = secretAt(platform.secrets, 'awaited-mail');
+    this.mailSecret = secretAt(platform.secrets, SIGN_IN_SECRETS.awaitedMail);
   }
 
   async restore(): Promise<void> {

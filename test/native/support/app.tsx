@@ -50,6 +50,7 @@ export async function launchMember(changes) {
   await launch(scene.devices.member, changes);
   await client.store.getState().session.refresh();
   await screen.findAllByRole('tab');
+  return client;
 }
 
 export function navigate(name, params) {

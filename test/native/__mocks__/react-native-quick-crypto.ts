@@ -1,1 +1,0 @@
-module.exports = require('react-native-quick-crypto/jest');
