@@ -8,6 +8,7 @@ import {
 } from 'react';
 import { useTranslation } from 'react-i18next';
 import { problemText } from '../i18n/problemText';
+import { logFailure } from '../services/failureLog';
 import { isProblem } from '../services/problem';
 import { ChoiceSheet, type ChoiceSheetProps } from './ChoiceSheet';
 import { Dialog } from './Dialog';
@@ -36,6 +37,7 @@ export function FeedbackProvider({ children }: { children: ReactNode }): ReactEl
         setDialog({ question, onAnswer });
       });
     const report: Feedback['report'] = (error) => {
+      logFailure('action')(error);
       if (!isProblem(error, 'cancelled')) {
         confirm({ title: t('failed'), message: problemText(error) });
       }

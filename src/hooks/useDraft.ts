@@ -1,5 +1,5 @@
 import { useRef, useState } from 'react';
-import { ignore } from '../services/problem';
+import { logFailure } from '../services/failureLog';
 import {
   shownValues,
   storedEdits,
@@ -49,7 +49,7 @@ export function useDraft<T extends Values>(
 
   const store = (next: FieldEdit[]): void => {
     latest.write = next.length ? drafts.keep(name, next, typedText(next)) : drafts.discard(name);
-    latest.write.catch(ignore);
+    latest.write.catch(logFailure('draft.store'));
   };
   const update = (next: FieldEdit[]): void => {
     if (!latest.closed) {

@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import { ignore } from '../services/problem';
+import { logFailure } from '../services/failureLog';
 import { useSession } from './useApp';
 
 /** A list's props for pulling to refresh. A failure shows in the banners. */
@@ -8,7 +8,7 @@ export function usePullToRefresh(): { refreshing: boolean; onRefresh(): void } {
   const [refreshing, setRefreshing] = useState(false);
   const onRefresh = async (): Promise<void> => {
     setRefreshing(true);
-    await session.refresh().catch(ignore);
+    await session.refresh().catch(logFailure('session.refresh'));
     setRefreshing(false);
   };
   return { refreshing, onRefresh };

@@ -9,6 +9,7 @@ import {
 } from 'react-hook-form';
 import type { z } from 'zod';
 import { messageText, problemText, ruleText } from '../i18n/problemText';
+import { logFailure } from '../services/failureLog';
 import { Problem, type ProblemCode } from '../services/problem';
 
 export interface SchemaFormOptions<Input extends FieldValues, Output> {
@@ -48,6 +49,7 @@ export function useSchemaForm<Input extends FieldValues, Output>({
     try {
       await onSubmit(values);
     } catch (error) {
+      logFailure('form')(error);
       const field = error instanceof Problem ? problemFields?.[error.code] : undefined;
       form.setError(field ?? 'root', { message: problemText(error) });
     }

@@ -8,6 +8,7 @@ import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useState, type ComponentType, type ReactElement } from 'react';
 import { useTheme } from 'styled-components/native';
 import { useAppState, useDeviceUi } from '../hooks/useApp';
+import { CrashBoundary } from './CrashBoundary';
 import { phaseOf } from './phase';
 import { SCREENS } from './screens';
 import type { RootParams } from './types';
@@ -29,27 +30,30 @@ export function RootNavigator(): ReactElement | null {
   }
   const base = scheme === 'dark' ? DarkTheme : DefaultTheme;
 
+  // With a boundary of its own, going on does not open the link that launched the app again.
   return (
-    <NavigationContainer
-      ref={navigation}
-      theme={{ ...base, colors: { ...base.colors, background: page } }}
-      documentTitle={{ enabled: false }}
-      onReady={() => {
-        setReady(true);
-        hideSplash();
-      }}
-    >
-      <Stack.Navigator screenOptions={{ headerShown: false }}>
-        <Stack.Group navigationKey={phase}>
-          {Object.entries(SCREENS[phase]).map(([name, component]) => (
-            <Stack.Screen
-              key={name}
-              name={name as keyof RootParams}
-              component={component as ComponentType}
-            />
-          ))}
-        </Stack.Group>
-      </Stack.Navigator>
-    </NavigationContainer>
+    <CrashBoundary>
+      <NavigationContainer
+        ref={navigation}
+        theme={{ ...base, colors: { ...base.colors, background: page } }}
+        documentTitle={{ enabled: false }}
+        onReady={() => {
+          setReady(true);
+          hideSplash();
+        }}
+      >
+        <Stack.Navigator screenOptions={{ headerShown: false }}>
+          <Stack.Group navigationKey={phase}>
+            {Object.entries(SCREENS[phase]).map(([name, component]) => (
+              <Stack.Screen
+                key={name}
+                name={name as keyof RootParams}
+                component={component as ComponentType}
+              />
+            ))}
+          </Stack.Group>
+        </Stack.Navigator>
+      </NavigationContainer>
+    </CrashBoundary>
   );
 }

@@ -5,7 +5,7 @@ import { SCRATCH_FOLDER, SIGN_IN_SECRETS, type Platform } from '../platform/type
 import { initialState, scopeStore } from '../stores/appStore';
 import { SignIn } from './account/signIn';
 import { Api } from './api/api';
-import { ignore } from './problem';
+import { logFailure } from './failureLog';
 import { Session, type ClientState, type StoredGrant } from './session';
 import { secretAt, type Secret } from './storage/secret';
 import { whenAborted } from './tasking/abort';
@@ -60,7 +60,7 @@ export class Client {
     const { session } = this.store.getState();
     if (session) {
       await this.end(session);
-      session.api.call(ROUTES.logout, {}, { endsSession: true }).catch(ignore);
+      session.api.call(ROUTES.logout, {}, { endsSession: true }).catch(logFailure('logout'));
     }
   }
 

@@ -23,7 +23,7 @@ function describe(error: unknown): string {
 }
 
 /**
- * For `.catch(logFailure('cache.save'))`: notes a failure that nobody is told about.
+ * For `.catch(logFailure('cache.save'))`: notes a failure, unless it is an everyday one.
  * `place` is a fixed word of the source, never content.
  */
 export const logFailure =

@@ -82,7 +82,7 @@ test('the app reads the file, writes to it, confirms an applicant and rotates th
   await screen.findByText(/Die Wand ist noch feucht/);
 
   const members = () => store.getState().board.members.map(({ membershipId }) => membershipId);
-  const application = store.getState().applications.find(({ forDevice }) => !forDevice);
+  const application = store.getState().board.applications.find(({ forDevice }) => !forDevice);
   await session.admin.confirm(application);
   expect(members()).toContain(application.membershipId);
   await session.admin.remove(application.membershipId);

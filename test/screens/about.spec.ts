@@ -3,6 +3,7 @@ import { test } from '../support/browser';
 test('licences', async ({ open, shoot }) => {
   const anna = await open();
   await anna.tap('about:title');
+  await anna.sees('about:log.share');
   await anna.role('button', 'about:allLicences').scrollIntoViewIfNeeded();
   await shoot(anna, 'about-licences');
   await anna.tap('about:allLicences');

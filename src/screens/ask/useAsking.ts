@@ -5,7 +5,8 @@ import { AppState } from 'react-native';
 import { useFeedback } from '../../components';
 import { useAppState, useCaseFile } from '../../hooks/useApp';
 import { useDraft } from '../../hooks/useDraft';
-import { ignore, isProblem } from '../../services/problem';
+import { logFailure } from '../../services/failureLog';
+import { isProblem } from '../../services/problem';
 
 export interface Attempt {
   text: string;
@@ -37,7 +38,7 @@ export function useAsking(): Asking {
     if (!focused || !online) {
       return undefined;
     }
-    const refresh = (): unknown => ask.refresh().catch(ignore);
+    const refresh = (): unknown => ask.refresh().catch(logFailure('ask.refresh'));
     refresh();
     const watch = AppState.addEventListener('change', (state) => state === 'active' && refresh());
     return () => watch.remove();

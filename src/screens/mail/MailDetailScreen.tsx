@@ -8,7 +8,7 @@ import { useCopy } from '../../hooks/useCopy';
 import { formatDate, formatSize } from '../../i18n/format';
 import type { ScreenProps } from '../../navigation/types';
 import { isAuthentic } from '../../services/mail/filing';
-import { ignore } from '../../services/problem';
+import { logFailure } from '../../services/failureLog';
 import type { MailItem } from '../../stores/slices/records';
 import { MailContent } from './MailContent';
 import { MailHead } from './MailHead';
@@ -60,7 +60,10 @@ function OpenedMail({ mail }: MailProps): ReactElement {
   const filed = useAppState(({ filings }) => filings.has(mail.id));
   const { subject, tag } = useMailLabels(mail);
   const { shareOriginal, loadedBytes } = useShareOriginal(mail);
-  useEffect(() => void service.markRead(mail.id).catch(ignore), [service, mail.id]);
+  useEffect(
+    () => void service.markRead(mail.id).catch(logFailure('mail.markRead')),
+    [service, mail.id],
+  );
 
   const move: Choice = {
     label: t('detail.move'),

@@ -1,6 +1,7 @@
 import { LIMITS, QuestionText, ROUTES, randomId, type AskStatus } from '@beiratsakte/protocol';
 import type { CaseFileContext } from '../context';
-import { Problem, ignore } from '../problem';
+import { logFailure } from '../failureLog';
+import { Problem } from '../problem';
 import { excerptOf, type Excerpt } from '../search/finding/excerpt';
 import type { Passage } from '../search/finding/passages';
 import { gapsOf } from '../search/gaps';
@@ -90,7 +91,7 @@ export class Ask {
       if (!(await agreeToSend())) {
         throw new Problem('cancelled');
       }
-      await vault.set(AGREED, true).catch(ignore);
+      await vault.set(AGREED, true).catch(logFailure('ask.storeConsent'));
     }
     const reply = await api.call(
       ROUTES.ask,

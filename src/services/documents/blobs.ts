@@ -15,6 +15,7 @@ import { Mutex } from 'async-mutex';
 import type { FileStore, OnProgress } from '../../platform/types';
 import { deadlineFor } from '../api/deadline';
 import type { CaseFileContext } from '../context';
+import { logFailure } from '../failureLog';
 import { Problem, ignore, isProblem } from '../problem';
 import type { BlobRef } from './blobRef';
 
@@ -45,7 +46,11 @@ export class Blobs {
   }
 
   async forget(storageKeys: readonly string[]): Promise<void> {
-    await Promise.all(storageKeys.map((key) => this.files.remove(this.pathOf(key)).catch(ignore)));
+    await Promise.all(
+      storageKeys.map((key) =>
+        this.files.remove(this.pathOf(key)).catch(logFailure('blobs.remove')),
+      ),
+    );
   }
 
   /** Encrypts under a fresh storage key, and keeps the result on this phone. */

@@ -1,6 +1,7 @@
 import { LIMITS, ROUTES } from '@beiratsakte/protocol';
 import type { CaseFileContext } from '../context';
-import { ignore, isProblem } from '../problem';
+import { logFailure } from '../failureLog';
+import { isProblem } from '../problem';
 import { keysInUse, storageKeysOf } from './blobRef';
 import type { Blobs } from './blobs';
 
@@ -10,7 +11,9 @@ export function dropUnusedBlobs({ store }: CaseFileContext, blobs: Blobs): void 
   store.subscribe(({ records, loaded }, previous) => {
     if (loaded && !previous.loaded) {
       const used = keysInUse(records);
-      atLaunch.then((keys) => blobs.forget(keys.filter((key) => !used.has(key)))).catch(ignore);
+      atLaunch
+        .then((keys) => blobs.forget(keys.filter((key) => !used.has(key))))
+        .catch(logFailure('blobs.sweep'));
     }
     if (records.documents === previous.records.documents) {
       return;
@@ -19,7 +22,9 @@ export function dropUnusedBlobs({ store }: CaseFileContext, blobs: Blobs): void 
       const after = records.documents.get(before.id);
       if (after !== before) {
         const kept = after ? storageKeysOf(after) : [];
-        blobs.forget(storageKeysOf(before).filter((key) => !kept.includes(key))).catch(ignore);
+        blobs
+          .forget(storageKeysOf(before).filter((key) => !kept.includes(key)))
+          .catch(logFailure('blobs.forget'));
       }
     }
   });

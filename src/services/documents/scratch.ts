@@ -2,7 +2,8 @@ import { randomId } from '@beiratsakte/protocol';
 import mime from 'mime';
 import { SCRATCH_FOLDER } from '../../platform/types';
 import type { CaseFileContext } from '../context';
-import { Problem, ignore } from '../problem';
+import { logFailure } from '../failureLog';
+import { Problem } from '../problem';
 import { whenAborted } from '../tasking/abort';
 
 export interface TypedBytes {
@@ -32,7 +33,7 @@ export class Scratch {
   }
 
   remove(path: string): Promise<void> {
-    return this.context.platform.files.remove(path).catch(ignore);
+    return this.context.platform.files.remove(path).catch(logFailure('scratch.remove'));
   }
 
   /** The path owes nothing to the file's name. */

@@ -3,7 +3,7 @@ import type { AppState } from '../../stores/appStore';
 import type { MailSlice } from '../../stores/slices/mail';
 import type { Item, MailItem, Records, RecordsChange } from '../../stores/slices/records';
 import type { CaseFileContext } from '../context';
-import { ignore } from '../problem';
+import { logFailure } from '../failureLog';
 import type { IntentHandler } from '../sync/adapter';
 import type { Sync } from '../sync/sync';
 import { repliesIn } from './thread';
@@ -59,7 +59,7 @@ export class Inbox {
     store.subscribe((state, before) => this.watch(state, before));
     this.loading = vault
       .get<string[]>(READ_MARKS)
-      .catch(ignore)
+      .catch(logFailure('inbox.readMarks'))
       .then((ids) => {
         this.read = new Set(ids ?? []);
         this.publish();

@@ -2,7 +2,7 @@ import { VerificationError } from '@beiratsakte/protocol';
 import { Mutex } from 'async-mutex';
 import type { Records } from '../../stores/slices/records';
 import type { CaseFileContext } from '../context';
-import { ignore } from '../problem';
+import { logFailure } from '../failureLog';
 import { TextIndex, type PageLoader } from './index/textIndex';
 import { pacerUntil, type Pace } from './pace';
 import { allSources, type Source } from './sources';
@@ -41,7 +41,9 @@ export class IndexKeeper {
       if (this.unsavedSpans > index.liveSpans * MAY_LAG) {
         this.unsavedSpans = 0;
         // A copy that cannot be stored costs only time at the next launch.
-        await this.context.vault.setBytes(SAVED_AS, index.toBytes()).catch(ignore);
+        await this.context.vault
+          .setBytes(SAVED_AS, index.toBytes())
+          .catch(logFailure('search.storeIndex'));
       }
     });
   }

@@ -4,6 +4,7 @@ import type { CaseFileContext } from '../context';
 import type { Documents } from '../documents/documents';
 import { isAuthentic } from '../mail/filing';
 import type { Mail } from '../mail/mail';
+import { logFailure } from '../failureLog';
 import { ignore } from '../problem';
 import type { Sync } from '../sync/sync';
 import { whenAborted } from '../tasking/abort';
@@ -44,7 +45,7 @@ export class Search {
     context.store.subscribe(({ records, loaded }, before) => {
       if (loaded && (records !== before.records || !before.loaded)) {
         clearTimeout(quiet);
-        quiet = setTimeout(() => this.catchUp().catch(ignore), QUIET_MS);
+        quiet = setTimeout(() => this.catchUp().catch(logFailure('search.catchUp')), QUIET_MS);
       }
     });
   }
@@ -66,14 +67,14 @@ export class Search {
   /** Reads the documents that are due, indexes what is new and saves the index. */
   async catchUp(): Promise<void> {
     await this.reader.task.run();
-    await this.documents.texts.fetching.run().catch(ignore);
+    await this.documents.texts.fetching.run().catch(logFailure('search.fetchTexts'));
     await this.keeper.save();
   }
 
   /** Opens the index while the member is still typing. */
   warmUp(): void {
     if (this.context.store.get().loaded) {
-      this.keeper.use(ignore).catch(ignore);
+      this.keeper.use(ignore).catch(logFailure('search.warmUp'));
     }
   }
 

@@ -3,7 +3,8 @@ import type { EditableTable, Keyring, PlainRow, RowWrite, TableName } from '@bei
 import type { Api } from '../api/api';
 import { deadlineFor } from '../api/deadline';
 import type { CaseFileContext } from '../context';
-import { Problem, ignore } from '../problem';
+import { logFailure } from '../failureLog';
+import { Problem } from '../problem';
 import type { InboundEdit, SyncAdapter } from './adapter';
 import type { Cache } from './cache';
 import { CLOCK_TOLERANCE_MS, type Clock } from './clock';
@@ -56,7 +57,7 @@ export async function commitRows(
     view.touch(table, [row.id]);
   }
   // The rows are saved, whatever becomes of this: the next pull brings and stores them again.
-  await cache.save().catch(ignore);
+  await cache.save().catch(logFailure('cache.save'));
 }
 
 async function put(api: Api, writes: RowWrite[]): Promise<void> {

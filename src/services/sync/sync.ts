@@ -1,6 +1,6 @@
 import { Mutex } from 'async-mutex';
 import type { CaseFileContext } from '../context';
-import { ignore } from '../problem';
+import { logFailure } from '../failureLog';
 import { PersistentTask } from '../tasking/persistentTask';
 import type { SyncAdapter } from './adapter';
 import { Cache } from './cache';
@@ -42,7 +42,7 @@ export class Sync {
 
   /** Reads the cache. */
   start(): void {
-    this.loaded().catch(ignore);
+    this.loaded().catch(logFailure('sync.load'));
   }
 
   /** The server's time, as far as this phone knows it. No two readings are the same. */
@@ -71,7 +71,7 @@ export class Sync {
     try {
       await stored;
     } catch (error) {
-      await this.dequeue(queued).catch(ignore);
+      await this.dequeue(queued).catch(logFailure('sync.dequeue'));
       throw error;
     }
     this.task.request();

@@ -1,5 +1,5 @@
 import { Mutex } from 'async-mutex';
-import { ignore } from '../problem';
+import { logFailure } from '../failureLog';
 import { whenAborted } from './abort';
 
 /** From half a second up to half a minute, spread so that phones do not return all at once. */
@@ -27,7 +27,7 @@ export class PersistentTask {
   }
 
   request(): void {
-    this.run().catch(ignore);
+    this.run().catch(logFailure('task.run'));
   }
 
   /** Runs after the backoff that its failures so far call for. */

@@ -1,7 +1,7 @@
 import { shallow } from 'zustand/vanilla/shallow';
 import type { TopicLine } from '../../stores/slices/topics';
 import type { CaseFileContext } from '../context';
-import { ignore } from '../problem';
+import { logFailure } from '../failureLog';
 import { linesUnder } from './lines';
 
 const NAME = 'topics/firstLines';
@@ -25,7 +25,7 @@ export class FirstLines {
     const first = linesUnder(lines, 'current').slice(0, LINES);
     if (!shallow(first, this.kept)) {
       this.kept = first;
-      this.context.vault.set(NAME, first).catch(ignore);
+      this.context.vault.set(NAME, first).catch(logFailure('firstLines.store'));
     }
   }
 }

@@ -2,7 +2,8 @@ import { randomId, type Fields, type TopicStatus } from '@beiratsakte/protocol';
 import type { RecordsChange } from '../../stores/slices/records';
 import type { TopicsSlice } from '../../stores/slices/topics';
 import type { CaseFileContext } from '../context';
-import { Problem, ignore } from '../problem';
+import { logFailure } from '../failureLog';
+import { Problem } from '../problem';
 import type { SyncFeature } from '../sync/adapter';
 import type { RowEdit } from '../sync/intent';
 import type { Sync } from '../sync/sync';
@@ -21,7 +22,7 @@ export class Topics implements SyncFeature {
     private readonly sync: Sync,
   ) {
     this.firstLines = new FirstLines(context);
-    this.firstLines.show().catch(ignore);
+    this.firstLines.show().catch(logFailure('firstLines.show'));
   }
 
   project(change: RecordsChange): TopicsSlice {

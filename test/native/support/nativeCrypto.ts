@@ -5,6 +5,7 @@ import * as openssl from 'node:crypto';
 import { types } from 'node:util';
 
 const [SECRET, PUBLIC, PRIVATE] = [0, 1, 2];
+const SPKI = 2;
 const CURVE_IDS = { x25519: '6e', ed25519: '70' };
 
 function taken(buffer) {
@@ -45,7 +46,10 @@ function KeyObjectHandle() {
       });
       return jwk.d ? PRIVATE : PUBLIC;
     },
-    exportKey(format) {
+    exportKey(format, encoding) {
+      if (encoding === SPKI && key.type === 'private') {
+        return derOf(openssl.createPublicKey(key));
+      }
       const { k, d, x } = key.export({ format: 'jwk' });
       return format === undefined ? given(Buffer.from(k ?? d ?? x, 'base64url')) : derOf(key);
     },
