@@ -19,9 +19,18 @@ interface MailFile extends Kept, Label {
   message?: Message;
 }
 
+const SLICE_BYTES = 64 * 1024;
 const PASTED_PICTURE = /\bsrc=["']?data:(image\/[\w+.-]{1,20});base64,([^"'>]*)["']?/gi;
 
 const whole = async (content: Readable): Promise<Buffer> => Buffer.concat(await content.toArray());
+
+/** A stream copies what it is handed several times, so it gets a large buffer in slices. */
+const streamOf = (bytes: Buffer): Readable =>
+  Readable.from(
+    Array.from({ length: Math.ceil(bytes.length / SLICE_BYTES) }, (_, at) =>
+      bytes.subarray(at * SLICE_BYTES, (at + 1) * SLICE_BYTES),
+    ),
+  );
 
 /** One message, read as it streams by: files go to storage, and only text stays in memory. */
 export class Message {
@@ -110,7 +119,7 @@ export class Message {
     content: Readable | Buffer,
   ): Promise<Kept> {
     const kept = await this.budget.keep(
-      Buffer.isBuffer(content) ? Readable.from(content) : content,
+      Buffer.isBuffer(content) ? streamOf(content) : content,
     );
     this.files.push({ ...kept, name, type, contentId, inline });
     return kept;
@@ -176,7 +185,7 @@ export class Message {
       this.budget.flaw = content;
       await this.keep(labelOf(part), container);
     } else {
-      const inner = await this.readEntity(Readable.from(content), depth);
+      const inner = await this.readEntity(streamOf(content), depth);
       part.children.push(...(inner ? [inner] : []));
     }
   }
