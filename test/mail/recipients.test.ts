@@ -1,6 +1,7 @@
 import { expect } from 'vitest';
 import { deliverMail } from '../../dev/mail/deliver';
 import { receiveMail } from '../../dev/mail/reader';
+import { World } from '../../dev/node/world';
 import { INBOUND } from '../../server/src/mail/limits';
 import { mailedTo, refuseAtRelay } from '../support/mail';
 import { refresh } from '../support/world';
@@ -35,6 +36,11 @@ test('postmaster@ and abuse@ reach the operator, once and beside a board', async
   expect([small.toString(), large.length]).toEqual([COMPLAINT, INBOUND.operatorBytes]);
   await refresh(anna);
   expect(anna.state.inbox).toMatchObject([{ subject: 'Beschwerde' }]);
+});
+
+test('the server does not start if it would forward to itself', async () => {
+  const env = { MAIL_DOMAIN: 'akte.example', OPERATOR_EMAIL: 'Abuse@akte.example' };
+  await expect(World.start(env)).rejects.toThrow(/^OPERATOR_EMAIL: /);
 });
 
 test('a punycode domain receives mail', async ({ world }) => {

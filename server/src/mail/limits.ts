@@ -9,6 +9,7 @@ export const INBOUND = {
   /** In a member's forward. Each is a mail of its own, with its own parts. */
   attachedMails: 1000,
   nesting: 20,
+  signatures: 5,
   headerBytes: 256 * KB,
   /** Characters of all text parts together. What follows stays in the original. */
   sourceLength: 4_000_000,

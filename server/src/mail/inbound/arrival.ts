@@ -5,6 +5,7 @@ import { fanOut } from '../fanOut';
 import { INBOUND, SmtpRefusal } from '../limits';
 import { readInProcess } from '../reading/process/readerProcess';
 import { unreadableMail, type ReadMail, type ReadOptions } from '../reading/readMail';
+import type { SigningKeys } from '../reading/signatures';
 import { contentDigest } from './fingerprint';
 import { peekHeaderBlock } from './headerBlock';
 import type { ArrivedMail, MailSealer } from './mailSealer';
@@ -67,7 +68,7 @@ export async function readOriginal(
   const store = (id: string, content: Readable): Promise<unknown> =>
     writers.runExclusive(() => storePart(sealers, id, content));
 
-  const job = { options, sizeBytes: original.sizeBytes, open, store };
+  const job = { task: { read: options }, sizeBytes: original.sizeBytes, open, store };
   let read = await readInProcess(job).catch(refusable ? undefined : unlessRefused);
   if (!read) {
     const headers = await readInProcess({ ...job, sizeBytes: 0, open: headersAlone }).catch(
@@ -82,4 +83,16 @@ export async function readOriginal(
     digest: digest ?? (await contentDigest(await headerBlockOf(open()), open())),
     attachedMails,
   };
+}
+
+/** Nobody vouches for a mail whose signatures cannot be checked within the budget. */
+export async function signersOf(
+  sealer: MailSealer,
+  { id, sizeBytes }: Original,
+  keys: SigningKeys,
+): Promise<string[]> {
+  return (
+    (await readInProcess({ task: { check: keys }, sizeBytes, open: () => sealer.readBlob(id) })) ??
+    []
+  );
 }

@@ -1,12 +1,11 @@
 import type { Mailbox } from '@beiratsakte/protocol';
-import { dkimVerify, dmarc, spf, type DNSResolver } from 'mailauth';
-import type { Readable } from 'node:stream';
+import { dmarc, spf, type DNSResolver } from 'mailauth';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { domainToASCII } from 'node:url';
-import { isDeepStrictEqual } from 'node:util';
 import type { ServerContext } from '../../context';
-import { Feed } from '../fanOut';
+import { INBOUND } from '../limits';
 import type { Headers } from '../reading/headers';
+import { vouches, type SigningKeys } from '../reading/signatures';
 
 const PATIENCE_MS = 3_000;
 const MOST_DOMAINS = 3;
@@ -54,40 +53,44 @@ function domainsShown({ name, address }: Mailbox): string[] {
   return [...new Set((own.length > 0 ? own : domainsIn(name)).map((it) => domainToASCII(it)))];
 }
 
-// A domain whose DNS fails gets the benefit of the doubt. That helps only a mail from that domain.
-const vouches = ({ status }: { status: { result: string } }): boolean =>
-  status.result === 'pass' || status.result === 'temperror';
+/** The look-ups run side by side, so one silent domain cannot earn the next the benefit of the doubt. */
+async function fetchKeys(resolve: DNSResolver, headers: Headers): Promise<SigningKeys> {
+  const ambiguous = SHOWN_HEADERS.some((name) => headers.all(name).length > 1);
+  const signatures = ambiguous ? [] : headers.all('dkim-signature').slice(0, INBOUND.signatures);
+  const fetched = signatures.map(async (line) => {
+    const tags = line
+      .toLowerCase()
+      .replace(/^[^:]*:|\s/g, '')
+      .split(';');
+    const [selector, domain] = ['s=', 'd='].map((key) =>
+      tags.find((it) => it.startsWith(key))?.slice(2),
+    );
+    const name = `${selector}._domainkey.${domain}`;
+    const records = impatient(resolve)(name, 'TXT') as Promise<string[][]>;
+    return [
+      name,
+      await records.catch(({ code }: NodeJS.ErrnoException) => code ?? 'ENOTFOUND'),
+    ] as const;
+  });
+  return new Map(await Promise.all(fetched));
+}
 
-// A mail so malformed that a check throws has nobody behind it.
-const nobody = (): string[] => [];
-
-const signingDomains = (resolve: DNSResolver, raw: Readable): Promise<string[]> =>
-  dkimVerify(raw, {
-    // Each key has a wait of its own, or one silent domain would earn the next one the doubt.
-    resolver: (name, type) => impatient(resolve)(name, type),
-    maxSignatures: 5,
-  }).then(
-    ({ results }) =>
-      results
-        // With `l=` a signature ends where anyone can write on.
-        .filter((result) => vouches(result) && !result.status.underSized)
-        .flatMap(({ signingDomain }) => signingDomain ?? []),
-    nobody,
-  );
-
-/** Resolves as soon as the mail has streamed by. Only the verdict waits for DNS. */
-export async function checkSender(
+/** Only the verdict waits for DNS. */
+export function checkSender(
   ctx: ServerContext,
   origin: Origin,
   headers: Headers,
-  raw: Readable,
-): Promise<Verdict> {
+  signersBy: (keys: SigningKeys) => Promise<string[]>,
+): Verdict {
   const resolve = askingOnce(ctx);
   const behindPath = spf({
     ...origin,
     mta: ctx.settings.MAIL_DOMAIN,
     resolver: impatient(resolve),
-  }).then((path) => (vouches(path) ? [path.domain] : []), nobody);
+  }).then(
+    (path) => (vouches(path) ? [path.domain] : []),
+    () => [],
+  );
   const disowns = async (domain: string, signers: string[]): Promise<boolean> => {
     const dkimDomains = signers.map((signer) => ({ domain: signer }));
     const facts = { headerFrom: `sender@${domain}`, spfDomains: await behindPath, dkimDomains };
@@ -101,21 +104,12 @@ export async function checkSender(
       (await Promise.all(domains.map((domain) => disowns(domain, signers)))).includes(true)
     );
   };
-  if (!headers.raw('dkim-signature') || SHOWN_HEADERS.some((name) => headers.count(name) > 1)) {
-    return fails;
-  }
-
-  // Hashing a large body is slow, and most mail passes by its path alone.
-  let inDoubt = true;
-  void fails(headers.mailbox('from')).then((failed) => (inDoubt = failed));
-  const signatures = new Feed((copy) => signingDomains(resolve, copy));
-  for await (const chunk of raw) {
-    if (!inDoubt) {
-      void signatures.abort();
-      return async (shown) => !isDeepStrictEqual(shown, headers.mailbox('from')) && fails(shown);
+  return async (shown) => {
+    // Hashing a large body is slow, and most mail passes by its path alone.
+    if (!(await fails(shown))) {
+      return false;
     }
-    await signatures.write(chunk);
-  }
-  const signers = signatures.end();
-  return async (shown) => fails(shown, await signers);
+    const keys = await fetchKeys(resolve, headers);
+    return keys.size === 0 || fails(shown, await signersBy(keys));
+  };
 }

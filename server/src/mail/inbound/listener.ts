@@ -9,7 +9,13 @@ import { fanOut } from '../fanOut';
 import { INBOUND, SmtpRefusal } from '../limits';
 import { readCertificate } from './certificate';
 import { answerFor, receiveMail } from './receive';
-import { OPERATOR, asciiAddress, forwardToOperator, recipientAt } from './recipients';
+import {
+  OPERATOR,
+  asciiAddress,
+  checkOperatorAddress,
+  forwardToOperator,
+  recipientAt,
+} from './recipients';
 
 export interface Listener {
   inboundPort: number;
@@ -33,13 +39,13 @@ async function takeData(
   { envelope, remoteAddress: ip, hostNameAppearsAs: helo }: SMTPServerSession,
 ): Promise<void> {
   const ids = await Promise.all(envelope.rcptTo.map(({ address }) => recipientAt(ctx, address)));
-  const boards = [...new Set(ids)].filter((id) => id !== OPERATOR);
+  const [board, ...more] = [...new Set(ids)].filter((id) => id !== OPERATOR);
   const sender = envelope.mailFrom ? asciiAddress(envelope.mailFrom.address) : '';
   const raw = withinLimit(stream);
   try {
     await fanOut(
       raw,
-      async (copy) => boards.length > 0 && receiveMail(ctx, copy, { ip, helo, sender }, boards),
+      async (copy) => board && receiveMail(ctx, copy, { ip, helo, sender }, [board, ...more]),
       async (copy) => ids.includes(OPERATOR) && forwardToOperator(ctx, copy),
     );
   } finally {
@@ -70,6 +76,7 @@ function crowding(server: SMTPServer, host: string): SmtpRefusal | null {
 
 export async function startListener(ctx: ServerContext): Promise<Listener> {
   const { settings, background } = ctx;
+  checkOperatorAddress(settings);
   const certificate = await readCertificate(settings);
   const answer = (work: Promise<unknown>, reply: (refusal?: Error) => void): void =>
     background.run('answering a mail server', () =>

@@ -1,9 +1,8 @@
 import type { ServerContext } from '../../context';
 import { describeError } from '../../describeError';
-import { fanOut } from '../fanOut';
 import { SmtpRefusal } from '../limits';
 import { Headers } from '../reading/headers';
-import { readOriginal, storeOriginal, type Reading, type Sealers } from './arrival';
+import { readOriginal, signersOf, storeOriginal, type Reading, type Sealers } from './arrival';
 import { commitMail, discardUnused, markFailingDmarc } from './commit';
 import { checkSender, type Origin, type Verdict } from './dmarc';
 import { peekHeaderBlock } from './headerBlock';
@@ -82,17 +81,19 @@ export async function receiveMail(
   ctx: ServerContext,
   raw: AsyncIterable<Buffer>,
   origin: Origin,
-  associationIds: string[],
+  [firstId, ...otherIds]: [string, ...string[]],
 ): Promise<void> {
   const { headerBlock, whole } = await peekHeaderBlock(raw);
   const headers = new Headers(Buffer.from(headerBlock, 'latin1'));
-  const sealers = associationIds.map((id) => new MailSealer(ctx, id));
+  const sealerFor = (id: string): MailSealer => new MailSealer(ctx, id);
+  const sealers: Sealers = [sealerFor(firstId), ...otherIds.map(sealerFor)];
+  let judged: Promise<boolean> | undefined;
   try {
-    const [original, verdict] = await fanOut(
-      whole,
-      (copy) => storeOriginal(sealers, copy),
-      (copy) => checkSender(ctx, origin, headers, copy),
+    const original = await storeOriginal(sealers, whole);
+    const judge = checkSender(ctx, origin, headers, (keys) =>
+      signersOf(sealers[0], original, keys),
     );
+    const verdict: Verdict = (shown) => (judged ??= judge(shown));
     const options = { envelopeFrom: origin.sender, refusable: true };
     const stored: Stored = {
       sender: headers.mailbox('from').address,
@@ -100,7 +101,7 @@ export async function receiveMail(
       read: (some, leaveAttachedMails) =>
         readOriginal(some, original, { ...options, leaveAttachedMails }),
     };
-    const boards = await Promise.all(associationIds.map((id) => memberAddresses(ctx, id)));
+    const boards = await Promise.all(sealers.map((it) => memberAddresses(ctx, it.associationId)));
     const own = sealers.filter((_, at) => boards[at]?.has(stored.sender));
     const others = sealers.filter((sealer) => !own.includes(sealer));
     await allFinished([
@@ -108,6 +109,10 @@ export async function receiveMail(
       takeFromOthers(ctx, others, stored),
     ]);
   } finally {
-    sealers.forEach((sealer) => discardUnused(ctx, sealer));
+    // The verdict may still need the original.
+    ctx.background.run('waiting for a verdict', async () => {
+      await Promise.allSettled([judged]);
+      sealers.forEach((sealer) => discardUnused(ctx, sealer));
+    });
   }
 }

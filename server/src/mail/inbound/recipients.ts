@@ -1,6 +1,8 @@
 import { domainToASCII } from 'node:url';
 import type { ServerContext } from '../../context';
 import { refund, trySpend } from '../../db/allowance';
+import type { Settings } from '../../settings';
+import { SettingsError } from '../../settingsError';
 import { DAY } from '../../time';
 import { INBOUND, SmtpRefusal } from '../limits';
 
@@ -11,14 +13,21 @@ export const OPERATOR = 'operator';
 export const asciiAddress = (address: string): string =>
   address.replace(/(?<=@)[^@]+$/, (domain) => domainToASCII(domain) || domain);
 
+const isForOperator = ({ MAIL_DOMAIN }: Settings, address: string): boolean =>
+  ['postmaster', `postmaster@${MAIL_DOMAIN}`, `abuse@${MAIL_DOMAIN}`].includes(
+    address.toLowerCase(),
+  );
+
+export function checkOperatorAddress(settings: Settings): void {
+  if (isForOperator(settings, settings.OPERATOR_EMAIL ?? '')) {
+    throw new SettingsError('OPERATOR_EMAIL: must be a mailbox outside MAIL_DOMAIN');
+  }
+}
+
 /** The id of the association with this address, or `OPERATOR`. */
 export async function recipientAt({ db, settings }: ServerContext, given: string): Promise<string> {
   const address = asciiAddress(given).toLowerCase();
-  const { MAIL_DOMAIN, OPERATOR_EMAIL } = settings;
-  if (
-    OPERATOR_EMAIL &&
-    ['postmaster', `postmaster@${MAIL_DOMAIN}`, `abuse@${MAIL_DOMAIN}`].includes(address)
-  ) {
+  if (settings.OPERATOR_EMAIL && isForOperator(settings, address)) {
     return OPERATOR;
   }
   const association = await db

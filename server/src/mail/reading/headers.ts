@@ -59,8 +59,9 @@ export class Headers {
     return this.node.headers ? this.node.headers.getFirst(name) : '';
   }
 
-  count(name: string): number {
-    return this.node.headers ? this.node.headers.get(name).length : 0;
+  /** Each header of this name, as its whole line. */
+  all(name: string): string[] {
+    return this.node.headers ? this.node.headers.get(name) : [];
   }
 
   /** The first of a header, or its bare name where it has no address. */

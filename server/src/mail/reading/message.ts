@@ -118,9 +118,7 @@ export class Message {
     { name, type, contentId, inline }: Label,
     content: Readable | Buffer,
   ): Promise<Kept> {
-    const kept = await this.budget.keep(
-      Buffer.isBuffer(content) ? streamOf(content) : content,
-    );
+    const kept = await this.budget.keep(Buffer.isBuffer(content) ? streamOf(content) : content);
     this.files.push({ ...kept, name, type, contentId, inline });
     return kept;
   }

@@ -7,8 +7,9 @@ import { inBatches } from '../../inBatches';
 import type { SmtpRefusal } from '../../limits';
 import { measure } from '../attachment';
 import type { Keep } from '../readBudget';
-import { readMail, type ReadOptions } from '../readMail';
-import type { FromReader, ToReader } from './messages';
+import { readMail } from '../readMail';
+import { signingDomains } from '../signatures';
+import type { FromReader, Task, ToReader } from './messages';
 
 const LEFTOVER_BYTES = 32 * 2 ** 20;
 const { path, execArgv } = workerEntry('mail/reading/process/mailWatchdog.worker');
@@ -39,11 +40,13 @@ function heldBytes(): number {
 }
 let heldAtRest = heldBytes();
 
-async function read(options: ReadOptions): Promise<void> {
+async function perform(task: Task): Promise<void> {
   watchdog.postMessage(true);
   source = new Readable({ read: () => void send({ wantsRaw: true }) });
-  const outcome = await readMail(source, keep, options).then(
-    (mail) => ({ mail }),
+  const work =
+    'read' in task ? readMail(source, keep, task.read) : signingDomains(source, task.check);
+  const outcome = await work.then(
+    (result) => ({ result }),
     ({ message, responseCode }: SmtpRefusal) => ({ refusal: message, responseCode }),
   );
   source = undefined;
@@ -57,7 +60,7 @@ async function read(options: ReadOptions): Promise<void> {
 }
 
 process.on('message', (message: ToReader) =>
-  'options' in message ? void read(message.options) : source?.push(message.raw),
+  'raw' in message ? source?.push(message.raw) : void perform(message),
 );
 process.on('disconnect', () => process.exit());
 // These reach the whole process group, while the server still finishes the mail it has taken.

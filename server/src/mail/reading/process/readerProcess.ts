@@ -4,15 +4,14 @@ import { Readable } from 'node:stream';
 import { MINUTE } from '../../../time';
 import { workerEntry } from '../../../workerEntry';
 import { SmtpRefusal } from '../../limits';
-import type { ReadMail, ReadOptions } from '../readMail';
-import type { FromReader, ToReader } from './messages';
+import type { FromReader, ResultOf, Task, ToReader } from './messages';
 
-export interface ReadingJob {
-  options: ReadOptions;
+interface Job<Given extends Task> {
+  task: Given;
   sizeBytes: number;
   /** Called when the mail's turn has come, so that a waiting mail takes no memory. */
   open(): AsyncGenerator<Buffer>;
-  store(partId: string, content: Readable): Promise<unknown>;
+  store?(partId: string, content: Readable): Promise<unknown>;
 }
 
 const IDLE_MS = MINUTE;
@@ -37,7 +36,10 @@ function startReader(): Promise<ChildProcess> {
   });
 }
 
-async function run(child: ChildProcess, job: ReadingJob): Promise<ReadMail | null> {
+async function run<Given extends Task>(
+  child: ChildProcess,
+  job: Job<Given>,
+): Promise<ResultOf<Given> | null> {
   const raw = job.open();
   const parts = new Map<string, Readable>();
   const stored: Promise<unknown>[] = [];
@@ -46,14 +48,14 @@ async function run(child: ChildProcess, job: ReadingJob): Promise<ReadMail | nul
     const part = parts.get(id) ?? new Readable({ objectMode: true, read: () => undefined });
     if (!parts.has(id)) {
       parts.set(id, part);
-      const storing = job.store(id, part);
+      const storing = job.store?.(id, part) ?? Promise.resolve();
       storing.catch(() => part.destroy());
       stored.push(storing);
     }
     return part;
   };
 
-  const read = new Promise<ReadMail | null>((resolve, reject) => {
+  const read = new Promise<ResultOf<Given> | null>((resolve, reject) => {
     child.once('exit', () => resolve(null));
     child.on('message', (message: FromReader) => {
       if ('wantsRaw' in message) {
@@ -66,28 +68,30 @@ async function run(child: ChildProcess, job: ReadingJob): Promise<ReadMail | nul
         );
       } else if ('partId' in message) {
         partFor(message.partId).push(message.chunk);
-      } else if ('mail' in message) {
-        resolve(message.mail);
+      } else if ('result' in message) {
+        resolve(message.result as ResultOf<Given>);
       } else if ('refusal' in message) {
         reject(new SmtpRefusal(message.responseCode, message.refusal));
       }
     });
-    send({ options: job.options });
+    send(job.task);
   });
-  const mail = await read.finally(async () => {
+  const result = await read.finally(async () => {
     child.removeAllListeners('message').removeAllListeners('exit');
     parts.forEach((part) => part.push(null));
     await Promise.allSettled([raw.return(undefined), ...stored]);
   });
   await Promise.all(stored);
-  return mail;
+  return result;
 }
 
 /**
  * Reads a mail in a process of its own, so that no mail can stall or exhaust the server. Mails take
  * turns, the smallest first. Resolves with null for one that goes past the budget of time or memory.
  */
-export const readInProcess = (job: ReadingJob): Promise<ReadMail | null> =>
+export const readInProcess = <Given extends Task>(
+  job: Job<Given>,
+): Promise<ResultOf<Given> | null> =>
   turn.runExclusive(async () => {
     clearTimeout(idle);
     const child = (reader = reader?.connected && !reader.killed ? reader : await startReader());
