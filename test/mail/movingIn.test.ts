@@ -45,11 +45,14 @@ async function deliver(world, phones, raw) {
   await refresh(...phones);
 }
 
+const openInbox = ({ state, file: { mail } }) =>
+  Promise.all(state.inbox.map(({ id }) => mail.open(id)));
+
 test('300 mails attached to a member’s forward become one item each', async ({ world, anna }) => {
   const numbers = Array.from({ length: 300 }, (_, at) => at);
   await deliver(world, [anna], forward(ANNA, '', numbers.map(oldMail)));
 
-  const { inbox } = anna.state;
+  const inbox = await openInbox(anna);
   expect(inbox.map(({ body }) => body).sort()).toEqual(numbers.map(textOf).sort());
   const mail = inbox.find(({ subject }) => subject === 'Nr. 299');
   expect(authorshipOf(mail)).toMatchObject({
@@ -68,7 +71,8 @@ test('duplicates collapse, and the member’s own words stay', async ({ world, a
   await Promise.all([deliver(world, [anna], raw), deliver(world, [anna], raw)]);
   await deliver(world, [anna], forward(ANNA, '', [2, 3].map(oldMail)));
 
-  expect(anna.state.inbox.toSorted((a, b) => a.subject.localeCompare(b.subject))).toMatchObject([
+  const inbox = await openInbox(anna);
+  expect(inbox.toSorted((a, b) => a.subject.localeCompare(b.subject))).toMatchObject([
     { subject: 'Nr. 1' },
     { subject: 'Nr. 2' },
     { subject: 'Nr. 3' },
@@ -99,12 +103,12 @@ test('only a member’s own board unpacks, and only while DMARC does not fail', 
   world.server.ctx.resolveDns = dnsWith({ '_dmarc.post.example': 'v=DMARC1; p=reject' });
   await deliver(world, [anna], forward(ANNA, '', [oldMail(3)]));
 
-  const shown = ({ state }) =>
-    state.inbox
+  const shown = async (phone) =>
+    (await openInbox(phone))
       .map((mail) => [authorshipOf(mail).from.address, mail.enclosed.length, mail.failsDmarc])
       .sort();
-  expect(shown(clara)).toEqual([[ANNA, 1, false]]);
-  expect(shown(anna)).toEqual([
+  expect(await shown(clara)).toEqual([[ANNA, 1, false]]);
+  expect(await shown(anna)).toEqual([
     [ANNA, 1, true],
     ['ben.roth@post.example', 1, false],
     [BRANDT.address, 0, false],
