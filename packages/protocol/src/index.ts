@@ -8,6 +8,7 @@ export * from './encoding/json';
 export * from './encoding/version';
 export * from './files/fileName';
 export * from './files/fileType';
+export * from './files/tableText';
 export * from './keys/bundle';
 export * from './keys/envelope';
 export * from './keys/identity';

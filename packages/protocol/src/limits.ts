@@ -17,6 +17,8 @@ export const LIMITS = {
   linkedTopics: 50,
   fileName: 255,
   fileBytes: 25 * MB,
+  /** The XML that is read of one Word, OpenDocument, Excel or invoice file. */
+  unpackedBytes: 20 * MB,
   textIndex: 2_000_000,
   mailSubject: 300,
   mailBody: 100_000,

@@ -78,6 +78,8 @@ export const ask = defineTexts(
       none: 'All documents are searchable now.',
       no_text: 'A scan without text. Ask the sender for the original PDF.',
       locked: 'Protected by a password.',
+      too_large:
+        'Too large to be read on a phone. Save the part that matters as a file of its own.',
       damaged: 'The file is damaged.',
       partial: 'Only a part of it could be read.',
       waiting: 'Not read yet. This happens by itself.',
@@ -163,6 +165,8 @@ export const ask = defineTexts(
       none: 'Inzwischen sind alle Dokumente durchsuchbar.',
       no_text: 'Ein Scan ohne Text. Bitten Sie den Absender um das Original-PDF.',
       locked: 'Mit einem Passwort geschützt.',
+      too_large:
+        'Zu umfangreich für das Telefon. Speichern Sie den wichtigen Teil als eigene Datei.',
       damaged: 'Die Datei ist beschädigt.',
       partial: 'Nur ein Teil ließ sich lesen.',
       waiting: 'Noch nicht gelesen. Das geschieht von selbst.',

@@ -152,8 +152,10 @@ export const TABLES = {
         .looseObject({
           /** In place of the blob: a text of a few lines, or any that was read under layout 1. */
           pages: z.array(z.string()).optional(),
+          /** Where pages have names, as the sheets of a workbook do. */
+          pageNames: z.array(z.string()).optional(),
           pageCount: Counter.optional(),
-          problem: z.enum(['locked', 'damaged', 'no_text']).optional(),
+          problem: z.enum(['locked', 'damaged', 'no_text', 'too_large']).optional(),
         })
         .nullable(),
     },
