@@ -50,7 +50,7 @@ export function FeedbackProvider({ children }: { children: ReactNode }): ReactEl
       confirm,
       report,
       choose: (title, choices) => setSheet({ title, choices, onClosed }),
-      toast: (message, action) => setToast({ message, action, onGone: () => setToast(null) }),
+      toast: (message, ...actions) => setToast({ message, actions, onGone: () => setToast(null) }),
       clear() {
         answer.current?.(false);
         setSheet(null);

@@ -23,6 +23,8 @@ export interface FieldProps extends LabelProps, TextInputProps {
   code?: boolean;
   /** Makes it a text area of this many lines. */
   lines?: number;
+  /** What has been entered already. The box wraps around it. */
+  leading?: ReactNode;
   trailing?: ReactNode;
 }
 
@@ -41,8 +43,9 @@ export function FieldFrame({
   hint,
   error,
   focused,
+  wrap,
   children,
-}: LabelProps & { focused?: boolean; children: ReactNode }): ReactElement {
+}: LabelProps & { focused?: boolean; wrap?: boolean; children: ReactNode }): ReactElement {
   return (
     <Stack $gap={4}>
       {!unlabelled && (
@@ -50,7 +53,9 @@ export function FieldFrame({
           {label}
         </Text>
       )}
-      <Box $tone={error ? 'red' : focused ? 'blue' : null}>{children}</Box>
+      <Box $wrap={wrap} $tone={error ? 'red' : focused ? 'blue' : null}>
+        {children}
+      </Box>
       {!!error && (
         <Text variant="meta" tone="red" role="alert" aria-live="polite">
           {error}
@@ -65,9 +70,9 @@ export function FieldFrame({
   );
 }
 
-const Input = styled.TextInput<{ $code: boolean; $lines: number }>`
+const Input = styled.TextInput<{ $code: boolean; $lines: number; $minWidth: number }>`
   flex: 1;
-  min-width: 0;
+  min-width: ${({ $minWidth }) => $minWidth}px;
   min-height: ${({ $lines }) => $lines * TYPE.body.lineHeight + 25}px;
   padding: ${({ $lines }) => ($lines > 1 ? 12 : 8)}px 0;
   outline-width: 0;
@@ -100,6 +105,7 @@ export function Field({
   icon,
   code = false,
   lines = 1,
+  leading,
   trailing,
   secureTextEntry,
   onFocus,
@@ -112,11 +118,13 @@ export function Field({
   const [revealed, setRevealed] = useState(false);
 
   return (
-    <FieldFrame {...{ label, unlabelled, hint, error, focused }}>
+    <FieldFrame {...{ label, unlabelled, hint, error, focused }} wrap={!!leading}>
+      {leading}
       {icon && <Icon name={icon} size={22} />}
       <Input
         $code={code}
         $lines={lines}
+        $minWidth={leading ? Math.min(240, 70 + 10 * (input.value?.length ?? 0)) : 0}
         aria-label={label}
         multiline={lines > 1}
         // On iOS the page follows the cursor only if the text area does not scroll itself.

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView } from 'react-native';
 import styled from 'styled-components/native';
@@ -8,7 +8,7 @@ import { Icon, type IconName } from './Icon';
 import { Fill, Inset, Row, Stack } from './Layout';
 import { Text } from './Text';
 
-const CENTERED = { flexGrow: 1, justifyContent: 'center', padding: 32 } as const;
+const CENTERED = { flexGrow: 1, justifyContent: 'center', padding: 32, gap: 16 } as const;
 
 const Outline = styled.View`
   gap: 16px;
@@ -21,10 +21,12 @@ interface EmptyStateProps {
   icon: IconName;
   text: string;
   action?: { label: string; onPress(): unknown };
+  /** Stands below the frame. */
+  children?: ReactNode;
 }
 
 /** For an empty list and for a failure alike: what is the matter, and what to do next. */
-export function EmptyState({ icon, text, action }: EmptyStateProps): ReactElement {
+export function EmptyState({ icon, text, action, children }: EmptyStateProps): ReactElement {
   return (
     <ScrollView contentContainerStyle={CENTERED} keyboardShouldPersistTaps="handled">
       <Outline>
@@ -34,6 +36,7 @@ export function EmptyState({ icon, text, action }: EmptyStateProps): ReactElemen
         </Stack>
         {action && <Button {...action} />}
       </Outline>
+      {children}
     </ScrollView>
   );
 }

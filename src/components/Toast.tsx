@@ -5,12 +5,12 @@ import styled from 'styled-components/native';
 import { GUTTER } from '../theme';
 import { Link } from './Button';
 import { Card } from './Card';
-import { Fill } from './Layout';
+import { Fill, Row } from './Layout';
 import { Text } from './Text';
 
 export interface ToastProps {
   message: string;
-  action?: { label: string; onPress(): unknown };
+  actions: { label: string; onPress(): unknown }[];
   onGone(): void;
 }
 
@@ -29,7 +29,7 @@ export function ToastProvider({
       return undefined;
     }
     AccessibilityInfo.announceForAccessibility(toast.message);
-    const timer = setTimeout(toast.onGone, toast.action ? 10_000 : 4_000);
+    const timer = setTimeout(toast.onGone, toast.actions.length > 0 ? 10_000 : 4_000);
     return () => clearTimeout(timer);
   }, [toast]);
   return <ToastContext value={toast}>{children}</ToastContext>;
@@ -44,21 +44,28 @@ const Strip = styled(Card)`
   border-color: ${({ theme }) => theme.stripe.green};
 `;
 
-function Toast({ message, action, onGone }: ToastProps): ReactElement | null {
+function Toast({ message, actions, onGone }: ToastProps): ReactElement | null {
+  const links = actions.map(({ label, onPress }) => (
+    <Link
+      key={label}
+      label={label}
+      onPress={() => {
+        onGone();
+        return onPress();
+      }}
+    />
+  ));
   return useIsFocused() ? (
     <Strip $accent="green" $tinted $gap={12} role="status">
       <Fill>
         <Text>{message}</Text>
+        {links.length > 1 && (
+          <Row $gap={24} $wrap>
+            {links}
+          </Row>
+        )}
       </Fill>
-      {action && (
-        <Link
-          label={action.label}
-          onPress={() => {
-            onGone();
-            return action.onPress();
-          }}
-        />
-      )}
+      {links.length === 1 && links}
     </Strip>
   ) : null;
 }

@@ -24,7 +24,7 @@ export interface Feedback {
   confirm(question: Question): Promise<boolean>;
   /** Opens the bottom sheet. A choice runs once the sheet has closed. */
   choose(title: string, choices: Choice[]): void;
-  toast(message: string, action?: { label: string; onPress(): unknown }): void;
+  toast(message: string, ...actions: { label: string; onPress(): unknown }[]): void;
   report(error: unknown): void;
   /** Takes away whatever is shown. An open question counts as declined. */
   clear(): void;

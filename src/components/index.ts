@@ -1,6 +1,7 @@
 export * from './Banner';
 export * from './Button';
 export * from './Card';
+export * from './CheckMark';
 export * from './Chip';
 export * from './CodeBox';
 export * from './feedbackContext';

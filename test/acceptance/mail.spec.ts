@@ -1,7 +1,7 @@
 import { receiveMail } from '../../dev/mail/reader';
 import { MANAGEMENT } from '../../dev/node/world';
 import { expect, test } from '../support/browser';
-import { openMail } from '../support/mail';
+import { openMail, seesSent } from '../support/mail';
 import { createTopic, openTopic, topicRow } from '../support/topics';
 
 test('check 4: an attached mail leaves the Inbox and keeps its received time', async ({
@@ -26,7 +26,7 @@ test('check 4: an attached mail leaves the Inbox and keeps its received time', a
 
   await anna.openTab('Topics');
   await openTopic(anna, 'Topic A');
-  const card = anna.role('button', /^Mail received/);
+  const card = anna.role('button', /^Hausverwaltung/);
   const clock = { timeZone: 'Europe/Berlin', timeStyle: 'short' };
   await expect(card).toContainText(new Date(receivedAt).toLocaleTimeString('en-GB', clock));
   await expect(card).toContainText('Work starts on Monday.');
@@ -44,11 +44,11 @@ test('check 5: a sent mail shows its recipient, and the topic waits for the mana
   const anna = await open(await world.found());
   await createTopic(anna, 'Topic A');
   await anna.tap('Write to management');
-  await expect(anna.role('textbox', 'To')).toHaveValue(MANAGEMENT);
+  await expect(anna.role('textbox', 'To').locator('..')).toHaveText(`${MANAGEMENT}✕`);
   await anna.fill('Message', 'Please have the leak traced.');
   await anna.tap('Send');
 
-  await anna.sees('Mail sent');
+  await seesSent(anna);
   await expect(anna.page.getByText(`To: ${MANAGEMENT}`, { exact: true })).toBeVisible();
   await anna.sees('topics:status.waiting_management');
   expect((await world.server.sink.take(MANAGEMENT)).parsed.text).toContain('have the leak traced');

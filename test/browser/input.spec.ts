@@ -1,7 +1,7 @@
 import { receiveMail } from '../../dev/mail/reader';
 import { MANAGEMENT } from '../../dev/node/world';
 import { expect, test } from '../support/browser';
-import { entriesOf, mailedTo, openMail } from '../support/mail';
+import { entriesOf, mailedTo, openMail, seesSent } from '../support/mail';
 import { JUNE, addItem, agendaOn, openItemForm, openMeeting } from '../support/meetings';
 import { openTopic, topicRow } from '../support/topics';
 
@@ -67,7 +67,7 @@ test('a new management address outlasts a renaming, and a mail draft follows it'
   await anna.tap('topics:detail.write');
   await anna.sees('draft.restored');
   await anna.tap('mail:compose.send');
-  await anna.sees('mail:entry.sent');
+  await seesSent(anna, 'neu@hv.example');
   expect([MANAGEMENT, 'neu@hv.example'].map((to) => mailedTo(world, to).length)).toEqual([0, 1]);
 });
 

@@ -3,11 +3,12 @@ import { startMailbox } from '../../dev/mailbox';
 import { MANAGEMENT } from '../../dev/node/world';
 import { test as base, expect } from '../support/browser';
 import { pdf } from '../support/files';
-import { mailedTo, openMail, refuseAtRelay } from '../support/mail';
+import { mailedTo, openMail, refuseAtRelay, seesSent } from '../support/mail';
 import { Person } from '../support/person';
 import { createTopic, openTopic } from '../support/topics';
 
 const TOPIC = 'Roof <b>& gutter</b>';
+const SIGNED = '\n\nKind regards\nAnna Vogt\nAdvisory board of WEG Lindenhof 12';
 
 const test = base.extend({
   /** The local mailbox, in which the management reads and writes. */
@@ -43,7 +44,7 @@ test('from sending through the management’s reply to the suggested topic', asy
   await anna.text(/Bericht/).click();
   await anna.tap('done');
   await anna.tap('mail:compose.send');
-  await anna.sees('mail:entry.sent');
+  await seesSent(anna);
   await anna.tap('back');
 
   await mailbox.getByRole('link', { name: TOPIC }).click();
@@ -69,7 +70,7 @@ test('from sending through the management’s reply to the suggested topic', asy
   const original = await downloadedBy(anna.page, () => anna.tap('mail:detail.shareOriginal'));
   expect(original.toString().replaceAll('\r\n', '')).toContain(offer.toString('base64'));
 
-  await anna.tap('mail:detail.attachHere');
+  await anna.tap('mail:detail.attachHere', { topic: TOPIC });
   await anna.sees('mail:inbox.empty');
   await anna.tap('mail:detail.openTopic');
   for (const text of [TOPIC, 'Here it is.', 'Angebot Tür.pdf', 'topics:status.in_progress']) {
@@ -96,21 +97,21 @@ test('a draft outlasts going offline and a restart, and a failed mail goes on a 
   await anna.tap('topics:detail.write');
   const accept = refuseAtRelay(world, 550);
   await anna.tap('mail:compose.send');
-  await anna.sees('mail:failure.refused');
+  await anna.sees('mail:outcome.refused');
   accept();
   await anna.tap('tryAgain');
-  await anna.sees('mail:entry.sent');
+  await seesSent(anna);
   expect(mailedTo(world, MANAGEMENT).map(({ parsed }) => parsed.text.trim())).toEqual([
     'Please get an offer.',
   ]);
 
   await anna.tap('topics:detail.write');
-  await expect(anna.role('textbox', 'mail:compose.body')).toHaveValue('');
+  await expect(anna.role('textbox', 'mail:compose.body')).toHaveValue(SIGNED);
   await anna.fill('mail:compose.body', 'Never mind.');
   await anna.tap('mail:compose.discard');
   await anna.tap('discard.action');
   await anna.tap('topics:detail.write');
-  await expect(anna.role('textbox', 'mail:compose.body')).toHaveValue('');
+  await expect(anna.role('textbox', 'mail:compose.body')).toHaveValue(SIGNED);
 });
 
 test('the mailbox opens a sign-in link in the preview', async ({ world, mailbox, context }) => {

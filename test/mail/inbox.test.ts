@@ -59,7 +59,7 @@ test('a moved mail keeps its arrival time, and a deleted attachment stays delete
   const roof = await anna.file.topics.create('Dach');
   await anna.file.mail.attach(mail.id, topicId);
   await anna.file.documents.remove(idsOf(mail.attachments));
-  await anna.file.mail.attach(mail.id, roof);
+  await anna.file.mail.file([mail.id], { topicId: roof }, topicId);
   const sequel = await receive({ subject: 'Nachtrag', inReplyTo: mail.messageId });
 
   expect(entriesOf(anna, 'mail_in')).toMatchObject([

@@ -1,6 +1,7 @@
 import {
   LIMITS,
   SEND_ORDER_TYPE,
+  isMarker,
   packSendOrder,
   randomId,
   unpackSendOrder,
@@ -72,7 +73,12 @@ describe('sending', () => {
     await anna.file.mail.send({ ...letter, replyToMailId: answer.id });
     const { parsed } = await world.server.sink.take(MANAGEMENT);
     expect(parsed.inReplyTo).toBe(answer.messageId);
-    expect(parsed.references).toEqual([...references, answer.messageId]);
+    expect(parsed.references).toEqual([
+      ...references,
+      expect.toSatisfy(isMarker),
+      answer.messageId,
+    ]);
+    expect(parsed.text).toMatch(/Leckortung\.\n\n.*Hausverwaltung <.*:\n> Erledigt\./);
   });
 
   test('attachments stay the same from arrival to sending on', async ({

@@ -6,7 +6,7 @@ import { MANAGEMENT } from '../../dev/node/world';
 import { ServerProcess } from '../../dev/stack/serverProcess';
 import { until } from '../../dev/until';
 import { toWireRow } from '../../server/src/records/columns';
-import { firstDraft } from '../../src/services/mail/letter';
+import { firstDraft } from '../../src/services/mail/firstDraft';
 import { test } from '../mail/board';
 import { blobFiles, entriesOf, mailedTo, refuseAtRelay, untilDelivery } from '../support/mail';
 import {
@@ -46,7 +46,7 @@ test('scenario 19: an edited publicKey, managementEmail or toEmail redirects not
   await db.updateTable('associations').set({ publicKey, managementEmail: THIEF }).execute();
   expect((await receive({ subject: 'Vertraulich' })).subject).toBe('Vertraulich');
   await refresh(anna);
-  expect(firstDraft(letter, anna.state).toEmail).toBe(MANAGEMENT);
+  expect(firstDraft(letter, anna.state, 'de').toEmail).toBe(MANAGEMENT);
 
   const accept = refuseAtRelay(world, 451);
   await anna.file.mail.send(letter);

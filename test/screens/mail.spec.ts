@@ -2,12 +2,21 @@ import { receiveMail } from '../../dev/mail/reader';
 import { MANAGEMENT } from '../../dev/node/world';
 import { dnsWith } from '../../dev/stack/dnsWith';
 import { test } from '../support/browser';
-import { logo, pdf } from '../support/files';
-import { letterIn, openMail, refuseAtRelay, statusReport, untilDelivery } from '../support/mail';
-import { openTopic } from '../support/topics';
+import { logo, pdf, photo } from '../support/files';
+import {
+  letterIn,
+  moveIn,
+  oldMail,
+  openMail,
+  refuseAtRelay,
+  statusReport,
+  untilDelivery,
+} from '../support/mail';
+import { openTopic, topicRow } from '../support/topics';
 
 const HOUR = 3_600_000;
 const TOPIC = 'Wasserschaden Keller';
+const CARETAKER = 'hausmeisterdienst.schmidt-langenberg@gebaeudeservice.example';
 const LONG = 'Angebote für die Treppenhausreinigung und den Winterdienst 27';
 const ANSWER = `Sehr geehrte Frau Vogt,
 
@@ -39,8 +48,9 @@ async function correspond(world) {
   const phone = await world.found();
   const topicId = await phone.file.topics.create(TOPIC);
   await phone.file.topics.create(LONG);
-  await phone.file.mail.send(letterIn(topicId));
+  await phone.file.mail.send(letterIn(topicId, { cc: [CARETAKER] }));
   const answer = await receiveMail(world, phone, {
+    cc: ['Sabine Krüger <s.krueger@verwaltung.example>', CARETAKER],
     subject: 'AW: Leckortung',
     inReplyTo: (await world.server.sink.take(MANAGEMENT)).parsed.messageId,
     text: ANSWER,
@@ -70,7 +80,15 @@ test('inbox', async ({ open, world, shoot }) => {
     attachments: [await offer('Angebot Dachrinne.pdf')],
   });
   world.server.clockSkew = 0;
-  await Promise.all([away, forward].map(({ id }) => phone.file.mail.markRead(id)));
+  const old = await moveIn(world, phone, [
+    oldMail('Aufzug: neuer Wartungsvertrag', '12 Mar 2024', 'Anbei das Angebot der Firma Hubwerk.'),
+    oldMail(
+      'Wartung Aufzug',
+      '15 Mar 2021',
+      'Der Vertrag läuft fünf Jahre und kostet 1.840 € im Jahr.',
+    ),
+  ]);
+  await Promise.all([away, forward, ...old].map(({ id }) => phone.file.mail.markRead(id)));
 
   const anna = await open(phone);
   await anna.openTab('Inbox');
@@ -97,6 +115,18 @@ test('inbox', async ({ open, world, shoot }) => {
   await anna.setOnline(false);
   await anna.sees('problems:offline');
   await shoot(anna, 'inbox-attached-offline');
+
+  await anna.tap('files:select');
+  await anna.role('checkbox', /Wartungsvertrag/).click();
+  await anna.role('checkbox', /Wartung Aufzug/).click();
+  await shoot(anna, 'inbox-selecting');
+  await anna.tap('mail:inbox.attach');
+  await topicRow(anna, TOPIC).click();
+  await anna.tap('mail:detail.openTopic');
+  await anna.text('1.840 €').scrollIntoViewIfNeeded();
+  await shoot(anna, 'mail-history-moved-in');
+  await anna.text('1.840 €').click();
+  await shoot(anna, 'mail-moved-in');
 });
 
 test('empty inbox and dismissed mail', async ({ open, world, shoot }) => {
@@ -130,6 +160,11 @@ test('unusual mail', async ({ open, world, shoot }) => {
     text: 'Anbei.',
     attachments: [{ filename: 'Kosten.eml', content }],
   });
+  await receive({
+    subject: 'Foto vom Keller',
+    html: '<p>So sieht die TÃ¼r aus:</p><img src="cid:foto" width="600"><p>Mehr im <a href="https://portal.verwaltung.example/schaden?id=4711">Portal</a> oder unter www.verwaltung.example.</p>',
+    attachments: [{ filename: 'Keller.jpg', cid: 'foto', content: await photo() }],
+  });
   world.server.ctx.resolveDns = dnsWith({ '_dmarc.verwaltung.example': 'v=DMARC1; p=reject' });
   await receive({
     subject: 'Neue Bankverbindung',
@@ -142,6 +177,7 @@ test('unusual mail', async ({ open, world, shoot }) => {
   await shoot(anna, 'inbox-unusual');
   for (const [subject, name] of [
     ['Neue Bankverbindung', 'forged'],
+    ['Foto vom Keller', 'picture'],
     ['WG: Kosten', 'enclosed'],
     ['Scan 0042', 'unreadable'],
     ['Undelivered Mail Returned to Sender', 'bounce'],
@@ -150,6 +186,14 @@ test('unusual mail', async ({ open, world, shoot }) => {
     await shoot(anna, `mail-${name}`);
     await anna.tap('back');
   }
+  await openMail(anna, 'AW: Leckortung');
+  await anna.tap('mail:detail.attachHere', { topic: TOPIC });
+  await anna.sees('mail:detail.keepWaiting');
+  await shoot(anna, 'inbox-wait-ended');
+  await openMail(anna, 'Foto vom Keller');
+  await anna.role('link', '(portal.verwaltung.example)').click();
+  await anna.sees('mail:link.title', { host: 'portal.verwaltung.example' });
+  await shoot(anna, 'mail-link');
 });
 
 test('writing', async ({ open, world, shoot }) => {
@@ -157,13 +201,17 @@ test('writing', async ({ open, world, shoot }) => {
   await phone.file.mail.attach(answer.id, topicId);
   const anna = await open(phone);
   await openTopic(anna, TOPIC);
-  await anna.sees('mail:entry.received');
+  await anna.sees('mail:detail.keepWaiting');
   await shoot(anna, 'mail-history');
-  await anna.text('mail:entry.sent').click();
+  await anna.text('mail:to', { address: MANAGEMENT }).click();
   await anna.sees('mail:sent.by', { name: 'Anna Vogt' });
   await shoot(anna, 'mail-sent');
+  await anna.tap('mail:sent.remind');
+  await anna.sees('mail:compose.quote');
+  await shoot(anna, 'compose-reminder');
   await anna.tap('back');
-  await anna.text('mail:entry.received').click();
+  await anna.tap('back');
+  await anna.text('Hausverwaltung').click();
   await anna.sees('mail:detail.reply');
   await shoot(anna, 'mail-filed');
   await anna.tap('more');
@@ -176,9 +224,14 @@ test('writing', async ({ open, world, shoot }) => {
   await anna.tap('mail:detail.reply');
   await anna.fill('mail:compose.to', 'buero@verwaltung');
   await anna.tap('mail:compose.send');
-  await anna.sees('problems:required');
+  await anna.sees('problems:email_format');
+  await anna.sees('problems:mail_without_words');
   await shoot(anna, 'compose-errors');
-  await anna.fill('mail:compose.to', MANAGEMENT);
+  await anna.fill('mail:compose.to', '');
+  await anna.fill('mail:compose.cc', 'kru');
+  await anna.sees('Sabine Krüger');
+  await shoot(anna, 'compose-suggestions');
+  await anna.tap(/^Sabine Krüger/);
   await anna.fill('mail:compose.body', 'Sehr geehrte Frau Kern,\n\nwir sind einverstanden.');
   await anna.tap('mail:compose.addFiles');
   await anna.text(/Messprotokoll/).click();
@@ -196,6 +249,13 @@ test('writing', async ({ open, world, shoot }) => {
 test('failures', async ({ open, world, shoot }) => {
   const { phone, topicId, answer } = await correspond(world);
   await phone.file.mail.attach(answer.id, topicId);
+  const partial = await phone.file.mail.send(letterIn(topicId, { cc: [CARETAKER] }));
+  await receiveMail(
+    world,
+    phone,
+    statusReport('failed', (await world.server.sink.take(MANAGEMENT)).raw),
+  );
+  await untilDelivery(phone, partial, 'partial');
   refuseAtRelay(world, 550);
   const attachmentIds = [answer.attachments.find(({ kind }) => kind === 'pdf').id];
   const failed = await phone.file.mail.send(
@@ -206,15 +266,17 @@ test('failures', async ({ open, world, shoot }) => {
 
   const anna = await open(phone);
   await openTopic(anna, TOPIC);
-  await anna.sees('mail:failure.refused');
+  await anna.sees('mail:outcome.refused');
   await shoot(anna, 'mail-history-failed');
-  await anna.text('mail:entry.outgoing').click();
+  await anna.text('mail:state.partial').scrollIntoViewIfNeeded();
+  await shoot(anna, 'mail-history-partial');
+  await anna.text('Anbei das Angebot.').click();
   await anna.sees('mail:sent.correct');
   await shoot(anna, 'mail-failed');
   await anna.tap('tryAgain');
   await anna.text('problems:attachment_deleted').scrollIntoViewIfNeeded();
   await shoot(anna, 'compose-attachment-deleted');
-  await anna.tap('mail:compose.removeFile', { name: anna.t('mail:deletedFile') });
+  await anna.tap('mail:compose.remove', { name: anna.t('mail:deletedFile') });
   refuseAtRelay(world, 451);
   await anna.tap('mail:compose.send');
   await anna.sees('mail:state.queued');
@@ -253,7 +315,7 @@ test('a swapped mail', async ({ open, world, shoot }) => {
   await openTopic(anna, TOPIC);
   await anna.sees('mail:tag.unverifiable');
   await shoot(anna, 'mail-history-unverifiable');
-  await anna.text('mail:entry.received').click();
+  await anna.text('Hausverwaltung').click();
   await anna.sees('mail:notice.unverifiable');
   await shoot(anna, 'mail-unverifiable');
 });

@@ -20,6 +20,7 @@ export const LIMITS = {
   /** The XML that is read of one Word, OpenDocument, Excel or invoice file. */
   unpackedBytes: 20 * MB,
   textIndex: 2_000_000,
+  mailRecipients: 10,
   mailSubject: 300,
   mailBody: 100_000,
   mailAttachments: 50,

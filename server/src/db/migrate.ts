@@ -1,11 +1,13 @@
 import { Migrator, sql } from 'kysely';
 import * as initial from './migrations/001-initial';
 import * as rowLayouts from './migrations/002-row-layouts';
+import * as recipients from './migrations/006-recipients';
 import type { Database } from './schema';
 
 const MIGRATIONS = {
   '001-initial': initial,
   '002-row-layouts': rowLayouts,
+  '006-recipients': recipients,
 };
 
 /** The name of the last migration that a database has had, or null for a blank one. */

@@ -8,7 +8,7 @@ import { writeRows } from '../records/writing';
 async function markMail(
   { trx, association, nextSeq }: Locked,
   id: string,
-  marks: { topicId?: string; dismissed: number },
+  marks: { topicId?: string | null; dismissed: number },
 ): Promise<void> {
   const marked = await trx
     .updateTable('inboundMails')
@@ -25,7 +25,7 @@ async function markMail(
 async function requireSoleEntry(
   { trx, association }: Locked,
   refId: string,
-  { topicId, writes }: { topicId: string; writes: RowWrite[] },
+  { topicId, writes }: { topicId: string | null; writes: RowWrite[] },
 ): Promise<void> {
   const entries = await trx
     .selectFrom('historyEntries')
@@ -36,8 +36,11 @@ async function requireSoleEntry(
   if (earlier) {
     refuse('mail_already_filed', undefined, { topicId: earlier.topicId });
   }
-  if (entries.length !== 1 || entries[0]?.topicId !== topicId) {
-    refuse('invalid_input', 'the rows must hold one mail_in entry for this mail and topic');
+  if (entries.length > 1 || (entries[0]?.topicId ?? null) !== topicId) {
+    refuse(
+      'invalid_input',
+      'the rows must leave one mail_in entry in this topic, or none without one',
+    );
   }
 }
 

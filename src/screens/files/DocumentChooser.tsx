@@ -9,6 +9,8 @@ import { useUpload } from './useUpload';
 
 interface DocumentChooserProps {
   selectedIds: readonly string[];
+  /** Documents to show before the others. */
+  firstIds?: ReadonlySet<string>;
   onChange(ids: string[]): void;
 }
 
@@ -46,6 +48,7 @@ export function DocumentChooser(props: DocumentChooserProps): ReactElement {
         filter={filter}
         onFilter={setFilter}
         selectedIds={props.selectedIds}
+        firstIds={props.firstIds}
         onPress={toggle}
         onUpload={upload}
       />

@@ -23,6 +23,7 @@ interface DocumentGridProps {
   onFilter(filter: Filter): void;
   /** Null outside multi-select. */
   selectedIds: readonly string[] | null;
+  firstIds?: ReadonlySet<string>;
   onPress(id: string): void;
   onLongPress?(id: string): void;
   onUpload(): void;
@@ -39,6 +40,7 @@ export function DocumentGrid({
   filter,
   onFilter,
   selectedIds,
+  firstIds,
   onUpload,
   ...handlers
 }: DocumentGridProps): ReactElement {
@@ -51,8 +53,10 @@ export function DocumentGrid({
     () =>
       [...documents.values()]
         .filter(({ kind }) => filter === 'all' || kind === filter)
-        .sort(newestFirst),
-    [documents, filter],
+        .sort(
+          (a, b) => Number(firstIds?.has(b.id)) - Number(firstIds?.has(a.id)) || newestFirst(a, b),
+        ),
+    [documents, filter, firstIds],
   );
   const columns = Math.max(2, Math.floor(width / (NARROWEST_TILE * Math.max(1, fontScale))));
 

@@ -2,14 +2,14 @@ import {
   BottomTabBarHeightContext,
   type BottomTabScreenProps,
 } from '@react-navigation/bottom-tabs';
-import { useCallback, useContext, useEffect, useState, type ReactElement } from 'react';
+import { useCallback, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { BackHandler } from 'react-native';
 import { Link } from '../../components';
 import { useAppState } from '../../hooks/useApp';
 import type { TabParams } from '../../navigation/types';
 import { TabScreen } from '../tabs/TabScreen';
-import { DocumentGrid, toggled, type Filter } from './DocumentGrid';
+import { useSelection } from '../tabs/useSelection';
+import { DocumentGrid, type Filter } from './DocumentGrid';
 import { SelectionActions } from './SelectionActions';
 import { useUpload } from './useUpload';
 
@@ -18,28 +18,16 @@ export function FilesScreen({
 }: BottomTabScreenProps<TabParams, 'Files'>): ReactElement {
   const { t } = useTranslation(['files', 'common']);
   const documents = useAppState((state) => state.records.documents);
-  const tabBarHeight = useContext(BottomTabBarHeightContext);
   const [filter, setFilter] = useState<Filter>('all');
-  const [selectedIds, setSelectedIds] = useState<string[] | null>(null);
+  const { selectedIds, select, toggle, stop, tabBarHeight } = useSelection();
   const selecting = selectedIds !== null;
   const selected = selectedIds?.flatMap((id) => documents.get(id) ?? []) ?? [];
 
   const upload = useUpload(() => setFilter('all'));
-  const stop = useCallback(() => setSelectedIds(null), []);
-  const toggle = useCallback((id: string) => setSelectedIds((ids) => toggled(ids ?? [], id)), []);
   const open = useCallback(
     (documentId: string) => navigation.getParent()?.navigate('Document', { documentId }),
     [navigation],
   );
-
-  useEffect(() => {
-    navigation.setOptions({ tabBarStyle: selecting ? { display: 'none' } : undefined });
-    const back = BackHandler.addEventListener('hardwareBackPress', () => {
-      stop();
-      return selecting;
-    });
-    return () => back.remove();
-  }, [navigation, selecting, stop]);
 
   const frame = selecting
     ? {
@@ -50,15 +38,11 @@ export function FilesScreen({
     : {
         title: t('common:tabs.Files'),
         add: { label: t('upload.add'), onPress: upload },
-        link:
-          documents.size > 0
-            ? { label: t('select'), onPress: () => setSelectedIds([]) }
-            : undefined,
+        link: documents.size > 0 ? { label: t('select'), onPress: () => select([]) } : undefined,
       };
 
   return (
-    // Without the tab bar, the footer has to keep clear of the home bar itself.
-    <BottomTabBarHeightContext value={selecting ? undefined : tabBarHeight}>
+    <BottomTabBarHeightContext value={tabBarHeight}>
       <TabScreen {...frame}>
         <DocumentGrid
           filter={filter}

@@ -1,8 +1,9 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Screen } from '../../components';
-import { useAppState } from '../../hooks/useApp';
+import { useAppState, useClient } from '../../hooks/useApp';
 import type { ScreenProps } from '../../navigation/types';
+import { filesIn } from '../../services/mail/attachments';
 import { DocumentChooser } from '../files/DocumentChooser';
 import { AttachmentTotal } from './AttachmentTotal';
 
@@ -13,6 +14,9 @@ export function ComposeFilesScreen({
   const { t } = useTranslation(['mail', 'common']);
   const { topicId, selectedIds } = route.params;
   const documents = useAppState(({ records }) => records.documents);
+  const { store } = useClient();
+  // Fixed at the start, so that no tile moves under the finger.
+  const [firstIds] = useState(() => filesIn(topicId ?? '', store.getState()));
   const [ticked, setTicked] = useState(selectedIds);
   const pickedIds = ticked.filter((id) => documents.has(id));
   const footer = (
@@ -26,7 +30,7 @@ export function ComposeFilesScreen({
   );
   return (
     <Screen title={t('attachments')} layout="fixed" footer={footer}>
-      <DocumentChooser selectedIds={pickedIds} onChange={setTicked} />
+      <DocumentChooser firstIds={firstIds} selectedIds={pickedIds} onChange={setTicked} />
     </Screen>
   );
 }

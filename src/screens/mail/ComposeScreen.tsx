@@ -1,73 +1,26 @@
 import { useNavigation } from '@react-navigation/native';
-import { useEffect, type ReactElement } from 'react';
+import { useEffect, useMemo, useState, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import {
   Banner,
-  Button,
-  Card,
   DraftBanner,
-  EMAIL_INPUT,
-  Fill,
   FormField,
   Link,
-  Row,
   Screen,
   Stack,
   Submit,
   Text,
   useFeedback,
 } from '../../components';
-import { useAppState } from '../../hooks/useApp';
+import { useAppState, useClient } from '../../hooks/useApp';
 import type { ScreenProps } from '../../navigation/types';
-import { AttachmentTotal } from './AttachmentTotal';
-import { StoredFileLink } from './FileLinks';
-import { MailText } from './MailText';
-import { Sender } from './Sender';
+import { contactsIn } from '../../services/mail/contacts';
+import type { Occasion } from '../../services/mail/letter';
+import { ChosenFiles } from './ChosenFiles';
+import { QuoteChoice } from './QuoteChoice';
+import { RecipientField } from './RecipientField';
 import { useComposeForm } from './useComposeForm';
-import { WholeMail } from './WholeMail';
-
-interface ChosenFilesProps {
-  topicId: string;
-  ids: string[];
-  onChange(ids: string[]): void;
-}
-
-function ChosenFiles({ topicId, ids, onChange }: ChosenFilesProps): ReactElement {
-  const { t } = useTranslation('mail');
-  const navigation = useNavigation();
-  const documents = useAppState(({ records }) => records.documents);
-  return (
-    <Stack $gap={12}>
-      {ids.length > 0 && (
-        <Stack>
-          <Text variant="label">{t('attachments')}</Text>
-          {ids.map((id) => (
-            <Row key={id}>
-              <Fill>
-                <StoredFileLink documentId={id} />
-              </Fill>
-              <Link
-                plain
-                label="✕"
-                aria-label={t('compose.removeFile', {
-                  name: documents.get(id)?.name ?? t('deletedFile'),
-                })}
-                onPress={() => onChange(ids.filter((other) => other !== id))}
-              />
-            </Row>
-          ))}
-          <AttachmentTotal ids={ids} />
-        </Stack>
-      )}
-      <Button
-        kind="secondary"
-        label={t('compose.addFiles')}
-        onPress={() => navigation.navigate('ComposeFiles', { topicId, selectedIds: ids })}
-      />
-    </Stack>
-  );
-}
 
 function DraftNote({ onDiscard }: { onDiscard(): void }): ReactElement {
   const { t } = useTranslation(['mail', 'common']);
@@ -95,25 +48,47 @@ function DraftNote({ onDiscard }: { onDiscard(): void }): ReactElement {
   );
 }
 
+function purposeOf(occasion: Occasion): 'reminder' | 'forward' | 'reply' | 'new' {
+  if (occasion.remindOfMailId) {
+    return 'reminder';
+  }
+  if (occasion.forwardMailId) {
+    return 'forward';
+  }
+  return occasion.replyToMailId ? 'reply' : 'new';
+}
+
 export function ComposeScreen({ navigation, route }: ScreenProps<'Compose'>): ReactElement {
   const { t } = useTranslation('mail');
-  const { pickedIds, remindOfMailId, ...rest } = route.params;
-  const occasion = { replyToMailId: remindOfMailId, ...rest };
-  const { topicId, replyToMailId } = occasion;
+  const { store } = useClient();
+  const { pickedIds, ...occasion } = route.params;
   const online = useAppState((state) => state.online);
-  const answered = useAppState(({ records }) => records.inboundMails.get(replyToMailId ?? ''));
-  const form = useComposeForm(occasion, () => navigation.popTo('TopicDetail', { topicId }));
+  const answered = useAppState(({ records }) =>
+    records.inboundMails.get(occasion.replyToMailId ?? ''),
+  );
+  const form = useComposeForm(occasion, (mailId) => {
+    const { topicId = '' } = store.getState().records.outboundMails.get(mailId) ?? occasion;
+    navigation.popTo('TopicDetail', { topicId });
+  });
   const { control, setValue } = form;
-  const [toEmail, ids, unconfirmed] = useWatch({
+  const [to, ids, withoutQuote, unconfirmed] = useWatch({
     control,
-    name: ['toEmail', 'attachmentIds', 'unconfirmed'],
+    name: ['toEmail', 'attachmentIds', 'withoutQuote', 'unconfirmed'],
   });
   useEffect(() => pickedIds && setValue('attachmentIds', pickedIds), [pickedIds, setValue]);
+  // Suggestions stay until another field is entered, so nothing moves under a tap beside the field.
+  const [addressing, setAddressing] = useState<'toEmail' | 'cc' | null>(null);
+  const contacts = useMemo(
+    () => (addressing ? contactsIn(store.getState()) : []),
+    [store, addressing],
+  );
 
-  const redirected = answered?.replyTo === toEmail && toEmail !== answered.from.address;
+  const { replyTo = '', from } = answered ?? {};
+  const redirected =
+    from && !!replyTo && replyTo !== from.address && to.split('\n').includes(replyTo);
   return (
     <Screen
-      title={t(replyToMailId ? 'compose.replyTitle' : 'compose.title')}
+      title={t(`compose.title.${purposeOf(occasion)}`)}
       banner={
         <>
           {!online && !unconfirmed && <Banner accent="yellow" text={t('compose.offline')} />}
@@ -122,28 +97,46 @@ export function ComposeScreen({ navigation, route }: ScreenProps<'Compose'>): Re
       }
       footer={<Submit form={form} label={t('compose.send')} disabled={!online} />}
     >
-      <FormField
+      <RecipientField
         form={form}
         name="toEmail"
-        next="subject"
         label={t('compose.to')}
-        hint={redirected ? t('compose.otherReplyAddress', answered.from) : undefined}
-        {...EMAIL_INPUT}
+        hint={redirected ? t('compose.otherReplyAddress', from) : undefined}
+        contacts={addressing === 'toEmail' ? contacts : []}
+        onFocus={() => setAddressing('toEmail')}
       />
-      <FormField form={form} name="subject" next="body" label={t('compose.subject')} />
-      <FormField form={form} name="body" lines={8} label={t('compose.body')} />
+      <RecipientField
+        form={form}
+        name="cc"
+        label={t('compose.cc')}
+        contacts={addressing === 'cc' ? contacts : []}
+        onFocus={() => setAddressing('cc')}
+      />
+      <FormField
+        form={form}
+        name="subject"
+        next="body"
+        label={t('compose.subject')}
+        onFocus={() => setAddressing(null)}
+      />
+      <FormField
+        form={form}
+        name="body"
+        lines={9}
+        label={t('compose.body')}
+        onFocus={() => setAddressing(null)}
+      />
+      <QuoteChoice
+        occasion={occasion}
+        checked={!withoutQuote}
+        onChange={(checked) => setValue('withoutQuote', !checked)}
+      />
       <ChosenFiles
-        topicId={topicId}
+        topicId={occasion.topicId}
         ids={ids}
         onChange={(next) => setValue('attachmentIds', next)}
       />
       <DraftNote onDiscard={form.draft.close} />
-      {answered && (
-        <Card $accent="blue" $tinted $gap={8}>
-          <Sender from={answered.from} date={answered.receivedAt} />
-          <WholeMail mailId={answered.id}>{({ body }) => <MailText body={body} />}</WholeMail>
-        </Card>
-      )}
     </Screen>
   );
 }

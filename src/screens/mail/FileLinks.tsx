@@ -3,6 +3,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useAppState } from '../../hooks/useApp';
+import type { SentMail } from '../../services/mail/delivery';
 import { DocumentLink } from '../files/DocumentLink';
 
 /** `formerName` is shown once the document has been deleted. */
@@ -26,21 +27,32 @@ export function StoredFileLink({
   return loaded ? <DocumentLink name={gone} /> : null;
 }
 
-/** An attachment becomes a document when its mail is filed. */
-export function AttachmentLink({
-  mailId,
-  attachment: { id, name },
-}: {
+export const sentFileLinks = ({ attachmentIds, attachmentNames }: SentMail): ReactElement[] =>
+  attachmentIds.map((id, at) => (
+    <StoredFileLink key={id} documentId={id} formerName={attachmentNames?.[at]} />
+  ));
+
+export interface AttachmentProps {
   mailId: string;
   attachment: MailAttachment;
-}): ReactElement {
+}
+
+export function useOpenAttachment({ mailId, attachment: { id } }: AttachmentProps): () => void {
   const navigation = useNavigation();
-  return useAppState(({ filings }) => filings.has(mailId)) ? (
+  return useAppState(({ records }) => records.documents.has(id))
+    ? () => navigation.navigate('Document', { documentId: id })
+    : () => navigation.navigate('Attachment', { mailId, attachmentId: id });
+}
+
+/** An attachment becomes a document when its mail is filed, or when a member puts it into Files. */
+export function AttachmentLink(props: AttachmentProps): ReactElement {
+  const { id, name } = props.attachment;
+  const open = useOpenAttachment(props);
+  return useAppState(
+    ({ filings, records }) => filings.has(props.mailId) || records.documents.has(id),
+  ) ? (
     <StoredFileLink documentId={id} formerName={name} />
   ) : (
-    <DocumentLink
-      name={name}
-      onPress={() => navigation.navigate('Attachment', { mailId, attachmentId: id })}
-    />
+    <DocumentLink name={name} onPress={open} />
   );
 }

@@ -1,39 +1,11 @@
-import type { EnclosedMail, InboundMail } from '@beiratsakte/protocol';
-import { useState, type ReactElement } from 'react';
+import { authorshipOf, type EnclosedMail, type InboundMail } from '@beiratsakte/protocol';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Card, Link, Stack, Text } from '../../components';
+import { Card, Stack, Text } from '../../components';
 import type { MailInThread } from '../../services/mail/mail';
-import { AttachmentLink } from './FileLinks';
+import { Attachments } from './Attachments';
 import { MailText } from './MailText';
 import { Sender } from './Sender';
-
-/** The attachments of the mail itself, or those `within` an attached message. */
-function Attachments({
-  mail,
-  within,
-}: {
-  mail: InboundMail;
-  within?: string;
-}): ReactElement | null {
-  const { t } = useTranslation('mail');
-  const [withLogos, setWithLogos] = useState(false);
-  const all = mail.attachments.filter((attachment) => attachment.within === within);
-  const logos = all.filter(({ kind }) => kind === 'signature_image');
-  const files = all.filter((attachment) => !logos.includes(attachment));
-  return all.length === 0 ? null : (
-    <Stack>
-      {[...files, ...(withLogos ? logos : [])].map((attachment) => (
-        <AttachmentLink key={attachment.id} mailId={mail.id} attachment={attachment} />
-      ))}
-      {!withLogos && logos.length > 0 && (
-        <Link
-          label={t('signatureImages', { count: logos.length })}
-          onPress={() => setWithLogos(true)}
-        />
-      )}
-    </Stack>
-  );
-}
 
 function Enclosed({ mail, enclosed }: { mail: InboundMail; enclosed: EnclosedMail }): ReactElement {
   const { t } = useTranslation('mail');
@@ -56,9 +28,10 @@ export function MailContent({ mail }: { mail: MailInThread }): ReactElement {
   const { t } = useTranslation('mail');
   const { forwarded, earlier, enclosed = [] } = mail;
   const shownBelow = enclosed.some(({ sentAt }) => sentAt === forwarded?.date);
+  const shownAbove = authorshipOf(mail).from === forwarded?.from;
   return (
     <>
-      {forwarded && !shownBelow && (
+      {forwarded && !shownAbove && !shownBelow && (
         <Card $accent="grey">
           <Text variant="meta" tone="second">
             {t('detail.forwardedFrom')}

@@ -1,22 +1,24 @@
-import { useNavigation } from '@react-navigation/native';
+import { authorshipOf, type Mailbox } from '@beiratsakte/protocol';
 import { useEffect, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Chip, Inset, Link, ProgressBar, Row, Screen, useFeedback } from '../../components';
+import { Chip, Inset, Link, ProgressBar, Row, Screen, Text, useFeedback } from '../../components';
 import type { Choice } from '../../components';
-import { useAppState, useCaseFile } from '../../hooks/useApp';
+import { useAppState, useBoard, useCaseFile } from '../../hooks/useApp';
 import { useCopy } from '../../hooks/useCopy';
 import { formatDate, formatSize } from '../../i18n/format';
 import type { ScreenProps } from '../../navigation/types';
-import { isAuthentic } from '../../services/mail/filing';
 import { logFailure } from '../../services/failureLog';
+import { mailboxText } from '../../services/mail/quoting';
 import type { MailItem } from '../../stores/slices/records';
+import { FiledIn } from './FiledIn';
 import { MailContent } from './MailContent';
 import { MailHead } from './MailHead';
 import { MailNotices } from './MailNotices';
 import { MissingMail } from './MissingMail';
+import { NextStep } from './NextStep';
+import { Recipients } from './Recipients';
 import { Sender } from './Sender';
-import { SuggestedTopic } from './SuggestedTopic';
-import { useDismissal } from './useMailActions';
+import { useMailChoices } from './useMailChoices';
 import { useMailLabels } from './useMailLabels';
 import { useShareOriginal } from './useShareOriginal';
 import { WholeMail } from './WholeMail';
@@ -25,59 +27,56 @@ interface MailProps {
   mail: MailItem;
 }
 
-function NextStep({ mail }: MailProps): ReactElement {
+function Head({ mail }: MailProps): ReactElement {
   const { t } = useTranslation('mail');
-  const navigation = useNavigation();
-  const entry = useAppState(({ filings }) => filings.get(mail.id));
-  const dismissed = useAppState((state) => state.dismissedMails.includes(mail));
-  const actions = useDismissal(mail.id);
-  const other = dismissed ? 'restore' : 'dismiss';
-  return entry ? (
-    <Button
-      label={t('detail.reply')}
-      disabled={!isAuthentic(mail, entry)}
-      onPress={() =>
-        navigation.navigate('Compose', { topicId: entry.topicId, replyToMailId: mail.id })
-      }
-    />
-  ) : (
-    <>
-      <Button
-        label={t('detail.attach')}
-        onPress={() => navigation.navigate('AttachMail', { mailId: mail.id })}
+  const { inboundAddress } = useBoard();
+  const topicId = useAppState(({ filings }) => filings.get(mail.id)?.topicId);
+  const { subject, tag, forwardNote } = useMailLabels(mail);
+  const { from, at } = authorshipOf(mail);
+  const named = (list: Mailbox[] = []): string[] =>
+    list.map((it) => (it.address === inboundAddress ? t('board') : mailboxText(it)));
+  return (
+    <MailHead subject={subject}>
+      {!!tag && (
+        <Row>
+          <Chip accent="grey" label={tag} />
+        </Row>
+      )}
+      <Sender
+        from={from}
+        date={forwardNote ? at : t('detail.received', { time: formatDate(at, 'dateTime') })}
       />
-      <Button kind="secondary" label={t(`detail.${other}`)} onPress={actions[other]} />
-    </>
+      {/* A forward in the text names its first recipients there. */}
+      {from === mail.from && <Recipients to={named(mail.to)} cc={named(mail.cc)} />}
+      {!!forwardNote && (
+        <Text variant="meta" tone="second">
+          {forwardNote}
+        </Text>
+      )}
+      <FiledIn topicId={topicId} />
+    </MailHead>
   );
 }
 
 function OpenedMail({ mail }: MailProps): ReactElement {
   const { t } = useTranslation(['mail', 'common']);
-  const navigation = useNavigation();
   const { choose } = useFeedback();
   const copy = useCopy();
   const service = useCaseFile().mail;
-  const filed = useAppState(({ filings }) => filings.has(mail.id));
-  const { subject, tag } = useMailLabels(mail);
   const { shareOriginal, loadedBytes } = useShareOriginal(mail);
   useEffect(
     () => void service.markRead(mail.id).catch(logFailure('mail.markRead')),
     [service, mail.id],
   );
 
-  const move: Choice = {
-    label: t('detail.move'),
-    icon: 'topics',
-    onPress: () => navigation.navigate('AttachMail', { mailId: mail.id }),
-  };
   const choices: Choice[] = [
-    ...(filed ? [move] : []),
+    ...useMailChoices(mail.id),
     {
       label: t('detail.copyText'),
       icon: 'note',
       onPress: async () => copy((await service.open(mail.id)).body),
     },
-    { label: t('detail.shareOriginal'), icon: 'mail', onPress: shareOriginal },
+    { label: t('detail.shareOriginal'), icon: 'file', onPress: shareOriginal },
   ];
   const total = mail.original.sizeBytes;
   const progress = loadedBytes !== null && (
@@ -90,7 +89,6 @@ function OpenedMail({ mail }: MailProps): ReactElement {
       />
     </Inset>
   );
-  const received = t('detail.received', { time: formatDate(mail.receivedAt, 'dateTime') });
   return (
     <Screen
       title={t('detail.title')}
@@ -100,16 +98,8 @@ function OpenedMail({ mail }: MailProps): ReactElement {
       banner={progress}
       footer={<NextStep mail={mail} />}
     >
-      <MailHead subject={subject}>
-        {!!tag && (
-          <Row>
-            <Chip accent="grey" label={tag} />
-          </Row>
-        )}
-        <Sender from={mail.from} date={received} />
-      </MailHead>
+      <Head mail={mail} />
       <MailNotices mail={mail} onShareOriginal={shareOriginal} />
-      {!filed && <SuggestedTopic mail={mail} />}
       <WholeMail mailId={mail.id}>{(whole) => <MailContent mail={whole} />}</WholeMail>
     </Screen>
   );

@@ -1,16 +1,16 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Chip, Row, Stack, Text } from '../../components';
-import { useAppState } from '../../hooks/useApp';
+import { Chip, Link, Row, Stack, Text } from '../../components';
+import { useAppState, useCaseFile } from '../../hooks/useApp';
 import { awaitsRetry, type SentMail } from '../../services/mail/delivery';
 import { isAuthentic } from '../../services/mail/filing';
 import { previewOf } from '../../services/mail/quotes';
-import { withoutPrefixes } from '../../services/mail/thread';
+import { endedWait } from '../../services/mail/statusUndo';
 import type { Item, MailItem } from '../../stores/slices/records';
 import { EntryCard } from '../topics/EntryCard';
 import { DeliveryState } from './DeliveryState';
-import { AttachmentLink, StoredFileLink } from './FileLinks';
+import { AttachmentLink, sentFileLinks } from './FileLinks';
 import { RetryButton } from './RetryButton';
 import { useMailLabels } from './useMailLabels';
 
@@ -35,22 +35,33 @@ function FirstFiles({ children }: { children: ReactElement[] }): ReactElement | 
   );
 }
 
-/** Left out where it only repeats the topic's title. */
-function Subject({ entry }: EntryProps): ReactElement | null {
-  const { t } = useTranslation('mail');
+/** The subject is left out where it only repeats the topic's title. */
+function Subject({ entry, notes }: EntryProps & { notes: unknown[] }): ReactElement | null {
   const title = useAppState(({ records }) => records.topics.get(entry.topicId)?.title ?? '');
   const { text: subject = '' } = entry.payload;
-  return title.includes(withoutPrefixes(subject)) ? null : (
-    <Text variant="meta" tone="second" numberOfLines={1}>
-      {t('subject', { subject })}
+  const parts = [!title.includes(subject.replace(/^(aw|re): /i, '')) && subject, ...notes].filter(
+    Boolean,
+  );
+  return parts.length === 0 ? null : (
+    <Text variant="meta" tone="second" numberOfLines={3}>
+      {parts.join(' · ')}
     </Text>
   );
 }
 
-function Received({ entry, mail }: EntryProps & { mail: MailItem }): ReactElement {
+function KeepWaiting({ mailId }: { mailId: string }): ReactElement | null {
   const { t } = useTranslation('mail');
+  const { mail } = useCaseFile();
+  return useAppState((state) => !!endedWait(mailId, state)) ? (
+    <Row>
+      <Link label={t('detail.keepWaiting')} onPress={() => mail.keepWaiting(mailId)} />
+    </Row>
+  ) : null;
+}
+
+function Received({ entry, mail }: EntryProps & { mail: MailItem }): ReactElement {
   const navigation = useNavigation();
-  const { sender, tag, warning, files } = useMailLabels(mail);
+  const { sender, at, tag, forwardNote, warning, files } = useMailLabels(mail);
   const preview = isAuthentic(mail, entry) && mail.preview;
   const links = files.map((file) => (
     <AttachmentLink key={file.id} mailId={mail.id} attachment={file} />
@@ -58,25 +69,30 @@ function Received({ entry, mail }: EntryProps & { mail: MailItem }): ReactElemen
   return (
     <EntryCard
       accent="blue"
-      title={t('entry.received')}
-      at={entry.at}
+      title={sender}
+      at={forwardNote ? at : entry.at}
       pending={entry.pending}
       unverifiable={entry.unverifiable}
       onPress={() => navigation.navigate('MailDetail', { mailId: mail.id })}
-      controls={<FirstFiles>{links}</FirstFiles>}
+      controls={
+        <>
+          <FirstFiles>{links}</FirstFiles>
+          <KeepWaiting mailId={mail.id} />
+        </>
+      }
     >
-      <Text variant="meta" tone="second">
-        {[t('from', { sender }), (mail.automatic || mail.forwarded) && tag]
-          .filter(Boolean)
-          .join(' · ')}
-      </Text>
-      <Subject entry={entry} />
+      <Subject entry={entry} notes={[(mail.automatic || mail.forwarded) && tag]} />
       {!!warning && (
         <Row>
           <Chip accent="red" label={warning} />
         </Row>
       )}
       {!!preview && <Text numberOfLines={3}>{preview}</Text>}
+      {!!forwardNote && (
+        <Text variant="meta" tone="second">
+          {forwardNote}
+        </Text>
+      )}
     </EntryCard>
   );
 }
@@ -84,12 +100,15 @@ function Received({ entry, mail }: EntryProps & { mail: MailItem }): ReactElemen
 function Outgoing({ entry, mail }: EntryProps & { mail: SentMail }): ReactElement {
   const { t } = useTranslation('mail');
   const navigation = useNavigation();
-  const sent = mail.state === 'sent';
-  const links = mail.attachmentIds.map((id) => <StoredFileLink key={id} documentId={id} />);
+  const { moreTo = [], cc = [] } = mail;
+  const notes = [
+    moreTo.length > 0 && t('entry.alsoTo', { count: moreTo.length }),
+    cc.length > 0 && t('entry.copies', { count: cc.length }),
+  ];
   const controls = (
     <>
-      <FirstFiles>{links}</FirstFiles>
-      {!sent && (
+      <FirstFiles>{sentFileLinks(mail)}</FirstFiles>
+      {(mail.state !== 'sent' || !!mail.error) && (
         <Stack $gap={8}>
           <DeliveryState mail={mail} />
           {awaitsRetry(mail) && <RetryButton kind="secondary" mail={mail} />}
@@ -100,16 +119,13 @@ function Outgoing({ entry, mail }: EntryProps & { mail: SentMail }): ReactElemen
   return (
     <EntryCard
       accent={awaitsRetry(mail) ? 'red' : 'purple'}
-      title={t(sent ? 'entry.sent' : 'entry.outgoing')}
+      title={t('to', { address: mail.toEmail })}
       at={entry.at}
       unverifiable={entry.unverifiable || mail.unverifiable}
       onPress={() => navigation.navigate('SentMail', { mailId: mail.id })}
       controls={controls}
     >
-      <Text variant="meta" tone="second">
-        {t('to', { address: mail.toEmail })}
-      </Text>
-      <Subject entry={entry} />
+      <Subject entry={entry} notes={notes} />
       <Text numberOfLines={3}>{previewOf(mail.body)}</Text>
     </EntryCard>
   );

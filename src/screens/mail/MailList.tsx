@@ -3,41 +3,50 @@ import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { useMemo, useRef, type ReactElement } from 'react';
 import { Inset, Separator } from '../../components';
 import { usePullToRefresh } from '../../hooks/usePullToRefresh';
-import { formatDayHeading, toDay } from '../../i18n/format';
+import { formatDayHeading } from '../../i18n/format';
 import type { MailItem } from '../../stores/slices/records';
+import { inboxLines, type InboxLine } from './inboxLines';
 import { MailRow } from './MailRow';
+import { useForwardNote } from './useMailLabels';
 
-/** A mail, or the day that heads the following ones. */
-type Line = MailItem | string;
-
-const withDays = (mails: readonly MailItem[]): Line[] => [
-  ...new Set(mails.flatMap((mail) => [toDay(mail.receivedAt), mail])),
-];
-
-const keyOf = (line: Line): string => (typeof line === 'string' ? line : line.id);
-const typeOf = (line: Line): string => typeof line;
+const keyOf = ({ id }: InboxLine): string => id;
+const typeOf = ({ type }: InboxLine): string => type;
 // New mail has to show at the top, not slip in above the first row.
 const UNANCHORED = { disabled: true };
 
-const renderLine = ({ item }: { item: Line }): ReactElement =>
-  typeof item === 'string' ? (
-    <Inset>
-      <Separator label={formatDayHeading(item)} />
-    </Inset>
-  ) : (
-    <MailRow mail={item} />
-  );
-
 interface MailListProps {
   mails: readonly MailItem[];
+  /** Set during multi-select. */
+  ticked?: ReadonlySet<string> | null;
+  onToggle?(mailId: string): void;
   footer?: ReactElement | null;
 }
 
-export function MailList({ mails, footer }: MailListProps): ReactElement {
+export function MailList({ mails, ticked, onToggle, footer }: MailListProps): ReactElement {
   const pullToRefresh = usePullToRefresh();
-  const lines = useMemo(() => withDays(mails), [mails]);
-  const list = useRef<FlashListRef<Line>>(null);
+  const forwardNote = useForwardNote();
+  const lines = useMemo(() => inboxLines(mails), [mails]);
+  const list = useRef<FlashListRef<InboxLine>>(null);
   useScrollToTop(list);
+  const renderLine = ({ item }: { item: InboxLine }): ReactElement =>
+    'mail' in item ? (
+      <MailRow
+        mail={item.mail}
+        old={item.type === 'oldMail'}
+        checked={ticked?.has(item.id)}
+        onToggle={onToggle}
+      />
+    ) : (
+      <Inset>
+        <Separator
+          label={
+            item.type === 'day'
+              ? formatDayHeading(item.id)
+              : `${forwardNote(item.by, item.at)} · ${item.count}`
+          }
+        />
+      </Inset>
+    );
   return (
     <FlashList
       ref={list}

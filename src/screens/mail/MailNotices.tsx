@@ -3,9 +3,10 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Link, Notice } from '../../components';
 import { useAppState } from '../../hooks/useApp';
+import { outcomesOf } from '../../services/mail/delivery';
 import { isAuthentic } from '../../services/mail/filing';
 import { domainOf } from '../../services/mail/recipient';
-import { answeredMail } from '../../services/mail/thread';
+import { returnedMail } from '../../services/mail/thread';
 import type { MailItem } from '../../stores/slices/records';
 
 interface MailNoticesProps {
@@ -18,8 +19,9 @@ export function MailNotices({ mail, onShareOriginal }: MailNoticesProps): ReactE
   const { t } = useTranslation('mail');
   const navigation = useNavigation();
   const authentic = useAppState(({ filings }) => isAuthentic(mail, filings.get(mail.id)));
-  const returned = useAppState(
-    ({ records }) => mail.automatic === 'bounce' && answeredMail(mail, records.outboundMails),
+  const returned = useAppState(({ records }) => returnedMail(mail, records.outboundMails));
+  const missed = (returned ? outcomesOf(returned) : []).flatMap(({ address, outcome }) =>
+    outcome === 'undeliverable' ? address : [],
   );
   const flaw = mail.flaw ?? (mail.garbled && 'garbled');
   return (
@@ -32,7 +34,14 @@ export function MailNotices({ mail, onShareOriginal }: MailNoticesProps): ReactE
         />
       )}
       {returned && (
-        <Notice accent="yellow" text={t('notice.bounce', { address: returned.toEmail })}>
+        <Notice
+          accent="yellow"
+          text={
+            missed.length > 0
+              ? t('notice.bounce', { address: missed.join(', ') })
+              : t('notice.idleBounce')
+          }
+        >
           <Link
             label={t('notice.openReturned')}
             onPress={() => navigation.navigate('SentMail', { mailId: returned.id })}

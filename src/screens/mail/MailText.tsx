@@ -4,6 +4,7 @@ import styled from 'styled-components/native';
 import { Link, Stack, Text } from '../../components';
 import { splitQuotes, type QuoteContext } from '../../services/mail/quotes';
 import { STRIPE } from '../../theme';
+import { LinkedText } from './LinkedText';
 
 const Indented = styled.View`
   padding-left: 12px;
@@ -11,7 +12,7 @@ const Indented = styled.View`
   border-left-color: ${({ theme }) => theme.firmLine};
 `;
 
-function Quote({ text, folded }: { text: string; folded: boolean }): ReactElement {
+export function Quote({ text, folded }: { text: string; folded: boolean }): ReactElement {
   const { t } = useTranslation('mail');
   const [open, setOpen] = useState(false);
   return (
@@ -25,9 +26,7 @@ function Quote({ text, folded }: { text: string; folded: boolean }): ReactElemen
       )}
       {(open || !folded) && (
         <Indented>
-          <Text tone="second" selectable>
-            {text.replace(/^> ?/gm, '')}
-          </Text>
+          <LinkedText tone="second" text={text.replace(/^> ?/gm, '')} />
         </Indented>
       )}
     </Stack>
@@ -51,9 +50,7 @@ export function MailText({
         quoted ? (
           <Quote key={at} text={text} folded={folded} />
         ) : (
-          <Text key={at} selectable>
-            {text}
-          </Text>
+          <LinkedText key={at} text={text} />
         ),
       )}
     </Stack>

@@ -1,19 +1,73 @@
+import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Screen, Stack, Text } from '../../components';
-import { useAppState } from '../../hooks/useApp';
+import { Button, ButtonRow, Link, Screen, Stack, Text, useFeedback } from '../../components';
+import { useAppState, useCaseFile } from '../../hooks/useApp';
 import { useMemberName } from '../../hooks/useMemberName';
 import { formatDate } from '../../i18n/format';
 import type { ScreenProps } from '../../navigation/types';
-import { awaitsRetry } from '../../services/mail/delivery';
+import { awaitsRetry, ownWords, type SentMail } from '../../services/mail/delivery';
+import type { Occasion } from '../../services/mail/letter';
 import { RowState } from '../topics/RowState';
 import { DeliveryState } from './DeliveryState';
-import { StoredFileLink } from './FileLinks';
+import { FiledIn } from './FiledIn';
+import { sentFileLinks } from './FileLinks';
+import { LinkedText } from './LinkedText';
 import { MailHead } from './MailHead';
+import { Quote } from './MailText';
 import { MissingMail } from './MissingMail';
+import { Recipients } from './Recipients';
 import { RetryButton } from './RetryButton';
 
-export function SentMailScreen({ navigation, route }: ScreenProps<'SentMail'>): ReactElement {
+function Sequels({ mail }: { mail: SentMail }): ReactElement {
+  const { t } = useTranslation('mail');
+  const navigation = useNavigation();
+  const { confirm } = useFeedback();
+  const service = useCaseFile().mail;
+  const online = useAppState((state) => state.online);
+  const { id, topicId, state, unverifiable } = mail;
+  const writing = (label: string, occasion: Occasion): ReactElement => (
+    <Button
+      kind="secondary"
+      label={label}
+      disabled={unverifiable}
+      onPress={() => navigation.navigate('Compose', { topicId, ...occasion })}
+    />
+  );
+  const correcting = writing(t('sent.correct'), { replacesId: id });
+  const question = {
+    title: t('sent.abandonTitle'),
+    message: t('sent.abandonMessage'),
+    action: t('sent.abandonAction'),
+  };
+  if (awaitsRetry(mail)) {
+    return (
+      <>
+        <RetryButton mail={mail} />
+        {correcting}
+        <Link
+          plain
+          label={t('sent.abandon')}
+          disabled={!online}
+          onPress={async () => (await confirm(question)) && service.abandon(id)}
+        />
+      </>
+    );
+  }
+  return state === 'failed' ? (
+    correcting
+  ) : (
+    <>
+      {state === 'sent' && writing(t('sent.remind'), { remindOfMailId: id })}
+      <ButtonRow>
+        {writing(t('detail.reply'), { replyToMailId: id })}
+        {writing(t('detail.forward'), { forwardMailId: id })}
+      </ButtonRow>
+    </>
+  );
+}
+
+export function SentMailScreen({ route }: ScreenProps<'SentMail'>): ReactElement {
   const { t } = useTranslation('mail');
   const nameOf = useMemberName();
   const { mailId } = route.params;
@@ -24,44 +78,33 @@ export function SentMailScreen({ navigation, route }: ScreenProps<'SentMail'>): 
   if (!mail) {
     return <MissingMail />;
   }
-  const { topicId, unverifiable } = mail;
-  const failed = awaitsRetry(mail);
-  const sequel = failed ? { replacesId: mailId } : { replyToMailId: mailId };
-  const footer = (
-    <>
-      {failed && <RetryButton mail={mail} />}
-      <Button
-        kind="secondary"
-        label={t(failed ? 'sent.correct' : 'detail.reply')}
-        disabled={unverifiable}
-        onPress={() => navigation.navigate('Compose', { topicId, ...sequel })}
-      />
-    </>
-  );
+  const { toEmail, moreTo = [], cc = [], quoteAt } = mail;
+  const replaced = mail.state === 'failed' && mail.error === 'replaced';
   return (
-    <Screen title={t('detail.title')} footer={footer}>
+    <Screen title={t('detail.title')} footer={!replaced && <Sequels mail={mail} />}>
       <MailHead subject={mail.subject}>
         <DeliveryState mail={mail} />
-        <RowState unverifiable={unverifiable} />
+        <RowState unverifiable={mail.unverifiable} />
         <Stack>
           <Text variant="row" selectable>
-            {t('to', { address: mail.toEmail })}
+            {t('to', { address: [toEmail, ...moreTo].join(', ') })}
           </Text>
+          <Recipients to={[]} cc={cc} />
           {!!entry?.actorId && (
             <Text variant="meta" tone="second">
               {t('sent.by', { name: nameOf(entry.actorId) })}
             </Text>
           )}
           <Text variant="date" tone="third">
-            {formatDate(mail.sentAt ?? mail.updatedAt, 'dateTime')}
+            {formatDate(entry?.at ?? mail.updatedAt, 'dateTime')}
           </Text>
         </Stack>
+        <FiledIn topicId={mail.topicId} />
       </MailHead>
-      <Text selectable>{mail.body}</Text>
+      <LinkedText text={ownWords(mail)} />
       <Stack>
-        {mail.attachmentIds.map((id) => (
-          <StoredFileLink key={id} documentId={id} />
-        ))}
+        {!!quoteAt && <Quote text={mail.body.slice(quoteAt).trim()} folded />}
+        {sentFileLinks(mail)}
       </Stack>
     </Screen>
   );

@@ -1,17 +1,15 @@
+import type { Occasion } from '../../services/mail/letter';
+
 export type MailParams = {
   MailDetail: { mailId: string };
-  /** Picks the topic that a mail is attached or moved to. */
-  AttachMail: { mailId: string };
+  /**
+   * Picks the topic that mails are attached to, or moved to from `fromTopicId`. With `next`, a mail
+   * is then written there.
+   */
+  AttachMail: { mailIds: string[]; fromTopicId?: string; next?: Occasion };
   DismissedMail: undefined;
   SentMail: { mailId: string };
-  /** `replacesId` is a failed mail to correct. `pickedIds` is how `ComposeFiles` answers. */
-  Compose: {
-    topicId: string;
-    replyToMailId?: string;
-    replacesId?: string;
-    /** A sent mail that is still unanswered. */
-    remindOfMailId?: string;
-    pickedIds?: string[];
-  };
-  ComposeFiles: { topicId: string; selectedIds: string[] };
+  /** `pickedIds` is how `ComposeFiles` answers. */
+  Compose: Occasion & { pickedIds?: string[] };
+  ComposeFiles: { topicId?: string; selectedIds: string[] };
 };

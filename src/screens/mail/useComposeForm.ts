@@ -1,41 +1,101 @@
-import { Id, MailForm, randomId } from '@beiratsakte/protocol';
+import { Email, Id, MailForm, randomId } from '@beiratsakte/protocol';
+import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
+import { useFeedback } from '../../components';
 import { useAppState, useCaseFile } from '../../hooks/useApp';
 import { useDraftForm, type DraftForm } from '../../hooks/useDraftForm';
-import { firstDraft, isOnFile, type Occasion } from '../../services/mail/letter';
+import { languageOf } from '../../i18n';
+import { problemText } from '../../i18n/problemText';
+import { firstDraft } from '../../services/mail/firstDraft';
+import { earlierMailId, isOnFile } from '../../services/mail/letter';
+import type { Letter, Occasion, Wording } from '../../services/mail/letter';
+import { addressedTo, splitAddresses } from '../../services/mail/recipient';
 import { isProblem } from '../../services/problem';
 
-const Mail = MailForm.extend({
+const Addresses = z
+  .string()
+  .refine(
+    (typed) => splitAddresses(typed).every((address) => Email.safeParse(address).success),
+    'email_format',
+  );
+
+const Mail = MailForm.pick({ subject: true, body: true }).extend({
+  /** All of To, under the name that stored drafts have for it. */
+  toEmail: Addresses.refine((typed) => splitAddresses(typed).length > 0, 'required'),
+  cc: Addresses,
+  attachmentIds: z.array(Id),
+  withoutQuote: z.boolean(),
   /** Chosen at the first attempt to send. */
   id: Id.nullable(),
-  attachmentIds: z.array(Id),
   /** It was posted, and no answer came. */
   unconfirmed: z.boolean(),
 });
 type Mail = z.infer<typeof Mail>;
+export type ComposeForm = DraftForm<Mail, Mail>;
+
+const wordingOf = ({ toEmail, cc, subject, body, attachmentIds }: Mail): Wording => ({
+  ...addressedTo(splitAddresses(toEmail), splitAddresses(cc)),
+  subject,
+  body,
+  attachmentIds,
+});
+
+function draftName({ topicId, replyToMailId, replacesId, ...occasion }: Occasion): string {
+  const { toAll, forwardMailId, remindOfMailId } = occasion;
+  const more = [toAll && 'all', forwardMailId, remindOfMailId && `remind/${remindOfMailId}`];
+  return ['mail', topicId, replyToMailId, replacesId, ...more.filter(Boolean)].join('/');
+}
 
 /** The form of a mail, with one draft for each occasion. */
-export function useComposeForm(occasion: Occasion, onSent: () => void): DraftForm<Mail, Mail> {
-  const { topicId, replyToMailId, replacesId } = occasion;
+export function useComposeForm(occasion: Occasion, onSent: (mailId: string) => void): ComposeForm {
+  const { t, i18n } = useTranslation('mail');
+  const { confirm } = useFeedback();
   const { mail } = useCaseFile();
   const state = useAppState((all) => all);
   const { inboundMails, outboundMails } = state.records;
-  const isGone = (id?: string): boolean => !!id && !inboundMails.has(id) && !outboundMails.has(id);
+  const earlierId = earlierMailId(occasion);
+  const { toEmail, moreTo, cc, ...first } = firstDraft(occasion, state, languageOf(i18n.language));
+  const onlySigned = (body: string): boolean => first.body === `\n\n${body}`;
+  const send = async (letter: Letter): Promise<unknown> =>
+    mail.send(letter).catch(async (error: unknown) => {
+      const question = {
+        title: t('compose.anywayTitle'),
+        message: problemText(error),
+        action: t('compose.anyway'),
+      };
+      if (isProblem(error, 'mail_handled') && (await confirm(question))) {
+        return mail.send({ ...letter, anyway: true });
+      }
+      throw error;
+    });
 
-  const form: DraftForm<Mail, Mail> = useDraftForm({
-    name: ['mail', topicId, replyToMailId, replacesId].join('/'),
+  const form: ComposeForm = useDraftForm({
+    name: draftName(occasion),
     keepOnLeave: true,
-    schema: Mail,
-    current: { ...firstDraft(occasion, state), id: null, unconfirmed: false },
-    deleted: isGone(replyToMailId) || isGone(replacesId),
-    isObsolete: ({ id, ...wording }) => !!id && isOnFile({ id, ...wording }, state),
+    schema: Mail.extend({
+      body: Mail.shape.body.refine(
+        (body) => !!occasion.forwardMailId || !onlySigned(body),
+        'mail_without_words',
+      ),
+    }),
+    problemFields: { too_many_recipients: 'cc' },
+    current: {
+      ...first,
+      toEmail: [toEmail, ...moreTo].join('\n'),
+      cc: cc.join('\n'),
+      withoutQuote: false,
+      id: null,
+      unconfirmed: false,
+    },
+    deleted: !!earlierId && !inboundMails.has(earlierId) && !outboundMails.has(earlierId),
+    isObsolete: (values) => !!values.id && isOnFile({ ...wordingOf(values), id: values.id }, state),
     async onSubmit(values) {
       const id = values.id ?? randomId();
       // The id has to outlive a crash during the call.
       form.draft.change('id', id);
       await form.draft.stored();
       try {
-        await mail.send({ ...occasion, ...values, id });
+        await send({ ...occasion, ...wordingOf(values), id, withoutQuote: values.withoutQuote });
       } catch (error) {
         if (isProblem(error, 'earlier_version_sent')) {
           form.draft.change('id', null);
@@ -46,8 +106,11 @@ export function useComposeForm(occasion: Occasion, onSent: () => void): DraftFor
         throw error;
       }
       form.markSaved();
-      onSent();
+      onSent(id);
     },
   });
-  return form;
+  // A prepared text is no one's newer work, so a draft replaces it without a word.
+  const unseen = { ...form.draft.unseen };
+  delete unseen.body;
+  return { ...form, draft: { ...form.draft, unseen } };
 }

@@ -7,6 +7,7 @@ import { EmptyState, Field, FilterPills, Inset, Link } from '../../components';
 import { useAppState, useBoard, useCaseFile } from '../../hooks/useApp';
 import { linesUnder, type TopicFilter } from '../../services/topics/lines';
 import { SearchResults } from '../ask/SearchResults';
+import { BoardAddress } from '../mail/BoardAddress';
 import { TabScreen } from '../tabs/TabScreen';
 import { NotLoaded } from './NotLoaded';
 import { TopicList } from './TopicList';
@@ -35,7 +36,11 @@ function Filtered({ filter, onFilter }: FilteredProps): ReactElement {
   }
   if (all.length === 0) {
     const add = { label: t('add'), onPress: () => navigation.navigate('NewTopic') };
-    return <EmptyState icon="topics" text={t('empty')} action={add} />;
+    return (
+      <EmptyState icon="topics" text={t('empty')} action={add}>
+        <BoardAddress />
+      </EmptyState>
+    );
   }
   const [text, label, other] =
     filter === 'current'

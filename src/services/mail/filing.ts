@@ -1,58 +1,71 @@
-import { Id, ROUTES, randomId, type RouteInput, type RowWrite } from '@beiratsakte/protocol';
+import { Id, ROUTES, authorshipOf, randomId } from '@beiratsakte/protocol';
+import type { RouteInput, RowWrite } from '@beiratsakte/protocol';
+import { Mutex } from 'async-mutex';
 import { z } from 'zod';
 import type { Item, MailItem } from '../../stores/slices/records';
 import type { CaseFileContext } from '../context';
 import { Problem, ignore } from '../problem';
 import type { IntentHandler } from '../sync/adapter';
-import type { RowEdit } from '../sync/intent';
+import type { RowEdit, RowLookup } from '../sync/intent';
 import type { Sync } from '../sync/sync';
-import { historyEntry, mailStatusEdits, type TopicEvent } from '../topics/history';
+import { mailStatusEdits, type TopicEvent } from '../topics/history';
+import { contentOf } from '../topics/reading';
+import { documentsOf, filingEntry, newTopic } from './rows';
+import { isMereNotice, statusUndoFor, undoEdits, type StatusUndo } from './statusUndo';
 
 const ATTACH = 'attachMail';
+const DERIVE = 'deriveFromMail';
 const FiledElsewhere = z.object({ topicId: Id });
 
-interface Attachment {
-  mailId: string;
-  status: TopicEvent;
+/** The edits that depend on the rows as they stand at replay. */
+interface Consequences {
+  /** The filing. Absent where the mail returns to the inbox. */
+  status?: TopicEvent;
+  /** The topic's status stays if it has changed since this time. */
+  unlessChangedSince?: number;
+  undo?: StatusUndo;
   /** Not among the intent's edits: another member's attach makes rows with the same ids. */
   documents: RowEdit[];
+}
+
+interface Attachment extends Consequences {
+  mailId: string;
+  /** The topic was made for this mail, and goes if it stays empty. */
+  newTopic?: boolean;
+}
+
+export type Destination = { topicId: string } | { title: string };
+
+export interface Filed {
+  topicId: string;
+  /** Without the mails that another member had filed elsewhere. */
+  mailIds: string[];
 }
 
 /** Whether this is still the mail that a member filed, as far as it has been filed. */
 export const isAuthentic = (mail: MailItem, entry: Item<'historyEntries'> | undefined): boolean =>
   !mail.unverifiable && (!entry || entry.filedMail?.digest === mail.digest);
 
-const documentsOf = ({ id: mailId, key, receivedAt, attachments }: MailItem): RowEdit[] =>
-  attachments.map(({ id, name, mimeType, kind, sizeBytes, sha256 }) => ({
-    op: 'create',
-    table: 'documents',
-    id,
-    fields: {
-      name,
-      mimeType,
-      kind,
-      sizeBytes,
-      sha256,
-      storageKey: id,
-      mail: { id: mailId, key },
-      uploadedAt: receivedAt,
-      uploadedBy: null,
-      textIndex: null,
-      thumbnailKey: null,
-      thumbnailSha256: null,
-    },
-  }));
+function derive(data: Consequences, rows: RowLookup): RowEdit[] {
+  const { status, unlessChangedSince = Infinity, undo, documents } = data;
+  const applies =
+    status && (rows('topics', status.topicId)?.times.status ?? 0) <= unlessChangedSince;
+  return [
+    ...(applies ? mailStatusEdits(rows, { ...status, mail: 'mail_in' }) : []),
+    ...undoEdits(undo, rows),
+    ...documents.filter(({ id }) => !rows('documents', id)),
+  ];
+}
 
 /** Attaches mail to topics. The status rule runs at replay, and the first attach wins. */
 export class Filing {
+  private readonly mutex = new Mutex();
   readonly handlers: Record<string, IntentHandler<Attachment>> = {
+    [DERIVE]: { derive },
     [ATTACH]: {
-      derive: ({ status, documents }, rows) => [
-        ...mailStatusEdits(rows, { ...status, mail: 'mail_in' }),
-        ...documents.filter(({ id }) => !rows('documents', id)),
-      ],
+      derive,
       deliver: (data, writes) => this.deliver(data, writes),
-      release: async () => void this.sync.refresh().catch(ignore),
+      release: (data) => this.release(data),
     },
   };
 
@@ -61,52 +74,133 @@ export class Filing {
     private readonly sync: Sync,
   ) {}
 
-  /** Moves the mail if it is filed already. */
-  async attach(mail: MailItem, topicId: string): Promise<void> {
-    const earlier = this.context.store.get().filings.get(mail.id);
+  /** Takes a mail out of no topic but `fromTopicId`, where its member saw it. */
+  file(mails: MailItem[], to: Destination, fromTopicId?: string): Promise<Filed> {
+    const topicId = 'topicId' in to ? to.topicId : randomId();
+    const holderOf = ({ id }: MailItem): string | undefined =>
+      this.context.store.get().filings.get(id)?.topicId;
+    const isFree = (mail: MailItem): boolean =>
+      [undefined, topicId, fromTopicId].includes(holderOf(mail));
+    return this.mutex.runExclusive(async () => {
+      if (!mails.some(isFree)) {
+        throw this.lostTo(mails.map(holderOf)[0]) ?? new Problem('not_found');
+      }
+      if ('title' in to) {
+        await this.sync.submit({
+          text: to.title,
+          edits: [newTopic(to.title, this.eventIn(topicId))],
+        });
+      }
+      const mailIds = [];
+      for (const mail of mails) {
+        if (isFree(mail)) {
+          mailIds.push(mail.id);
+          await this.attach(mail, topicId, 'title' in to);
+        }
+      }
+      return { topicId, mailIds };
+    });
+  }
+
+  /** Its attachments stay in Files. */
+  async unfile(mail: MailItem, fromTopicId: string): Promise<void> {
+    const state = this.context.store.get();
+    const entry = state.filings.get(mail.id);
+    if (entry && entry.topicId !== fromTopicId) {
+      throw this.lostTo(entry.topicId) ?? new Problem('not_found');
+    }
+    if (entry) {
+      const data = { mailId: mail.id, undo: statusUndoFor(entry, state), documents: [] };
+      await this.submit(mail, ATTACH, data, {
+        op: 'delete',
+        table: 'historyEntries',
+        id: entry.id,
+      });
+    }
+  }
+
+  undoStatus(mail: MailItem, undo: StatusUndo): Promise<void> {
+    return this.submit(mail, DERIVE, { undo, documents: [] });
+  }
+
+  keepAttachments(mail: MailItem, attachments: MailItem['attachments']): Promise<void> {
+    return this.submit(mail, DERIVE, { documents: documentsOf(mail, attachments) });
+  }
+
+  private async attach(mail: MailItem, topicId: string, isNew: boolean): Promise<void> {
+    const state = this.context.store.get();
+    const earlier = state.filings.get(mail.id);
     if (earlier?.topicId === topicId) {
       return;
     }
-    const actorId = this.context.user.id;
-    const entry = historyEntry(randomId(), {
-      topicId,
-      actorId,
-      kind: 'mail_in',
-      refId: mail.id,
-      at: earlier?.at ?? mail.receivedAt,
-      payload: earlier?.payload ?? { text: mail.subject },
-      filedMail: earlier?.filedMail ?? { key: mail.key, digest: mail.digest },
-    });
+    const { forwardedBy, at } = authorshipOf(mail);
+    const status = this.eventIn(topicId);
     const data: Attachment = {
       mailId: mail.id,
-      status: { topicId, actorId, entryId: randomId(), at: this.sync.now() },
+      status,
+      unlessChangedSince: isMereNotice(mail) ? 0 : forwardedBy && at,
+      undo: earlier && statusUndoFor(earlier, state),
       documents: earlier ? [] : documentsOf(mail),
+      newTopic: isNew,
     };
-    await this.sync.submit({
-      text: mail.subject || mail.from.address || mail.from.name,
-      edits: earlier ? [entry, { op: 'delete', table: 'historyEntries', id: earlier.id }] : [entry],
-      handler: { kind: ATTACH, data },
-    });
+    const removal: RowEdit[] = earlier
+      ? [{ op: 'delete', table: 'historyEntries', id: earlier.id }]
+      : [];
+    await this.submit(mail, ATTACH, data, filingEntry(mail, status, earlier), ...removal);
   }
 
-  private async deliver({ mailId: id, status }: Attachment, writes: RowWrite[]): Promise<void> {
-    const body = { topicId: status.topicId, writes } as RouteInput<
-      typeof ROUTES.attachMail
-    >['body'];
-    await this.context.api
-      .call(ROUTES.attachMail, { params: { id }, body })
-      .catch((error: unknown) => {
-        throw error instanceof Problem ? this.withTopicTitle(error) : error;
-      });
+  private eventIn(topicId: string): TopicEvent {
+    return { topicId, actorId: this.context.user.id, entryId: randomId(), at: this.sync.now() };
   }
 
-  private withTopicTitle(problem: Problem): Problem {
-    const winner = FiledElsewhere.safeParse(problem.detail).data;
-    if (!winner) {
-      return problem;
+  private async submit(
+    mail: MailItem,
+    kind: string,
+    data: Consequences,
+    ...edits: RowEdit[]
+  ): Promise<void> {
+    const text = mail.subject || mail.from.address || mail.from.name;
+    await this.sync.submit({ text, edits, handler: { kind, data } });
+  }
+
+  private async deliver(data: Attachment, writes: RowWrite[]): Promise<void> {
+    const { api, store } = this.context;
+    const topicId = data.status?.topicId ?? null;
+    const body = { topicId, writes } as RouteInput<typeof ROUTES.attachMail>['body'];
+    try {
+      await api.call(ROUTES.attachMail, { params: { id: data.mailId }, body });
+    } catch (error) {
+      const winner = error instanceof Problem && FiledElsewhere.safeParse(error.detail).data;
+      if (!winner) {
+        throw error;
+      }
+      if (winner.topicId === topicId) {
+        // The mail is where this member wanted it, so there is nothing to report.
+        await this.sync.cancel(
+          store.get().queue.find(({ handler }) => handler?.data === data)?.id ?? '',
+        );
+      }
+      // The winner's topic may be new. A conflict makes this phone pull it and ask again.
+      throw (winner.topicId !== topicId && this.lostTo(winner.topicId)) || new Problem('row_moved');
     }
-    const topic = this.context.store.get().records.topics.get(winner.topicId);
-    // The winner's topic may be new. A conflict makes this phone pull it and ask again.
-    return topic ? new Problem(problem.code, { topic: topic.title }) : new Problem('row_moved');
+  }
+
+  private lostTo(topicId = ''): Problem | undefined {
+    const topic = this.context.store.get().records.topics.get(topicId);
+    return topic && new Problem('mail_already_filed', { topic: topic.title });
+  }
+
+  private async release({ status, newTopic: isNew }: Attachment): Promise<void> {
+    const state = this.context.store.get();
+    const { tasks, history } = contentOf(state, status?.topicId ?? '');
+    if (status && isNew && tasks.length + history.length === 0) {
+      await this.sync.submit({
+        text: '',
+        edits: [{ op: 'delete', table: 'topics', id: status.topicId }],
+      });
+    }
+    if (!state.queue.some(({ handler }) => handler?.kind === ATTACH)) {
+      this.sync.refresh().catch(ignore);
+    }
   }
 }

@@ -3,16 +3,19 @@ import type { MailSlice } from '../../stores/slices/mail';
 import type { MailItem, RecordsChange } from '../../stores/slices/records';
 import type { CaseFileContext } from '../context';
 import type { Documents } from '../documents/documents';
-import { Problem } from '../problem';
+import { Problem, isProblem } from '../problem';
 import type { SyncFeature } from '../sync/adapter';
 import type { Sync } from '../sync/sync';
+import { contentFiles } from './attachments';
 import { awaitsRetry } from './delivery';
-import { Filing } from './filing';
+import { Filing, type Destination, type Filed } from './filing';
 import { Inbox } from './inbox';
-import type { Letter } from './letter';
+import type { Letter, Occasion } from './letter';
 import { earlierTexts } from './quotes';
+import { quoteFor } from './quoting';
 import type { SealedMails } from './sealedMails';
 import { Sending } from './sending';
+import { endedWait } from './statusUndo';
 
 export interface MailInThread extends InboundMail {
   /** The texts of the mails that it refers to. */
@@ -53,9 +56,38 @@ export class Mail implements SyncFeature {
     return { ...mail, earlier: await earlierTexts(mail, records, (it) => this.sealed.open(it)) };
   }
 
-  /** Files a mail under a topic, or moves it there. */
   async attach(mailId: string, topicId: string): Promise<void> {
-    await this.filing.attach(this.find(mailId), topicId);
+    await this.file([mailId], { topicId });
+  }
+
+  /** Files mails from the inbox, or moves them out of `fromTopicId`. Fails if others have taken all. */
+  async file(mailIds: readonly string[], to: Destination, fromTopicId?: string): Promise<Filed> {
+    return this.filing.file(
+      mailIds.map((id) => this.find(id)),
+      to,
+      fromTopicId,
+    );
+  }
+
+  async returnToInbox(mailId: string, fromTopicId: string): Promise<void> {
+    await this.filing.unfile(this.find(mailId), fromTopicId);
+  }
+
+  /** Takes back the end of a wait that filing this mail has caused. */
+  async keepWaiting(mailId: string): Promise<void> {
+    const undo = endedWait(mailId, this.context.store.get());
+    if (undo) {
+      await this.filing.undoStatus(this.find(mailId), undo);
+    }
+  }
+
+  /** Puts a mail's attachments into Files, and leaves the mail where it is. */
+  async keepAttachments(mailId: string): Promise<void> {
+    const mail = this.find(mailId);
+    await this.filing.keepAttachments(
+      mail,
+      contentFiles(mail, this.context.store.get().records.documents),
+    );
   }
 
   async setDismissed(mailId: string, dismissed: boolean): Promise<void> {
@@ -66,16 +98,33 @@ export class Mail implements SyncFeature {
     return this.inbox.markRead(mailId);
   }
 
+  /** The earlier mail as it will stand below a new one. */
+  quoteFor(occasion: Occasion): Promise<string> {
+    return quoteFor(occasion, this.context, this.sealed);
+  }
+
   /** Resolves with the mail's id once the server has queued it. */
-  send(letter: Letter): Promise<string> {
-    return this.sending.send(letter);
+  async send(letter: Letter): Promise<string> {
+    return this.sending.send(letter, letter.withoutQuote ? '' : await this.quoteFor(letter));
   }
 
   /** Does nothing where another member has been quicker. */
   async retry(sentMailId: string): Promise<void> {
     const mail = this.context.store.get().records.outboundMails.get(sentMailId);
     if (mail && awaitsRetry(mail)) {
-      await this.sending.retry(mail);
+      await this.sending.retry(mail).catch((error: unknown) => {
+        if (!isProblem(error, 'mail_handled')) {
+          throw error;
+        }
+      });
+    }
+  }
+
+  /** Gives a failed mail up. It stays in the history with its text. */
+  async abandon(sentMailId: string): Promise<void> {
+    const mail = this.context.store.get().records.outboundMails.get(sentMailId);
+    if (mail && mail.error !== 'abandoned') {
+      await this.sending.abandon(mail);
     }
   }
 

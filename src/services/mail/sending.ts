@@ -1,5 +1,6 @@
-import { MailForm, ROUTES, SEND_ORDER_TYPE, packSendOrder, randomId } from '@beiratsakte/protocol';
-import type { Fields, RowWrite, SendOrder } from '@beiratsakte/protocol';
+import { ROUTES, SEND_ORDER_TYPE, packSendOrder, randomId } from '@beiratsakte/protocol';
+import type { Addressed, Fields, RouteInput, RowWrite, SendOrder } from '@beiratsakte/protocol';
+import type { Item } from '../../stores/slices/records';
 import { deadlineFor } from '../api/deadline';
 import type { CaseFileContext } from '../context';
 import type { Documents } from '../documents/documents';
@@ -8,25 +9,44 @@ import type { IntentHandler } from '../sync/adapter';
 import type { RowEdit } from '../sync/intent';
 import type { Sync } from '../sync/sync';
 import { historyEntry, mailStatusEdits, type TopicEvent } from '../topics/history';
+import { contentOf } from '../topics/reading';
 import { checkAttachments } from './attachments';
 import type { SentMail } from './delivery';
-import { isOnFile, referencesFor, type Letter } from './letter';
+import { checkWording, isOnFile, referencesFor, type Letter } from './letter';
+import { withQuote } from './quoting';
 import { isManagement } from './recipient';
+import { newTopic } from './rows';
+import { statusUndoFor, undoEdits, type StatusUndo } from './statusUndo';
+import { titleFrom } from './thread';
 
 const SEND = 'sendMail';
+const ABANDON = 'abandonMail';
 
 interface Dispatch {
   order: Omit<SendOrder, 'writes'>;
   status?: TopicEvent;
 }
 
+interface Abandonment {
+  id: string;
+  attempt: number;
+  undo?: StatusUndo;
+}
+
 /** Hands the server a readable copy to send, beside the encrypted row. It needs a connection. */
 export class Sending {
-  readonly handlers: Record<string, IntentHandler<Dispatch>> = {
+  readonly handlers: { [SEND]: IntentHandler<Dispatch>; [ABANDON]: IntentHandler<Abandonment> } = {
     [SEND]: {
       derive: ({ status }, rows) =>
         status ? mailStatusEdits(rows, { ...status, mail: 'mail_out' }) : [],
       deliver: ({ order }, writes) => this.post(order, writes),
+    },
+    [ABANDON]: {
+      derive: ({ undo }, rows) => undoEdits(undo, rows),
+      deliver: async ({ id, attempt }, writes) => {
+        const body = { attempt, writes } as RouteInput<typeof ROUTES.abandonMail>['body'];
+        await this.context.api.call(ROUTES.abandonMail, { params: { id }, body });
+      },
     },
   };
 
@@ -36,43 +56,120 @@ export class Sending {
     private readonly documents: Documents,
   ) {}
 
-  async send(letter: Letter): Promise<string> {
+  async send(letter: Letter, quote: string): Promise<string> {
     const { store, user } = this.context;
-    const { id = randomId(), topicId, attachmentIds, replacesId } = letter;
-    const content = { ...MailForm.parse(letter), references: referencesFor(letter, store.get()) };
-    const fields: Fields<'outboundMails'> = { ...content, topicId, attachmentIds };
+    const { id = randomId(), topicId = randomId(), attachmentIds } = letter;
+    const form = checkWording(letter);
+    const body = withQuote(form.body, quote, letter);
+    const content = { ...form, body, references: referencesFor(letter, store.get()) };
     const files = await this.filesOf(attachmentIds);
+    const fields: Fields<'outboundMails'> = {
+      ...content,
+      topicId,
+      attachmentIds,
+      attachmentNames: files.map(({ name }) => name),
+      ...(body !== form.body && { quoteAt: form.body.length }),
+    };
     const event = { topicId, actorId: user.id, at: this.sync.now() };
     const payload = { text: content.subject };
-    const toManagement = isManagement(content.toEmail, store.get().board?.managementEmail ?? '');
+    const replacesId = letter.anyway ? undefined : letter.replacesId;
 
-    await this.dispatch(
+    await this.perform(
+      SEND,
       {
         order: { ...content, id, attempt: 1, replacesId, files },
-        status: toManagement ? { ...event, entryId: randomId() } : undefined,
+        status: this.waitFor(form, event),
       },
       { op: 'create', table: 'outboundMails', id, fields },
+      ...(letter.topicId ? [] : [newTopic(titleFrom(form.subject), event)]),
       historyEntry(randomId(), { ...event, kind: 'mail_out', refId: id, payload }),
     );
-    if (!isOnFile({ ...fields, id }, store.get())) {
+    if (!isOnFile({ ...letter, id }, store.get())) {
       throw new Problem('earlier_version_sent');
     }
     return id;
   }
 
+  /** A mail that nobody has yet moves to the time of this attempt, and so does the wait it began. */
   async retry(mail: SentMail): Promise<void> {
-    const { id, toEmail, subject, body, references, attempt = 1 } = mail;
+    const {
+      id,
+      topicId,
+      toEmail,
+      moreTo = [],
+      cc = [],
+      subject,
+      body,
+      references,
+      attempt = 1,
+    } = mail;
     if (mail.unverifiable) {
       throw new Problem('not_mailable');
     }
     const files = await this.filesOf(mail.attachmentIds);
-    await this.dispatch({
-      order: { id, toEmail, subject, body, references, files, attempt: attempt + 1 },
+    const order = {
+      id,
+      toEmail,
+      moreTo,
+      cc,
+      subject,
+      body,
+      references,
+      files,
+      attempt: attempt + 1,
+    };
+    const entry = mail.state === 'failed' ? this.entryOf(mail) : undefined;
+    const at = this.sync.now();
+    const moved = entry
+      ? [entry.id, statusUndoFor(entry, this.context.store.get())?.entryId ?? []].flat()
+      : [];
+    await this.perform(
+      SEND,
+      {
+        order,
+        status: entry && this.waitFor(mail, { topicId, actorId: this.context.user.id, at }),
+      },
+      ...moved.map((entryId): RowEdit => ({
+        op: 'update',
+        table: 'historyEntries',
+        id: entryId,
+        fields: { at },
+      })),
+    );
+  }
+
+  /** The topic stops waiting for an answer to a mail that surely nobody has. */
+  async abandon(mail: SentMail): Promise<void> {
+    const { id, attempt = 1, state, error } = mail;
+    const entry =
+      state === 'failed' && error !== 'maybe_delivered' ? this.entryOf(mail) : undefined;
+    await this.perform(ABANDON, {
+      id,
+      attempt,
+      undo: entry && statusUndoFor(entry, this.context.store.get()),
     });
   }
 
-  private async dispatch(data: Dispatch, ...edits: RowEdit[]): Promise<void> {
-    await this.sync.perform({ text: '', edits, handler: { kind: SEND, data } });
+  private entryOf({ id, topicId }: SentMail): Item<'historyEntries'> | undefined {
+    return contentOf(this.context.store.get(), topicId).history.find(({ refId }) => refId === id);
+  }
+
+  /** A copy asks for no answer, so only To counts. */
+  private waitFor(
+    { toEmail, moreTo = [] }: Addressed,
+    event: Omit<TopicEvent, 'entryId'>,
+  ): TopicEvent | undefined {
+    const management = this.context.store.get().board?.managementEmail ?? '';
+    const waits = [toEmail, ...moreTo].some((address) => isManagement(address, management));
+    return waits ? { ...event, entryId: randomId() } : undefined;
+  }
+
+  private async perform(
+    kind: string,
+    data: Dispatch | Abandonment,
+    ...edits: RowEdit[]
+  ): Promise<void> {
+    await this.sync.perform({ text: '', edits, handler: { kind, data } });
     this.sync.refresh().catch(ignore);
   }
 

@@ -1,4 +1,4 @@
-import { LIMITS, authorshipOf, mailIdIn } from '@beiratsakte/protocol';
+import { LIMITS, authorshipOf, isMarker, mailIdIn } from '@beiratsakte/protocol';
 import type { MailSlice } from '../../stores/slices/mail';
 import type { MailItem, Records } from '../../stores/slices/records';
 import type { SentMail } from './delivery';
@@ -9,9 +9,19 @@ export interface FiledMail extends Pick<MailSlice, 'filings'> {
 
 /** The board's newest mail that this one refers to. */
 export const answeredMail = (
-  { references }: MailItem,
+  { references }: Pick<MailItem, 'references'>,
   sent: Records['outboundMails'],
 ): SentMail | undefined => references.flatMap((id) => sent.get(mailIdIn(id) ?? '') ?? []).at(-1);
+
+/** The board's mail that a bounce says it returns. */
+export function returnedMail(mail: MailItem, sent: Records['outboundMails']): SentMail | undefined {
+  const { automatic, report } = mail;
+  // The marker of the returned mail stands before the mail that it answered.
+  const named = report && [...report.references.filter(isMarker), report.messageId ?? ''];
+  return automatic === 'bounce'
+    ? answeredMail({ references: named ?? mail.references }, sent)
+    : undefined;
+}
 
 /** Finds the topic of the newest mail in a thread that the board has sent or filed. */
 export function threadFinder({
@@ -58,3 +68,6 @@ export const withoutPrefixes = (subject: string): string =>
 
 export const prefixed = (prefix: string, subject: string): string =>
   `${prefix}: ${withoutPrefixes(subject)}`.slice(0, LIMITS.mailSubject);
+
+export const titleFrom = (subject: string): string =>
+  withoutPrefixes(subject).slice(0, LIMITS.title);

@@ -29,9 +29,16 @@ export const shownAt = ({ at, payload }: Pick<Entry, 'at' | 'payload'>): number 
 export const statusEdits = (
   { topicId, entryId, actorId, at }: TopicEvent,
   status: TopicStatus,
+  cause?: Entry['payload']['cause'],
 ): RowEdit[] => [
   { op: 'update', table: 'topics', id: topicId, fields: { status } },
-  historyEntry(entryId, { topicId, kind: 'status', at, actorId, payload: { status } }),
+  historyEntry(entryId, {
+    topicId,
+    kind: 'status',
+    at,
+    actorId,
+    payload: { status, ...(cause && { cause }) },
+  }),
 ];
 
 /** The status change that a mail causes, with its history line, or nothing. */
@@ -41,5 +48,5 @@ export function mailStatusEdits(
 ): RowEdit[] {
   const before = rows('topics', event.topicId)?.fields.status;
   const after = before && statusAfterMail(before, event.mail);
-  return after && after !== before ? statusEdits(event, after) : [];
+  return after && after !== before ? statusEdits(event, after, event.mail) : [];
 }

@@ -2,7 +2,7 @@ import { z } from 'zod';
 import { frame, readFrame } from '../encoding/frame';
 import { conforming, fromJsonBytes, toJsonBytes } from '../encoding/json';
 import { LIMITS } from '../limits';
-import { MAX_REFERENCES, MailForm, MessageId } from '../mail/outbound';
+import { MAX_REFERENCES, MailForm, MessageId, recipientsOf } from '../mail/outbound';
 import { MimeType } from '../records/tables';
 import { Counter, Id, line } from '../values';
 import { VerificationError } from '../verificationError';
@@ -19,13 +19,13 @@ const OrderHead = MailForm.extend({
   id: Id,
   /** With `id`, it makes the call safe to repeat. */
   attempt: Counter.min(1),
-  /** The encrypted mail with its history and topic rows. None on a retry. */
+  /** The encrypted mail with its history and topic rows. A retry lacks the mail's own row. */
   writes: z.array(rowWriteSchema(['outboundMails', 'historyEntries', 'topics'])).max(4),
   /** The failed mail that this one corrects. */
   replacesId: Id.optional(),
   references: z.array(MessageId).max(MAX_REFERENCES),
   files: z.array(FileLabel).max(LIMITS.mailAttachments),
-});
+}).refine((head) => recipientsOf(head).length <= LIMITS.mailRecipients);
 
 /** The rows to store and the readable copy to send, which the server holds in memory only. */
 export interface SendOrder extends z.infer<typeof OrderHead> {
@@ -55,10 +55,10 @@ export const MAIL_ROUTES = {
     method: 'POST',
     path: '/inbox/:id/attach',
     access: 'member',
-    summary: 'File a mail under a topic, or move it, with its history, topic and document rows',
+    summary: 'File a mail under a topic or under none, with its history, topic and document rows',
     params: ById,
     body: z.object({
-      topicId: Id,
+      topicId: Id.nullable(),
       writes: z
         .array(rowWriteSchema(['historyEntries', 'topics', 'documents']))
         .max(LIMITS.pageRows),
@@ -81,11 +81,25 @@ export const MAIL_ROUTES = {
     summary: `Queue a mail. The body (${SEND_ORDER_TYPE}) frames a JSON head and each attachment.`,
     reply: Done,
   },
+  abandonMail: {
+    method: 'POST',
+    path: '/outbound-mails/:id/abandon',
+    access: 'member',
+    summary: 'Give up a failed attempt, with the rows that give its topic the earlier status back',
+    params: ById,
+    body: z.object({
+      attempt: Counter,
+      writes: z.array(rowWriteSchema(['historyEntries', 'topics'])).max(2),
+    }),
+    reply: Done,
+  },
 } as const satisfies Record<string, Route>;
 
 export const MAIL_REFUSALS = {
   /** `detail.topicId` says where it went. */
   mail_already_filed: 409,
+  /** Another member has sent this failed mail again, replaced it or given it up. */
+  mail_handled: 409,
   attachments_too_large: 413,
   /** `detail.limit` is the number of mails a day. */
   daily_mail_limit: 429,

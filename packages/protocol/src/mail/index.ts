@@ -2,4 +2,5 @@ export * from './authorship';
 export * from './earlierMail';
 export * from './inbound';
 export * from './outbound';
+export * from './outcomes';
 export * from './sealing';

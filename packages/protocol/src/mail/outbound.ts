@@ -13,23 +13,33 @@ export const trimReferences = (ids: readonly string[]): string[] =>
 export const messageIdOf = (mailId: string, mailDomain: string): string =>
   `<${mailId}@${mailDomain}>`;
 
-/** The outbound mail that a Message-ID stands for, if it is one of ours. */
+const OURS = /^<([0-9a-f-]{36})(\.[0-9a-f]{24})?@/;
+
+/** The outbound mail that a Message-ID or an attempt's marker stands for, if it is one of ours. */
 export const mailIdIn = (messageId: string): string | undefined =>
-  /^<([0-9a-f-]{36})@/.exec(messageId.toLowerCase())?.[1];
+  OURS.exec(messageId.toLowerCase())?.[1];
+
+/** The server adds one to a mail's References, which names the attempt. */
+export const isMarker = (reference: string): boolean => !!OURS.exec(reference)?.[2];
 
 export const MailForm = z.object({
   toEmail: Email,
+  moreTo: z.array(Email).max(LIMITS.mailRecipients).default([]),
+  cc: z.array(Email).max(LIMITS.mailRecipients).default([]),
   subject: line(LIMITS.mailSubject),
   body: paragraphs(LIMITS.mailBody).min(1),
 });
 export type MailForm = z.infer<typeof MailForm>;
 
-/** The `error` of a failed mail. `replaced` means that a corrected mail went in its place. */
-export const SendError = z.enum([
-  'refused',
-  'relay_unavailable',
-  'maybe_delivered',
-  'undeliverable',
-  'replaced',
-]);
-export type SendError = z.infer<typeof SendError>;
+export interface Addressed {
+  toEmail: string;
+  moreTo?: string[];
+  cc?: string[];
+}
+
+/** In the order in which their outcomes are kept. */
+export const recipientsOf = ({ toEmail, moreTo = [], cc = [] }: Addressed): string[] => [
+  toEmail,
+  ...moreTo,
+  ...cc,
+];

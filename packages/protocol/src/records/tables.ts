@@ -17,6 +17,7 @@ export type DocumentKind = z.infer<typeof DocumentKind>;
 export const MimeType = z.string().regex(/^[\w.+-]{1,100}\/[\w.+-]{1,150}$/);
 
 const text = (max: number): z.ZodString => z.string().max(max);
+const Code = z.string().regex(/^[a-z_]{1,40}$/);
 const VoteFraction = z.string().regex(/^\d{0,6}$/);
 
 /**
@@ -82,6 +83,8 @@ export const TABLES = {
         /** A note's text, a mail's subject or a document's name. */
         text: text(LIMITS.noteText).optional(),
         status: TopicStatus.optional(),
+        /** Set on a status change that a mail has caused. */
+        cause: z.enum(['mail_in', 'mail_out']).optional(),
         /** When a mail that a member forwarded was first sent. */
         firstSentAt: Timestamp.optional(),
       }),
@@ -186,8 +189,16 @@ export const TABLES = {
       attachmentIds: z.array(Id).max(LIMITS.mailAttachments),
     },
     sealed: { subject: text(LIMITS.mailSubject), body: text(LIMITS.mailBody) },
-    // The Message-IDs of the mail it answers and of that mail's ancestors, oldest first.
-    extra: { references: z.array(z.string()) },
+    extra: {
+      /** The Message-IDs of the mail it answers and of that mail's ancestors, oldest first. */
+      references: z.array(z.string()),
+      moreTo: z.array(z.string()).optional(),
+      cc: z.array(z.string()).optional(),
+      /** As they were sent, in the order of `attachmentIds`. */
+      attachmentNames: z.array(z.string()).optional(),
+      /** Where in `body` the writer's words end and an earlier mail follows. */
+      quoteAt: Counter.optional(),
+    },
     owned: {
       state: z.enum(['queued', 'sent', 'failed']),
       attempt: Counter,
@@ -196,10 +207,9 @@ export const TABLES = {
         .regex(/^[!-~]{1,300}$/)
         .nullable(),
       sentAt: Timestamp.nullable(),
-      error: z
-        .string()
-        .regex(/^[a-z_]{1,40}$/)
-        .nullable(),
+      error: Code.nullable(),
+      /** One for each recipient, in the order of To and Cc. */
+      outcomes: z.array(Code).max(LIMITS.mailRecipients).nullish(),
     },
     parent: IN_TOPIC,
   },

@@ -3,7 +3,6 @@ import { withAssociationLock } from '../../db/lock';
 import { recordBlobs } from '../../files/recordBlobs';
 import { readRoster } from '../../membership/chain';
 import { toFeedRow } from '../../records/columns';
-import { markUndeliverable } from '../outbound/delivery';
 import { fingerprintOf } from './fingerprint';
 import type { ArrivedMail, MailSealer } from './mailSealer';
 
@@ -16,8 +15,7 @@ export async function commitMail(
 ): Promise<void> {
   const { associationId } = sealer;
   const fingerprint = await fingerprintOf(digest, associationId);
-  const bounced = mail.automatic === 'bounce' && mail.report?.messageId;
-  await withAssociationLock(ctx, associationId, bounced ? 2 : 1, async (locked) => {
+  await withAssociationLock(ctx, associationId, 1, async (locked) => {
     const { head } = await readRoster(locked.trx, associationId);
     const sealed = await sealer.seal(mail, head, ctx.now());
     const isNew = await locked.trx
@@ -30,9 +28,6 @@ export async function commitMail(
       return;
     }
     await recordBlobs(ctx, locked, sealer.sealedBlobs);
-    if (bounced) {
-      await markUndeliverable(locked, bounced);
-    }
   });
 }
 

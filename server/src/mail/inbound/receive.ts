@@ -1,6 +1,7 @@
 import type { ServerContext } from '../../context';
 import { describeError } from '../../describeError';
 import { SmtpRefusal } from '../limits';
+import { recordBounce } from '../outbound/bounces';
 import { Headers } from '../reading/headers';
 import { readOriginal, signersOf, storeOriginal, type Reading, type Sealers } from './arrival';
 import { commitMail, discardUnused, markFailingDmarc } from './commit';
@@ -25,7 +26,7 @@ interface Stored {
   read(sealers: Sealers, leaveAttachedMails: boolean): Promise<Reading>;
 }
 
-/** The DMARC mark follows the mail, so that delivery does not wait for DNS. */
+/** The DMARC mark follows the mail, so that only a bounce waits for DNS. */
 async function commitAndJudge(
   ctx: ServerContext,
   sealers: MailSealer[],
@@ -41,6 +42,10 @@ async function commitAndJudge(
   });
   // One association's full storage must not hold up the others.
   await allFinished(commits);
+  const { report } = mail;
+  if (report?.failed.length && !(await verdict(mail.from))) {
+    await Promise.all(sealers.map(({ associationId }) => recordBounce(ctx, associationId, report)));
+  }
 }
 
 async function takeFromMember(

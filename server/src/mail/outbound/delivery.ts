@@ -1,6 +1,8 @@
-import { mailIdIn, type SendError } from '@beiratsakte/protocol';
+import { deliveryColumnsOf, isSendFailure, outcomeAt } from '@beiratsakte/protocol';
+import type { DeliveryColumns, SendOutcome } from '@beiratsakte/protocol';
 import type { ServerContext } from '../../context';
 import { withAssociationLock, type Locked } from '../../db/lock';
+import { refuse } from '../../http/refusal';
 import { MINUTE } from '../../time';
 
 /** The process that holds a sending copy renews its lease. If it dies, the lease runs out. */
@@ -8,25 +10,73 @@ export const LEASE_MS = 2 * MINUTE;
 
 export type Attempt = { associationId: string; id: string; attempt: number };
 
-const ENDED = { leaseUntil: null, sendingBeganAt: null };
+/** Both lists go by the recipient's position, since the server keeps only the first address. */
+export interface Delivery {
+  id: string;
+  attempt: number;
+  toEmail: string;
+  outcomes: SendOutcome[];
+  recipientTags: string[];
+}
 
-async function markFailed(
-  { trx, association, nextSeq }: Locked,
+type Row = Pick<Delivery, 'id' | 'attempt' | 'toEmail'> &
+  Pick<DeliveryColumns, 'state' | 'error'> &
+  Record<'outcomes' | 'recipientTags', string | null>;
+
+export async function readDelivery(
+  { trx, association }: Locked,
   which: Record<string, string | number>,
-  error: SendError,
+): Promise<Delivery | undefined> {
+  const row = await trx
+    .selectFrom('outboundMails')
+    .select(['id', 'attempt', 'toEmail', 'state', 'error', 'outcomes', 'recipientTags'])
+    .where((eb) => eb.and({ ...which, associationId: association.id }))
+    .$castTo<Row>()
+    .executeTakeFirst();
+  return (
+    row && {
+      ...row,
+      outcomes: (row.outcomes?.split(',') as SendOutcome[] | undefined) ?? [
+        outcomeAt({ ...row, outcomes: null }, 0),
+      ],
+      recipientTags: row.recipientTags?.split(',') ?? [],
+    }
+  );
+}
+
+export async function writeOutcomes(
+  { trx, association, nextSeq }: Locked,
+  id: string,
+  outcomes: SendOutcome[],
+  along: Record<string, string | number> = {},
 ): Promise<void> {
+  const ended = !outcomes.includes('queued') && { leaseUntil: null, sendingBeganAt: null };
   await trx
     .updateTable('outboundMails')
-    .set({ ...ENDED, state: 'failed', error, seq: nextSeq() })
-    .where((eb) => eb.and({ ...which, associationId: association.id }))
+    .set({
+      ...deliveryColumnsOf(outcomes),
+      outcomes: outcomes.join(),
+      ...ended,
+      ...along,
+      seq: nextSeq(),
+    })
+    .where((eb) => eb.and({ id, associationId: association.id }))
     .execute();
 }
 
-export const markUndeliverable = (locked: Locked, messageId: string): Promise<void> =>
-  markFailed(locked, { id: mailIdIn(messageId) ?? '' }, 'undeliverable');
-
-export const markReplaced = (locked: Locked, id: string): Promise<void> =>
-  markFailed(locked, { id, state: 'failed' }, 'replaced');
+/** Ends a mail's failures. Refuses where another member has sent it again or replaced it. */
+export async function closeFailures(
+  locked: Locked,
+  which: { id: string } | Omit<Attempt, 'associationId'>,
+  closing: 'replaced' | 'abandoned',
+): Promise<void> {
+  const { outcomes } = (await readDelivery(locked, which)) ?? refuse('mail_handled');
+  const closed = outcomes.map((it) => (isSendFailure(it) || it === 'abandoned' ? closing : it));
+  if (outcomes.includes('queued') || closed.join() === outcomes.join()) {
+    refuse('mail_handled');
+  }
+  await writeOutcomes(locked, which.id, closed);
+}
 
 /** Renews the lease, and notes whether SMTP is under way. False once the attempt has ended. */
 export async function holdLease(
@@ -43,35 +93,36 @@ export async function holdLease(
   return held !== undefined;
 }
 
-/** A bounce that came first stands. */
-export const recordOutcome = (
+/** For the recipients that are still queued, so a bounce that came first stands. */
+export const recordOutcomes = (
   ctx: ServerContext,
   attempt: Attempt,
-  outcome: 'sent' | SendError,
-): Promise<unknown> =>
-  withAssociationLock<unknown>(ctx, attempt.associationId, 1, (locked) => {
-    const queued = { ...attempt, state: 'queued' };
-    return outcome === 'sent'
-      ? locked.trx
-          .updateTable('outboundMails')
-          .set({ ...ENDED, state: 'sent', sentAt: ctx.now(), seq: locked.nextSeq() })
-          .where((eb) => eb.and(queued))
-          .execute()
-      : markFailed(locked, queued, outcome);
+  outcomeOf: (position: number) => SendOutcome,
+): Promise<void> =>
+  withAssociationLock(ctx, attempt.associationId, 1, async (locked) => {
+    const before = (await readDelivery(locked, attempt))?.outcomes ?? [];
+    const after = before.map((outcome, at) => (outcome === 'queued' ? outcomeOf(at) : outcome));
+    const news = after.filter((outcome, at) => outcome !== before[at]);
+    if (news.length > 0) {
+      await writeOutcomes(
+        locked,
+        attempt.id,
+        after,
+        news.includes('sent') ? { sentAt: ctx.now() } : {},
+      );
+    }
   });
 
-export async function failAbandoned(ctx: ServerContext): Promise<void> {
-  const abandoned = await ctx.db
+export async function failOrphaned(ctx: ServerContext): Promise<void> {
+  const orphaned = await ctx.db
     .selectFrom('outboundMails')
     .select(['associationId', 'id', 'attempt', 'leaseUntil', 'sendingBeganAt'])
     .where('leaseUntil', '<', ctx.now())
     .$castTo<Attempt & { leaseUntil: number; sendingBeganAt: number | null }>()
     .execute();
-  for (const { sendingBeganAt, ...lease } of abandoned) {
+  for (const { sendingBeganAt, ...lease } of orphaned) {
     // A lease of 0 marks a mail handed back after a restore, whose fate nobody knows.
     const untried = sendingBeganAt === null && lease.leaseUntil > 0;
-    await withAssociationLock(ctx, lease.associationId, 1, (locked) =>
-      markFailed(locked, lease, untried ? 'relay_unavailable' : 'maybe_delivered'),
-    );
+    await recordOutcomes(ctx, lease, () => (untried ? 'relay_unavailable' : 'maybe_delivered'));
   }
 }

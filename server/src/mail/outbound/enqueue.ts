@@ -1,4 +1,5 @@
-import { messageIdOf, type SendOrder } from '@beiratsakte/protocol';
+import { deliveryColumnsOf, isSendFailure, messageIdOf, recipientsOf } from '@beiratsakte/protocol';
+import type { SendOrder, SendOutcome } from '@beiratsakte/protocol';
 import type { ServerContext } from '../../context';
 import { trySpend } from '../../db/allowance';
 import { withAssociationLock, type Locked } from '../../db/lock';
@@ -7,55 +8,57 @@ import { refuse } from '../../http/refusal';
 import { readRoster } from '../../membership/chain';
 import { storeRow, writeRows } from '../../records/writing';
 import { DAY } from '../../time';
-import { LEASE_MS, markReplaced } from './delivery';
+import { LEASE_MS, closeFailures, readDelivery, writeOutcomes, type Delivery } from './delivery';
+import { drawMarker, recipientTag } from './marker';
 import type { Letter } from './transmit';
 
-type Delivery = Record<string, string | number | null>;
-
-async function isRepeat({ trx, association }: Locked, order: SendOrder): Promise<boolean> {
-  const stored = await trx
-    .selectFrom('outboundMails')
-    .select(['attempt', 'metaEnc'])
-    .where((eb) => eb.and({ associationId: association.id, id: order.id }))
-    .$castTo<{ attempt: number; metaEnc: Buffer }>()
-    .executeTakeFirst();
-  const write = order.writes.find(({ table }) => table === 'outboundMails');
-  // Sealed anew, it may say something else: that phone has to pull what is stored.
-  if (stored && write && write.row.metaEnc !== stored.metaEnc.toString('base64')) {
-    refuse('row_moved');
+/** Rows that were sealed anew may say something else: that phone has to pull what is stored. */
+async function requireSameRows({ trx, association }: Locked, order: SendOrder): Promise<void> {
+  for (const { table, row } of order.writes.slice(0, 1)) {
+    const stored = await trx
+      .selectFrom(table)
+      .select('metaEnc')
+      .where((eb) => eb.and({ associationId: association.id, id: row.id }))
+      .$castTo<{ metaEnc: Buffer }>()
+      .executeTakeFirst();
+    if (stored?.metaEnc.toString('base64') !== row.metaEnc) {
+      refuse(order.attempt === 1 ? 'row_moved' : 'mail_handled');
+    }
   }
-  return stored !== undefined && stored.attempt >= order.attempt;
 }
 
-async function storeNew(
+/** A retry goes only to those who do not have the mail. */
+function queuedOutcomes(order: SendOrder, stored: Delivery | undefined): SendOutcome[] {
+  const outcomes = recipientsOf(order).map((_, at) => {
+    const earlier = stored?.outcomes[at] ?? stored?.outcomes[0];
+    return !earlier || isSendFailure(earlier) ? 'queued' : earlier;
+  });
+  if (
+    order.attempt !== (stored?.attempt ?? 0) + 1 ||
+    outcomes.length < (stored?.outcomes.length ?? 0)
+  ) {
+    refuse('invalid_input', 'a retry has the same recipients and the next attempt number');
+  }
+  if (stored?.outcomes.includes('queued') || !outcomes.includes('queued')) {
+    refuse('mail_handled');
+  }
+  return outcomes;
+}
+
+async function storeAttempt(
   locked: Locked,
-  userId: string,
-  { id, writes, replacesId }: SendOrder,
-  delivery: Delivery,
+  { id, attempt, writes }: SendOrder,
+  outcomes: SendOutcome[],
+  columns: Record<string, string | number>,
 ): Promise<void> {
   const [mail, another] = writes.filter(({ table }) => table === 'outboundMails');
+  if (attempt > 1 && !mail) {
+    return writeOutcomes(locked, id, outcomes, columns);
+  }
   if (!mail || another || mail.row.id !== id || mail.baseRev !== 0 || mail.row.deleted) {
     refuse('invalid_input', 'the rows must hold this one new mail');
   }
-  const along = writes.filter((write) => write !== mail);
-  await storeRow(locked, mail, delivery);
-  await writeRows(locked, userId, along);
-  if (replacesId) {
-    await markReplaced(locked, replacesId);
-  }
-}
-
-async function requeue(locked: Locked, order: SendOrder, delivery: Delivery): Promise<void> {
-  const failed = { id: order.id, attempt: order.attempt - 1, state: 'failed' };
-  const requeued = await locked.trx
-    .updateTable('outboundMails')
-    .set({ ...delivery, seq: locked.nextSeq() })
-    .where((eb) => eb.and({ ...failed, associationId: locked.association.id }))
-    .returning('id')
-    .executeTakeFirst();
-  if (!requeued) {
-    refuse('invalid_input', 'only a failed mail can be retried, with the next attempt number');
-  }
+  await storeRow(locked, mail, { ...deliveryColumnsOf(outcomes), ...columns });
 }
 
 /** Stores the mail as queued and returns what to send, or null where this attempt is a repeat. */
@@ -64,34 +67,45 @@ export const enqueue = (
   { associationId, userId }: MemberCaller,
   order: SendOrder,
 ): Promise<Letter | null> =>
-  withAssociationLock(ctx, associationId, order.writes.length + 1, async (locked) => {
-    if (await isRepeat(locked, order)) {
+  withAssociationLock(ctx, associationId, order.writes.length + 2, async (locked) => {
+    const { id, attempt, writes, replacesId } = order;
+    const stored = await readDelivery(locked, { id });
+    if (stored && stored.attempt >= attempt) {
+      await requireSameRows(locked, order);
       return null;
     }
+    const outcomes = queuedOutcomes(order, stored);
+    const due = new Map(
+      [...recipientsOf(order).entries()].filter(([at]) => outcomes[at] === 'queued'),
+    );
     const { DAILY_MAIL_LIMIT: limit, MAIL_DOMAIN } = ctx.settings;
     const allowance = { key: `mail/${associationId}`, limit, windowMs: DAY };
     // Inside the transaction, so that a refused request costs nothing.
     if (!(await trySpend({ ...ctx, db: locked.trx }, allowance))) {
       refuse('daily_mail_limit', undefined, { limit });
     }
-    const messageId = messageIdOf(order.id, MAIL_DOMAIN);
-    const delivery = {
-      state: 'queued',
-      attempt: order.attempt,
+    const messageId = messageIdOf(id, MAIL_DOMAIN);
+    const marker = drawMarker(id, MAIL_DOMAIN);
+    const tags = recipientsOf(order).map((address, at) =>
+      due.has(at) ? recipientTag(marker, address) : stored?.recipientTags[at],
+    );
+    await storeAttempt(locked, order, outcomes, {
+      attempt,
       providerMessageId: messageId,
-      sentAt: null,
-      error: null,
+      recipientTags: tags.join(),
       leaseUntil: ctx.now() + LEASE_MS,
-    };
-    await (order.attempt === 1
-      ? storeNew(locked, userId, order, delivery)
-      : requeue(locked, order, delivery));
+    });
+    await writeRows(
+      locked,
+      userId,
+      writes.filter(({ table }) => table !== 'outboundMails'),
+    );
+    if (replacesId) {
+      await closeFailures(locked, { id: replacesId }, 'replaced');
+    }
 
     const { name } = (await readRoster(locked.trx, associationId)).head;
     const board = /beirat/i.test(name) ? name : `Beirat ${name}`;
-    return {
-      ...order,
-      messageId,
-      from: { name: board, address: locked.association.inboundAddress },
-    };
+    const from = { name: board, address: locked.association.inboundAddress };
+    return { ...order, from, messageId, marker, due };
   });

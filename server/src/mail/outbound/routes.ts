@@ -8,8 +8,11 @@ import {
   type SendOrder,
 } from '@beiratsakte/protocol';
 import type { ServerContext } from '../../context';
+import { withAssociationLock } from '../../db/lock';
 import { refuse } from '../../http/refusal';
 import type { Router } from '../../http/router';
+import { writeRows } from '../../records/writing';
+import { closeFailures } from './delivery';
 import { enqueue } from './enqueue';
 import { Outbox } from './outbox';
 
@@ -45,5 +48,11 @@ export function registerSending(ctx: ServerContext, { app, handle }: Router): vo
       }
     },
     { bodyLimit: LIMITS.mailAttachmentBytes + SEND_HEAD_BYTES },
+  );
+  handle(ROUTES.abandonMail, ({ caller, params: { id }, body: { attempt, writes } }) =>
+    withAssociationLock(ctx, caller.associationId, writes.length + 1, async (locked) => {
+      await closeFailures(locked, { id, attempt }, 'abandoned');
+      await writeRows(locked, caller.userId, writes);
+    }),
   );
 }

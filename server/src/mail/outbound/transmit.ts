@@ -1,26 +1,38 @@
-import type { Mailbox, SendError, SendOrder } from '@beiratsakte/protocol';
+import { isMarker, type Mailbox, type SendOrder, type SendOutcome } from '@beiratsakte/protocol';
 import { Readable } from 'node:stream';
 import type { Transporter } from 'nodemailer';
 import MailComposer from 'nodemailer/lib/mail-composer';
+import { asciiAddress } from './marker';
+import { failureOf, type RelayError } from './relayRefusal';
 
-export interface Letter extends Pick<
-  SendOrder,
-  'toEmail' | 'subject' | 'body' | 'references' | 'files'
-> {
+export interface Letter extends Omit<SendOrder, 'writes'> {
   from: Mailbox;
   messageId: string;
+  marker: string;
+  /** The recipients that it has yet to go to, by position. */
+  due: ReadonlyMap<number, string>;
 }
 
-const compose = (letter: Letter): Readable =>
-  new MailComposer({
+const mailboxes = (addresses: string[]): Mailbox[] =>
+  addresses.map((address) => ({ name: '', address }));
+
+/** The last one has to be the mail that this one answers. */
+function withMarker(thread: string[], marker: string): string[] {
+  return [...thread.slice(0, -1), marker, ...thread.slice(-1)];
+}
+
+function compose(letter: Letter): Readable {
+  const thread = letter.references.filter((reference) => !isMarker(reference));
+  return new MailComposer({
     from: letter.from,
     replyTo: letter.from,
-    to: { name: '', address: letter.toEmail },
+    to: mailboxes([letter.toEmail, ...letter.moreTo]),
+    cc: mailboxes(letter.cc),
     subject: letter.subject,
     text: letter.body,
     messageId: letter.messageId,
-    inReplyTo: letter.references.at(-1),
-    references: letter.references,
+    inReplyTo: thread.at(-1),
+    references: withMarker(thread, letter.marker),
     attachments: letter.files.map(({ name, mimeType, bytes }) => ({
       filename: name,
       content: Buffer.from(bytes.buffer, bytes.byteOffset, bytes.length),
@@ -34,26 +46,47 @@ const compose = (letter: Letter): Readable =>
   })
     .compile()
     .createReadStream();
+}
 
-/** One try over SMTP. Only after `relay_unavailable` is another both safe and worth it. */
-export async function transmit(relay: Transporter, letter: Letter): Promise<'sent' | SendError> {
+/** Never more than the real size. A relay with a lower limit then need not be sent the mail. */
+const leastSize = ({ files }: Letter): number =>
+  files.reduce((sum, { bytes }) => sum + Math.floor((bytes.length * 4) / 3), 0);
+
+/**
+ * One try over SMTP, with the outcome for each position that is due. Only after `relay_unavailable`
+ * is another try both safe and worth it.
+ */
+export async function transmit(
+  relay: Transporter,
+  letter: Letter,
+): Promise<Map<number, SendOutcome>> {
   let handedOver = false;
   async function* content(): AsyncIterable<Buffer> {
     yield* compose(letter);
     handedOver = true;
   }
-  try {
-    await relay.sendMail({
-      envelope: { from: letter.from.address, to: [letter.toEmail] },
-      raw: Readable.from(content(), { objectMode: false }),
-    });
-    return 'sent';
-  } catch (error) {
-    const { responseCode, code } = error as { responseCode?: number; code?: string };
-    if (!responseCode) {
-      return handedOver ? 'maybe_delivered' : 'relay_unavailable';
-    }
-    const aboutThisMail = code === 'EENVELOPE' || code === 'EMESSAGE';
-    return responseCode >= 500 && aboutThisMail ? 'refused' : 'relay_unavailable';
-  }
+  const outcomes = (
+    others: SendOutcome,
+    { rejectedErrors = [] }: RelayError,
+  ): Map<number, SendOutcome> => {
+    const rejected = new Map(
+      rejectedErrors.map((error) => [
+        asciiAddress(error.recipient ?? ''),
+        failureOf(error) ?? 'address_refused',
+      ]),
+    );
+    return new Map(
+      [...letter.due].map(([at, address]) => [at, rejected.get(asciiAddress(address)) ?? others]),
+    );
+  };
+  const envelope = {
+    from: letter.from.address,
+    to: [...letter.due.values()],
+    size: leastSize(letter),
+  };
+  return relay.sendMail({ envelope, raw: Readable.from(content(), { objectMode: false }) }).then(
+    (accepted: RelayError) => outcomes('sent', accepted),
+    (error: RelayError) =>
+      outcomes(failureOf(error) ?? (handedOver ? 'maybe_delivered' : 'relay_unavailable'), error),
+  );
 }

@@ -1,0 +1,22 @@
+import { createHmac, randomBytes } from 'node:crypto';
+import { domainToASCII } from 'node:url';
+
+/**
+ * Names one attempt among the mail's References, which come back in replies and bounces even where a
+ * relay replaces the Message-ID. It travels with the mail and is stored nowhere.
+ */
+export const drawMarker = (mailId: string, mailDomain: string): string =>
+  `<${mailId}.${randomBytes(12).toString('hex')}@${mailDomain}>`;
+
+/** One spelling for the ways in which mail servers write an address. */
+export const asciiAddress = (address: string): string =>
+  address
+    .toLowerCase()
+    .replaceAll('"', '')
+    .replace(/(?<=@)[^@]+$/, (domain) => domainToASCII(domain) || domain);
+
+/** Lets a bounce find its recipient and attempt. Without the marker it tells nothing of either. */
+export const recipientTag = (marker: string, address: string): string =>
+  createHmac('sha256', marker.slice(0, marker.indexOf('@')))
+    .update(asciiAddress(address))
+    .digest('base64url');
