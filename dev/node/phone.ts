@@ -7,6 +7,7 @@ import type { CaseFile } from '../../src/services/caseFile';
 import { Client } from '../../src/services/client';
 import type { ClientState, Session } from '../../src/services/session';
 import type { Board } from '../../src/types/board';
+import { cachedScrypt } from './cachedScrypt';
 import { nodeFiles } from './nodeFiles';
 import { nodeMedia } from './nodeMedia';
 import { NodeNetwork } from './nodeNetwork';
@@ -59,6 +60,7 @@ export class Phone {
       files,
       network,
       media: nodeMedia(files),
+      scrypt: cachedScrypt,
       lifecycle: { onForeground: on<[]>('foreground'), onLink: on<[string]>('link') },
       notifier: {
         askPermission: async () => undefined,

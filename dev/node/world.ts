@@ -74,7 +74,7 @@ export class World {
 
   async applicant(admin: Phone, displayName: string, unitLabel = 'Whg. 7'): Promise<Phone> {
     const phone = await this.signUp(displayName);
-    await phone.session.joining.apply({ code: admin.board.code, unitLabel });
+    await phone.session.joining.apply({ code: admin.board.code ?? '', unitLabel });
     return phone;
   }
 

@@ -3,6 +3,7 @@ import type { Platform, Unsubscribe } from '../../src/platform/types';
 import { browserFiles } from './files';
 import { browserMedia } from './media';
 import { onThisPhone } from './phoneName';
+import { browserScrypt } from './scrypt';
 import { openShelf } from './shelf';
 
 function on(events: string[], listener: () => void): Unsubscribe {
@@ -22,6 +23,7 @@ export const browserPlatform: Platform = {
   storage: openShelf('storage'),
   files: browserFiles,
   media: browserMedia,
+  scrypt: browserScrypt,
   network: {
     fetch: (url, init) => fetch(url, init),
     openSocket: (url) => new WebSocket(url),

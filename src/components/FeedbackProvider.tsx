@@ -39,7 +39,8 @@ export function FeedbackProvider({ children }: { children: ReactNode }): ReactEl
     const report: Feedback['report'] = (error) => {
       logFailure('action')(error);
       if (!isProblem(error, 'cancelled')) {
-        confirm({ title: t('failed'), message: problemText(error) });
+        const title = t(isProblem(error, 'outcome_unknown') ? 'noReply' : 'failed');
+        confirm({ title, message: problemText(error) });
       }
     };
     const onClosed: ChoiceSheetProps['onClosed'] = (choice) => {

@@ -1,3 +1,4 @@
+import type { User } from '@beiratsakte/protocol';
 import { createContext, useContext, useRef } from 'react';
 import { useStore } from 'zustand';
 import type { DeviceUi } from '../platform/deviceUi';
@@ -32,6 +33,7 @@ export const useAppState = <T>(select: (state: ClientState) => T): T =>
   useStore(useClient().store, select);
 
 export const useSession = (): Session => usePresent(useAppState((state) => state.session));
+export const useUser = (): User => usePresent(useAppState((state) => state.user));
 export const useBoard = (): Board => usePresent(useAppState((state) => state.board));
 export const useCaseFile = (): CaseFile => usePresent(useAppState((state) => state.caseFile));
 

@@ -28,11 +28,27 @@ export function ruleText(issue: z.core.$ZodIssue | z.core.$ZodRawIssue): string 
   );
 }
 
-/** Any failure as a sentence for the user. */
+const Wait = z.object({ minutes: z.int().min(1) });
+
+function waitText(minutes: number): string {
+  return minutes < 120
+    ? i18next.t('problems:wait_minutes', { count: minutes })
+    : i18next.t('problems:wait_hours', { hours: Math.ceil(minutes / 60) });
+}
+
+function codeText({ code, detail }: Problem): string {
+  const wait = code === 'too_many_attempts' && Wait.safeParse(detail).data;
+  if (wait) {
+    return waitText(wait.minutes);
+  }
+  return textOf(code === 'offline' ? 'no_connection' : code, detail);
+}
+
+/** Any failure as a sentence for the user. It promises no retry: only who retries may say that. */
 export function problemText(error: unknown): string {
   if (error instanceof z.ZodError && error.issues[0]) {
     const [issue] = error.issues;
     return CODE.test(issue.message) ? textOf(issue.message) : ruleText(issue);
   }
-  return error instanceof Problem ? textOf(error.code, error.detail) : textOf('unexpected');
+  return error instanceof Problem ? codeText(error) : textOf('unexpected');
 }

@@ -1,6 +1,7 @@
 import type { Language, RefusalCode } from '@beiratsakte/protocol';
 import { about } from './texts/about';
 import { access } from './texts/access';
+import { account } from './texts/account';
 import { ask, askProblems } from './texts/ask';
 import { board } from './texts/board';
 import { common } from './texts/common';
@@ -14,6 +15,7 @@ import { topics, topicsProblems } from './texts/topics';
 export const resourcesFor = <L extends Language>(language: L) => ({
   about: about[language],
   access: access[language],
+  account: account[language],
   ask: ask[language],
   board: board[language],
   common: common[language],

@@ -14,6 +14,11 @@ import { RecoverScreen } from '../screens/recovery/RecoverScreen';
 import { RecoveryKeyScreen } from '../screens/recovery/RecoveryKeyScreen';
 import { SetupScreen } from '../screens/recovery/SetupScreen';
 import { AccessLogScreen } from '../screens/settings/AccessLogScreen';
+import {
+  ChangeEmailScreen,
+  ChangeNameScreen,
+  ChangePasswordScreen,
+} from '../screens/settings/AccountForms';
 import { AccountScreen } from '../screens/settings/AccountScreen';
 import { EditAssociationScreen } from '../screens/settings/EditAssociationScreen';
 import { SettingsScreen } from '../screens/settings/SettingsScreen';
@@ -30,7 +35,13 @@ import type { Phase } from './phase';
 import { TabNavigator } from './TabNavigator';
 import type { RootParams, Screens } from './types';
 
-const account = { Account: AccountScreen, ...aboutScreens };
+const account = {
+  Account: AccountScreen,
+  ChangeName: ChangeNameScreen,
+  ChangeEmail: ChangeEmailScreen,
+  ChangePassword: ChangePasswordScreen,
+  ...aboutScreens,
+};
 
 /** The screens of each phase. The first one opens. */
 export const SCREENS: Record<Exclude<Phase, 'starting'>, Partial<Screens<RootParams>>> = {
@@ -45,7 +56,7 @@ export const SCREENS: Record<Exclude<Phase, 'starting'>, Partial<Screens<RootPar
   unknown: { Loading: LoadingScreen, ...account },
   outside: { Welcome: WelcomeScreen, Join: JoinScreen, Create: CreateScreen, ...account },
   pending: { Pending: PendingScreen, ...account },
-  rejected: { Rejected: RejectedScreen, ...account },
+  rejected: { Rejected: RejectedScreen, Join: JoinScreen, ...account },
   unconfirmedDevice: { NewDevice: NewDeviceScreen, Recover: RecoverScreen, ...account },
   unverifiable: { Unverifiable: UnverifiableScreen, ...account },
   dropped: { Dropped: DroppedScreen, ...account },

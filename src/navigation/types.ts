@@ -16,7 +16,6 @@ type PlainScreen =
   | 'SignIn'
   | 'EnterCode'
   | 'Welcome'
-  | 'Join'
   | 'Create'
   | 'Pending'
   | 'Rejected'
@@ -30,10 +29,14 @@ type PlainScreen =
   | 'EditAssociation'
   | 'Members'
   | 'AccessLog'
-  | 'Account';
+  | 'Account'
+  | 'ChangeName'
+  | 'ChangeEmail'
+  | 'ChangePassword';
 
 export type RootParams = Record<PlainScreen, undefined> &
   Record<'SignUp' | 'PasswordReset', { email: string }> & {
+    Join: { code: string; unitLabel: string } | undefined;
     Tabs: NavigatorScreenParams<TabParams> | undefined;
   } & TopicsParams &
   MailParams &

@@ -13,6 +13,7 @@ import { network } from './network';
 import { createNotifier } from './notifier';
 import { PdfView } from './PdfView';
 import { signedOutAfterReinstall } from './reinstall';
+import { scrypt } from './scrypt';
 import { readAppDownloadUrl, readServerUrl } from './settings';
 import { shareFile, shareText } from './share';
 import { storage } from './storage';
@@ -34,6 +35,7 @@ export const phonePlatform: Platform = {
   lifecycle,
   notifier: createNotifier(language),
   media,
+  scrypt,
 };
 
 export const phoneDeviceUi: DeviceUi = {

@@ -1,4 +1,4 @@
-import type { Language } from '@beiratsakte/protocol';
+import type { Language, Scrypt } from '@beiratsakte/protocol';
 
 /** The keychain, for this device only. `read` gives null for "absent" and throws for "unreadable". */
 export interface SecretStore {
@@ -91,6 +91,7 @@ export interface Platform {
   lifecycle: Lifecycle;
   notifier: Notifier;
   media: Media;
+  scrypt: Scrypt;
 }
 
 /** Paths are those of the file store. Results are new JPEG files in the scratch folder. */

@@ -1,17 +1,21 @@
 import { ROUTES, type SessionGrant, type User } from '@beiratsakte/protocol';
+import { Mutex } from 'async-mutex';
 import type { Platform } from '../platform/types';
 import { scopeStore, type AppStore } from '../stores/appStore';
 import { accessSlice } from '../stores/slices/access';
+import { Account } from './account/account';
 import { Api } from './api/api';
 import { SignalSocket } from './api/signalSocket';
 import type { MemberState } from './caseFile';
 import type { SessionContext } from './context';
+import { logFailure } from './failureLog';
 import { Admin } from './membership/admin';
 import { announceStandingChanges } from './membership/announcements';
 import { Joining } from './membership/joining';
 import { Leaving } from './membership/leaving';
 import { Membership } from './membership/membership';
 import { Recovery } from './membership/recovery';
+import { RecoveryKeyDraft } from './membership/recoveryKeyDraft';
 import { ignore } from './problem';
 import { whenAborted } from './tasking/abort';
 
@@ -40,8 +44,11 @@ export class Session {
   readonly recovery: Recovery;
   readonly admin: Admin;
   readonly leaving: Leaving;
+  readonly account: Account;
+  readonly recoveryKeyDraft: RecoveryKeyDraft;
   private readonly context: SessionContext<ClientState>;
   private readonly life = new AbortController();
+  private readonly grantMutex = new Mutex();
   private readonly socket: SignalSocket;
 
   constructor(
@@ -78,6 +85,8 @@ export class Session {
     this.recovery = new Recovery(this.context, this.membership);
     this.admin = new Admin(this.context, this.membership);
     this.leaving = new Leaving(this.context, this.membership, keeper.end);
+    this.account = new Account(this.context, this.membership);
+    this.recoveryKeyDraft = new RecoveryKeyDraft(this.context, this.membership);
   }
 
   async open(): Promise<void> {
@@ -88,7 +97,8 @@ export class Session {
       await this.close();
       throw error;
     }
-    store.set({ session: this });
+    store.set({ session: this, user: { ...this.user } });
+    store.subscribe(({ user }) => user && this.followAccount(user));
     announceStandingChanges(this.context);
     const wake = (): void => {
       this.socket.connect();
@@ -120,6 +130,16 @@ export class Session {
     this.context.store.get().caseFile?.sync.refresh().catch(ignore);
   }
 
+  /** Name and address can change. Every service holds the one `user`, so it changes in place. */
+  private followAccount({ email, displayName }: User): void {
+    if (email !== this.user.email || displayName !== this.user.displayName) {
+      Object.assign(this.user, { email, displayName });
+      this.grantMutex
+        .runExclusive(() => this.keeper.keep(this.grant))
+        .catch(logFailure('account.save'));
+    }
+  }
+
   private async renewToken(): Promise<void> {
     const renewedAt = this.context.platform.now();
     if (Math.abs(renewedAt - this.grant.renewedAt) > RENEW_AFTER_MS) {
@@ -130,8 +150,10 @@ export class Session {
         user: this.user,
         renewedAt,
       };
-      await this.keeper.keep(renewed);
-      this.grant = renewed;
+      await this.grantMutex.runExclusive(async () => {
+        await this.keeper.keep(renewed);
+        this.grant = renewed;
+      });
       this.socket.connect();
     }
   }

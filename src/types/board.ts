@@ -4,8 +4,12 @@ import type { BoardDetails, JoinRequest, Role, RosterOp } from '@beiratsakte/pro
 export interface Application extends Omit<BoardDetails['applications'][number], 'request'> {
   /** Null if its signature, association or anchor is wrong. It can only be rejected. */
   request: JoinRequest | null;
-  /** A new device for an existing member. The admin has to type its check number. */
+  /** A new device for an existing member. */
   forDevice: boolean;
+  /** Its maker has proved to have the code. Otherwise the admin has to type its check number. */
+  invited: boolean;
+  /** When this account, or someone of this name, was removed from the board. */
+  removal: { at: number; name: string } | null;
 }
 
 /** Null where a person's request has been erased. */
@@ -15,6 +19,7 @@ export interface BoardMember {
   membershipId: string;
   userId: string;
   role: Role;
+  requestHash: string;
   person: Person;
   email: string | null;
   /** Has left or deleted the account. An admin still has to complete the removal. */
@@ -36,7 +41,10 @@ export interface BoardEvent {
 export interface Board {
   name: string;
   managementEmail: string;
-  code: string;
+  /** Null until an admin's phone has replaced a code that the server drew. */
+  code: string | null;
+  /** The app has replaced a code that this member may have passed on, and has yet to say so. */
+  codeReplaced: boolean;
   inboundAddress: string;
   /** `unchecked` until the server has been heard from since launch. */
   trust: 'badKeys' | 'behind' | 'broken' | 'refused' | 'verified' | 'unchecked';
@@ -46,6 +54,7 @@ export interface Board {
   people: Record<string, Person>;
   applications: Application[];
   events: BoardEvent[];
+  recoveryKeySince: number | null;
   /** Why this admin should make a recovery key now. */
   recoveryKeyNeed: 'soleAdmin' | 'voided' | null;
 }

@@ -1,7 +1,5 @@
 export interface AwaitedMail {
   email: string;
-  /** Why the link that was just opened did not work. */
-  linkProblem?: unknown;
 }
 
 export interface PendingRequest {
@@ -18,9 +16,10 @@ export type Standing =
   | { kind: 'unknown' }
   | { kind: 'outside' }
   | ({ kind: 'pending' } & PendingRequest)
-  | { kind: 'rejected'; associationName: string }
+  /** `typed` fills the form for asking again. A request for a new phone has none. */
+  | { kind: 'rejected'; associationName: string; typed: { code: string; unitLabel: string } | null }
   | { kind: 'unconfirmedDevice'; associationName: string; hasRecoveryKey: boolean }
   /** The server claims a confirmation, but its roster or keys do not bear that out. */
   | { kind: 'unverifiable' }
   | { kind: 'member' }
-  | { kind: 'dropped'; replaced: boolean; unsentTexts: string[] };
+  | { kind: 'dropped'; reason: 'removed' | 'left' | 'replaced'; unsentTexts: string[] };

@@ -114,7 +114,10 @@ test('password guesses are limited for a while', async ({ world }) => {
       'wrong_credentials',
     );
   }
-  await expect(signIn.withPassword(login)).rejects.toThrow('too_many_attempts');
+  await expect(signIn.withPassword(login)).rejects.toMatchObject({
+    code: 'too_many_attempts',
+    detail: { minutes: 15 },
+  });
   world.server.clockSkew = 16 * MINUTE;
   await signIn.withPassword(login);
 });

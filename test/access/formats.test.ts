@@ -1,7 +1,8 @@
 import * as protocol from '@beiratsakte/protocol';
 import fc from 'fast-check';
-import { createDecipheriv, hkdfSync, pbkdf2Sync } from 'node:crypto';
+import { createDecipheriv, createHmac, hkdfSync, pbkdf2Sync, scryptSync } from 'node:crypto';
 import { expect, test } from 'vitest';
+import { nodeScrypt } from '../../server/src/scrypt';
 import frozen from '../fixtures/format-1.json';
 
 const request = await protocol.verifyRequest(frozen.request);
@@ -18,7 +19,7 @@ const keyring = await protocol.unwrapBundle(
 const T = (label, ...items) =>
   Buffer.concat(
     [`beiratsakte/1/${label}`, ...items].flatMap((item) => {
-      const bytes = Buffer.from(String(item));
+      const bytes = Buffer.isBuffer(item) ? item : Buffer.from(String(item));
       return [Buffer.from([0, 0, 0, bytes.length]), bytes];
     }),
   );
@@ -103,4 +104,23 @@ test('a writer keeps the fields of a later version', async () => {
     );
   const edited = await reseal(await reseal(row, { colour: 'grün' }), { title: 'Neu' });
   expect(edited.fields).toMatchObject({ title: 'Neu', colour: 'grün' });
+});
+
+test('code key, look-up value, both MACs and a name change follow the documented formulas', async () => {
+  const key = scryptSync('ABCD2345', T('invite'), 32, { N: 65_536, r: 8, p: 1, maxmem: 2 ** 27 });
+  const mac = (message) => createHmac('sha256', key).update(message).digest('base64');
+  const { associationId, hash } = request;
+  const hashBytes = Buffer.from(hash, 'base64');
+
+  const codeKey = await protocol.deriveCodeKey(nodeScrypt, 'ABCD2345');
+
+  expect([
+    await protocol.lookUpValue(codeKey),
+    await protocol.associationMac(codeKey, associationId, hash),
+    await protocol.requestMac(codeKey, hash),
+  ]).toEqual(
+    [T('lookup'), T('invites', associationId, hashBytes), T('invited', hashBytes)].map(mac),
+  );
+  const signed = await protocol.attachSignature(device.sign, T('name', hashBytes, 'Jürgen Klein'));
+  expect((await protocol.verifyNameChange(signed, [request])).displayName).toBe('Jürgen Klein');
 });

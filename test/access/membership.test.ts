@@ -2,6 +2,19 @@ import { expect } from 'vitest';
 import { requestOf } from '../support/forgery';
 import { idOf, interceptOnce, loseReply, refresh, rowsOf, test } from '../support/world';
 
+/** Holds back every matching request, and returns the functions that would send them. */
+function holdBack(phone, path) {
+  const held = [];
+  phone.network.intercept = async (request, pass) => {
+    if (!path.test(request.path)) {
+      return pass();
+    }
+    held.push(pass);
+    throw new TypeError('Network request failed');
+  };
+  return held;
+}
+
 test('admin and applicant learn of request and decision by signal and by mail', async ({
   world,
 }) => {
@@ -15,7 +28,9 @@ test('admin and applicant learn of request and decision by signal and by mail', 
   await world.server.sink.take(bernd.session.user.email, /abgelehnt/);
 
   const first = requestOf(bernd);
-  await bernd.session.joining.withdraw();
+  await bernd.restart();
+  await refresh(bernd);
+  expect(bernd.state.standing.typed).toEqual({ code: anna.board.code, unitLabel: 'Whg. 7' });
   await bernd.session.joining.apply({ code: anna.board.code.toLowerCase(), unitLabel: 'Whg. 7' });
   expect(requestOf(bernd).membershipId).not.toBe(first.membershipId);
   expect(requestOf(bernd).boxKey).not.toBe(first.boxKey);
@@ -52,7 +67,7 @@ test('a resent request has the same bytes, and a lost reply founds no second ass
   const anna = await world.signUp('Anna');
   const form = { name: 'WEG Größe & Söhne', managementEmail: 'v@x.example', unitLabel: '1' };
   loseReply(anna, /associations$/);
-  await expect(anna.session.joining.createAssociation(form)).rejects.toThrow('offline');
+  await anna.session.joining.createAssociation(form);
   await anna.session.joining.createAssociation(form);
   expect(await rowsOf(world, 'associations')).toHaveLength(1);
   expect(anna.board.inboundAddress).toMatch(/^weg-groesse-soehne-[a-z2-9]{6}@akte\.example$/);
@@ -60,10 +75,9 @@ test('a resent request has the same bytes, and a lost reply founds no second ass
 
   const bernd = await world.signUp('Bernd');
   const apply = () => bernd.session.joining.apply({ code: anna.board.code, unitLabel: '7' });
-  interceptOnce(bernd, /memberships$/, () =>
-    Promise.reject(new TypeError('Network request failed')),
-  );
-  await expect(apply()).rejects.toThrow('offline');
+  holdBack(bernd, /memberships$/);
+  await expect(apply()).rejects.toThrow('outcome_unknown');
+  bernd.network.intercept = undefined;
   const { signed } = requestOf(bernd);
   await bernd.restart();
   await apply();
@@ -115,19 +129,16 @@ test('a founding that arrives late opens, although the form was sent again with 
   const anna = await world.signUp('Anna');
   const delayed = [];
   for (const name of ['WEG Lindnhof', 'WEG Lindenhof']) {
-    interceptOnce(anna, /associations$/, async (_, pass) => {
-      delayed.push(pass);
-      throw new TypeError('Network request failed');
-    });
+    delayed.push(holdBack(anna, /associations$/));
     await expect(
       anna.session.joining.createAssociation({
         name,
         managementEmail: 'v@x.example',
         unitLabel: '1',
       }),
-    ).rejects.toThrow('offline');
+    ).rejects.toThrow('outcome_unknown');
   }
-  await delayed[0]();
+  await delayed[0][0]();
   await anna.restart();
   await refresh(anna);
   expect(anna.board).toMatchObject({ name: 'WEG Lindnhof', trust: 'verified' });
@@ -146,4 +157,34 @@ test('a request for a new phone ends with its membership', async ({ world }) => 
     await refresh(anna);
     expect(anna.board.applications).toEqual([]);
   }
+});
+
+test('a renaming keeps the management address that another admin saves meanwhile', async ({
+  world,
+}) => {
+  const anna = await world.found();
+  const clara = await world.coAdmin(anna, 'Clara');
+  interceptOnce(anna, /roster/, async (_, pass) => {
+    await clara.session.admin.saveSettings({ managementEmail: 'neu@hv.example' });
+    return pass();
+  });
+  await anna.session.admin.saveSettings({ name: 'WEG Neu' });
+  expect(anna.board).toMatchObject({ name: 'WEG Neu', managementEmail: 'neu@hv.example' });
+});
+
+test('a recovery key stays the same until it is activated, and is then erased', async ({
+  world,
+}) => {
+  const anna = await world.found();
+  const stored = () => [...anna.storage.keys()].filter((key) => key.endsWith('recovery-key'));
+  const { code } = await anna.session.recoveryKeyDraft.open();
+  await anna.restart();
+  expect(await anna.session.recoveryKeyDraft.open()).toEqual({ code, shownBefore: true });
+  expect(stored()).toHaveLength(1);
+
+  await anna.session.admin.saveRecoveryKey(code);
+
+  await expect.poll(stored).toEqual([]);
+  expect(anna.board.recoveryKeySince).toBe(anna.board.events.at(-1).at);
+  expect((await anna.session.recoveryKeyDraft.open()).code).not.toBe(code);
 });

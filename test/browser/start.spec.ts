@@ -101,7 +101,7 @@ test('a year of the sample board', async ({ start }) => {
   await test.step('admit someone', async () => {
     await anna.openSettings('board:members.title');
     await anna.tap('board:request.confirm');
-    await anna.sees('board:members.noRequests');
+    await anna.sees(/^Freigegeben$/);
     await anna.tap('back');
     await anna.tap('back');
   });
@@ -172,7 +172,7 @@ test('a year of the sample board', async ({ start }) => {
     await spare.tap('back');
     await spare.tap(/^Mein Konto/);
     await spare.tap('board:account.leave');
-    await spare.sees('Akte verlassen?');
+    await spare.sees('Zugang endgültig abgeben?');
     await spare.tap('board:account.leave');
     await spare.sees('access:welcome.joinHeading');
 

@@ -1,5 +1,7 @@
+import { deriveCodeKey } from '@beiratsakte/protocol';
 import { screen } from '@testing-library/react-native';
 import QuickCrypto from 'react-native-quick-crypto';
+import { nodeScrypt } from '../../server/src/scrypt';
 import { launchMember, navigate, scene } from './support/app';
 
 const NODE = globalThis.crypto;
@@ -87,6 +89,12 @@ test('the app reads the file, writes to it, confirms an applicant and rotates th
   expect(members()).toContain(application.membershipId);
   await session.admin.remove(application.membershipId);
   expect(members()).not.toContain(application.membershipId);
+
+  const { code } = store.getState().board;
+  await session.admin.regenerateCode();
+  const drawn = session.membership.board.invitation;
+  expect(drawn.code).not.toBe(code);
+  expect(drawn.key).toBe(await deriveCodeKey(nodeScrypt, drawn.code));
 
   await caseFile.topics.addNote(scene.ids.topicId, 'Mit dem neuen Schlüssel');
   await caseFile.sync.refresh();

@@ -31,7 +31,7 @@ const EXPECTED = {
   pending: { Pending: [/WEG Lindenhof 12/, /^(\d{4}\s){3}\d{4}$/] },
   rejected: { Rejected: ['access:rejected.title', 'access:rejected.again'] },
   unconfirmedDevice: {
-    NewDevice: ['access:device.title', 'access:device.request'],
+    NewDevice: ['access:device.title', 'access:device.useRecoveryKey'],
     Recover: ['access:recoveryKey.title', 'access:recover.intro'],
   },
   unverifiable: { Unverifiable: ['access:unverifiable.title', 'access:unverifiable.text'] },
@@ -69,6 +69,9 @@ const EXPECTED = {
     AccessLog: ['board:log.title', /Anna Vogt.* created the case file/],
     RecoveryKey: ['access:recoveryKey.title', 'access:recoveryKey.keep'],
     Account: ['access:account', /anna\.vogt@post\.example/],
+    ChangeName: ['account:name.title', 'account:name.note'],
+    ChangeEmail: ['account:email.title', 'account:password.forgotten'],
+    ChangePassword: ['account:password.title', 'account:password.note'],
   },
 };
 

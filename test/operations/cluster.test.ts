@@ -1,4 +1,4 @@
-import { LIMITS, ROUTES } from '@beiratsakte/protocol';
+import { LIMITS, NO_HASH, ROUTES } from '@beiratsakte/protocol';
 import { sql } from 'kysely';
 import { randomUUID } from 'node:crypto';
 import { afterAll, beforeAll, describe, expect, onTestFinished, test } from 'vitest';
@@ -103,7 +103,7 @@ describe.runIf(process.env.TEST_DATABASE_URL && hasSeaweedfs())('PostgreSQL and 
       wrong_credentials: 10,
       too_many_attempts: 6,
     });
-    expect(await attempts(16, ROUTES.lookUpCode, { code: 'AAAAAAAA' })).toEqual({
+    expect(await attempts(16, ROUTES.lookUpCode, { code: NO_HASH })).toEqual({
       code_not_found: 10,
       too_many_attempts: 6,
     });

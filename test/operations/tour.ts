@@ -52,6 +52,12 @@ export async function tourAllRoutes(world) {
   await anna.session.admin.regenerateCode();
   const carla = await world.applicant(anna, 'Carla');
   await carla.session.joining.withdraw();
+  const moved = { ...world.loginOf(carla), email: 'neu@post.example' };
+  await carla.session.account.changeEmail(moved);
+  const { text } = (await world.server.sink.take(moved.email, /Code/)).parsed;
+  await carla.session.account.verifyEmail({ ...moved, code: text.match(/\d{4} \d{4}/)[0] });
+  await carla.session.account.changePassword({ ...moved, newPassword: crypto.randomUUID() });
+  await anna.session.account.changeName({ displayName: 'Anna Berg' });
   await carla.session.leaving.deleteAccount();
   await (await world.member(anna, 'Bernd')).session.leaving.leave();
   await anna.session.leaving.cancelDeparture();

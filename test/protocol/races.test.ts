@@ -199,7 +199,7 @@ test('scenario 12: a rotation is all or nothing, and a repeat answers 200', asyn
 
   const clara = idOf(await world.member(anna, 'Clara'));
   loseReply(anna, /roster/);
-  await expect(anna.session.admin.remove(clara)).rejects.toThrow('offline');
+  await anna.session.admin.remove(clara);
   await anna.restart();
   await anna.session.admin.remove(clara);
   expect(keyringOf(anna).epoch).toBe(3);

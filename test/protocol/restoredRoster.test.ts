@@ -139,7 +139,7 @@ test('scenario 26: phones replaced or recovered after the backup take their seat
   }
   await expect.poll(() => titlesOf(anna)).toEqual(['Dach', 'Keller']);
   for (const phone of [lost, old]) {
-    expect(phone.state.standing).toMatchObject({ kind: 'dropped', replaced: true });
+    expect(phone.state.standing).toMatchObject({ kind: 'dropped', reason: 'replaced' });
   }
   expect(anna.board.applications).toMatchObject([{ email: 'carla@post.example', forDevice: true }]);
   const finder = await world.secondPhone(anna);

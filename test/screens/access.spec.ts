@@ -41,7 +41,7 @@ test('signing up and founding', async ({ open, world, shoot }) => {
 
   const spare = await open();
   await spare.signIn({ email: 'anna@post.example', password });
-  await spare.sees('access:device.text');
+  await spare.sees('access:device.useRecoveryKey');
   await shoot(spare, 'new-phone');
   await spare.tap('access:device.recover');
   await spare.fill('access:recoveryKey.title', recoveryKey);
@@ -79,6 +79,10 @@ test('applying', async ({ open, world, shoot }) => {
   await admin.session.admin.reject(await world.applicationOf(admin, 'bernd.roth@post.example'));
   await bernd.sees('access:rejected.text');
   await shoot(bernd, 'rejected');
+  await admin.session.leaving.deleteAssociation();
+  await bernd.page.reload();
+  await bernd.sees('access:welcome.deleted', { associationName: 'WEG Lindenhof 12' });
+  await shoot(bernd, 'welcome-file-deleted');
 });
 
 test('members and settings', async ({ open, world, shoot }) => {
@@ -86,6 +90,18 @@ test('members and settings', async ({ open, world, shoot }) => {
   const clara = await world.member(admin, 'Clara Winter', 'Whg. 11');
   const dieter = await world.member(admin, 'Dieter von Hohenstein-Lauterbach', 'Wohnung 7');
   await world.applicant(admin, 'Bernd Roth', 'Whg. 7, 2. OG links');
+  const former = await world.member(admin, 'Eva-Maria Schneider-Özdemir', 'Laden');
+  await admin.session.admin.remove(former.board.self.membershipId);
+  const unitLabel = 'Gewerbeeinheit 3 (Bäckerei, Hinterhaus)';
+  await (
+    await world.secondPhone(former)
+  ).session.joining.apply({ code: admin.board.code, unitLabel });
+  const { requestHash } = await world.applicationOf(admin, former);
+  await world.server.db
+    .updateTable('joinRequests')
+    .set({ mac: null })
+    .where('hash', '=', requestHash)
+    .execute();
   const anna = await open(admin);
   await anna.openSettings();
   await shoot(anna, 'settings');
@@ -105,15 +121,20 @@ test('members and settings', async ({ open, world, shoot }) => {
   await anna.doesNotSee('board:alert.completeRemoval');
   await shoot(anna, 'members');
   await anna.tap('board:request.confirm');
-  await anna.sees('board:members.noRequests');
+  await anna.role('button', /^Bernd Roth/).waitFor();
   await shoot(anna, 'members-confirmed');
+  await anna.tap(/^Gewerbeeinheit/);
+  await anna.role('button', 'board:request.reject').click({ trial: true });
+  await shoot(anna, 'members-removed-and-unproved');
+  await anna.tap('board:request.reject');
   await anna.tap(/^Bernd Roth/);
   await shoot(anna, 'members-sheet');
   await anna.tap('board:members.remove');
   await shoot(anna, 'members-remove');
   await anna.tap('cancel');
   await (await world.secondPhone(clara)).session.joining.requestDevice();
-  await anna.fill('board:request.checkNumber', '1234 1234 1234 1234');
+  await anna.sees('board:request.oldPhoneEnds');
+  await anna.role('textbox', 'board:request.checkNumber').fill('1234 1234 1234 1234');
   await anna.tap('board:request.confirm');
   await anna.sees('problems:wrong_check_number');
   await shoot(anna, 'members-new-phone');
@@ -126,9 +147,31 @@ test('members and settings', async ({ open, world, shoot }) => {
   await anna.openSettings('access:account');
   await shoot(anna, 'account-last-admin');
 
+  const { password } = world.loginOf(clara);
   const member = await open(clara);
   await member.openSettings('access:account');
   await shoot(member, 'account');
+  await member.tap('account:name.title');
+  await member.fill('signIn:name', 'Dr. Clara Winter-Hohenstein');
+  await shoot(member, 'account-name');
+  await member.tap('save');
+  await member.tap('account:email.open');
+  await member.fill('account:email.label', 'clara.winter-hohenstein@post.example');
+  await member.fill('signIn:password', password);
+  await shoot(member, 'account-address');
+  await member.tap('signIn:reset.submit');
+  const { parsed } = await world.server.sink.take('clara.winter-hohenstein@post.example', /\d/);
+  await member.fill('signIn:code.label', parsed.text.match(/\d{4} \d{4}/)[0]);
+  await shoot(member, 'account-address-code');
+  await member.tap('signIn:code.submit');
+  await member.sees('Dr. Clara Winter-Hohenstein');
+  await shoot(member, 'account-changed');
+  await member.tap('account:password.title');
+  await member.fill('account:password.present', 'falsch');
+  await member.fill('signIn:reset.title', crypto.randomUUID());
+  await member.tap('save');
+  await member.sees('problems:wrong_password');
+  await shoot(member, 'account-password');
   await world.server.db.deleteFrom('rosterEntries').where('seq', '=', 1).execute();
   await member.page.reload();
   await member.sees('board:alert.broken');

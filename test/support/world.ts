@@ -2,6 +2,7 @@ import { drawRecoveryCode, randomId } from '@beiratsakte/protocol';
 import { test as base } from 'vitest';
 import { deliverMail } from '../../dev/mail/deliver';
 import { MANAGEMENT, World } from '../../dev/node/world';
+import { DAY } from '../../server/src/time';
 
 /** Each test gets its own real server, and phones that run the app's real services. */
 export const test = base.extend({
@@ -86,3 +87,8 @@ export const mailTo = (world, phone, subject, more = {}) =>
 
 export const subjectsOf = (phone) =>
   [...phone.state.records.inboundMails.values()].map(({ subject }) => subject).sort();
+
+export async function afterDays(world, days) {
+  world.server.clockSkew += days * DAY;
+  await world.server.ctx.background.runChores();
+}

@@ -33,4 +33,5 @@ export const LIMITS = {
   pageRows: 500,
   requestTimeoutMs: 15_000,
   departureDays: 14,
+  soleMemberDepartureDays: 90,
 } as const;

@@ -2,6 +2,7 @@ import { ROUTES } from '@beiratsakte/protocol';
 import type { ServerContext } from '../context';
 import type { Router } from '../http/router';
 import { HOUR } from '../time';
+import { changeEmail, changeName, changePassword, verifyEmail } from './changes';
 import { registerLinkPage } from './linkPage';
 import { login } from './login';
 import { mailProof, verifyMailProof } from './mailProofs';
@@ -24,6 +25,10 @@ export function registerAccounts(ctx: ServerContext, router: Router): void {
   handle(ROUTES.logout, ({ caller }) => endSession(ctx, caller));
   handle(ROUTES.challenge, async ({ caller }) => ({ challenge: await drawChallenge(ctx, caller) }));
   handle(ROUTES.bindDevice, ({ caller, body }) => bindDevice(ctx, caller, body));
+  handle(ROUTES.changeName, ({ caller, body }) => changeName(ctx, caller, body));
+  handle(ROUTES.changePassword, ({ caller, body }) => changePassword(ctx, caller, body));
+  handle(ROUTES.changeEmail, (call) => changeEmail(ctx, call.caller, call.request.ip, call.body));
+  handle(ROUTES.verifyEmail, ({ caller, body }) => verifyEmail(ctx, caller, body));
   registerLinkPage(router);
   ctx.background.repeat('clearing what has expired', HOUR, () => clearExpired(ctx));
 }

@@ -1,6 +1,7 @@
 import type { ServerContext } from '../context';
 import { digest } from '../digest';
 import { refuse } from '../http/refusal';
+import { MINUTE } from '../time';
 
 /** How often something may happen. Counted in the database, so it holds across processes. */
 export interface Allowance {
@@ -38,10 +39,19 @@ export async function trySpend(ctx: ServerContext, allowance: Allowance): Promis
   return counted !== undefined;
 }
 
+async function minutesLeft(ctx: ServerContext, { key }: Allowance): Promise<number> {
+  const row = await ctx.db
+    .selectFrom('allowances')
+    .select('endsAt')
+    .where('key', '=', digest(key))
+    .executeTakeFirst();
+  return Math.max(1, Math.ceil(((row?.endsAt ?? 0) - ctx.now()) / MINUTE));
+}
+
 export async function spend(ctx: ServerContext, ...allowances: Allowance[]): Promise<void> {
   for (const allowance of allowances) {
     if (!(await trySpend(ctx, allowance))) {
-      refuse('too_many_attempts');
+      refuse('too_many_attempts', undefined, { minutes: await minutesLeft(ctx, allowance) });
     }
   }
 }

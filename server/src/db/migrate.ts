@@ -1,12 +1,14 @@
 import { Migrator, sql } from 'kysely';
 import * as initial from './migrations/001-initial';
 import * as rowLayouts from './migrations/002-row-layouts';
+import * as invitations from './migrations/005-invitations';
 import * as recipients from './migrations/006-recipients';
 import type { Database } from './schema';
 
 const MIGRATIONS = {
   '001-initial': initial,
   '002-row-layouts': rowLayouts,
+  '005-invitations': invitations,
   '006-recipients': recipients,
 };
 

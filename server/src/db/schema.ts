@@ -1,4 +1,11 @@
-import type { Departure, FeedName, Language, OwnMembership, Role } from '@beiratsakte/protocol';
+import type {
+  Departure,
+  Ending,
+  FeedName,
+  Language,
+  OwnMembership,
+  Role,
+} from '@beiratsakte/protocol';
 import type { Kysely } from 'kysely';
 
 export interface UserRow {
@@ -7,6 +14,9 @@ export interface UserRow {
   displayName: string;
   passwordHash: string;
   language: Language;
+  /** How the last membership or request ended, until the next one is made. */
+  endingKind: Ending['kind'] | null;
+  endingAssociationName: string | null;
   createdAt: number;
 }
 
@@ -21,7 +31,7 @@ interface SessionRow {
   expiresAt: number;
 }
 
-/** A sign-up, magic link or password reset that waits for its link or code. */
+/** A sign-up, magic link, password reset or new address that waits for its link or code. */
 export interface MailProofRow {
   secretHash: string;
   email: string;
@@ -36,7 +46,10 @@ export interface MailProofRow {
 export interface AssociationRow {
   id: string;
   name: string;
+  /** The look-up value of the code. */
   code: string;
+  codeMac: string;
+  codeEnc: string | null;
   managementEmail: string;
   inboundAddress: string;
   publicKey: string;
@@ -61,6 +74,7 @@ export interface MembershipRow {
   decidedAt: number | null;
   decidedBy: string | null;
   departureKind: Departure['kind'] | null;
+  departureAskedAt: number | null;
   departureAt: number | null;
   /** Made by a repair, and not yet used by its device. It may be unasked for, so it binds nobody. */
   unclaimed: 1 | null;
@@ -71,6 +85,9 @@ interface JoinRequestRow {
   associationId: string;
   membershipId: string;
   signed: string;
+  /** Under the code, for the admin's phone to check. */
+  mac: string | null;
+  nameChange: string | null;
   state: 'pending' | 'admitted' | 'rejected';
   requestedAt: number;
 }

@@ -1,4 +1,5 @@
-import { LIMITS, type JoinRequest } from '@beiratsakte/protocol';
+import { LIMITS, firstHash } from '@beiratsakte/protocol';
+import type { JoinRequest, ROUTES, RouteReply, RouteRequest } from '@beiratsakte/protocol';
 import type { ServerContext } from '../context';
 import { refund, spend, type Allowance } from '../db/allowance';
 import type { AssociationRow } from '../db/schema';
@@ -9,6 +10,7 @@ import { DAY, HOUR } from '../time';
 import { findLiveMembership, isFreeToJoin, withBoardLock, type LockedBoard } from './boardLock';
 import { readRoster } from './chain';
 import {
+  dropRejected,
   insertMembership,
   isRequestStored,
   readRequest,
@@ -16,7 +18,7 @@ import {
   storeRequest,
 } from './requests';
 
-export async function findByCode(
+async function findByCode(
   ctx: ServerContext,
   { userId }: AccountCaller,
   ip: string,
@@ -37,10 +39,21 @@ export async function findByCode(
   return association;
 }
 
+export async function lookUpCode(
+  ctx: ServerContext,
+  caller: AccountCaller,
+  ip: string,
+  code: string,
+): Promise<RouteReply<typeof ROUTES.lookUpCode>> {
+  const { id, name, rosterHead, codeMac } = await findByCode(ctx, caller, ip, code);
+  const firstEntry = firstHash(await readRoster(ctx.db, id));
+  return { associationId: id, name, anchor: rosterHead, firstEntry, codeMac };
+}
+
 /** Stores a request once, and tells the admins, whose apps may be closed. */
 async function lodge(
   ctx: ServerContext,
-  request: JoinRequest,
+  request: JoinRequest & { mac?: string },
   prepare: (board: LockedBoard) => Promise<void>,
 ): Promise<void> {
   const { associationId, userId } = request;
@@ -69,7 +82,7 @@ export async function apply(
   ctx: ServerContext,
   caller: AccountCaller,
   ip: string,
-  { code, unitLabel, request: signed }: { code: string; unitLabel: string; request: string },
+  { code, unitLabel, mac, request: signed }: RouteRequest<typeof ROUTES.apply>['body'],
 ): Promise<void> {
   const request = await readRequest(signed, { userId: caller.userId, unitLabel });
   // A resend stays valid after the code has been replaced.
@@ -79,13 +92,14 @@ export async function apply(
   if ((await findByCode(ctx, caller, ip, code)).id !== request.associationId) {
     refuse('invalid_input', 'the request names another association');
   }
-  await lodge(ctx, request, async ({ trx, memberships }) => {
+  await lodge(ctx, { ...request, mac }, async ({ trx, memberships }) => {
     if (!(await isFreeToJoin(trx, caller.userId))) {
       refuse('already_member');
     }
     if (memberships.filter(({ state }) => state === 'pending').length >= LIMITS.members) {
       refuse('board_full');
     }
+    await dropRejected(trx, caller.userId);
     await insertMembership(trx, request, 'pending', ctx.now());
   });
 }

@@ -1,20 +1,29 @@
-import { NO_HASH, listsRequest, type RosterChange } from '@beiratsakte/protocol';
+import { NO_HASH, listsRequest, type RosterChange, type StoredCode } from '@beiratsakte/protocol';
 import type { ServerContext } from '../context';
 import { spend } from '../db/allowance';
+import type { Database } from '../db/schema';
 import type { AccountCaller, MemberCaller } from '../http/caller';
 import { refuse } from '../http/refusal';
 import { drawMarker } from '../records/cursor';
-import { DAY } from '../time';
-import { isFreeToJoin, requireStillAdmin, withBoardLock } from './boardLock';
+import { DAY, HOUR } from '../time';
+import { isFreeToJoin, requireStillAdmin, withBoardLock, type LockedBoard } from './boardLock';
 import { readChain, verifyNextEntry } from './chain';
 import { storeRoster } from './copies';
-import { drawAssociationCode, drawInboundAddress } from './naming';
+import { noteEnding } from './endings';
+import { drawInboundAddress } from './naming';
 import { insertMembership, readRequest, storeRequest } from './requests';
+
+async function requireUnusedCode(trx: Database, code: string): Promise<void> {
+  const holder = trx.selectFrom('associations').select('id').where('code', '=', code);
+  if (await holder.executeTakeFirst()) {
+    refuse('invalid_input', 'this code is taken');
+  }
+}
 
 export async function createAssociation(
   ctx: ServerContext,
   { userId }: AccountCaller,
-  body: RosterChange & { request: string },
+  body: RosterChange & StoredCode & { request: string },
 ): Promise<void> {
   const roster = await verifyNextEntry(null, body.entry);
   const { associationId, name, managementEmail, mailPublicKey, epoch, hash, members } = roster.head;
@@ -35,13 +44,16 @@ export async function createAssociation(
     if (first || !free) {
       refuse('already_member');
     }
+    await requireUnusedCode(trx, body.code);
     await trx
       .insertInto('associations')
       .values({
         id: associationId,
         name,
         managementEmail,
-        code: drawAssociationCode(),
+        code: body.code,
+        codeMac: body.codeMac,
+        codeEnc: body.codeEnc,
         inboundAddress: drawInboundAddress(name, ctx.settings.MAIL_DOMAIN),
         publicKey: mailPublicKey,
         epoch,
@@ -59,15 +71,33 @@ export async function createAssociation(
   ctx.signals.publish(userId);
 }
 
-export const regenerateCode = (ctx: ServerContext, caller: MemberCaller): Promise<void> =>
-  withBoardLock(ctx, caller.associationId, async (board) => {
+export async function regenerateCode(
+  ctx: ServerContext,
+  caller: MemberCaller,
+  { replaces, ...stored }: StoredCode & { replaces: string },
+): Promise<void> {
+  // A refusal tells that a code is taken, so this is a way of guessing too.
+  await spend(ctx, { key: `code/new/${caller.userId}`, limit: 10, windowMs: HOUR });
+  await withBoardLock(ctx, caller.associationId, async (board) => {
+    const { trx, association } = board;
     requireStillAdmin(board, caller);
-    await board.trx
-      .updateTable('associations')
-      .set({ code: drawAssociationCode() })
-      .where('id', '=', caller.associationId)
-      .execute();
+    if (association.code !== stored.code) {
+      if (association.code !== replaces) {
+        refuse('roster_moved');
+      }
+      await requireUnusedCode(trx, stored.code);
+    }
+    await trx.updateTable('associations').set(stored).where('id', '=', association.id).execute();
   });
+}
+
+/** Everyone who still belongs to it or has asked to is told why it is gone. */
+export async function eraseAssociation(board: LockedBoard): Promise<void> {
+  const { trx, association, memberships } = board;
+  const affected = memberships.filter(({ state }) => state !== 'removed');
+  await noteEnding(trx, affected, { kind: 'deleted', associationName: association.name });
+  await trx.deleteFrom('associations').where('id', '=', association.id).execute();
+}
 
 export const deleteAssociation = (ctx: ServerContext, caller: MemberCaller): Promise<void> =>
   withBoardLock(ctx, caller.associationId, async (board) => {
@@ -77,5 +107,5 @@ export const deleteAssociation = (ctx: ServerContext, caller: MemberCaller): Pro
     ) {
       refuse('not_alone');
     }
-    await board.trx.deleteFrom('associations').where('id', '=', caller.associationId).execute();
+    await eraseAssociation(board);
   });

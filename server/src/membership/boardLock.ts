@@ -1,3 +1,4 @@
+import type { OwnMembership } from '@beiratsakte/protocol';
 import type { ServerContext } from '../context';
 import { withAssociationLock, type Locked } from '../db/lock';
 import type { Database, MembershipRow } from '../db/schema';
@@ -19,11 +20,7 @@ export async function withBoardLock<T>(
   const result = await withAssociationLock(ctx, associationId, 1, async (locked) => {
     const { trx } = locked;
     const readMemberships = async (): Promise<MembershipRow[]> => {
-      const rows = await trx
-        .selectFrom('memberships')
-        .selectAll()
-        .where('associationId', '=', associationId)
-        .execute();
+      const rows = await membershipsOf(trx, associationId);
       rows.filter(isLive).forEach(({ userId }) => userIds.add(userId));
       return rows;
     };
@@ -49,7 +46,19 @@ export const isActiveAdmin = ({ state, role }: MembershipRow): boolean =>
 export const isStaying = ({ state, departureAt }: MembershipRow): boolean =>
   state === 'active' && departureAt === null;
 
-export const NO_DEPARTURE = { departureKind: null, departureAt: null };
+export const NO_DEPARTURE = { departureKind: null, departureAskedAt: null, departureAt: null };
+
+/** Whether an active member is the only one with access, or the only admin among those. */
+export function soleRoleOf(own: MembershipRow, all: MembershipRow[]): OwnMembership['sole'] {
+  const others = all.filter(({ id, state }) => state === 'active' && id !== own.id);
+  if (own.state === 'active' && others.length === 0) {
+    return 'member';
+  }
+  return isActiveAdmin(own) && !others.some(isActiveAdmin) ? 'admin' : null;
+}
+
+export const membershipsOf = (db: Database, associationId: string): Promise<MembershipRow[]> =>
+  db.selectFrom('memberships').selectAll().where('associationId', '=', associationId).execute();
 
 /** The caller may have been demoted or removed while waiting for the lock. */
 export function requireStillAdmin({ memberships }: LockedBoard, { membershipId }: Seat): void {

@@ -25,13 +25,19 @@ export async function readRoster(db: Database, associationId: string): Promise<R
   return { entries, head: entries.at(-1) ?? refuse('forbidden') };
 }
 
-export async function readAdmittedRequests(db: Database, associationId: string): Promise<string[]> {
+export async function readAdmittedRequests(
+  db: Database,
+  associationId: string,
+): Promise<{ requests: string[]; nameChanges: string[] }> {
   const rows = await db
     .selectFrom('joinRequests')
-    .select('signed')
+    .select(['signed', 'nameChange'])
     .where((eb) => eb.and({ associationId, state: 'admitted' }))
     .execute();
-  return rows.map(({ signed }) => signed);
+  return {
+    requests: rows.map(({ signed }) => signed),
+    nameChanges: rows.flatMap(({ nameChange }) => nameChange ?? []),
+  };
 }
 
 /** Runs the verifier and turns its verdict into a refusal. */

@@ -9,6 +9,7 @@ import {
 import type { Database, KeyHolderRow } from '../db/schema';
 import { refuse } from '../http/refusal';
 import { NO_DEPARTURE } from './boardLock';
+import { noteEnding } from './endings';
 import { dropRequestsOfFormerMembers } from './requests';
 
 async function copyMemberships(trx: Database, { head }: Roster, now: number): Promise<void> {
@@ -26,11 +27,14 @@ async function copyMemberships(trx: Database, { head }: Roster, now: number): Pr
     .where('state', 'in', ['pending', 'rejected'])
     .where('id', 'in', listed)
     .execute();
-  await ofAssociation
+  const removed = await ofAssociation
     .set({ ...decided, state: 'removed' })
     .where('state', '=', 'active')
     .where('id', 'not in', listed)
+    .returning('userId')
     .execute();
+  const kind = head.op === 'leave' ? 'left' : 'removed';
+  await noteEnding(trx, removed, { kind, associationName: head.name });
   await ofAssociation
     .set(NO_DEPARTURE)
     .where((eb) => eb.and({ state: 'removed', departureKind: 'leave' }))

@@ -77,7 +77,7 @@ export async function changeRoster(
     commitChange(
       board,
       change,
-      { ops: ['settings', 'role', 'remove', 'recovery'], signer: caller.membershipId },
+      { ops: ['settings', 'role', 'remove', 'leave', 'recovery'], signer: caller.membershipId },
       ctx.now(),
     ),
   );

@@ -1,63 +1,78 @@
 import { LIMITS, type Departure } from '@beiratsakte/protocol';
+import { eraseAccount } from '../accounts/erase';
 import { findUser } from '../accounts/sessions';
 import type { ServerContext } from '../context';
-import type { Database, MembershipRow } from '../db/schema';
-import type { AccountCaller, MemberCaller } from '../http/caller';
+import type { MembershipRow } from '../db/schema';
+import type { AccountCaller, Seat } from '../http/caller';
 import { refuse } from '../http/refusal';
 import { sendNotice } from '../notices/send';
+import type { Notice, Notices } from '../notices/texts';
 import { DAY } from '../time';
+import { eraseAssociation } from './association';
 import {
   NO_DEPARTURE,
   findLiveMembership,
   isActiveAdmin,
-  isStaying,
   isFreeToJoin,
+  isStaying,
   refuseLastAdmin,
+  soleRoleOf,
   withBoardLock,
   type LockedBoard,
 } from './boardLock';
+import { noteEnding } from './endings';
 import { dropRequestsOfFormerMembers } from './requests';
 
-/** Erases address, name, unit and requests. The board's records stay, under a bare id. */
-async function eraseAccount(trx: Database, userId: string): Promise<void> {
-  const own = trx.selectFrom('memberships').select('id').where('userId', '=', userId);
-  const address = trx.selectFrom('users').select('email').where('id', '=', userId);
-  await trx.deleteFrom('joinRequests').where('membershipId', 'in', own).execute();
-  await trx
-    .deleteFrom('memberships')
-    .where('userId', '=', userId)
-    .where('state', 'in', ['pending', 'rejected'])
-    .execute();
-  await trx
-    .updateTable('memberships')
-    .set({ unitLabel: '', ...NO_DEPARTURE })
-    .where('userId', '=', userId)
-    .execute();
-  await trx.deleteFrom('mailProofs').where('email', 'in', address).execute();
-  await trx.deleteFrom('sessions').where('userId', '=', userId).execute();
-  await trx.deleteFrom('users').where('id', '=', userId).execute();
-}
+const isAlone = ({ memberships }: LockedBoard, own: MembershipRow): boolean =>
+  soleRoleOf(own, memberships) === 'member';
+
+/** The file goes with its only member, who may not open the app for weeks. */
+const waitingTime = (board: LockedBoard, own: MembershipRow): number =>
+  (isAlone(board, own) ? LIMITS.soleMemberDepartureDays : LIMITS.departureDays) * DAY;
+
+const lacksSuccessor = ({ memberships }: LockedBoard, own: MembershipRow): boolean =>
+  isActiveAdmin(own) &&
+  !own.unclaimed &&
+  !memberships.some((row) => row !== own && row.role === 'admin' && isStaying(row));
+
+const update = ({ trx }: LockedBoard, id: string, to: Partial<MembershipRow>): Promise<unknown> =>
+  trx.updateTable('memberships').set(to).where('id', '=', id).execute();
 
 async function carryOut(
-  { trx, memberships }: LockedBoard,
+  board: LockedBoard,
   own: MembershipRow,
   kind: Departure['kind'],
 ): Promise<void> {
+  const { trx, association } = board;
   if (own.state !== 'pending') {
-    await trx
-      .updateTable('memberships')
-      .set({ state: 'removed', ...NO_DEPARTURE })
-      .where('id', '=', own.id)
-      .execute();
-    await dropRequestsOfFormerMembers(trx, own.associationId);
+    await update(board, own.id, { state: 'removed', ...NO_DEPARTURE });
+    await dropRequestsOfFormerMembers(trx, association.id);
   }
   if (kind === 'delete') {
     await eraseAccount(trx, own.userId);
+  } else if (own.state === 'active') {
+    await noteEnding(trx, [own], { kind: 'left', associationName: association.name });
   }
   // Nobody is left who could ever open this file.
-  if (!memberships.some(({ id, state }) => state === 'active' && id !== own.id)) {
-    await trx.deleteFrom('associations').where('id', '=', own.associationId).execute();
+  if (isAlone(board, own)) {
+    await eraseAssociation(board);
   }
+}
+
+async function announce(
+  board: LockedBoard,
+  own: MembershipRow,
+  kind: Departure['kind'],
+  now: number,
+): Promise<Departure & { alone: boolean }> {
+  const alone = isAlone(board, own);
+  if (!alone && lacksSuccessor(board, own)) {
+    refuseLastAdmin();
+  }
+  const departureAskedAt = (own.departureKind === kind && own.departureAskedAt) || now;
+  const departureAt = departureAskedAt + waitingTime(board, own);
+  await update(board, own.id, { departureKind: kind, departureAskedAt, departureAt });
+  return { kind, effectiveAt: departureAt, alone };
 }
 
 /** Leaves the association or deletes the account. Returns when, if that is not at once. */
@@ -81,42 +96,61 @@ export async function depart(
     return null;
   }
 
-  const effectiveAt = await withBoardLock(ctx, live.associationId, async (board) => {
+  const announced = await withBoardLock(ctx, live.associationId, async (board) => {
     const own = board.memberships.find(({ id }) => id === live.id) ?? refuse('request_gone');
     if (own.state === 'active' && !caller.seat && !own.unclaimed) {
       // A password alone must not be enough to throw someone out of their board.
-      const departureAt =
-        (own.departureKind === kind && own.departureAt) || ctx.now() + LIMITS.departureDays * DAY;
-      await board.trx
-        .updateTable('memberships')
-        .set({ departureKind: kind, departureAt })
-        .where('id', '=', own.id)
-        .execute();
-      return departureAt;
+      return announce(board, own, kind, ctx.now());
     }
-    const successor = board.memberships.find(
-      (row) => row !== own && row.role === 'admin' && isStaying(row),
-    );
-    if (isActiveAdmin(own) && !own.unclaimed && !successor) {
+    if (lacksSuccessor(board, own)) {
       refuseLastAdmin();
     }
     await carryOut(board, own, kind);
     return null;
   });
-  if (effectiveAt && effectiveAt !== live.departureAt) {
-    sendNotice(ctx, user, (notices) => notices.departure({ kind, effectiveAt }));
+  if (announced && announced.effectiveAt !== live.departureAt) {
+    sendNotice(ctx, user, (notices) => notices.departure(announced, announced.alone));
   }
-  return effectiveAt;
+  return announced?.effectiveAt ?? null;
 }
 
-export const cancelDeparture = (ctx: ServerContext, caller: MemberCaller): Promise<void> =>
-  withBoardLock(ctx, caller.associationId, async ({ trx }) => {
-    await trx
-      .updateTable('memberships')
-      .set(NO_DEPARTURE)
-      .where('id', '=', caller.membershipId)
-      .execute();
+/** With a `reason`, nobody has asked for the cancellation, so it is mailed. */
+export async function cancelDeparture(
+  ctx: ServerContext,
+  { associationId, membershipId }: Omit<Seat, 'role'>,
+  reason?: 'inUse',
+): Promise<void> {
+  const cancelled = await withBoardLock(ctx, associationId, async (board) => {
+    await update(board, membershipId, NO_DEPARTURE);
+    return board.memberships.find(({ id, departureAt }) => id === membershipId && departureAt);
   });
+  if (cancelled && reason) {
+    const user = await findUser(ctx.db, cancelled.userId);
+    sendNotice(ctx, user, (notices) => notices.departureCancelled(reason));
+  }
+}
+
+/** The board may have changed since the announcement. Returns the notice that this calls for. */
+async function settleDue(
+  board: LockedBoard,
+  own: MembershipRow,
+  now: number,
+): Promise<((notices: Notices) => Notice) | null> {
+  const live = await findLiveMembership(board.trx, own.userId);
+  // Someone who was removed meanwhile and has joined anew evidently wants the account.
+  const kind = live && live.id !== own.id ? 'leave' : (own.departureKind ?? 'leave');
+  if (!isAlone(board, own) && lacksSuccessor(board, own)) {
+    await update(board, own.id, NO_DEPARTURE);
+    return (notices) => notices.departureCancelled('lastAdmin');
+  }
+  const effectiveAt = (own.departureAskedAt ?? 0) + waitingTime(board, own);
+  if (effectiveAt > now) {
+    await update(board, own.id, { departureAt: effectiveAt });
+    return (notices) => notices.departure({ kind, effectiveAt }, true);
+  }
+  await carryOut(board, own, kind);
+  return null;
+}
 
 export async function carryOutDueDepartures(ctx: ServerContext): Promise<void> {
   const due = await ctx.db
@@ -125,14 +159,12 @@ export async function carryOutDueDepartures(ctx: ServerContext): Promise<void> {
     .where('departureAt', '<=', ctx.now())
     .execute();
   for (const { id, associationId, userId, departureAt } of due) {
-    await withBoardLock(ctx, associationId, async (board) => {
+    const notice = await withBoardLock(ctx, associationId, async (board) => {
       const own = board.memberships.find((row) => row.id === id && row.departureAt === departureAt);
-      const live = await findLiveMembership(board.trx, userId);
-      // Someone who was removed meanwhile and has joined anew evidently wants the account.
-      const kind = live && live.id !== id ? 'leave' : own?.departureKind;
-      if (own && kind) {
-        await carryOut(board, own, kind);
-      }
+      return own && settleDue(board, own, ctx.now());
     });
+    if (notice) {
+      sendNotice(ctx, await findUser(ctx.db, userId), notice);
+    }
   }
 }

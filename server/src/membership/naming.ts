@@ -3,9 +3,6 @@ import { randomText } from '@beiratsakte/protocol';
 const SPELLED: Record<string, string> = { ä: 'ae', ö: 'oe', ü: 'ue', ß: 'ss' };
 const NAME_CHARACTERS = 32;
 
-export const drawAssociationCode = (): string =>
-  randomText('ABCDEFGHIJKLMNOPQRSTUVWXYZ23456789', 8);
-
 /** Readable and hard to guess: the association's name, then six characters with no look-alikes. */
 export function drawInboundAddress(associationName: string, mailDomain: string): string {
   const name = associationName

@@ -5,18 +5,18 @@ import {
   type ROUTES,
   type RouteReply,
 } from '@beiratsakte/protocol';
+import { findUser } from '../accounts/sessions';
 import type { ServerContext } from '../context';
 import type { Database } from '../db/schema';
 import { inSnapshot } from '../db/snapshot';
 import type { AccountCaller, Seat } from '../http/caller';
 import { refuse } from '../http/refusal';
-import { findLiveMembership } from './boardLock';
+import { findLiveMembership, membershipsOf, soleRoleOf } from './boardLock';
 import { readAdmittedRequests, readChain, readRoster } from './chain';
+import { cancelDeparture } from './departure';
+import { endingOf } from './endings';
 
-export const readOwnMembership = (
-  ctx: ServerContext,
-  userId: string,
-): Promise<OwnMembership | null> =>
+const readOwnMembership = (ctx: ServerContext, userId: string): Promise<OwnMembership | null> =>
   inSnapshot(ctx, async (db) => {
     const own =
       (await findLiveMembership(db, userId)) ??
@@ -55,11 +55,32 @@ export const readOwnMembership = (
       request: requests.find((request) => request.state !== 'admitted') ?? requests[0] ?? null,
       anchor: association.rosterHead,
       hasRecoveryKey: recoveryKey !== undefined,
+      sole: soleRoleOf(own, await membershipsOf(db, associationId)),
       departure:
         departureKind && departureAt ? { kind: departureKind, effectiveAt: departureAt } : null,
       boardStamp: `${association.marker}.${association.boardCounter}`,
     };
   });
+
+/** The app asks this whenever it is used, which ends a departure that would delete the file. */
+export async function readStanding(
+  ctx: ServerContext,
+  { userId, seat, signKey }: AccountCaller,
+): Promise<RouteReply<typeof ROUTES.ownMembership>> {
+  let membership = await readOwnMembership(ctx, userId);
+  if (seat && membership?.departure && membership.sole === 'member') {
+    await cancelDeparture(ctx, seat, 'inUse');
+    membership = await readOwnMembership(ctx, userId);
+  }
+  const user = await findUser(ctx.db, userId);
+  return {
+    user: { id: userId, email: user.email, displayName: user.displayName },
+    membership,
+    ending: endingOf(user, membership),
+    boundKey: signKey,
+    serverTime: ctx.now(),
+  };
+}
 
 async function readDetails(
   db: Database,
@@ -70,7 +91,7 @@ async function readDetails(
   const own = await db
     .selectFrom('keyHolders')
     .innerJoin('associations', 'associations.id', 'keyHolders.associationId')
-    .select(['wrappedAssociationKey', 'code', 'inboundAddress'])
+    .select(['wrappedAssociationKey', 'code', 'codeMac', 'codeEnc', 'inboundAddress'])
     .where((eb) => eb.and({ membershipId, signKey }))
     .executeTakeFirst();
   if (!own) {
@@ -87,7 +108,8 @@ async function readDetails(
     .selectFrom('joinRequests as r')
     .innerJoin('memberships as m', 'm.id', 'r.membershipId')
     .innerJoin('users', 'users.id', 'm.userId')
-    .select(['membershipId', 'hash as requestHash', 'signed as request', 'email', 'r.requestedAt'])
+    .select(['membershipId', 'hash as requestHash', 'signed as request', 'mac'])
+    .select(['email', 'r.requestedAt'])
     .where((eb) => eb.and({ 'r.associationId': associationId, 'r.state': 'pending' }))
     .orderBy('r.requestedAt');
   return {
@@ -108,7 +130,7 @@ export const readBoard = (
     const details = seat?.associationId === associationId && (await readDetails(db, seat, signKey));
     if (details) {
       const requests = await readAdmittedRequests(db, associationId);
-      return { entries: await readChain(db, associationId), requests, details };
+      return { entries: await readChain(db, associationId), ...requests, details };
     }
     // A dropped device may see the proof that it was dropped, and nothing after it.
     const { entries } = await readRoster(db, associationId);
@@ -121,6 +143,7 @@ export const readBoard = (
     return {
       entries: entries.slice(0, lastListed + 2).map(({ signed }) => signed),
       requests: [],
+      nameChanges: [],
       details: null,
     };
   });

@@ -10,6 +10,7 @@ import { HOUR } from '../time';
 import { findLiveMembership, withBoardLock } from './boardLock';
 import { readAdmittedRequests, readChain } from './chain';
 import { commitChange } from './commit';
+import { cancelDeparture } from './departure';
 import { isRequestStored, readRequest, storeRequest } from './requests';
 
 async function activeMembership(ctx: ServerContext, userId: string): Promise<MembershipRow> {
@@ -24,8 +25,8 @@ export async function openRecovery(
 ): Promise<RouteReply<typeof ROUTES.openRecovery>> {
   await spend(ctx, { key: `recovery/${caller.userId}`, limit: 20, windowMs: HOUR });
   await checkKeyProof(ctx, caller, 'recover', proof);
-  const { id, associationId } = await activeMembership(ctx, caller.userId);
-  return inSnapshot(ctx, async (db) => {
+  const { id, associationId, departureAt } = await activeMembership(ctx, caller.userId);
+  const released = await inSnapshot(ctx, async (db) => {
     const wrap = await db
       .selectFrom('keyHolders')
       .select('wrappedAssociationKey')
@@ -34,9 +35,13 @@ export async function openRecovery(
     return {
       ...(wrap ?? refuse('recovery_refused')),
       entries: await readChain(db, associationId),
-      requests: await readAdmittedRequests(db, associationId),
+      ...(await readAdmittedRequests(db, associationId)),
     };
   });
+  if (departureAt) {
+    await cancelDeparture(ctx, { associationId, membershipId: id }, 'inUse');
+  }
+  return released;
 }
 
 export async function completeRecovery(

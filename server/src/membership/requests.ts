@@ -7,6 +7,7 @@ import {
 } from '@beiratsakte/protocol';
 import type { Database } from '../db/schema';
 import { refuse } from '../http/refusal';
+import { noteEnding } from './endings';
 
 /** Verifies a signed request, and that it says what the caller's circumstances demand. */
 export async function readRequest(
@@ -44,10 +45,10 @@ export async function isRequestStored(db: Database, { hash }: JoinRequest): Prom
 /** Stores a pending request, in place of any other that the membership has not had admitted. */
 export async function storeRequest(
   trx: Database,
-  request: JoinRequest,
+  request: JoinRequest & { mac?: string },
   requestedAt: number,
 ): Promise<void> {
-  const { hash, associationId, membershipId, signed } = request;
+  const { hash, associationId, membershipId, signed, mac = null } = request;
   await trx
     .deleteFrom('joinRequests')
     .where('membershipId', '=', membershipId)
@@ -55,7 +56,7 @@ export async function storeRequest(
     .execute();
   await trx
     .insertInto('joinRequests')
-    .values({ hash, associationId, membershipId, signed, state: 'pending', requestedAt })
+    .values({ hash, associationId, membershipId, signed, mac, state: 'pending', requestedAt })
     .onConflict((conflict) => conflict.doNothing())
     .execute();
 }
@@ -76,6 +77,19 @@ export async function insertMembership(
   if (!inserted) {
     refuse('invalid_input', 'this membership id is taken');
   }
+  if (state === 'pending') {
+    await noteEnding(trx, [who], null);
+  }
+}
+
+/** A new request takes the place of its maker's rejected ones. */
+export async function dropRejected(trx: Database, userId: string): Promise<void> {
+  const rejected = trx
+    .selectFrom('memberships')
+    .select('id')
+    .where((eb) => eb.and({ userId, state: 'rejected' }));
+  await trx.deleteFrom('joinRequests').where('membershipId', 'in', rejected).execute();
+  await trx.deleteFrom('memberships').where('id', 'in', rejected).execute();
 }
 
 /** A request for a new device ends with its membership. */

@@ -2,11 +2,11 @@ import { ROUTES } from '@beiratsakte/protocol';
 import type { ServerContext } from '../context';
 import type { Router } from '../http/router';
 import { HOUR } from '../time';
-import { apply, findByCode, requestDevice, withdraw } from './applying';
+import { apply, lookUpCode, requestDevice, withdraw } from './applying';
 import { createAssociation, deleteAssociation, regenerateCode } from './association';
 import { changeRoster, decide } from './deciding';
 import { cancelDeparture, carryOutDueDepartures, depart } from './departure';
-import { readBoard, readOwnMembership } from './reading';
+import { readBoard, readStanding } from './reading';
 import { completeRecovery, openRecovery } from './recovery';
 import { repairRoster } from './repair';
 
@@ -15,13 +15,12 @@ const WITH_WRAPS = { bodyLimit: 10 * 2 ** 20 };
 
 export function registerMembership(ctx: ServerContext, { handle }: Router): void {
   handle(ROUTES.createAssociation, ({ caller, body }) => createAssociation(ctx, caller, body));
-  handle(ROUTES.regenerateCode, ({ caller }) => regenerateCode(ctx, caller));
+  handle(ROUTES.regenerateCode, ({ caller, body }) => regenerateCode(ctx, caller, body));
   handle(ROUTES.deleteAssociation, ({ caller }) => deleteAssociation(ctx, caller));
 
-  handle(ROUTES.lookUpCode, async ({ caller, request, body }) => {
-    const { id, name, rosterHead } = await findByCode(ctx, caller, request.ip, body.code);
-    return { associationId: id, name, anchor: rosterHead };
-  });
+  handle(ROUTES.lookUpCode, ({ caller, request, body }) =>
+    lookUpCode(ctx, caller, request.ip, body.code),
+  );
   handle(ROUTES.apply, ({ caller, request, body }) => apply(ctx, caller, request.ip, body));
   handle(ROUTES.requestDevice, ({ caller, params, body }) =>
     requestDevice(ctx, caller, params.id, body.request),
@@ -30,11 +29,7 @@ export function registerMembership(ctx: ServerContext, { handle }: Router): void
     withdraw(ctx, caller, params.id, body.requestHash),
   );
 
-  handle(ROUTES.ownMembership, async ({ caller }) => ({
-    membership: await readOwnMembership(ctx, caller.userId),
-    boundKey: caller.signKey,
-    serverTime: ctx.now(),
-  }));
+  handle(ROUTES.ownMembership, ({ caller }) => readStanding(ctx, caller));
   handle(ROUTES.readRoster, ({ caller, params }) => readBoard(ctx, caller, params.id));
 
   handle(ROUTES.decide, (call) => decide(ctx, call.caller, call), WITH_WRAPS);

@@ -17,7 +17,12 @@ export interface Notices {
   accessRequested(association: string): Notice;
   confirmed(association: string): Notice;
   rejected(association: string): Notice;
-  departure(departure: Departure): Notice;
+  departure(departure: Departure, alone: boolean): Notice;
+  departureCancelled(reason: 'inUse' | 'lastAdmin'): Notice;
+  newAddress(proof: Omit<Proof, 'link'>): Notice;
+  addressTaken(): Notice;
+  addressChanged(email: string): Notice;
+  passwordChanged(): Notice;
 }
 
 const dayOf = (locale: string, at: number): string =>
@@ -70,10 +75,39 @@ export const NOTICES: Record<Language, Notices> = {
       'Ihre Anfrage wurde abgelehnt',
       `Ihre Anfrage für die Akte „${association}“ wurde abgelehnt. Sprechen Sie Ihren Beirat an. In der App können Sie erneut anfragen.`,
     ],
-    departure: ({ kind, effectiveAt }) => [
+    departure: ({ kind, effectiveAt }, alone) => [
       kind === 'delete' ? 'Ihr Konto wird gelöscht' : 'Ihr Zugang zur Akte endet',
-      `Das wurde von einem nicht freigegebenen Telefon aus beantragt und geschieht am ${dayOf('de-DE', effectiveAt)}. Sind Sie dann das letzte Mitglied, wird auch die Akte gelöscht.`,
-      'Waren Sie das nicht? Dann setzen Sie in der App unter „Passwort vergessen?“ ein neues Passwort. Das bricht den Vorgang ab. Abbrechen können Sie ihn auch auf Ihrem freigegebenen Telefon.',
+      `Das wurde von einem nicht freigegebenen Telefon aus beantragt und geschieht am ${dayOf('de-DE', effectiveAt)}.`,
+      alone
+        ? 'Da Sie das einzige Mitglied sind, wird dann auch die Akte gelöscht. Der Vorgang bricht ab, sobald Sie die App auf Ihrem freigegebenen Telefon öffnen oder Ihren Notfallschlüssel verwenden.'
+        : 'Auf Ihrem freigegebenen Telefon können Sie den Vorgang abbrechen.',
+      'Waren Sie das nicht? Dann setzen Sie in der App unter „Passwort vergessen?“ ein neues Passwort. Das bricht den Vorgang ab.',
+    ],
+    departureCancelled: (reason) => [
+      'Ihr Konto und Ihr Zugang bleiben bestehen',
+      'Von einem nicht freigegebenen Telefon aus war beantragt, Ihren Zugang zu beenden. Dieser Vorgang ist abgebrochen.',
+      reason === 'inUse'
+        ? 'Die Akte wurde inzwischen mit Ihrem freigegebenen Telefon oder Ihrem Notfallschlüssel geöffnet.'
+        : 'Mindestens ein Mitglied muss Admin bleiben. Machen Sie zuerst jemand anderen zum Admin.',
+    ],
+    newAddress: ({ code, minutes }) => [
+      'Bestätigen Sie Ihre neue E-Mail-Adresse',
+      `Geben Sie diesen Code in der App ein: ${code}`,
+      `Er gilt ${minutes} Minuten. Geben Sie ihn niemandem weiter. Wenn Sie ihn nicht angefordert haben, müssen Sie nichts tun.`,
+    ],
+    addressTaken: () => [
+      'Diese Adresse hat bereits ein Konto',
+      'Jemand wollte ein Konto bei Beiratsakte auf diese Adresse umstellen, doch zu ihr gibt es bereits eines. Es wurde nichts geändert.',
+    ],
+    addressChanged: (email) => [
+      'Ihre E-Mail-Adresse wurde geändert',
+      `Bei Beiratsakte melden Sie sich ab jetzt mit ${email} an.`,
+      'Waren Sie das nicht? Dann sagen Sie sofort Ihrem Beirat Bescheid, damit er dem Konto den Zugang entzieht.',
+    ],
+    passwordChanged: () => [
+      'Ihr Passwort wurde geändert',
+      'Ihr Konto bei Beiratsakte hat ein neues Passwort.',
+      'Waren Sie das nicht? Dann setzen Sie in der App unter „Passwort vergessen?“ ein anderes.',
     ],
   },
   en: {
@@ -110,10 +144,39 @@ export const NOTICES: Record<Language, Notices> = {
       'Your request was rejected',
       `Your request for the case file “${association}” was rejected. Please talk to your board. You can ask again in the app.`,
     ],
-    departure: ({ kind, effectiveAt }) => [
+    departure: ({ kind, effectiveAt }, alone) => [
       kind === 'delete' ? 'Your account will be deleted' : 'Your access to the case file will end',
-      `This was requested from a phone that is not confirmed, and happens on ${dayOf('en-GB', effectiveAt)}. If you are its last member by then, the case file is deleted too.`,
-      'Not you? Then set a new password in the app, under “Forgot your password?”. That cancels it. You can also cancel it on your confirmed phone.',
+      `This was requested from a phone that is not confirmed, and happens on ${dayOf('en-GB', effectiveAt)}.`,
+      alone
+        ? 'Since you are its only member, the case file is then deleted too. It is cancelled as soon as you open the app on your confirmed phone or use your recovery key.'
+        : 'You can cancel it on your confirmed phone.',
+      'Not you? Then set a new password in the app, under “Forgot your password?”. That cancels it.',
+    ],
+    departureCancelled: (reason) => [
+      'Your account and your access remain',
+      'A phone that is not confirmed had asked to end your access. That has been cancelled.',
+      reason === 'inUse'
+        ? 'The case file has since been opened with your confirmed phone or your recovery key.'
+        : 'The association needs at least one admin. Make someone else an admin first.',
+    ],
+    newAddress: ({ code, minutes }) => [
+      'Confirm your new e-mail address',
+      `Enter this code in the app: ${code}`,
+      `It works for ${minutes} minutes. Give it to nobody. If you did not ask for it, there is nothing to do.`,
+    ],
+    addressTaken: () => [
+      'This address already has an account',
+      'Someone tried to move a Beiratsakte account to this address, but it already has one. Nothing was changed.',
+    ],
+    addressChanged: (email) => [
+      'Your e-mail address has been changed',
+      `From now on you sign in to Beiratsakte with ${email}.`,
+      'Not you? Then tell your board at once, so that it removes the account’s access.',
+    ],
+    passwordChanged: () => [
+      'Your password has been changed',
+      'Your Beiratsakte account has a new password.',
+      'Not you? Then set another one in the app, under “Forgot your password?”.',
     ],
   },
 };

@@ -13,6 +13,11 @@ export const access = defineTexts(
     welcome: {
       title: 'Welcome',
       heading: 'Hello, {{name}}',
+      removed: 'An admin has ended your access to the case file “{{associationName}}”.',
+      left: 'You have given up your access to the case file “{{associationName}}”.',
+      deleted:
+        'The case file “{{associationName}}” has been deleted, along with all requests for it.',
+      ended: 'Your access to the case file “{{associationName}}” has ended.',
       joinHeading: 'Your board already has a case file?',
       joinText: 'Ask someone on the board for the association code.',
       createHeading: 'You are the first?',
@@ -49,6 +54,9 @@ export const access = defineTexts(
       checkNumber: 'Your check number',
       readOut:
         'Call your board and read out all four groups. That way the key to the case file goes to this phone only.',
+      ownPhone: 'On your previous phone, open “Members” behind the gear and type in this number.',
+      noOwnPhone:
+        'Nobody else can confirm this request. If you no longer have that phone, withdraw the request and use your recovery key.',
       opensItself: 'Once you are confirmed, the case file opens by itself.',
       elsewhere:
         'You made this request on another phone, and the check number stands there. To use this phone, withdraw the request and ask again.',
@@ -61,12 +69,18 @@ export const access = defineTexts(
       title: 'Request rejected',
       text: 'The board has rejected your request. Perhaps the unit or the check number did not match. Talk to them, then ask again.',
       again: 'Ask again',
+      giveUp: 'Back to the start',
     },
     device: {
       title: 'New phone',
       text: 'This phone has no key to the case file yet. An admin has to confirm it. Your previous phone then loses its access.',
       request: 'Ask to confirm this phone',
       recover: 'Use recovery key',
+      soleAdmin:
+        'This phone has no key to the case file yet, and there is no other admin who could confirm it.',
+      useRecoveryKey: 'Fetch the sheet with your recovery key. It opens the case file here.',
+      noRecoveryKey: 'You have no recovery key, so only your previous phone can confirm this one.',
+      requestOwn: 'Confirm with previous phone',
     },
     unverifiable: {
       title: 'Access not verified',
@@ -76,6 +90,7 @@ export const access = defineTexts(
     dropped: {
       title: 'Access ended',
       removed: 'An admin has ended your access',
+      left: 'You have given up your access',
       replaced: 'Your access has moved to another phone',
       erased: 'The case file has been erased from this phone.',
       unsent:
@@ -88,8 +103,10 @@ export const access = defineTexts(
       why: 'If you lose this phone, this key takes you back into the case file. The operator cannot do that for you.',
       voided:
         'Your previous recovery key no longer works. Destroy that sheet and write down this new key.',
-      replaces: 'This key replaces your previous one. Destroy the old sheet afterwards.',
-      keep: 'Write all seven groups on paper and keep it with your documents. The key is shown only now, and works once you activate it in the next step.',
+      replaces:
+        'Your active recovery key is the one of {{when}}. The key below would replace it. Keep the old sheet until the app says that the new key is active.',
+      shownBefore: 'This is the same key as last time. It is not active yet.',
+      keep: 'Write all seven groups on paper and keep it with your documents. The key works once you activate it in the next step. After that it is never shown again.',
       written: 'I have written it down',
       check: 'To be sure, please copy two groups from your sheet.',
       group: 'Group {{number}}',
@@ -118,6 +135,10 @@ export const access = defineTexts(
     welcome: {
       title: 'Willkommen',
       heading: 'Guten Tag, {{name}}',
+      removed: 'Ein Admin hat Ihnen den Zugang zur Akte „{{associationName}}“ entzogen.',
+      left: 'Sie haben Ihren Zugang zur Akte „{{associationName}}“ abgegeben.',
+      deleted: 'Die Akte „{{associationName}}“ wurde gelöscht, samt allen Anfragen dazu.',
+      ended: 'Ihr Zugang zur Akte „{{associationName}}“ ist beendet.',
       joinHeading: 'Ihr Beirat hat schon eine Akte?',
       joinText: 'Lassen Sie sich von jemandem aus dem Beirat den Einladungscode geben.',
       createHeading: 'Sie machen den Anfang?',
@@ -154,6 +175,10 @@ export const access = defineTexts(
       checkNumber: 'Ihre Prüfnummer',
       readOut:
         'Rufen Sie Ihren Beirat an und lesen Sie alle vier Blöcke vor. So geht der Schlüssel zur Akte nur an dieses Telefon.',
+      ownPhone:
+        'Öffnen Sie auf Ihrem bisherigen Telefon hinter dem Zahnrad „Mitglieder“ und tippen Sie dort diese Nummer ein.',
+      noOwnPhone:
+        'Niemand sonst kann diese Anfrage freigeben. Haben Sie das Telefon nicht mehr, ziehen Sie die Anfrage zurück und verwenden Sie Ihren Notfallschlüssel.',
       opensItself: 'Nach der Freigabe öffnet sich die Akte von selbst.',
       elsewhere:
         'Sie haben diese Anfrage auf einem anderen Telefon gestellt; dort steht die Prüfnummer. Um dieses Telefon zu nutzen, ziehen Sie die Anfrage zurück und fragen erneut an.',
@@ -166,12 +191,20 @@ export const access = defineTexts(
       title: 'Anfrage abgelehnt',
       text: 'Der Beirat hat Ihre Anfrage abgelehnt. Vielleicht stimmte die Einheit oder die Prüfnummer nicht. Sprechen Sie ihn an und fragen Sie dann erneut an.',
       again: 'Erneut anfragen',
+      giveUp: 'Zurück zum Anfang',
     },
     device: {
       title: 'Neues Telefon',
       text: 'Dieses Telefon hat noch keinen Schlüssel zur Akte. Ein Admin muss es freigeben. Ihr bisheriges Telefon verliert dann den Zugang.',
       request: 'Freigabe für dieses Telefon anfragen',
       recover: 'Notfallschlüssel verwenden',
+      soleAdmin:
+        'Dieses Telefon hat noch keinen Schlüssel zur Akte, und es gibt keinen anderen Admin, der es freigeben könnte.',
+      useRecoveryKey:
+        'Holen Sie das Blatt mit Ihrem Notfallschlüssel. Damit öffnen Sie die Akte hier.',
+      noRecoveryKey:
+        'Sie haben keinen Notfallschlüssel. Deshalb kann nur Ihr bisheriges Telefon dieses freigeben.',
+      requestOwn: 'Mit bisherigem Telefon freigeben',
     },
     unverifiable: {
       title: 'Zugang nicht geprüft',
@@ -180,7 +213,8 @@ export const access = defineTexts(
     },
     dropped: {
       title: 'Zugang beendet',
-      removed: 'Ein Admin hat Ihren Zugang beendet',
+      removed: 'Ein Admin hat Ihnen den Zugang entzogen',
+      left: 'Sie haben Ihren Zugang abgegeben',
       replaced: 'Ihr Zugang liegt jetzt auf einem anderen Telefon',
       erased: 'Die Akte wurde von diesem Telefon gelöscht.',
       unsent:
@@ -193,8 +227,10 @@ export const access = defineTexts(
       why: 'Wenn Sie dieses Telefon verlieren, kommen Sie mit diesem Schlüssel zurück in die Akte. Der Betreiber kann das nicht für Sie tun.',
       voided:
         'Ihr bisheriger Notfallschlüssel gilt nicht mehr. Vernichten Sie das alte Blatt und notieren Sie diesen neuen Schlüssel.',
-      replaces: 'Dieser Schlüssel ersetzt Ihren bisherigen. Vernichten Sie danach das alte Blatt.',
-      keep: 'Schreiben Sie alle sieben Blöcke auf Papier und legen Sie das Blatt zu Ihren Unterlagen. Der Schlüssel wird nur jetzt angezeigt und gilt, sobald Sie ihn im nächsten Schritt aktivieren.',
+      replaces:
+        'Aktiv ist Ihr Notfallschlüssel vom {{when}}. Der Schlüssel unten würde ihn ersetzen. Behalten Sie das alte Blatt, bis die App meldet, dass der neue aktiv ist.',
+      shownBefore: 'Das ist derselbe Schlüssel wie beim letzten Mal. Er ist noch nicht aktiv.',
+      keep: 'Schreiben Sie alle sieben Blöcke auf Papier und legen Sie das Blatt zu Ihren Unterlagen. Der Schlüssel gilt, sobald Sie ihn im nächsten Schritt aktivieren. Danach wird er nie mehr angezeigt.',
       written: 'Ich habe ihn notiert',
       check: 'Zur Sicherheit: Bitte tippen Sie zwei Blöcke von Ihrem Blatt ab.',
       group: 'Block {{number}}',

@@ -11,6 +11,8 @@ export const board = defineTexts(
     members: {
       title: 'Members',
       requests: 'Open requests',
+      newRequests: 'New requests',
+      arrived: 'New request at the end of the list',
       noRequests:
         'Nobody is waiting. To invite someone, pass on the association code from the settings.',
       board: 'Board',
@@ -32,7 +34,10 @@ export const board = defineTexts(
       wholePast: 'Once confirmed, this person can read the whole case file, earlier notes too.',
       unitTaken: '{{name}} is already a member for this unit.',
       newPhone: 'New phone for {{name}}',
-      typeNumber: 'Call {{name}} and type the check number shown on the new phone.',
+      wasRemoved: '{{name}} was removed from this case file on {{date}}.',
+      typeUnprovedNumber:
+        'This request does not prove that it was made with your association code. Call {{name}} and type the check number that is read out to you.',
+      typeMemberNumber: 'Call {{name}} and type the check number shown on the new phone.',
       typeOwnNumber: 'Type the check number shown on your new phone.',
       oldPhoneEnds:
         'The new phone can then read the whole case file. The previous one loses its access.',
@@ -41,8 +46,10 @@ export const board = defineTexts(
         'It was altered on the way or made for another case file. Reject it and have it made again.',
       confirm: 'Confirm',
       reject: 'Reject',
-      confirmed: '{{name}} now has access',
-      rejected: 'Request rejected',
+      review: 'Open request',
+      confirmed: 'Confirmed',
+      rejected: 'Rejected',
+      gone: 'No longer open',
     },
     settings: {
       association: 'Association',
@@ -50,13 +57,14 @@ export const board = defineTexts(
       inboundHint:
         'Mail to this address arrives in the Inbox. Give it to the management, or forward older mail to it.',
       copyInbound: 'Copy address',
+      noCode: 'The code is being renewed. It stands here once an admin has opened the app online.',
       regenerate: 'New code',
       regenerateTitle: 'Make a new code?',
       regenerateText:
         'The present code stops working at once. Members and open requests are not affected.',
       regenerateAction: 'Replace code',
       editTitle: 'Edit association',
-      recoveryKeyActive: 'Active. Tap to replace it.',
+      recoveryKeyActive: 'Active since {{when}}',
       recoveryKeyMissing: 'You have none yet.',
     },
     log: {
@@ -68,20 +76,23 @@ export const board = defineTexts(
       promote: '{{actor}} made {{subject}} an admin.',
       demote: '{{actor}} took admin rights from {{subject}}.',
       remove: '{{actor}} removed {{subject}}.',
+      leave: '{{subject}} gave up their access. {{actor}} renewed the key.',
       replace: '{{actor}} confirmed a new phone for {{subject}}.',
       recovery: '{{actor}} made a recovery key.',
       recover: '{{actor}} moved to a new phone with the recovery key.',
     },
     account: {
       signOutHint: 'The key stays on this phone, so you need no new confirmation when you return.',
-      leave: 'Leave the case file',
+      leave: 'Give up access for good',
       leaveText:
         'Your access ends at once, and the case file is erased from this phone. What you have added stays with the board.',
       delete: 'Delete account',
       deleteText:
         'Your address, name and unit are erased for good. What you have added stays with the board, under “Former member”.',
       delayedText:
-        'This phone is not confirmed, so it takes effect in 14 days. You get a mail, and can cancel it from your confirmed phone. If you are its last member, the case file is deleted too.',
+        'This phone is not confirmed, so it takes effect in {{days}} days. You get a mail, and can cancel it from your confirmed phone.',
+      delayedSoleText:
+        'You are the only member, so the whole case file is deleted too. This phone is not confirmed, so that happens in {{days}} days. Using your confirmed phone or your recovery key before then cancels it.',
       deleteFile: 'Delete the case file',
       deleteFileText:
         'All topics, mails, files and meetings of “{{name}}” are deleted for good. Nobody can bring them back.',
@@ -108,6 +119,9 @@ export const board = defineTexts(
         'The server no longer lets this phone in. You see the last state it received; your changes stay on this phone.',
       left: '{{name}} has left. Complete the removal, so that the case file gets a new key.',
       completeRemoval: 'Complete removal',
+      codeReplaced:
+        'The app has replaced your association code with one that the server does not know. Codes you have passed on no longer work. The new one is in the settings.',
+      understood: 'Got it',
       soleAdmin:
         'You are the only admin and have no recovery key. If this phone is lost, nobody can be confirmed again.',
       voided: 'Your recovery key stopped working when you changed phones.',
@@ -125,10 +139,12 @@ export const board = defineTexts(
       member: 'Mitglied',
     },
     you: '{{name}} (Sie)',
-    left: 'ausgetreten',
+    left: 'Zugang abgegeben',
     members: {
       title: 'Mitglieder',
       requests: 'Offene Anfragen',
+      newRequests: 'Neue Anfragen',
+      arrived: 'Neue Anfrage am Ende der Liste',
       noRequests:
         'Niemand wartet. Um jemanden einzuladen, geben Sie den Einladungscode aus den Einstellungen weiter.',
       board: 'Beirat',
@@ -152,7 +168,10 @@ export const board = defineTexts(
         'Nach der Freigabe kann diese Person die gesamte Akte lesen, auch frühere Notizen.',
       unitTaken: 'Für diese Einheit ist bereits {{name}} Mitglied.',
       newPhone: 'Neues Telefon für {{name}}',
-      typeNumber:
+      wasRemoved: '{{name}} wurde am {{date}} der Zugang zu dieser Akte entzogen.',
+      typeUnprovedNumber:
+        'Diese Anfrage weist Ihren Einladungscode nicht nach. Rufen Sie {{name}} an, lassen Sie sich die Prüfnummer vorlesen und tippen Sie sie ein.',
+      typeMemberNumber:
         'Rufen Sie {{name}} an und tippen Sie die Prüfnummer ein, die das neue Telefon zeigt.',
       typeOwnNumber: 'Tippen Sie die Prüfnummer ein, die Ihr neues Telefon zeigt.',
       oldPhoneEnds:
@@ -162,22 +181,26 @@ export const board = defineTexts(
         'Sie wurde unterwegs verändert oder gilt einer anderen Akte. Lehnen Sie sie ab und lassen Sie sie neu stellen.',
       confirm: 'Freigeben',
       reject: 'Ablehnen',
-      confirmed: '{{name}} hat jetzt Zugang',
-      rejected: 'Anfrage abgelehnt',
+      review: 'Anfrage öffnen',
+      confirmed: 'Freigegeben',
+      rejected: 'Abgelehnt',
+      gone: 'Nicht mehr offen',
     },
     settings: {
       association: 'WEG',
       inbound: 'E-Mail-Adresse des Beirats',
       inboundHint:
-        'E-Mails an diese Adresse landen im Posteingang. Geben Sie sie der Verwaltung oder leiten Sie ältere E-Mails dorthin weiter.',
+        'E-Mails an diese Adresse landen im Eingang. Geben Sie sie der Verwaltung oder leiten Sie ältere E-Mails dorthin weiter.',
       copyInbound: 'Adresse kopieren',
+      noCode:
+        'Der Code wird erneuert. Er steht hier, sobald ein Admin die App mit Verbindung geöffnet hat.',
       regenerate: 'Neuer Code',
       regenerateTitle: 'Neuen Code erzeugen?',
       regenerateText:
         'Der bisherige Code gilt sofort nicht mehr. Mitglieder und offene Anfragen bleiben bestehen.',
       regenerateAction: 'Code ersetzen',
-      editTitle: 'WEG ändern',
-      recoveryKeyActive: 'Aktiv. Zum Ersetzen antippen.',
+      editTitle: 'Angaben bearbeiten',
+      recoveryKeyActive: 'Aktiv seit {{when}}',
       recoveryKeyMissing: 'Sie haben noch keinen.',
     },
     log: {
@@ -189,6 +212,7 @@ export const board = defineTexts(
       promote: '{{actor}} hat {{subject}} zum Admin gemacht.',
       demote: '{{actor}} hat die Admin-Rechte entzogen: {{subject}}.',
       remove: '{{actor}} hat den Zugang entzogen: {{subject}}.',
+      leave: '{{subject}} hat den Zugang selbst abgegeben. {{actor}} hat den Schlüssel erneuert.',
       replace: '{{actor}} hat ein neues Telefon für {{subject}} freigegeben.',
       recovery: '{{actor}} hat einen Notfallschlüssel angelegt.',
       recover: '{{actor}} hat mit dem Notfallschlüssel das Telefon gewechselt.',
@@ -196,19 +220,21 @@ export const board = defineTexts(
     account: {
       signOutHint:
         'Der Schlüssel bleibt auf diesem Telefon. Sie brauchen danach keine neue Freigabe.',
-      leave: 'Akte verlassen',
+      leave: 'Zugang endgültig abgeben',
       leaveText:
         'Ihr Zugang endet sofort, und die Akte wird von diesem Telefon gelöscht. Ihre Beiträge bleiben dem Beirat erhalten.',
       delete: 'Konto löschen',
       deleteText:
         'Adresse, Name und Einheit werden endgültig gelöscht. Ihre Beiträge bleiben dem Beirat unter „Ehemaliges Mitglied“ erhalten.',
       delayedText:
-        'Dieses Telefon ist nicht freigegeben, daher geschieht das erst in 14 Tagen. Sie erhalten eine E-Mail und können es auf Ihrem freigegebenen Telefon abbrechen. Sind Sie das letzte Mitglied, wird auch die Akte gelöscht.',
+        'Dieses Telefon ist nicht freigegeben, daher geschieht das erst in {{days}} Tagen. Sie erhalten eine E-Mail und können es auf Ihrem freigegebenen Telefon abbrechen.',
+      delayedSoleText:
+        'Sie sind das einzige Mitglied, daher wird auch die gesamte Akte gelöscht. Weil dieses Telefon nicht freigegeben ist, geschieht das erst in {{days}} Tagen. Verwenden Sie bis dahin Ihr freigegebenes Telefon oder Ihren Notfallschlüssel, bricht der Vorgang ab.',
       deleteFile: 'Akte löschen',
       deleteFileText:
         'Alle Themen, E-Mails, Dateien und Versammlungen von „{{name}}“ werden endgültig gelöscht. Niemand kann sie zurückholen.',
       handOver:
-        'Sie sind der einzige Admin. Um auszutreten oder Ihr Konto zu löschen, machen Sie zuerst jemand anderen zum Admin.',
+        'Sie sind der einzige Admin. Um Ihren Zugang abzugeben oder Ihr Konto zu löschen, machen Sie zuerst jemand anderen zum Admin.',
       deleteFileFirst:
         'Sie sind das einzige Mitglied. Um Ihr Konto zu löschen, löschen Sie zuerst die Akte.',
       erase: 'Von diesem Telefon löschen',
@@ -229,8 +255,11 @@ export const board = defineTexts(
         'Der neue Schlüssel vom Server hat die Prüfung nicht bestanden. Sie können weiter lesen; Ihre Änderungen bleiben auf diesem Telefon. Bitte sagen Sie dem Betreiber Bescheid.',
       refused:
         'Der Server lässt dieses Telefon nicht mehr ein. Sie sehen den letzten Stand; Ihre Änderungen bleiben auf diesem Telefon.',
-      left: '{{name}} ist ausgetreten. Schließen Sie den Austritt ab, damit die Akte einen neuen Schlüssel erhält.',
-      completeRemoval: 'Austritt abschließen',
+      left: '{{name}} hat den Zugang abgegeben. Schließen Sie das ab, damit die Akte einen neuen Schlüssel erhält.',
+      completeRemoval: 'Jetzt abschließen',
+      codeReplaced:
+        'Die App hat Ihren Einladungscode durch einen ersetzt, den der Server nicht kennt. Bereits weitergegebene Codes gelten nicht mehr. Der neue steht in den Einstellungen.',
+      understood: 'Verstanden',
       soleAdmin:
         'Sie sind der einzige Admin und haben keinen Notfallschlüssel. Geht dieses Telefon verloren, kann niemand mehr freigegeben werden.',
       voided: 'Ihr Notfallschlüssel gilt seit dem Telefonwechsel nicht mehr.',

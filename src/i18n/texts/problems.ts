@@ -3,6 +3,11 @@ import { defineTexts } from '../define';
 export const problems = defineTexts(
   {
     offline: 'Offline — will retry',
+    no_connection: 'No connection, so this was not done. Please try again once you are online.',
+    outcome_unknown:
+      'The connection broke before the reply came. Once it is back, the app shows whether this worked. If it did not, please try again.',
+    password_unknown:
+      'The connection broke before the reply came. Save again once you are online, so that the new password surely applies.',
     cancelled: 'Cancelled.',
     unexpected: 'Something went wrong. Please try again.',
     server_error: 'The server has a problem at the moment. Please try again later.',
@@ -11,6 +16,9 @@ export const problems = defineTexts(
     not_found: 'This no longer exists.',
     too_large: 'This is too large to send.',
     too_many_attempts: 'Too many attempts. Please try again later.',
+    wait_minutes_one: 'Too many attempts. Please try again in a minute.',
+    wait_minutes_other: 'Too many attempts. Please try again in {{count}} minutes.',
+    wait_hours: 'Too many attempts. Please try again in {{hours}} hours.',
     keychain: 'The phone’s key store cannot be read. Unlock the phone and try again.',
     device_storage: 'This could not be stored on the phone. Free some space and try again.',
     invalid_input: 'Please check what you entered.',
@@ -22,6 +30,12 @@ export const problems = defineTexts(
     mailed_code_format: 'The code in the mail has 8 digits.',
     wrong_code: 'This code or link is wrong or no longer valid.',
     code_exhausted: 'Too many wrong codes. Please ask for a new mail.',
+    link_elsewhere: 'This link works once, and only on the phone that asked for it.',
+    wrong_password: 'This password is wrong.',
+    same_address: 'This is your address already.',
+    confirmed_phone_needed: 'You can change name and address once this phone is confirmed.',
+    association_unproved:
+      'The server named a case file that does not belong to this code. No request was sent. Please tell your board and the operator.',
     bad_signature: 'The server did not accept this phone’s key.',
     association_code_format: 'The code has 8 letters and digits.',
     code_not_found: 'Code not found',
@@ -52,6 +66,12 @@ export const problems = defineTexts(
   },
   {
     offline: 'Keine Verbindung – neuer Versuch folgt',
+    no_connection:
+      'Keine Verbindung, daher wurde das nicht ausgeführt. Bitte versuchen Sie es erneut, sobald Sie wieder Netz haben.',
+    outcome_unknown:
+      'Die Verbindung brach ab, bevor die Antwort kam. Sobald sie wieder steht, zeigt die App, ob es geklappt hat. Wenn nicht, versuchen Sie es bitte erneut.',
+    password_unknown:
+      'Die Verbindung brach ab, bevor die Antwort kam. Speichern Sie noch einmal, sobald Sie wieder Netz haben. Dann gilt das neue Passwort sicher.',
     cancelled: 'Abgebrochen.',
     unexpected: 'Etwas ist schiefgegangen. Bitte versuchen Sie es erneut.',
     server_error: 'Der Server hat gerade ein Problem. Bitte versuchen Sie es später erneut.',
@@ -60,6 +80,9 @@ export const problems = defineTexts(
     not_found: 'Das gibt es nicht mehr.',
     too_large: 'Das ist zu groß zum Senden.',
     too_many_attempts: 'Zu viele Versuche. Bitte versuchen Sie es später erneut.',
+    wait_minutes_one: 'Zu viele Versuche. Bitte versuchen Sie es in einer Minute erneut.',
+    wait_minutes_other: 'Zu viele Versuche. Bitte versuchen Sie es in {{count}} Minuten erneut.',
+    wait_hours: 'Zu viele Versuche. Bitte versuchen Sie es in {{hours}} Stunden erneut.',
     keychain:
       'Der Schlüsselspeicher des Telefons ist nicht lesbar. Entsperren Sie das Telefon und versuchen Sie es erneut.',
     device_storage:
@@ -73,6 +96,14 @@ export const problems = defineTexts(
     mailed_code_format: 'Der Code in der E-Mail hat 8 Ziffern.',
     wrong_code: 'Dieser Code oder Link ist falsch oder gilt nicht mehr.',
     code_exhausted: 'Zu viele falsche Codes. Bitte fordern Sie eine neue E-Mail an.',
+    link_elsewhere:
+      'Dieser Link wirkt nur einmal und nur auf dem Telefon, das ihn angefordert hat.',
+    wrong_password: 'Dieses Passwort stimmt nicht.',
+    same_address: 'Das ist bereits Ihre Adresse.',
+    confirmed_phone_needed:
+      'Namen und Adresse können Sie ändern, sobald dieses Telefon freigegeben ist.',
+    association_unproved:
+      'Der Server hat eine Akte genannt, die nicht zu diesem Code gehört. Es wurde keine Anfrage gesendet. Bitte sagen Sie Ihrem Beirat und dem Betreiber Bescheid.',
     bad_signature: 'Der Server hat den Schlüssel dieses Telefons nicht angenommen.',
     association_code_format: 'Der Code besteht aus 8 Buchstaben und Ziffern.',
     code_not_found: 'Code nicht gefunden',

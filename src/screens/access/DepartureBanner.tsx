@@ -10,11 +10,11 @@ export function DepartureBanner(): ReactElement | null {
   const { leaving } = useSession();
   const departure = useAppState((state) => state.departure);
   const board = useAppState((state) => state.board);
+  const alone = useAppState(({ sole }) => sole === 'member');
   if (!departure) {
     return null;
   }
   const text = t(`alert.${departure.kind}`, { date: formatDate(departure.effectiveAt, 'long') });
-  const alone = board?.members.every((member) => member === board.self || member.left);
   const cancel = { label: t('alert.cancelDeparture'), onPress: () => leaving.cancelDeparture() };
   return (
     <Banner

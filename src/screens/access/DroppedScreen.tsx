@@ -9,7 +9,7 @@ export function DroppedScreen(): ReactElement {
   const { t } = useTranslation(['access', 'common']);
   const { membership } = useSession();
   const copy = useCopy();
-  const { replaced, unsentTexts } = useStanding('dropped');
+  const { reason, unsentTexts } = useStanding('dropped');
   const unsent = unsentTexts.join('\n\n');
   const footer = (
     <>
@@ -21,10 +21,7 @@ export function DroppedScreen(): ReactElement {
   );
   return (
     <GateScreen title={t('dropped.title')} footer={footer}>
-      <Lead
-        icon={replaced ? 'phone' : 'lock'}
-        heading={t(replaced ? 'dropped.replaced' : 'dropped.removed')}
-      />
+      <Lead icon={reason === 'replaced' ? 'phone' : 'lock'} heading={t(`dropped.${reason}`)} />
       <Text centered>{t(unsent ? 'dropped.unsent' : 'dropped.erased')}</Text>
       {!!unsent && <Notice accent="yellow" text={unsent} />}
     </GateScreen>

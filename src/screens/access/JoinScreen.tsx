@@ -4,13 +4,14 @@ import { useTranslation } from 'react-i18next';
 import { FormField, Notice, Screen, Submit } from '../../components';
 import { useSession } from '../../hooks/useApp';
 import { useSchemaForm } from '../../hooks/useSchemaForm';
+import type { ScreenProps } from '../../navigation/types';
 
-export function JoinScreen(): ReactElement {
+export function JoinScreen({ route }: ScreenProps<'Join'>): ReactElement {
   const { t } = useTranslation('access');
   const { joining } = useSession();
   const form = useSchemaForm({
     schema: JoinForm,
-    initial: { code: '', unitLabel: '' },
+    initial: route.params ?? { code: '', unitLabel: '' },
     onSubmit: (values) => joining.apply(values),
     problemFields: { code_not_found: 'code' },
   });

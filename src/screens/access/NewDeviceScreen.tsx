@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Lead, Text } from '../../components';
-import { useSession, useStanding } from '../../hooks/useApp';
+import { Button, Lead, Notice, Text } from '../../components';
+import { useAppState, useSession, useStanding } from '../../hooks/useApp';
 import type { ScreenProps } from '../../navigation/types';
 import { GateScreen } from './GateScreen';
 
@@ -9,22 +9,30 @@ export function NewDeviceScreen({ navigation }: ScreenProps<'NewDevice'>): React
   const { t } = useTranslation('access');
   const { joining } = useSession();
   const { associationName, hasRecoveryKey } = useStanding('unconfirmedDevice');
+  const soleAdmin = useAppState(({ sole }) => sole !== null);
+  const recoveryFirst = soleAdmin && hasRecoveryKey;
+  const recover = { label: t('device.recover'), onPress: () => navigation.navigate('Recover') };
   const footer = (
     <>
-      <Button label={t('device.request')} onPress={() => joining.requestDevice()} />
-      {hasRecoveryKey && (
-        <Button
-          kind="secondary"
-          label={t('device.recover')}
-          onPress={() => navigation.navigate('Recover')}
-        />
-      )}
+      {recoveryFirst && <Button {...recover} />}
+      <Button
+        kind={recoveryFirst ? 'secondary' : 'primary'}
+        label={t(soleAdmin ? 'device.requestOwn' : 'device.request')}
+        onPress={() => joining.requestDevice()}
+      />
+      {hasRecoveryKey && !recoveryFirst && <Button kind="secondary" {...recover} />}
     </>
   );
   return (
     <GateScreen title={t('device.title')} footer={footer}>
-      <Lead icon="phone" heading={associationName} />
-      <Text centered>{t('device.text')}</Text>
+      <Lead icon={recoveryFirst ? 'key' : 'phone'} heading={associationName} />
+      <Text centered>{t(soleAdmin ? 'device.soleAdmin' : 'device.text')}</Text>
+      {soleAdmin && (
+        <Notice
+          accent={hasRecoveryKey ? 'blue' : 'yellow'}
+          text={t(hasRecoveryKey ? 'device.useRecoveryKey' : 'device.noRecoveryKey')}
+        />
+      )}
     </GateScreen>
   );
 }

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, CodeBox, Lead, Notice, Separator, Text, useFeedback } from '../../components';
-import { useSession, useStanding } from '../../hooks/useApp';
+import { useAppState, useSession, useStanding } from '../../hooks/useApp';
 import { formatDate } from '../../i18n/format';
 import { GateScreen } from './GateScreen';
 
@@ -10,6 +10,7 @@ export function PendingScreen(): ReactElement {
   const { joining } = useSession();
   const { confirm } = useFeedback();
   const { associationName, unitLabel, requestedAt, checkNumber } = useStanding('pending');
+  const soleAdmin = useAppState(({ sole }) => sole !== null);
 
   const withdraw = async (): Promise<void> => {
     if (
@@ -40,8 +41,8 @@ export function PendingScreen(): ReactElement {
         <>
           <Separator label={t('pending.checkNumber')} />
           <CodeBox code={checkNumber} />
-          <Text centered>{t('pending.readOut')}</Text>
-          <Notice text={t('pending.opensItself')} />
+          <Text centered>{t(soleAdmin ? 'pending.ownPhone' : 'pending.readOut')}</Text>
+          <Notice text={t(soleAdmin ? 'pending.noOwnPhone' : 'pending.opensItself')} />
         </>
       ) : (
         <Notice accent="yellow" text={t('pending.elsewhere')} />

@@ -1,29 +1,40 @@
 import { useState } from 'react';
 import type { Application } from '../../types/board';
 
-interface Shown {
-  cards: { application: Application; open: boolean }[];
-  dismiss(application: Application): void;
+export interface ShownApplication {
+  application: Application;
+  /** Whether the server still lists it as pending. */
+  waiting: boolean;
+  /** Whether it came after the screen was opened. */
+  arrived: boolean;
+  expanded: boolean;
+  onExpand(): void;
 }
 
+const among = (list: readonly Application[], { requestHash }: Application): boolean =>
+  list.some((other) => other.requestHash === requestHash);
+
 /**
- * Keeps each request exactly as it was first shown, in its place. One that the server withdraws or
- * swaps turns inactive, and new ones come below, so nothing can slip under a finger about to tap.
+ * Keeps each request exactly as it was first shown. Only one that waits is expanded. A decided one
+ * keeps its size, and the next opens only by a tap, so nothing slips under a finger.
  */
-export function useShownApplications(current: readonly Application[]): Shown {
+export function useShownApplications(current: readonly Application[]): ShownApplication[] {
+  const [atFirst] = useState(current);
   const [shown, setShown] = useState(current);
-  const [dismissed, setDismissed] = useState<readonly Application[]>([]);
-  const among = (list: readonly Application[], { requestHash }: Application): boolean =>
-    list.some((other) => other.requestHash === requestHash);
+  const [expanded, setExpanded] = useState(current.slice(0, 1));
 
   const fresh = current.filter((application) => !among(shown, application));
   if (fresh.length > 0) {
     setShown([...shown, ...fresh]);
+    if (!shown.some((application) => among(current, application))) {
+      setExpanded([...expanded, ...fresh.slice(0, 1)]);
+    }
   }
-  return {
-    cards: shown
-      .filter((application) => !among(dismissed, application))
-      .map((application) => ({ application, open: among(current, application) })),
-    dismiss: (application) => setDismissed((earlier) => [...earlier, application]),
-  };
+  return shown.map((application) => ({
+    application,
+    waiting: among(current, application),
+    arrived: !among(atFirst, application),
+    expanded: among(expanded, application),
+    onExpand: () => setExpanded([...expanded.filter((each) => !among(current, each)), application]),
+  }));
 }

@@ -1,17 +1,19 @@
-import { drawRecoveryCode, readRecoveryCharacters, randomText } from '@beiratsakte/protocol';
-import { useState, type ReactElement } from 'react';
+import { readRecoveryCharacters, randomText } from '@beiratsakte/protocol';
+import { useCallback, useEffect, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
 import { z } from 'zod';
 import {
   Button,
   CodeFrame,
+  EmptyState,
   FormField,
   Icon,
   Link,
   Notice,
   Row,
   Screen,
+  Skeleton,
   Stack,
   Submit,
   Text,
@@ -19,8 +21,12 @@ import {
   type FrameProps,
 } from '../../components';
 import { useBoard, useSession } from '../../hooks/useApp';
+import { useLoaded } from '../../hooks/useLoaded';
 import { useSchemaForm } from '../../hooks/useSchemaForm';
-import { inGroupsOfFour } from '../../i18n/format';
+import { formatDate, inGroupsOfFour } from '../../i18n/format';
+import { problemText } from '../../i18n/problemText';
+
+type FlowProps = Pick<FrameProps, 'root' | 'actions'> & { onSaved?(): void };
 
 const Grid = styled(Row)`
   flex-wrap: wrap;
@@ -29,16 +35,38 @@ const Grid = styled(Row)`
   row-gap: 8px;
 `;
 
-/** Shows a fresh recovery code, asks for two groups back, and only then puts it in the roster. */
-export function RecoveryKeyFlow({
+/** Shows a new recovery code, asks for two groups back, and only then puts it in the roster. */
+export function RecoveryKeyFlow(props: FlowProps): ReactElement {
+  const { t } = useTranslation(['access', 'common']);
+  const { recoveryKeyDraft } = useSession();
+  const { value, error, retry } = useLoaded(
+    useCallback(() => recoveryKeyDraft.open(), [recoveryKeyDraft]),
+  );
+  const action = { label: t('common:tryAgain'), onPress: retry };
+  return value ? (
+    <Steps {...props} {...value} />
+  ) : (
+    <Screen title={t('recoveryKey.title')} layout="fixed" root={props.root} actions={props.actions}>
+      {error ? (
+        <EmptyState icon="warning" text={problemText(error)} action={action} />
+      ) : (
+        <Skeleton />
+      )}
+    </Screen>
+  );
+}
+
+function Steps({
+  code,
+  shownBefore,
   onSaved,
   ...frame
-}: Pick<FrameProps, 'root' | 'actions'> & { onSaved?(): void }): ReactElement {
+}: FlowProps & { code: string; shownBefore: boolean }): ReactElement {
   const { t } = useTranslation('access');
   const { admin } = useSession();
   const { toast } = useFeedback();
-  const { recoveryKeyNeed, self } = useBoard();
-  const [code] = useState(drawRecoveryCode);
+  const { recoveryKeyNeed, recoveryKeySince } = useBoard();
+  const [activeAtFirst] = useState(recoveryKeySince);
   // One of them is the last, which a small screen may have hidden.
   const [asked] = useState(() => ({ first: Number(randomText('123456', 1)), second: 7 }));
   const [checking, setChecking] = useState(false);
@@ -57,9 +85,17 @@ export function RecoveryKeyFlow({
     async onSubmit() {
       await admin.saveRecoveryKey(code);
       toast(t('recoveryKey.saved'));
-      onSaved?.();
     },
   });
+
+  // The roster tells, also when the reply to the activation was lost.
+  const activated = recoveryKeySince !== null && recoveryKeySince !== activeAtFirst;
+  useEffect(() => {
+    if (activated) {
+      toast(t('recoveryKey.saved'));
+      onSaved?.();
+    }
+  }, [activated, onSaved, t, toast]);
 
   if (checking) {
     return (
@@ -93,7 +129,13 @@ export function RecoveryKeyFlow({
       {...frame}
     >
       {recoveryKeyNeed === 'voided' && <Notice accent="purple" text={t('recoveryKey.voided')} />}
-      {self.hasRecoveryKey && <Notice accent="purple" text={t('recoveryKey.replaces')} />}
+      {activeAtFirst !== null && (
+        <Notice
+          accent="purple"
+          text={t('recoveryKey.replaces', { when: formatDate(activeAtFirst, 'dateTime') })}
+        />
+      )}
+      {shownBefore && <Notice text={t('recoveryKey.shownBefore')} />}
       <Row $gap={12}>
         <Icon name="key" size={56} />
         <Text>{t('recoveryKey.why')}</Text>

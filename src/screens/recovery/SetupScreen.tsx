@@ -1,7 +1,8 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, CodeBox, Lead, Link, Screen, Separator, Text } from '../../components';
+import { Button, Lead, Link, Screen, Separator, Text } from '../../components';
 import { useBoard, useSession } from '../../hooks/useApp';
+import { InvitationCode } from '../settings/InvitationCode';
 import { useInvite } from '../settings/useInvite';
 import { RecoveryKeyFlow } from './RecoveryKeyFlow';
 
@@ -31,9 +32,9 @@ export function SetupScreen(): ReactElement {
     >
       <Lead icon="house" heading={name} />
       <Separator label={t('join.code')} />
-      <CodeBox code={code} />
+      <InvitationCode />
       <Text centered>{t('invite.text')}</Text>
-      <Button kind="secondary" label={t('invite.share')} onPress={invite} />
+      <Button kind="secondary" label={t('invite.share')} disabled={!code} onPress={invite} />
     </Screen>
   );
 }

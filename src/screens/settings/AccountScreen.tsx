@@ -1,38 +1,67 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Card, Screen, Separator, Stack, Text } from '../../components';
-import { useAppState, useClient, useSession } from '../../hooks/useApp';
+import { Button, Card, Inset, ListRow, Screen, Separator, Stack, Text } from '../../components';
+import { useAppState, useClient, useUser } from '../../hooks/useApp';
+import type { ScreenProps } from '../../navigation/types';
 import { DepartureBanner } from '../access/DepartureBanner';
 import { Departures } from './Departures';
 
-export function AccountScreen(): ReactElement {
-  const { t } = useTranslation(['access', 'board']);
+export function AccountScreen({ navigation }: ScreenProps<'Account'>): ReactElement {
+  const { t } = useTranslation(['access', 'account', 'board', 'problems']);
   const client = useClient();
-  const { user } = useSession();
+  const user = useUser();
   const self = useAppState((state) => state.board?.self);
+  const awaitsConfirmation = useAppState(({ standing }) =>
+    ['pending', 'unconfirmedDevice'].includes(standing.kind),
+  );
 
   return (
-    <Screen title={t('account')} banner={<DepartureBanner />}>
-      <Card $accent="purple">
-        <Text variant="title">{user.displayName}</Text>
-        <Text>{user.email}</Text>
-        {self?.person && (
-          <Text
-            variant="meta"
-            tone="second"
-          >{`${self.person.unitLabel} · ${t(`board:role.${self.role}`)}`}</Text>
-        )}
-      </Card>
-      <Stack $gap={8}>
-        <Button kind="secondary" label={t('signOut')} onPress={() => client.signOut()} />
-        {self && (
+    <Screen title={t('account')} layout="rows" banner={<DepartureBanner />}>
+      <Inset $gap={8}>
+        <Card $accent="purple">
+          <Text variant="title">{user.displayName}</Text>
+          <Text>{user.email}</Text>
+          {self?.person && (
+            <Text
+              variant="meta"
+              tone="second"
+            >{`${self.person.unitLabel} · ${t(`board:role.${self.role}`)}`}</Text>
+          )}
+        </Card>
+        {awaitsConfirmation && (
           <Text variant="meta" tone="second">
-            {t('board:account.signOutHint')}
+            {t('problems:confirmed_phone_needed')}
           </Text>
         )}
-      </Stack>
-      <Separator label={t('board:account.ending')} />
-      <Departures />
+      </Inset>
+      {!awaitsConfirmation && (
+        <>
+          <ListRow
+            title={t('account:name.title')}
+            onPress={() => navigation.navigate('ChangeName')}
+          />
+          <ListRow
+            title={t('account:email.open')}
+            onPress={() => navigation.navigate('ChangeEmail')}
+          />
+        </>
+      )}
+      <ListRow
+        title={t('account:password.title')}
+        onPress={() => navigation.navigate('ChangePassword')}
+      />
+      <Inset $gap={16}>
+        <Stack $gap={8}>
+          <Button kind="secondary" label={t('signOut')} onPress={() => client.signOut()} />
+          {self && (
+            <Text variant="meta" tone="second">
+              {t('board:account.signOutHint')}
+            </Text>
+          )}
+        </Stack>
+        <Separator label={t('board:account.ending')} />
+        <Departures />
+      </Inset>
     </Screen>
   );
 }

@@ -1,3 +1,4 @@
+import { LIMITS } from '@beiratsakte/protocol';
 import { useCallback, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, Link, Notice, Stack, Text, useFeedback } from '../../components';
@@ -28,17 +29,26 @@ export function Departures(): ReactElement {
   const copy = useCopy();
   const board = useAppState((state) => state.board);
   const standing = useAppState((state) => state.standing);
+  const sole = useAppState((state) => state.sole);
   const caseFile = useAppState((state) => state.caseFile);
   const { value: unsent = [] } = useLoaded(
     useCallback(async () => caseFile?.unsentTexts(), [caseFile]),
   );
 
   const unconfirmed =
-    standing.kind === 'unconfirmedDevice' || (standing.kind === 'pending' && standing.forDevice);
+    standing.kind === 'unconfirmedDevice' ||
+    (standing.kind === 'pending' && standing.forDevice) ||
+    (standing.kind === 'rejected' && !standing.typed);
+  const delayed =
+    sole === 'member'
+      ? t('account.delayedSoleText', { days: LIMITS.soleMemberDepartureDays })
+      : t('account.delayedText', { days: LIMITS.departureDays });
   const stuck =
     standing.kind === 'unverifiable' || (board && !['verified', 'unchecked'].includes(board.trust));
   const others = board?.members.filter((member) => member !== board.self && !member.left) ?? [];
-  const lastAdmin = board?.self.role === 'admin' && !others.some(({ role }) => role === 'admin');
+  const lastAdmin = board
+    ? board.self.role === 'admin' && !others.some(({ role }) => role === 'admin')
+    : sole === 'admin';
   const fileGoes =
     board && others.length === 0 ? t('account.deleteFileText', { name: board.name }) : null;
 
@@ -50,9 +60,7 @@ export function Departures(): ReactElement {
         </Notice>
       )}
       {lastAdmin && (
-        <Text tone="second">
-          {t(others.length > 0 ? 'account.handOver' : 'account.deleteFileFirst')}
-        </Text>
+        <Text tone="second">{t(fileGoes ? 'account.deleteFileFirst' : 'account.handOver')}</Text>
       )}
       {lastAdmin && fileGoes && (
         <FinalButton
@@ -64,14 +72,14 @@ export function Departures(): ReactElement {
       {!lastAdmin && (board || unconfirmed) && (
         <FinalButton
           label={t('account.leave')}
-          consequence={fileGoes ?? t(unconfirmed ? 'account.delayedText' : 'account.leaveText')}
+          consequence={fileGoes ?? (unconfirmed ? delayed : t('account.leaveText'))}
           act={() => leaving.leave()}
         />
       )}
       {!lastAdmin && (
         <FinalButton
           label={t('account.delete')}
-          consequence={t(unconfirmed ? 'account.delayedText' : 'account.deleteText')}
+          consequence={unconfirmed ? delayed : t('account.deleteText')}
           act={() => leaving.deleteAccount()}
         />
       )}

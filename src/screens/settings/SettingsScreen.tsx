@@ -4,7 +4,6 @@ import {
   Button,
   ButtonRow,
   Card,
-  CodeBox,
   CountPill,
   Icon,
   Inset,
@@ -16,15 +15,27 @@ import {
   Text,
   useFeedback,
 } from '../../components';
-import { useBoard, useSession } from '../../hooks/useApp';
+import { useBoard, useSession, useUser } from '../../hooks/useApp';
 import { useCopy } from '../../hooks/useCopy';
+import { formatDate } from '../../i18n/format';
 import type { ScreenProps } from '../../navigation/types';
+import { InvitationCode } from './InvitationCode';
 import { useInvite } from './useInvite';
 
 export function SettingsScreen({ navigation }: ScreenProps<'Settings'>): ReactElement {
   const { t } = useTranslation(['board', 'common', 'access', 'about']);
-  const { admin, user } = useSession();
-  const { name, managementEmail, inboundAddress, code, self, members, applications } = useBoard();
+  const { admin } = useSession();
+  const user = useUser();
+  const {
+    name,
+    managementEmail,
+    inboundAddress,
+    code,
+    self,
+    members,
+    applications,
+    recoveryKeySince,
+  } = useBoard();
   const { confirm } = useFeedback();
   const copy = useCopy();
   const invite = useInvite();
@@ -60,9 +71,11 @@ export function SettingsScreen({ navigation }: ScreenProps<'Settings'>): ReactEl
       {isAdmin && (
         <ListRow
           title={t('access:recoveryKey.title')}
-          detail={t(
-            self.hasRecoveryKey ? 'settings.recoveryKeyActive' : 'settings.recoveryKeyMissing',
-          )}
+          detail={
+            recoveryKeySince
+              ? t('settings.recoveryKeyActive', { when: formatDate(recoveryKeySince, 'dateTime') })
+              : t('settings.recoveryKeyMissing')
+          }
           leading={<Icon name="key" size={32} />}
           onPress={() => navigation.navigate('RecoveryKey')}
         />
@@ -95,12 +108,17 @@ export function SettingsScreen({ navigation }: ScreenProps<'Settings'>): ReactEl
           <Link label={t('settings.copyInbound')} onPress={() => copy(inboundAddress)} />
         </Card>
         <Separator label={t('access:join.code')} />
-        <CodeBox code={code} />
+        <InvitationCode />
         <ButtonRow>
           {isAdmin && (
             <Button kind="secondary" label={t('settings.regenerate')} onPress={regenerate} />
           )}
-          <Button kind="secondary" label={t('access:invite.share')} onPress={invite} />
+          <Button
+            kind="secondary"
+            label={t('access:invite.share')}
+            disabled={!code}
+            onPress={invite}
+          />
         </ButtonRow>
         <Row $centered>
           <Link label={t('about:title')} onPress={() => navigation.navigate('About')} />

@@ -8,6 +8,6 @@ export function useInvite(): () => Promise<void> {
   const { name, code } = useBoard();
   const deviceUi = useDeviceUi();
   const url = useClient().platform.appDownloadUrl;
-  const message = t('invite.message', { name, code: inGroupsOfFour(code).join(' ') });
+  const message = t('invite.message', { name, code: inGroupsOfFour(code ?? '').join(' ') });
   return () => deviceUi.shareText(url ? `${message}\n\n${t('about:getApp', { url })}` : message);
 }

@@ -14,6 +14,7 @@ export function EnterCodeScreen({ navigation }: ScreenProps<'EnterCode'>): React
   const { t } = useTranslation('signIn');
   const { signIn } = useClient();
   const awaited = useAppState((state) => state.awaitedMail);
+  const linkProblem = useAppState((state) => state.linkProblem);
   const [email] = useState(awaited?.email ?? '');
   const form = useSchemaForm({
     schema: CodeForm,
@@ -31,7 +32,7 @@ export function EnterCodeScreen({ navigation }: ScreenProps<'EnterCode'>): React
       <Lead icon="mail" heading={t('code.heading')}>
         <Text centered>{t('code.sentTo', { email })}</Text>
       </Lead>
-      {!!awaited?.linkProblem && <Notice accent="red" text={problemText(awaited.linkProblem)} />}
+      {!!linkProblem && <Notice accent="red" text={problemText(linkProblem)} />}
       <FormField
         form={form}
         name="code"

@@ -9,6 +9,7 @@ import {
   FormField,
   Lead,
   Link,
+  Notice,
   Row,
   Screen,
   Stack,
@@ -19,6 +20,7 @@ import { useAppState, useClient } from '../../hooks/useApp';
 import { useSchemaForm } from '../../hooks/useSchemaForm';
 import { problemText } from '../../i18n/problemText';
 import type { ScreenProps } from '../../navigation/types';
+import { isProblem } from '../../services/problem';
 import { useRetryWhenOffline } from './useRetryWhenOffline';
 
 const Middle = styled(Stack)`
@@ -29,14 +31,16 @@ const Middle = styled(Stack)`
 `;
 
 export function SignInScreen({ navigation }: ScreenProps<'SignIn'>): ReactElement {
-  const { t } = useTranslation(['signIn', 'about']);
+  const { t } = useTranslation(['signIn', 'about', 'problems']);
   const { signIn } = useClient();
   const awaited = useAppState((state) => state.awaitedMail !== null);
+  const linkProblem = useAppState((state) => state.linkProblem);
   const retrying = useRetryWhenOffline();
   const form = useSchemaForm({
     schema: SignInForm,
     initial: { email: '', password: '' },
-    onSubmit: (values) => retrying(() => signIn.withPassword(values), showProblem),
+    onSubmit: (values) =>
+      retrying(() => signIn.withPassword(values), showProblem).catch(showProblem),
   });
   const email = (): string => form.getValues('email');
 
@@ -47,7 +51,8 @@ export function SignInScreen({ navigation }: ScreenProps<'SignIn'>): ReactElemen
   }, [awaited, navigation]);
 
   function showProblem(error: unknown): void {
-    form.setError(error instanceof z.ZodError ? 'email' : 'root', { message: problemText(error) });
+    const message = isProblem(error, 'offline') ? t('problems:offline') : problemText(error);
+    form.setError(error instanceof z.ZodError ? 'email' : 'root', { message });
   }
 
   const askForLink = (): Promise<void> => {
@@ -67,6 +72,7 @@ export function SignInScreen({ navigation }: ScreenProps<'SignIn'>): ReactElemen
             {t('tagline')}
           </Text>
         </Lead>
+        {!!linkProblem && <Notice accent="red" text={problemText(linkProblem)} />}
         <Stack $gap={12}>
           <FormField
             form={form}

@@ -12,7 +12,7 @@ export function BoardBanners(): ReactElement {
   const navigation = useNavigation();
   const nameOf = useMemberName();
   const { admin } = useSession();
-  const { trust, self, members, recoveryKeyNeed } = useBoard();
+  const { trust, self, members, recoveryKeyNeed, codeReplaced } = useBoard();
   const gone = self.role === 'admin' && members.find(({ left }) => left);
 
   if (trust !== 'verified' && trust !== 'unchecked') {
@@ -21,6 +21,13 @@ export function BoardBanners(): ReactElement {
   return (
     <>
       <DepartureBanner />
+      {codeReplaced && (
+        <Banner
+          accent="blue"
+          text={t('alert.codeReplaced')}
+          action={{ label: t('alert.understood'), onPress: () => admin.dismissCodeNews() }}
+        />
+      )}
       {gone && (
         <Banner
           accent="purple"

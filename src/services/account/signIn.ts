@@ -18,8 +18,6 @@ interface MailSecret {
   email: string;
   secret: string;
   askedAt: number;
-  /** The server takes no more guesses for it. */
-  exhausted?: boolean;
 }
 
 type Mailed = { secretHash: string; language: Language };
@@ -31,6 +29,8 @@ const AWAIT_MAIL_MS = 30 * 60_000;
 export class SignIn {
   // In the keychain, since the system may end the app while its user is reading the mail.
   private readonly mailSecret: Secret<MailSecret>;
+  private chosenLogin: Credentials | null = null;
+  private proofCutOff = false;
 
   constructor(
     private readonly platform: Platform,
@@ -42,8 +42,9 @@ export class SignIn {
   }
 
   async restore(): Promise<void> {
-    const held = await this.currentSecret();
-    this.store.set({ awaitedMail: held && { email: held.email } });
+    const stored = await this.mailSecret.read();
+    const isAwaited = stored && this.platform.now() - stored.askedAt < AWAIT_MAIL_MS;
+    this.store.set({ awaitedMail: isAwaited ? { email: stored.email } : null });
   }
 
   async withPassword(body: Credentials): Promise<void> {
@@ -51,79 +52,81 @@ export class SignIn {
   }
 
   signUp(form: Credentials & { displayName: string }): Promise<void> {
-    return this.askForMail(form.email, (mailed) =>
+    return this.askForMail(form, (mailed) =>
       this.api.call(ROUTES.signUp, { body: { ...form, ...mailed } }),
     );
   }
 
   askForMagicLink(form: { email: string }): Promise<void> {
-    return this.askForMail(form.email, (mailed) =>
+    return this.askForMail(form, (mailed) =>
       this.api.call(ROUTES.magicLink, { body: { ...form, ...mailed } }),
     );
   }
 
   resetPassword(form: Credentials): Promise<void> {
-    return this.askForMail(form.email, (mailed) =>
+    return this.askForMail(form, (mailed) =>
       this.api.call(ROUTES.passwordReset, { body: { ...form, ...mailed } }),
     );
   }
 
   /** Spends the typed code or the link token of the awaited mail. */
   async withProof(proof: string): Promise<void> {
-    const held = await this.mailSecret.read();
-    if (!held) {
-      throw new Problem('wrong_code');
+    const stored = await this.mailSecret.read();
+    if (!stored) {
+      throw new Problem('link_elsewhere');
     }
-    try {
-      await this.enter(
-        await this.api.call(ROUTES.verifyMail, { body: { secret: held.secret, proof } }),
-      );
-    } catch (error) {
-      if (isProblem(error, 'too_many_attempts')) {
-        await this.mailSecret.write({ ...held, exhausted: true });
-        throw new Problem('code_exhausted');
-      }
-      throw error;
-    }
+    const body = { secret: stored.secret, proof };
+    await this.enter(
+      await this.api
+        .call(ROUTES.verifyMail, { body })
+        .catch((error) => this.afterFailedProof(error)),
+    );
   }
 
+  /** Works on any screen of a signed-out app, since the secret outlasts the code screen. */
   async followLink(url: string): Promise<void> {
     const token =
       url.startsWith(SIGN_IN_LINK) && LinkToken.safeParse(url.slice(SIGN_IN_LINK.length)).data;
-    const { awaitedMail } = this.store.get();
-    if (token && awaitedMail) {
-      await this.withProof(token).catch((linkProblem: unknown) => {
-        if (this.store.get().awaitedMail) {
-          this.store.set({ awaitedMail: { ...awaitedMail, linkProblem } });
-        }
-      });
+    if (token && !this.store.get().user) {
+      await this.withProof(token).catch((linkProblem: unknown) => this.store.set({ linkProblem }));
     }
   }
 
   /** Leaves the code screen. The secret stays, so that a slow first mail works beside a second. */
   stopWaiting(): void {
-    this.store.set({ awaitedMail: null });
+    this.store.set({ awaitedMail: null, linkProblem: null });
   }
 
-  private async currentSecret(): Promise<MailSecret | null> {
-    const held = await this.mailSecret.read();
-    return held && !held.exhausted && this.platform.now() - held.askedAt < AWAIT_MAIL_MS
-      ? held
-      : null;
+  /** A proof whose reply was lost is spent. If so, the password that it confirmed works. */
+  private async afterFailedProof(error: unknown): Promise<SessionGrant> {
+    this.proofCutOff ||= isProblem(error, 'offline');
+    if (!this.proofCutOff || !this.chosenLogin) {
+      throw error;
+    }
+    return this.api
+      .call(ROUTES.login, { body: this.chosenLogin })
+      .catch(() => Promise.reject(error));
   }
 
   private async askForMail(
-    email: string,
+    { email, password }: { email: string; password?: string },
     ask: (mailed: Mailed) => Promise<unknown>,
   ): Promise<void> {
-    const held = await this.currentSecret();
-    const secret = held?.email === email ? held.secret : toBase64(randomBytes(32));
-    await ask({ secretHash: await sha256(fromBase64(secret)), language: this.platform.language });
-    await this.mailSecret.write({ email, secret, askedAt: this.platform.now() });
-    this.store.set({ awaitedMail: { email } });
+    const stored = await this.mailSecret.read();
+    const awaited =
+      stored?.email === email ? stored : { email, secret: toBase64(randomBytes(32)), askedAt: 0 };
+    // Stored first: the mail may arrive although the reply does not.
+    await this.mailSecret.write(awaited);
+    const secretHash = await sha256(fromBase64(awaited.secret));
+    await ask({ secretHash, language: this.platform.language });
+    await this.mailSecret.write({ ...awaited, askedAt: this.platform.now() });
+    this.chosenLogin = password ? { email, password } : null;
+    this.proofCutOff = false;
+    this.store.set({ awaitedMail: { email }, linkProblem: null });
   }
 
   private async enter(grant: SessionGrant): Promise<void> {
+    this.chosenLogin = null;
     await this.mailSecret.remove();
     await this.onGrant(grant);
     this.stopWaiting();

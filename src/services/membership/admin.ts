@@ -18,12 +18,14 @@ import type {
   RosterChange,
 } from '@beiratsakte/protocol';
 import type { Application } from '../../types/board';
+import { sendAndMakeSure } from '../api/outcome';
 import type { MemberState } from '../caseFile';
 import type { SessionContext } from '../context';
 import { Problem, ignore } from '../problem';
 import type { VerifiedBoard } from './deviceStore';
+import { drawInvitation, postInvitation } from './invitation';
 import type { Membership } from './membership';
-import { rebuildWhileStale } from './rebuild';
+import { rebuildWhileStale, sendAndRefresh } from './sending';
 
 function explain(error: unknown): never {
   if (!(error instanceof RosterError)) {
@@ -51,11 +53,15 @@ export class Admin {
   }
 
   /** Wraps the keys for exactly the request in `application`, whatever the server holds by now. */
-  async confirm({ request, forDevice }: Application, typedNumber = ''): Promise<void> {
+  async confirm({ request, forDevice, invited }: Application, typedNumber = ''): Promise<void> {
     if (!request) {
       throw new Problem('bad_request_signature');
     }
-    await (forDevice ? this.vetNewDevice(request, typedNumber) : this.completeDepartureOf(request));
+    // Without the code's proof, the server or anyone with the password could have made it.
+    if (!invited && CheckNumber.safeParse(typedNumber).data !== (await this.checkNumber(request))) {
+      throw new Problem('wrong_check_number');
+    }
+    await (forDevice ? this.sendQueueIfOwn(request) : this.completeDepartureOf(request));
     await this.commit(
       ({ roster: { head } }) => {
         const seat = memberById(head, request.membershipId);
@@ -78,8 +84,9 @@ export class Admin {
     );
   }
 
-  reject({ membershipId: id, requestHash }: Application): Promise<void> {
-    return this.thenRefresh(
+  async reject({ membershipId: id, requestHash }: Application): Promise<void> {
+    await this.membership.refresh();
+    await sendAndRefresh(this.membership, () =>
       this.context.api.call(ROUTES.decide, {
         params: { id },
         body: { decision: 'reject', requestHash },
@@ -97,10 +104,14 @@ export class Admin {
     });
   }
 
+  /** Also completes the removal of someone who has left, which the roster records as that. */
   remove(membershipId: string): Promise<void> {
-    return this.commit(({ roster }) =>
-      memberById(roster.head, membershipId) ? { op: 'remove', membershipId } : null,
-    );
+    return this.commit(({ roster, details }) => {
+      const left = details.members.some((each) => each.membershipId === membershipId && each.left);
+      return memberById(roster.head, membershipId)
+        ? { op: left ? 'leave' : 'remove', membershipId }
+        : null;
+    });
   }
 
   /** A setting that is left out stays as the roster has it by then. */
@@ -114,7 +125,7 @@ export class Admin {
     });
   }
 
-  /** Makes `code` this admin's recovery key, in place of any earlier one. It is stored nowhere. */
+  /** Makes `code` this admin's recovery key, in place of any earlier one. */
   async saveRecoveryKey(code: string): Promise<void> {
     await this.membership.refresh();
     const { associationId, membershipId } = this.membership.trusted().device.request;
@@ -130,15 +141,28 @@ export class Admin {
     this.context.store.set({ recoveryKeyPostponed: true });
   }
 
-  regenerateCode(): Promise<void> {
-    return this.thenRefresh(this.context.api.call(ROUTES.regenerateCode, {}));
+  dismissCodeNews(): Promise<void> {
+    const invitation = this.membership.board?.invitation ?? null;
+    return this.membership.keepInvitation(invitation && { ...invitation, told: true });
   }
 
-  /** Anyone with the password can raise this request under a trusted name. */
-  private async vetNewDevice(request: JoinRequest, typedNumber: string): Promise<void> {
-    if (CheckNumber.safeParse(typedNumber).data !== (await this.checkNumber(request))) {
-      throw new Problem('wrong_check_number');
-    }
+  async regenerateCode(): Promise<void> {
+    const { membership } = this;
+    const { api, platform } = this.context;
+    const unwanted = membership.board?.invitation?.code;
+    await rebuildWhileStale(membership, async () => {
+      const { board } = membership.trusted();
+      // Another admin, or an attempt whose reply was lost, may have replaced it already.
+      if (board.invitation?.code === unwanted) {
+        const invitation = await drawInvitation(platform.scrypt, board, membership.serverNow());
+        await sendAndMakeSure(() => postInvitation(api, board, invitation));
+        await membership.keepInvitation(invitation);
+      }
+    });
+  }
+
+  /** This phone loses its access when its owner's new one is confirmed. */
+  private async sendQueueIfOwn(request: JoinRequest): Promise<void> {
     const { store, user } = this.context;
     if (request.userId === user.id) {
       await store.get().caseFile?.sync.refresh().catch(ignore);
@@ -169,16 +193,21 @@ export class Admin {
       const { device, board } = membership.trusted();
       const action = decide(board);
       if (action) {
-        await post(
-          await changeRoster(board, action, device.identity.sign, membership.serverNow()).catch(
-            explain,
-          ),
+        const { sign } = device.identity;
+        const change = await changeRoster(board, action, sign, membership.serverNow()).catch(
+          explain,
+        );
+        await sendAndMakeSure(
+          () => post(change),
+          () => this.isStored(board, change),
         );
       }
     });
   }
 
-  private async thenRefresh(call: Promise<unknown>): Promise<void> {
-    await call.finally(() => this.membership.refresh());
+  /** A repeat is refused if the change itself has ended this phone's rights. */
+  private async isStored({ roster }: VerifiedBoard, { entry }: RosterChange): Promise<boolean> {
+    const params = { id: roster.head.associationId };
+    return (await this.context.api.call(ROUTES.readRoster, { params })).entries.includes(entry);
   }
 }

@@ -1,15 +1,18 @@
-import { memberByDevice, memberByRecoveryKey, memberChanges } from '@beiratsakte/protocol';
-import type { JoinRequest, Roster, RosterMember } from '@beiratsakte/protocol';
-import type { Board, BoardEvent, BoardMember, Person } from '../../types/board';
+import {
+  memberByDevice,
+  memberById,
+  memberByRecoveryKey,
+  memberChanges,
+} from '@beiratsakte/protocol';
+import type { JoinRequest, Roster } from '@beiratsakte/protocol';
+import type { Board, BoardEvent, BoardMember } from '../../types/board';
 import { readApplications } from './applications';
 import type { Device, VerifiedBoard } from './deviceStore';
+import { personOf } from './people';
 
-export const personOf = (
-  requests: readonly JoinRequest[],
-  member: RosterMember | undefined,
-): Person => requests.find(({ hash }) => hash === member?.requestHash) ?? null;
-
-function eventsOf({ entries }: Roster, requests: readonly JoinRequest[]): BoardEvent[] {
+function eventsOf({ entries }: Roster, requests: JoinRequest[]): BoardEvent[] {
+  // The history keeps the names under which people were confirmed.
+  const people = { requests, names: {} };
   return entries.map((entry) => {
     const { seq, at, op, signerKey, name, managementEmail } = entry;
     const earlier = entries[seq - 1] ?? entry;
@@ -22,8 +25,8 @@ function eventsOf({ entries }: Roster, requests: readonly JoinRequest[]): BoardE
       name,
       managementEmail,
       what: byRecoveryKey ? 'recover' : op === 'role' ? roleChange : op,
-      actor: personOf(requests, byRecoveryKey ?? memberByDevice(earlier, signerKey)),
-      subject: personOf(requests, change?.after ?? change?.before),
+      actor: personOf(people, byRecoveryKey ?? memberByDevice(earlier, signerKey)),
+      subject: personOf(people, change?.after ?? change?.before),
     };
   });
 }
@@ -53,15 +56,16 @@ export async function describeBoard(
   device: Device,
   trust: Board['trust'],
 ): Promise<Board | null> {
-  const { roster, requests, details } = verified;
+  const { roster, requests, details, invitation } = verified;
   const members = roster.head.members.map((member): BoardMember => {
-    const { membershipId, userId, role, recovery } = member;
+    const { membershipId, userId, role, recovery, requestHash } = member;
     const told = details.members.find((other) => other.membershipId === membershipId);
-    const person = personOf(requests, member);
+    const person = personOf(verified, member);
     return {
       membershipId,
       userId,
       role,
+      requestHash,
       person,
       email: told?.email ?? null,
       left: told?.left ?? false,
@@ -73,20 +77,29 @@ export async function describeBoard(
   if (!self) {
     return null;
   }
+  const atReplacement = roster.entries.find(({ seq }) => seq === invitation?.replacedAtSeq);
+  const ownRecoveryKey = memberById(roster.head, self.membershipId)?.recovery?.signKey;
+  const activation =
+    ownRecoveryKey && roster.entries.find((entry) => memberByRecoveryKey(entry, ownRecoveryKey));
   const everyone = roster.entries.flatMap((entry) => entry.members);
   return {
     name: roster.head.name,
     managementEmail: roster.head.managementEmail,
-    code: details.code,
+    code: invitation?.code ?? null,
+    codeReplaced:
+      !invitation?.told &&
+      !!atReplacement &&
+      !!memberByDevice(atReplacement, device.request.signKey),
     inboundAddress: details.inboundAddress,
     trust,
     self,
     members,
     people: Object.fromEntries(
-      everyone.map((member) => [member.userId, personOf(requests, member)]),
+      everyone.map((member) => [member.userId, personOf(verified, member)]),
     ),
     applications: self.role === 'admin' ? await readApplications(verified) : [],
     events: eventsOf(roster, requests),
+    recoveryKeySince: activation ? activation.at : null,
     recoveryKeyNeed: recoveryKeyNeedOf(self, members, roster, device),
   };
 }

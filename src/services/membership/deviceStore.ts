@@ -11,6 +11,7 @@ import type {
   Applicant,
   BoardDetails,
   Identity,
+  Invitation,
   JoinRequest,
   Roster,
   RosterChange,
@@ -20,6 +21,7 @@ import type {
 import type { SessionContext } from '../context';
 import { secretAt, type Secret } from '../storage/secret';
 import { Vault } from '../storage/vault';
+import type { People } from './people';
 
 /** One that timed out may still arrive, and only its keys would open that association. */
 interface FoundingAttempt extends Pick<DeviceRecord, 'secret' | 'signedRequest' | 'pin'> {
@@ -29,8 +31,8 @@ interface FoundingAttempt extends Pick<DeviceRecord, 'secret' | 'signedRequest' 
 /** Why a device's keys were made, with all that a resend needs to use the same bytes. */
 export type Origin =
   | { kind: 'founding'; wish: string; change: RosterChange; attempts: FoundingAttempt[] }
-  | { kind: 'joining'; code: string; checkNumber: string }
-  | { kind: 'newDevice'; checkNumber: string }
+  | { kind: 'joining'; code: string; checkNumber: string; firstEntry?: string }
+  | { kind: 'newDevice'; checkNumber: string; firstEntry?: string }
   | { kind: 'recovery' };
 
 /** The keychain item of one account. */
@@ -53,17 +55,23 @@ export interface Device extends Omit<DeviceRecord, 'signedRequest'> {
 export type DeviceKeys = Pick<Device, 'secret' | 'identity' | 'request'>;
 
 /** What this phone has verified of its association. `details` are the server's word. */
-export interface VerifiedBoard {
+export interface VerifiedBoard extends People {
   roster: Roster;
   keyring: Keyring;
-  requests: JoinRequest[];
+  /** `told` once the user has dismissed the news that the app replaced the code. */
+  invitation: (Invitation & { told?: boolean }) | null;
   details: BoardDetails;
 }
 
-type StoredBoard = Pick<VerifiedBoard, 'requests' | 'details'> & {
-  entries: readonly RosterEntry[];
-  seeds: string[];
-};
+type StoredBoard = Pick<VerifiedBoard, 'requests' | 'details'> &
+  Partial<Pick<VerifiedBoard, 'names' | 'invitation'>> & {
+    entries: readonly RosterEntry[];
+    seeds: string[];
+  };
+
+/** The hash of entry 0 of the roster that a typed code stands for. No other one may let it in. */
+export const firstEntryOf = (device: Device | null): string | undefined =>
+  device?.origin && 'firstEntry' in device.origin ? device.origin.firstEntry : undefined;
 
 /** Fresh keys, and the request that introduces them. */
 export async function drawDeviceKeys(
@@ -125,18 +133,19 @@ export class DeviceStore {
     }
     const { entries, seeds, ...rest } = stored;
     return {
+      names: {},
+      invitation: null,
       ...rest,
       roster: { entries, head },
       keyring: new Keyring(head.associationId, seeds.map(fromBase64)),
     };
   }
 
-  writeBoard(device: Device, { roster, keyring, requests, details }: VerifiedBoard): Promise<void> {
+  writeBoard(device: Device, { roster, keyring, ...rest }: VerifiedBoard): Promise<void> {
     const stored: StoredBoard = {
       entries: roster.entries,
       seeds: keyring.seeds.map(toBase64),
-      requests,
-      details,
+      ...rest,
     };
     return this.vaultOf(device).set('board', stored);
   }
@@ -151,7 +160,7 @@ export class DeviceStore {
     await platform.files.remove(user.id);
   }
 
-  private vaultOf({ secret, request }: Device): Vault {
+  vaultOf({ secret, request }: Device): Vault {
     const keyring = new Keyring(request.associationId, [fromBase64(secret)]);
     return new Vault(this.context.platform.storage, `${request.userId}/`, () => keyring);
   }

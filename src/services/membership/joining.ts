@@ -1,20 +1,23 @@
 import {
   CreateAssociationForm,
   JoinForm,
-  NO_HASH,
   ROUTES,
+  associationMac,
   checkNumberOf,
-  foundRoster,
+  deriveCodeKey,
+  lookUpValue,
   randomId,
-  readEntry,
-  type RosterChange,
+  requestMac,
+  type JoinRequest,
 } from '@beiratsakte/protocol';
 import type { z } from 'zod';
 import type { Standing } from '../../types/standing';
 import type { SessionContext } from '../context';
 import { Problem } from '../problem';
-import { drawDeviceKeys } from './deviceStore';
+import { drawDeviceKeys, firstEntryOf } from './deviceStore';
+import { prepareFounding } from './founding';
 import type { Membership } from './membership';
+import { sendAndRefresh } from './sending';
 
 /** Founding an association, asking for access, and asking to confirm a new phone. */
 export class Joining {
@@ -24,79 +27,29 @@ export class Joining {
   ) {}
 
   async createAssociation(form: z.input<typeof CreateAssociationForm>): Promise<void> {
-    const { unitLabel, ...settings } = CreateAssociationForm.parse(form);
-    if (!(await this.standsAt('outside'))) {
-      return;
+    const { context, membership } = this;
+    const wish = CreateAssociationForm.parse(form);
+    if (await this.standsAt('outside')) {
+      const body = await prepareFounding(context, membership, wish);
+      await sendAndRefresh(membership, () => context.api.call(ROUTES.createAssociation, { body }));
     }
-    const { membership } = this;
-    const earlier = membership.device;
-    const wish = JSON.stringify([unitLabel, settings]);
-    let body: RosterChange & { request: string };
-    if (earlier?.origin?.kind === 'founding' && earlier.origin.wish === wish) {
-      body = { ...earlier.origin.change, request: earlier.request.signed };
-    } else {
-      const keys = await drawDeviceKeys(this.context.user, {
-        associationId: randomId(),
-        anchor: NO_HASH,
-        membershipId: randomId(),
-        unitLabel,
-      });
-      const change = await foundRoster(
-        settings,
-        keys.request,
-        keys.identity.sign,
-        membership.serverNow(),
-      );
-      const pin = (await readEntry(change.entry)).hash;
-      const { associationId, signed: signedRequest } = keys.request;
-      const attempts = [
-        ...(earlier?.origin?.kind === 'founding' ? earlier.origin.attempts : []),
-        { associationId, signedRequest, secret: keys.secret, pin },
-      ];
-      await membership.adopt({
-        ...keys,
-        pin,
-        origin: { kind: 'founding', wish, change, attempts },
-        lodged: null,
-      });
-      body = { ...change, request: keys.request.signed };
-    }
-    await this.context.api.call(ROUTES.createAssociation, { body });
-    await membership.refresh();
   }
 
   async apply(form: z.input<typeof JoinForm>): Promise<void> {
-    const { code, unitLabel } = JoinForm.parse(form);
+    const wish = JoinForm.parse(form);
     if (!(await this.standsAt('outside', 'rejected'))) {
       return;
     }
-    const { membership } = this;
-    const { api } = this.context;
-    const { device, own } = membership;
-    const unanswered =
-      device?.origin?.kind === 'joining' &&
-      device.origin.code === code &&
-      own?.id !== device.request.membershipId;
-    let request = unanswered && device.request.unitLabel === unitLabel ? device.request : null;
-    if (!request) {
-      const { associationId, anchor } = await api.call(ROUTES.lookUpCode, { body: { code } });
-      const keys = await drawDeviceKeys(this.context.user, {
-        associationId,
-        anchor,
-        membershipId: randomId(),
-        unitLabel,
-      });
-      request = keys.request;
-      const checkNumber = await checkNumberOf(request.hash);
-      await membership.adopt({
-        ...keys,
-        pin: anchor,
-        origin: { kind: 'joining', code, checkNumber },
-        lodged: null,
-      });
-    }
-    await api.call(ROUTES.apply, { body: { code, unitLabel, request: request.signed } });
-    await membership.refresh();
+    const { api, platform } = this.context;
+    const codeKey = await deriveCodeKey(platform.scrypt, wish.code);
+    const request = this.unansweredRequest(wish) ?? (await this.makeRequest(wish, codeKey));
+    const body = {
+      code: await lookUpValue(codeKey),
+      unitLabel: wish.unitLabel,
+      request: request.signed,
+      mac: await requestMac(codeKey, request.hash),
+    };
+    await sendAndRefresh(this.membership, () => api.call(ROUTES.apply, { body }));
   }
 
   async requestDevice(): Promise<void> {
@@ -115,31 +68,60 @@ export class Joining {
     await membership.adopt({
       ...keys,
       pin: anchor,
-      origin: { kind: 'newDevice', checkNumber },
+      origin: { kind: 'newDevice', checkNumber, firstEntry: firstEntryOf(membership.device) },
       lodged: null,
     });
-    await this.context.api.call(ROUTES.requestDevice, {
-      params: { id },
-      body: { request: keys.request.signed },
-    });
-    await membership.refresh();
+    const body = { request: keys.request.signed };
+    await sendAndRefresh(membership, () =>
+      this.context.api.call(ROUTES.requestDevice, { params: { id }, body }),
+    );
   }
 
   /** Withdraws a pending request, or clears away a rejected one. */
   async withdraw(): Promise<void> {
     const { membership } = this;
-    const { own } = membership;
-    try {
-      if (own?.request) {
-        await this.context.api.call(ROUTES.withdraw, {
-          params: { id: own.id },
-          body: { requestHash: own.request.hash },
-        });
-        await membership.abandon(own.request.hash);
-      }
-    } finally {
-      await membership.refresh();
+    await membership.refresh();
+    const { id = '', request } = membership.own ?? {};
+    if (request) {
+      await sendAndRefresh(membership, async () => {
+        const body = { requestHash: request.hash };
+        await this.context.api.call(ROUTES.withdraw, { params: { id }, body });
+        await membership.abandon(request.hash);
+      });
     }
+  }
+
+  /** One that was sent without a reply may still arrive, so it is sent again as it is. */
+  private unansweredRequest({ code, unitLabel }: z.output<typeof JoinForm>): JoinRequest | null {
+    const { device, own } = this.membership;
+    const isSame =
+      device?.origin?.kind === 'joining' &&
+      device.origin.code === code &&
+      device.request.unitLabel === unitLabel;
+    return isSame && own?.id !== device.request.membershipId ? device.request : null;
+  }
+
+  private async makeRequest(
+    { code, unitLabel }: z.output<typeof JoinForm>,
+    codeKey: string,
+  ): Promise<JoinRequest> {
+    const { api, user } = this.context;
+    const body = { code: await lookUpValue(codeKey) };
+    const found = await api.call(ROUTES.lookUpCode, { body });
+    const { associationId, anchor, firstEntry } = found;
+    if (found.codeMac !== (await associationMac(codeKey, associationId, firstEntry))) {
+      throw new Problem('association_unproved');
+    }
+    const membershipId = randomId();
+    const keys = await drawDeviceKeys(user, { associationId, anchor, membershipId, unitLabel });
+    const checkNumber = await checkNumberOf(keys.request.hash);
+    await this.membership.adopt({
+      ...keys,
+      pin: anchor,
+      origin: { kind: 'joining', code, checkNumber, firstEntry },
+      lodged: null,
+    });
+    return keys.request;
   }
 
   /** False if an earlier attempt, whose reply was lost, has gone through after all. */

@@ -1,13 +1,15 @@
 import {
-  VerificationError,
   containsHash,
+  firstHash,
   listsRequest,
   unwrapBundle,
-  verifyRequest,
   verifyRoster,
 } from '@beiratsakte/protocol';
-import type { JoinRequest, ROUTES, Roster, RosterEntry, RouteReply } from '@beiratsakte/protocol';
-import type { Device, VerifiedBoard } from './deviceStore';
+import type { ROUTES, Roster, RosterEntry, RouteReply } from '@beiratsakte/protocol';
+import { firstEntryOf, type Device, type VerifiedBoard } from './deviceStore';
+import { newestInvitation } from './invitation';
+import { verifyPeople } from './people';
+import { unlessUnverifiable } from './unverifiable';
 
 /** How the server's roster stands to what this phone has verified. */
 export type Verdict =
@@ -18,41 +20,11 @@ export type Verdict =
   | { trust: 'behind'; serverHead: string }
   | { trust: 'broken' | 'refused' };
 
-export async function unlessUnverifiable<T>(check: Promise<T>): Promise<T | null> {
-  try {
-    return await check;
-  } catch (error) {
-    if (error instanceof VerificationError) {
-      return null;
-    }
-    throw error;
-  }
-}
-
 export const listsDevice = ({ members }: RosterEntry, { request }: Device): boolean =>
   members.some((member) => listsRequest(member, request));
 
-/** The requests that a roster vouches for. They are the only source of names and units. */
-export async function verifyRequests(
-  roster: Roster,
-  signed: readonly string[],
-  known: readonly JoinRequest[] = [],
-): Promise<JoinRequest[]> {
-  const listed = new Set(
-    roster.entries.flatMap(({ members }) => members.map(({ requestHash }) => requestHash)),
-  );
-  const requests = await Promise.all(
-    signed.map(
-      (bytes) =>
-        known.find((request) => request.signed === bytes) ??
-        unlessUnverifiable(verifyRequest(bytes)),
-    ),
-  );
-  return requests.flatMap((request) => (request && listed.has(request.hash) ? [request] : []));
-}
-
 export async function judgeRoster(
-  { entries, requests, details }: RouteReply<typeof ROUTES.readRoster>,
+  { entries, details, ...signedPeople }: RouteReply<typeof ROUTES.readRoster>,
   device: Device,
   held: VerifiedBoard | null,
 ): Promise<Verdict> {
@@ -67,8 +39,10 @@ export async function judgeRoster(
       : { trust: 'broken' };
   }
   const { associationId, membershipId } = device.request;
+  const invitedTo = firstEntryOf(device);
   if (
     roster.head.associationId !== associationId ||
+    (invitedTo && firstHash(roster) !== invitedTo) ||
     !roster.entries.some((entry) => listsDevice(entry, device))
   ) {
     return { trust: 'broken' };
@@ -93,7 +67,8 @@ export async function judgeRoster(
     roster,
     keyring,
     details,
-    requests: await verifyRequests(roster, requests, held?.requests),
+    invitation: await newestInvitation(keyring, details.codeEnc, held?.invitation ?? null),
+    ...(await verifyPeople(roster, signedPeople, held?.requests)),
   };
   return { trust: current ? 'verified' : 'badKeys', board };
 }

@@ -1,6 +1,9 @@
 import { ROUTES } from '@beiratsakte/protocol';
+import { sendAndMakeSure } from '../api/outcome';
 import type { SessionContext } from '../context';
+import { ignore, isProblem } from '../problem';
 import type { Membership } from './membership';
+import { sendAndRefresh } from './sending';
 
 /** Leaving, and deleting the account or the association. */
 export class Leaving {
@@ -11,30 +14,39 @@ export class Leaving {
   ) {}
 
   async leave(): Promise<void> {
-    const { effectiveAt } = await this.context.api.call(ROUTES.leave, {});
-    await (effectiveAt ? this.membership.refresh() : this.membership.erase());
+    const { membership } = this;
+    await membership.refresh();
+    const reply = await sendAndMakeSure(() => this.context.api.call(ROUTES.leave, {}));
+    await (reply?.effectiveAt ? membership.refresh().catch(ignore) : membership.erase());
   }
 
   async deleteAccount(): Promise<void> {
-    const { effectiveAt } = await this.context.api.call(
-      ROUTES.deleteAccount,
-      {},
-      { endsSession: true },
+    const { membership } = this;
+    await membership.refresh();
+    const reply = await sendAndMakeSure(
+      () => this.context.api.call(ROUTES.deleteAccount, {}, { endsSession: true }),
+      async (failure) => isProblem(failure, 'signed_out'),
     );
-    if (effectiveAt) {
-      return this.membership.refresh();
+    if (reply?.effectiveAt) {
+      return membership.refresh().catch(ignore);
     }
     await this.endSession();
-    await this.membership.erase();
+    await membership.erase();
   }
 
   async deleteAssociation(): Promise<void> {
-    await this.context.api.call(ROUTES.deleteAssociation, {});
-    await this.membership.erase();
+    const { membership } = this;
+    const { api } = this.context;
+    await membership.refresh();
+    await sendAndMakeSure(
+      () => api.call(ROUTES.deleteAssociation, {}),
+      async () => (await api.call(ROUTES.ownMembership, {})).ending?.kind === 'deleted',
+    );
+    await membership.erase();
   }
 
   async cancelDeparture(): Promise<void> {
-    await this.context.api.call(ROUTES.cancelDeparture, {});
     await this.membership.refresh();
+    await sendAndRefresh(this.membership, () => this.context.api.call(ROUTES.cancelDeparture, {}));
   }
 }

@@ -1,17 +1,19 @@
-import { ROUTES, memberById, type OwnMembership } from '@beiratsakte/protocol';
+import { ROUTES, type OwnMembership } from '@beiratsakte/protocol';
 import { Mutex } from 'async-mutex';
 import type { Board } from '../../types/board';
 import type { Standing } from '../../types/standing';
-import { openCaseFile, type CaseFile, type MemberState } from '../caseFile';
+import type { MemberState } from '../caseFile';
 import type { KeySource, SessionContext } from '../context';
+import { logFailure } from '../failureLog';
 import { Problem, ignore } from '../problem';
 import { PersistentTask } from '../tasking/persistentTask';
-import { describeBoard } from './boardView';
 import { DeviceStore, earlierFounder, type Device, type VerifiedBoard } from './deviceStore';
 import { fetchRoster } from './fetchRoster';
+import { mendCode } from './invitation';
 import { listsDevice, type Verdict } from './judge';
 import { proveKey } from './keyProof';
 import { lodgedRequest, mayBeListed, rememberedRequest, unconfirmedStanding } from './standing';
+import { StandingPublisher } from './standingPublisher';
 
 /** Keeps this phone's keys, pin and verified roster in step with the server, and opens the file. */
 export class Membership {
@@ -22,13 +24,14 @@ export class Membership {
   private trust: Board['trust'] = 'unchecked';
   private verifiedStamp: string | undefined;
   private clockOffset = 0;
-  private caseFile: Promise<CaseFile> | null = null;
+  private readonly publisher: StandingPublisher;
   private readonly devices: DeviceStore;
   private readonly mutex = new Mutex();
   private readonly task: PersistentTask;
 
   constructor(private readonly context: SessionContext<MemberState>) {
     this.devices = new DeviceStore(context);
+    this.publisher = new StandingPublisher(context, (board) => this.keySource(board));
     this.task = new PersistentTask(context.signal, () => this.reconcile(), this.mutex);
   }
 
@@ -36,7 +39,7 @@ export class Membership {
   async load(): Promise<void> {
     this.device = await this.devices.readDevice();
     this.board = this.device && (await this.devices.readBoard(this.device));
-    await this.show((this.device && rememberedRequest(this.device)) ?? { kind: 'unknown' });
+    await this.followRoster((this.device && rememberedRequest(this.device)) ?? { kind: 'unknown' });
   }
 
   /** Asks the server where the account stands, and reads the roster if it has changed. */
@@ -97,23 +100,27 @@ export class Membership {
         board: null,
         recoveryKeyPostponed: false,
       });
-      await this.forget();
+      await this.eraseKeysAndCache();
     });
     await this.refresh().catch(ignore);
   }
 
-  async close(): Promise<void> {
-    const { caseFile } = this;
-    this.caseFile = null;
-    await caseFile?.then((opened) => opened.close(), ignore);
+  /** Keeps a code that this phone has just posted, or the fact that its user has been told of it. */
+  keepInvitation(invitation: VerifiedBoard['invitation']): Promise<void> {
+    return this.mutex.runExclusive(() => this.storeInvitation(invitation));
+  }
+
+  close(): Promise<void> {
+    return this.publisher.closeFile();
   }
 
   private async reconcile(): Promise<void> {
     const { api, platform, store } = this.context;
-    const { membership: own, boundKey, serverTime } = await api.call(ROUTES.ownMembership, {});
+    const reply = await api.call(ROUTES.ownMembership, {});
+    const { membership: own, user, ending, boundKey, serverTime } = reply;
     this.own = own;
     this.clockOffset = serverTime - platform.now();
-    store.set({ departure: own?.departure ?? null });
+    store.set({ user, ending, departure: own?.departure ?? null, sole: own?.sole ?? null });
     if (store.get().standing.kind === 'dropped') {
       return;
     }
@@ -131,12 +138,31 @@ export class Membership {
     if (!own || own.boardStamp !== this.verifiedStamp) {
       await this.accept(device, await fetchRoster(api, device, this.board, own));
       this.verifiedStamp = this.trust === 'verified' ? own?.boardStamp : undefined;
+      // The file works without a code, and the next reading tries again.
+      await this.mendCode().catch(logFailure('code.replace'));
+    }
+  }
+
+  private async mendCode(): Promise<void> {
+    const posted =
+      this.trust === 'verified' && (await mendCode(this.context, this.trusted(), this.serverNow()));
+    if (posted) {
+      await this.storeInvitation(posted);
+    }
+  }
+
+  private async storeInvitation(invitation: VerifiedBoard['invitation']): Promise<void> {
+    const { device } = this;
+    if (device && this.board && listsDevice(this.board.roster.head, device)) {
+      this.board = { ...this.board, invitation };
+      await this.devices.writeBoard(device, this.board);
+      await this.followRoster({ kind: 'unknown' });
     }
   }
 
   private async accept(device: Device, verdict: Verdict): Promise<void> {
     if (verdict.trust === 'dropped' && !this.board) {
-      await this.forget();
+      await this.eraseKeysAndCache();
     }
     if (!this.device || (verdict.trust === 'refused' && device.origin)) {
       return this.showUnconfirmed();
@@ -155,7 +181,7 @@ export class Membership {
       this.board = board;
     }
     this.trust = verdict.trust === 'dropped' ? 'refused' : verdict.trust;
-    await this.show({ kind: 'unverifiable' });
+    await this.followRoster({ kind: 'unverifiable' });
   }
 
   private async showUnconfirmed(): Promise<void> {
@@ -164,33 +190,27 @@ export class Membership {
     if (device && device.lodged?.associationName !== lodged?.associationName) {
       await this.keep({ ...device, lodged });
     }
-    await this.show(unconfirmedStanding(own, this.device));
+    await this.followRoster(unconfirmedStanding(own, this.device));
   }
 
-  /** Publishes the verified board, or `otherwise` if there is none. */
-  private async show(otherwise: Standing): Promise<void> {
+  /** Opens the file if the verified roster lists this device, and ends its access if not. */
+  private async followRoster(withoutRoster: Standing): Promise<void> {
     const { device, board } = this;
-    const { store, signal } = this.context;
-    if (!device || !board || signal.aborted) {
-      return store.set({ standing: otherwise });
+    if (!device || !board || this.context.signal.aborted) {
+      this.publisher.showOutsider(withoutRoster);
+    } else if (listsDevice(board.roster.head, device)) {
+      await this.publisher.showMember(device, board, this.trust);
+    } else {
+      await this.endAccess(device, board);
     }
-    const caseFile = await (this.caseFile ??= openCaseFile(this.context, this.keySource(board)));
-    if (listsDevice(board.roster.head, device)) {
-      const resumed = store.get().board?.trust !== this.trust;
-      const described = await describeBoard(board, device, this.trust);
-      // A need that arises later gets a banner, and pulls nobody out of what they are typing.
-      const recoveryKeyPostponed = store.get().recoveryKeyPostponed || !described?.recoveryKeyNeed;
-      store.set({ standing: { kind: 'member' }, board: described, caseFile, recoveryKeyPostponed });
-      if (this.trust === 'verified' && resumed) {
-        caseFile.sync.refresh().catch(ignore);
-      }
-      return;
+  }
+
+  /** Unsent text stays on the phone until its author has had the chance to copy it. */
+  private async endAccess(device: Device, board: VerifiedBoard): Promise<void> {
+    const unsentTexts = await this.publisher.showDropped(device, board);
+    if (unsentTexts.length === 0) {
+      await this.eraseKeysAndCache();
     }
-    const unsentTexts = await caseFile.unsentTexts();
-    const replaced = memberById(board.roster.head, device.request.membershipId) !== undefined;
-    store.set({ standing: { kind: 'dropped', replaced, unsentTexts }, board: null });
-    // Unsent text stays on the phone until its author has had the chance to copy it.
-    await (unsentTexts.length > 0 ? this.close() : this.forget());
   }
 
   private keySource(first: VerifiedBoard): KeySource {
@@ -214,7 +234,7 @@ export class Membership {
     this.device = device;
   }
 
-  private async forget(): Promise<void> {
+  private async eraseKeysAndCache(): Promise<void> {
     await this.close();
     await this.devices.erase();
     this.device = this.board = null;

@@ -8,30 +8,24 @@ import {
   unwrapBundle,
   verifyRoster,
 } from '@beiratsakte/protocol';
-import type {
-  Identity,
-  JoinRequest,
-  Keyring,
-  Role,
-  Roster,
-  RosterMember,
-} from '@beiratsakte/protocol';
+import type { Identity, Keyring, Role, Roster, RosterMember } from '@beiratsakte/protocol';
 import type { Person } from '../../types/board';
+import { sendAndMakeSure } from '../api/outcome';
 import type { SessionContext } from '../context';
 import { Problem } from '../problem';
-import { personOf } from './boardView';
 import { drawDeviceKeys } from './deviceStore';
-import { unlessUnverifiable, verifyRequests } from './judge';
 import { proveKey } from './keyProof';
 import type { Membership } from './membership';
-import { rebuildWhileStale } from './rebuild';
+import { personOf, verifyPeople, type People } from './people';
+import { rebuildWhileStale } from './sending';
+import { unlessUnverifiable } from './unverifiable';
 
 interface Opened {
   recoveryKey: Identity;
   owner: RosterMember;
   roster: Roster;
   keyring: Keyring;
-  requests: JoinRequest[];
+  people: People;
   unitLabel: string;
 }
 
@@ -52,13 +46,13 @@ export class Recovery {
 
   /** The members that the new keys would go to, for the admin to look over. Spends nothing. */
   async preview(typedCode: string): Promise<RecoveryPreview> {
-    const { roster, requests } = await this.open(typedCode);
+    const { roster, people } = await this.open(typedCode);
     this.reviewed = roster.head.hash;
     return {
       associationName: roster.head.name,
       members: roster.head.members.map((member) => ({
         ...member,
-        person: personOf(requests, member),
+        person: personOf(people, member),
       })),
     };
   }
@@ -96,9 +90,8 @@ export class Recovery {
         recoveryKey.sign,
         membership.serverNow(),
       );
-      await this.context.api.call(ROUTES.completeRecovery, {
-        body: { ...change, request: request.signed },
-      });
+      const body = { ...change, request: request.signed };
+      await sendAndMakeSure(() => this.context.api.call(ROUTES.completeRecovery, { body }));
     });
   }
 
@@ -125,14 +118,14 @@ export class Recovery {
     if (!keyring || (this.reviewed && !containsHash(roster, this.reviewed))) {
       throw new Problem('roster_untrusted');
     }
-    const requests = await verifyRequests(roster, reply.requests);
+    const people = await verifyPeople(roster, reply);
     return {
       recoveryKey,
       owner,
       roster,
       keyring,
-      requests,
-      unitLabel: personOf(requests, owner)?.unitLabel ?? own.unitLabel,
+      people,
+      unitLabel: personOf(people, owner)?.unitLabel ?? own.unitLabel,
     };
   }
 }

@@ -1,6 +1,6 @@
 import type { OwnMembership } from '@beiratsakte/protocol';
 import type { Standing } from '../../types/standing';
-import type { Device } from './deviceStore';
+import { firstEntryOf, type Device } from './deviceStore';
 
 /** The server's text must not pass for a check number, so it gets only the digits of an address. */
 const unmistakable = (text: string): string =>
@@ -44,14 +44,18 @@ export function unconfirmedStanding(own: OwnMembership | null, device: Device | 
   if (!own || own.state === 'removed') {
     return { kind: 'outside' };
   }
-  // Asking for a new device would swap the founder's pin for an anchor of the server's choosing.
-  if (own.state === 'active' && device?.origin?.kind === 'founding') {
+  // Asking for a new device would swap what was founded or invited to for a file of the server's choosing.
+  const invitedElsewhere =
+    firstEntryOf(device) && own.associationId !== device?.request.associationId;
+  if (own.state === 'active' && (device?.origin?.kind === 'founding' || invitedElsewhere)) {
     return { kind: 'unverifiable' };
   }
   const { hasRecoveryKey, request, state } = own;
   const associationName = unmistakable(own.associationName);
   if (state === 'rejected' || requestOf(own, device)?.state === 'rejected') {
-    return { kind: 'rejected', associationName };
+    const code = device?.origin?.kind === 'joining' ? device.origin.code : '';
+    const typed = { code, unitLabel: device?.request.unitLabel ?? unmistakable(own.unitLabel) };
+    return { kind: 'rejected', associationName, typed: state === 'rejected' ? typed : null };
   }
   const remembered = device && rememberedRequest(device);
   if (remembered) {

@@ -110,6 +110,9 @@ const hkdf = (hash, key, salt, info, length) =>
 const pbkdf2 = async (password, salt, ...rest) =>
   given(openssl.pbkdf2Sync(taken(password), taken(salt), ...rest));
 
+const scrypt = async (password, salt, N, r, p, maxmem, length) =>
+  given(openssl.scryptSync(taken(password), taken(salt), length, { N, r, p, maxmem }));
+
 export const NATIVE_CRYPTO = {
   KeyObjectHandle,
   EdKeyPair,
@@ -119,6 +122,7 @@ export const NATIVE_CRYPTO = {
   CipherFactory: () => ({ createCipher }),
   Hkdf: () => ({ deriveKeySync: hkdf, deriveKey: async (...input) => hkdf(...input) }),
   Pbkdf2: () => ({ pbkdf2 }),
+  Scrypt: () => ({ deriveKey: scrypt }),
   Random: () => ({ randomFillSync: openssl.randomFillSync }),
   Utils: () => ({
     bufferToString: (buffer, encoding, start, end) => taken(buffer).toString(encoding, start, end),

@@ -19,13 +19,15 @@ export type User = z.infer<typeof User>;
 export const SessionGrant = z.object({ token: z.string(), expiresAt: Timestamp, user: User });
 export type SessionGrant = z.infer<typeof SessionGrant>;
 
-export const SignInForm = z.object({
-  email: Email,
-  password: z.string().normalize('NFC').min(1).max(LIMITS.password),
-});
+const PresentPassword = z.string().normalize('NFC').min(1).max(LIMITS.password);
+
+export const SignInForm = z.object({ email: Email, password: PresentPassword });
 export const SignUpForm = z.object({ displayName: DisplayName, email: Email, password: Password });
 export const MagicLinkForm = z.object({ email: Email });
 export const PasswordResetForm = z.object({ email: Email, password: Password });
+export const NameForm = z.object({ displayName: DisplayName });
+export const PasswordChangeForm = z.object({ password: PresentPassword, newPassword: Password });
+export const EmailChangeForm = z.object({ email: Email, password: PresentPassword });
 
 /** The code in a sign-in mail, for people who read that mail on another device. */
 export const MailedCode = z
@@ -115,11 +117,43 @@ export const ACCOUNT_ROUTES = {
     body: KeyProof,
     reply: Done,
   },
+  changeName: {
+    method: 'PUT',
+    path: '/account/name',
+    access: 'account',
+    summary: 'Change the name. A member’s confirmed device signs it for the others.',
+    body: NameForm.extend({ nameChange: base64(1024).nullable() }),
+    reply: Done,
+  },
+  changePassword: {
+    method: 'PUT',
+    path: '/account/password',
+    access: 'account',
+    summary: 'Change the password, and end all other sessions',
+    body: PasswordChangeForm,
+    reply: Done,
+  },
+  changeEmail: {
+    method: 'POST',
+    path: '/account/email',
+    access: 'account',
+    summary: 'Mail a code to a new address. The address holds once the code is verified.',
+    body: EmailChangeForm,
+    reply: Done,
+  },
+  verifyEmail: {
+    method: 'POST',
+    path: '/account/email/verify',
+    access: 'account',
+    summary: 'Spend the code that was mailed to the new address',
+    body: z.object({ email: Email, code: MailedCode }),
+    reply: Done,
+  },
   deleteAccount: {
     method: 'DELETE',
     path: '/account',
     access: 'account',
-    summary: 'Delete the account: at once, or in 14 days for a member without a confirmed device',
+    summary: 'Delete the account: at once, or later for a member without a confirmed device',
     reply: DepartureReply,
   },
 } as const satisfies Record<string, Route>;
@@ -128,6 +162,10 @@ export const ACCOUNT_REFUSALS = {
   wrong_credentials: 401,
   /** Wrong, spent or expired. */
   wrong_code: 400,
+  /** Every waiting code has had its five guesses. */
+  code_exhausted: 429,
+  wrong_password: 403,
+  confirmed_phone_needed: 403,
   bad_signature: 400,
 } as const;
 

@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import { LIMITS } from '../limits';
+import { StoredCode } from '../request/invitation';
 import { Wrap, WrappedKey } from '../roster/wraps';
 import {
   AssociationCode,
@@ -11,7 +12,7 @@ import {
   UnitLabel,
   base64,
 } from '../values';
-import { DepartureReply, KeyProof } from './accounts';
+import { DepartureReply, KeyProof, User } from './accounts';
 import { ById, Done, type Route } from './route';
 
 export const JoinForm = z.object({ code: AssociationCode, unitLabel: UnitLabel });
@@ -25,6 +26,13 @@ const Change = z.object({ entry: SignedEntry, wraps: Wraps });
 
 const Departure = z.object({ kind: z.enum(['leave', 'delete']), effectiveAt: Timestamp });
 export type Departure = z.infer<typeof Departure>;
+
+/** Why an account's last membership or request ended. `deleted` is said of the association; `ended` gives no reason. */
+const Ending = z.object({
+  kind: z.enum(['removed', 'left', 'deleted', 'ended']),
+  associationName: AssociationName,
+});
+export type Ending = z.infer<typeof Ending>;
 
 /** The account's newest membership, as the server tells it. Nothing here is a source of trust. */
 export const OwnMembership = z.object({
@@ -45,19 +53,28 @@ export const OwnMembership = z.object({
   /** The newest roster hash. */
   anchor: Bytes32,
   hasRecoveryKey: z.boolean(),
+  /** Set if nobody else has access, or nobody else is an admin. */
+  sole: z.enum(['member', 'admin']).nullable(),
   departure: Departure.nullable(),
   /** Changes whenever the reply of the roster route would. */
   boardStamp: z.string(),
 });
 export type OwnMembership = z.infer<typeof OwnMembership>;
 
-/** The whole chain, and the admitted requests that have not been erased. */
-const Chain = z.object({ entries: z.array(z.string()), requests: z.array(z.string()) });
+/** The whole chain, the admitted requests that have not been erased, and changes of their names. */
+const Chain = z.object({
+  entries: z.array(z.string()),
+  requests: z.array(z.string()),
+  nameChanges: z.array(z.string()).default([]),
+});
 
 /** What the server adds for a device in the current roster. */
 export const BoardDetails = z.object({
   wrappedAssociationKey: z.string(),
   code: z.string(),
+  codeMac: z.string(),
+  /** Null while the code is one that the server drew itself. */
+  codeEnc: z.string().nullable(),
   inboundAddress: z.string(),
   /** `left` marks someone who has left or deleted their account and still stands in the roster. */
   members: z.array(z.object({ membershipId: Id, email: z.string().nullable(), left: z.boolean() })),
@@ -67,6 +84,7 @@ export const BoardDetails = z.object({
       membershipId: Id,
       requestHash: Bytes32,
       request: z.string(),
+      mac: z.string().nullable(),
       email: z.string(),
       requestedAt: Timestamp,
     }),
@@ -79,24 +97,30 @@ export const MEMBERSHIP_ROUTES = {
     method: 'POST',
     path: '/associations',
     access: 'account',
-    summary: 'Found an association with roster entry 0',
-    body: Change.extend({ request: SignedRequest }),
+    summary: 'Found an association with roster entry 0 and its first code',
+    body: Change.extend({ request: SignedRequest, ...StoredCode.shape }),
     reply: Done,
   },
   lookUpCode: {
     method: 'POST',
     path: '/associations/lookup',
     access: 'account',
-    summary: 'Find the association behind a code',
-    body: z.object({ code: AssociationCode }),
-    reply: z.object({ associationId: Id, name: z.string(), anchor: Bytes32 }),
+    summary: 'Find the association behind the look-up value of a code',
+    body: z.object({ code: Bytes32 }),
+    reply: z.object({
+      associationId: Id,
+      name: z.string(),
+      anchor: Bytes32,
+      firstEntry: Bytes32,
+      codeMac: z.string(),
+    }),
   },
   apply: {
     method: 'POST',
     path: '/memberships',
     access: 'account',
-    summary: 'Ask for access',
-    body: JoinForm.extend({ request: SignedRequest }),
+    summary: 'Ask for access, with the look-up value of the code and a MAC under the code',
+    body: z.object({ code: Bytes32, unitLabel: UnitLabel, request: SignedRequest, mac: Bytes32 }),
     reply: Done,
   },
   ownMembership: {
@@ -105,7 +129,9 @@ export const MEMBERSHIP_ROUTES = {
     access: 'account',
     summary: 'Where this account stands',
     reply: z.object({
+      user: User,
       membership: OwnMembership.nullable(),
+      ending: Ending.nullable(),
       /** The device key that this session is bound to. */
       boundKey: Bytes32.nullable(),
       serverTime: Timestamp,
@@ -153,7 +179,7 @@ export const MEMBERSHIP_ROUTES = {
     method: 'POST',
     path: '/roster',
     access: 'admin',
-    summary: 'Append a `settings`, `role`, `remove` or `recovery` entry with its wraps',
+    summary: 'Append a `settings`, `role`, `remove`, `leave` or `recovery` entry with its wraps',
     body: Change,
     reply: Done,
   },
@@ -175,7 +201,8 @@ export const MEMBERSHIP_ROUTES = {
     method: 'POST',
     path: '/association/code',
     access: 'admin',
-    summary: 'Replace the association code',
+    summary: 'Replace the association code, if its look-up value still is `replaces`',
+    body: StoredCode.extend({ replaces: z.string().max(64) }),
     reply: Done,
   },
   deleteAssociation: {
@@ -189,7 +216,7 @@ export const MEMBERSHIP_ROUTES = {
     method: 'POST',
     path: '/memberships/me/departure',
     access: 'account',
-    summary: 'Leave: at once from the confirmed device, otherwise in 14 days',
+    summary: 'Leave: at once from the confirmed device, otherwise after a waiting time',
     reply: DepartureReply,
   },
   cancelDeparture: {
@@ -224,7 +251,7 @@ export const MEMBERSHIP_REFUSALS = {
   bad_request_signature: 400,
   bad_roster_entry: 400,
   wrong_wraps: 400,
-  /** `prevHash` is no longer the head. */
+  /** `prevHash` is no longer the head, or the code has been replaced meanwhile. */
   roster_moved: 409,
   /** The request was withdrawn, replaced or decided meanwhile. */
   request_gone: 409,

@@ -45,6 +45,7 @@ export const COMMON_REFUSALS = {
   forbidden: 403,
   not_found: 404,
   too_large: 413,
+  /** `detail` is `{ minutes }` where waiting helps. */
   too_many_attempts: 429,
   server_error: 500,
 } as const;

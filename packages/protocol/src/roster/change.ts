@@ -18,7 +18,7 @@ export type RosterAction =
   | { op: 'admit' | 'replace'; request: JoinRequest }
   | { op: 'settings'; settings: AssociationSettings }
   | { op: 'role'; membershipId: string; role: Role }
-  | { op: 'remove'; membershipId: string }
+  | { op: 'remove' | 'leave'; membershipId: string }
   | { op: 'recovery'; membershipId: string; recoveryKey: Identity };
 
 /** An entry and its wraps, which the server commits together or not at all. */
@@ -45,6 +45,7 @@ async function membersAfter(head: RosterEntry, action: RosterAction): Promise<Ro
         recovery: null,
       }));
     case 'remove':
+    case 'leave':
       return head.members.filter((member) => member.membershipId !== action.membershipId);
     case 'recovery': {
       const recovery = await proveRecoveryKeys(action.recoveryKey, head, action.membershipId);

@@ -48,12 +48,16 @@ const alters = ({ before, after }: MemberChange, ...fields: string[]): boolean =
   !!after &&
   changedFields(before, { ...after, recovery: before.recovery }).join() === fields.join();
 
+const dropsAnother = ({ before, after }: MemberChange, signerKey: string): boolean =>
+  !after && before?.signKey !== signerKey;
+
 const ALLOWED_CHANGE: Record<RosterOp, (change: MemberChange, signerKey: string) => boolean> = {
   create: () => false,
   settings: () => false,
   admit: ({ before, after }) => !before && after?.role === 'member' && !after.recovery,
   role: (change) => alters(change, 'role') && !change.after?.recovery,
-  remove: ({ before, after }, signerKey) => !after && before?.signKey !== signerKey,
+  remove: dropsAnother,
+  leave: dropsAnother,
   replace: (change) =>
     alters(change, 'boxKey', 'signKey', 'requestHash') && !change.after?.recovery,
   recovery: (change, signerKey) =>

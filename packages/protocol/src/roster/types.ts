@@ -23,7 +23,7 @@ export const RosterSnapshot = z.object({
   associationId: Id,
   seq: Counter,
   prevHash: Bytes32,
-  op: z.enum(['create', 'admit', 'settings', 'role', 'remove', 'replace', 'recovery']),
+  op: z.enum(['create', 'admit', 'settings', 'role', 'remove', 'leave', 'replace', 'recovery']),
   signerKey: Bytes32,
   at: Timestamp,
   epoch: Counter,

@@ -57,5 +57,7 @@ export async function verifyRoster(chain: readonly string[], verified?: Roster):
   return roster;
 }
 
+export const firstHash = ({ entries, head }: Roster): string => (entries[0] ?? head).hash;
+
 export const containsHash = (roster: Roster, hash: string): boolean =>
   roster.entries.some((entry) => entry.hash === hash);

@@ -1,7 +1,16 @@
+import { sendAndMakeSure } from '../api/outcome';
 import { ignore, isProblem } from '../problem';
 import type { Membership } from './membership';
 
 const ATTEMPTS = 5;
+
+/** Refresh first: a phone that is offline then fails before anything is sent, and can say so. */
+export async function sendAndRefresh(
+  membership: Membership,
+  send: () => Promise<unknown>,
+): Promise<void> {
+  await sendAndMakeSure(send).finally(() => membership.refresh().catch(ignore));
+}
 
 /**
  * Verifies the newest roster, then builds and posts a change. If another admin was quicker it does
