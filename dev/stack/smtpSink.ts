@@ -2,7 +2,7 @@ import { simpleParser, type ParsedMail } from 'mailparser';
 import { once } from 'node:events';
 import type { AddressInfo } from 'node:net';
 import { buffer } from 'node:stream/consumers';
-import { SMTPServer } from 'smtp-server';
+import { SMTPServer, type SMTPServerOptions } from 'smtp-server';
 import { until } from '../until';
 
 export interface CaughtMail {
@@ -19,18 +19,24 @@ export class SmtpSink {
   beforeAccept?: (mail: CaughtMail) => unknown;
   private readonly taken = new WeakSet<CaughtMail>();
 
-  private readonly server = new SMTPServer({
-    authOptional: true,
-    disabledCommands: ['STARTTLS', 'AUTH'],
-    disableReverseLookup: true,
-    closeTimeout: 100,
-    onData: (stream, { envelope }, done) => {
-      this.accept(
-        envelope.rcptTo.map(({ address }) => address),
-        buffer(stream),
-      ).then(() => done(), done);
-    },
-  });
+  private readonly server: SMTPServer;
+
+  /** `options` make it as strict as a real relay. */
+  constructor(options: SMTPServerOptions = {}) {
+    this.server = new SMTPServer({
+      authOptional: true,
+      disabledCommands: ['STARTTLS', 'AUTH'],
+      disableReverseLookup: true,
+      closeTimeout: 100,
+      onData: (stream, { envelope }, done) => {
+        this.accept(
+          envelope.rcptTo.map(({ address }) => address),
+          buffer(stream),
+        ).then(() => done(), done);
+      },
+      ...options,
+    });
+  }
 
   get url(): string {
     return `smtp://127.0.0.1:${(this.server.server.address() as AddressInfo).port}`;

@@ -17,12 +17,12 @@ import {
   mailedTo,
   refuseAtRelay,
   sentMail,
+  statusOf,
   statusReport,
   untilDelivery,
 } from '../support/mail';
 import { test } from './board';
 
-const statusOf = (phone, topicId) => phone.state.records.topics.get(topicId).status;
 const marked = (phone) => phone.state.topicLines[0].mailFailed;
 
 describe('sending', () => {

@@ -105,7 +105,7 @@ test('inbox', async ({ open, world, shoot }) => {
   await anna.tap('mail:detail.showQuote');
   await anna.tap('mail:signatureImages', { count: 1 });
   await shoot(anna, 'mail-unfolded');
-  await anna.tap('mail:detail.attach');
+  await anna.tap('mail:detail.otherTopic');
   await anna.sees('topics:chooser.suggested');
   await shoot(anna, 'mail-attach');
   await anna.tap('topics:add');
@@ -133,9 +133,14 @@ test('empty inbox and dismissed mail', async ({ open, world, shoot }) => {
   const phone = await world.found();
   const advert = await receiveMail(world, phone, { subject: 'Unser Newsletter' });
   await phone.file.mail.setDismissed(advert.id, true);
+  await world.server.db
+    .updateTable('blobs')
+    .set({ sizeBytes: 8.5 * 2 ** 30 })
+    .execute();
   const anna = await open(phone);
   await anna.openTab('Inbox');
   await anna.sees('mail:inbox.empty');
+  await anna.sees('mail:inbox.storage', { percent: 85 });
   await shoot(anna, 'inbox-empty');
   await anna.tap('mail:inbox.dismissed', { count: 1 });
   await anna.sees('Unser Newsletter');
@@ -225,13 +230,14 @@ test('writing', async ({ open, world, shoot }) => {
   await anna.fill('mail:compose.to', 'buero@verwaltung');
   await anna.tap('mail:compose.send');
   await anna.sees('problems:email_format');
-  await anna.sees('problems:mail_without_words');
   await shoot(anna, 'compose-errors');
   await anna.fill('mail:compose.to', '');
   await anna.fill('mail:compose.cc', 'kru');
   await anna.sees('Sabine Krüger');
   await shoot(anna, 'compose-suggestions');
   await anna.tap(/^Sabine Krüger/);
+  await anna.tap('mail:compose.send');
+  await anna.sees('problems:mail_without_words');
   await anna.fill('mail:compose.body', 'Sehr geehrte Frau Kern,\n\nwir sind einverstanden.');
   await anna.tap('mail:compose.addFiles');
   await anna.text(/Messprotokoll/).click();
@@ -276,7 +282,7 @@ test('failures', async ({ open, world, shoot }) => {
   await anna.tap('tryAgain');
   await anna.text('problems:attachment_deleted').scrollIntoViewIfNeeded();
   await shoot(anna, 'compose-attachment-deleted');
-  await anna.tap('mail:compose.remove', { name: anna.t('mail:deletedFile') });
+  await anna.tap('mail:compose.remove', { name: 'Angebot_Trocknung.pdf' });
   refuseAtRelay(world, 451);
   await anna.tap('mail:compose.send');
   await anna.sees('mail:state.queued');

@@ -34,7 +34,7 @@ export const mailedTo = (world, address) =>
 
 /** Makes the relay refuse every mail until the result is called. */
 export function refuseAtRelay({ server: { sink } }, responseCode) {
-  sink.beforeAccept = () => Promise.reject(Object.assign(new Error('No.'), { responseCode }));
+  sink.beforeAccept = () => Promise.reject(refusal(responseCode));
   return () => (sink.beforeAccept = undefined);
 }
 
@@ -77,3 +77,8 @@ export async function seesSent(person, address = MANAGEMENT) {
     new RegExp(['queued', 'refused'].map((state) => person.t(`mail:state.${state}`)).join('|')),
   );
 }
+
+export const statusOf = (phone, topicId) => phone.state.records.topics.get(topicId).status;
+
+export const refusal = (responseCode, text = 'No.') =>
+  Object.assign(new Error(text), { responseCode });

@@ -8,6 +8,8 @@ export const mail = defineTexts(
       all: 'All',
       selectAll: 'Select all',
       attach: 'Attach to topic',
+      storage:
+        'The storage is {{percent}} % full. Once it is full, no more mail arrives. Delete what you no longer need, or ask the operator for more room.',
       unread: 'Unread',
       dismissed: 'Dismissed mail ({{count, number}})',
     },
@@ -73,6 +75,7 @@ export const mail = defineTexts(
       allRecipients: 'Show all {{count}} recipients',
       attachHere: 'Attach to “{{topic}}”',
       attach: 'Attach to topic',
+      otherTopic: 'Attach to topic',
       attachAndReply: 'Attach to a topic and reply',
       attachAndForward: 'Attach to a topic and forward',
       attached: 'Attached to “{{topic}}”.',
@@ -184,6 +187,8 @@ export const mail = defineTexts(
       all: 'Alle',
       selectAll: 'Alle auswählen',
       attach: 'Zuordnen',
+      storage:
+        'Der Speicher ist zu {{percent}} % belegt. Ist er voll, kommen keine E-Mails mehr an. Löschen Sie Entbehrliches oder bitten Sie den Betreiber um mehr Platz.',
       unread: 'Ungelesen',
       dismissed: 'Ausgeblendete E-Mails ({{count, number}})',
     },
@@ -250,6 +255,7 @@ export const mail = defineTexts(
       allRecipients: 'Alle {{count}} Empfänger anzeigen',
       attachHere: '„{{topic}}“ zuordnen',
       attach: 'Einem Thema zuordnen',
+      otherTopic: 'Anderes Thema',
       attachAndReply: 'Zuordnen und antworten',
       attachAndForward: 'Zuordnen und weiterleiten',
       attached: '„{{topic}}“ zugeordnet.',

@@ -1,3 +1,4 @@
+import { authorshipOf } from '@beiratsakte/protocol';
 import { useCallback, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { EmptyState, Link, Screen } from '../../components';
@@ -31,7 +32,7 @@ export function AttachmentScreen({ route }: ScreenProps<'Attachment'>): ReactEle
     <Screen title={t('document.attachment')} layout="fixed" actions={shareLink}>
       {mail && file ? (
         <>
-          <FileFacts file={file} at={mail.receivedAt}>
+          <FileFacts file={file} at={authorshipOf(mail).at}>
             <Sender mailId={mailId} />
           </FileFacts>
           <FileView key={attachmentId} file={file} read={read} />

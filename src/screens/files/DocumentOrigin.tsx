@@ -1,3 +1,4 @@
+import { authorshipOf } from '@beiratsakte/protocol';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -15,7 +16,8 @@ const Links = styled(Row)`
 
 export function Sender({ mailId }: { mailId: string | undefined }): ReactElement {
   const { t } = useTranslation('files');
-  const from = useAppState((state) => state.records.inboundMails.get(mailId ?? '')?.from);
+  const mail = useAppState((state) => state.records.inboundMails.get(mailId ?? ''));
+  const from = mail && authorshipOf(mail).from;
   const name = from?.name || from?.address;
   return (
     <Text variant="meta" tone="second">

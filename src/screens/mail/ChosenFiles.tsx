@@ -9,13 +9,23 @@ import { StoredFileLink } from './FileLinks';
 interface ChosenFilesProps {
   topicId: string | undefined;
   ids: string[];
+  /** The failed mail that they come from, which still knows a deleted one's name. */
+  replacesId: string | undefined;
   onChange(ids: string[]): void;
 }
 
-export function ChosenFiles({ topicId, ids, onChange }: ChosenFilesProps): ReactElement {
+export function ChosenFiles({
+  topicId,
+  ids,
+  replacesId = '',
+  onChange,
+}: ChosenFilesProps): ReactElement {
   const { t } = useTranslation('mail');
   const navigation = useNavigation();
   const documents = useAppState(({ records }) => records.documents);
+  const failed = useAppState(({ records }) => records.outboundMails.get(replacesId));
+  const formerName = (id: string): string | undefined =>
+    failed?.attachmentNames?.[failed.attachmentIds.indexOf(id)];
   return (
     <Stack $gap={12}>
       {ids.length > 0 && (
@@ -24,13 +34,13 @@ export function ChosenFiles({ topicId, ids, onChange }: ChosenFilesProps): React
           {ids.map((id) => (
             <Row key={id}>
               <Fill>
-                <StoredFileLink documentId={id} />
+                <StoredFileLink documentId={id} formerName={formerName(id)} />
               </Fill>
               <Link
                 plain
                 label="✕"
                 aria-label={t('compose.remove', {
-                  name: documents.get(id)?.name ?? t('deletedFile'),
+                  name: documents.get(id)?.name ?? formerName(id) ?? t('deletedFile'),
                 })}
                 onPress={() => onChange(ids.filter((other) => other !== id))}
               />

@@ -133,6 +133,7 @@ export function ComposeScreen({ navigation, route }: ScreenProps<'Compose'>): Re
       />
       <ChosenFiles
         topicId={occasion.topicId}
+        replacesId={occasion.replacesId}
         ids={ids}
         onChange={(next) => setValue('attachmentIds', next)}
       />

@@ -9,6 +9,7 @@ import { useSelection } from '../tabs/useSelection';
 import { NotLoaded } from '../topics/NotLoaded';
 import { BoardAddress } from './BoardAddress';
 import { MailList } from './MailList';
+import { StorageBanner } from './StorageBanner';
 import { useDismissal } from './useMailActions';
 
 function DismissedLink(): ReactElement | null {
@@ -89,7 +90,7 @@ export function InboxScreen(): ReactElement {
       };
   return (
     <BottomTabBarHeightContext value={tabBarHeight}>
-      <TabScreen {...frame}>
+      <TabScreen {...frame} banner={<StorageBanner />}>
         {mails.length > 0 ? (
           <MailList
             mails={mails}

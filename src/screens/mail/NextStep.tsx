@@ -33,7 +33,7 @@ function Sorting({ mail }: { mail: MailItem }): ReactElement {
   const choosing = (
     <Button
       kind={suggested ? 'secondary' : 'primary'}
-      label={t('detail.attach')}
+      label={t(suggested ? 'detail.otherTopic' : 'detail.attach')}
       onPress={() => navigation.navigate('AttachMail', { mailIds })}
     />
   );
@@ -44,14 +44,19 @@ function Sorting({ mail }: { mail: MailItem }): ReactElement {
       onPress={() => actions[other]().then(navigation.goBack)}
     />
   );
-  return (
+  return suggested ? (
     <>
-      {suggested && (
-        <Button
-          label={t('detail.attachHere', { topic: shortened(suggested.title) })}
-          onPress={() => fileIn(suggested.id)}
-        />
-      )}
+      <Button
+        label={t('detail.attachHere', { topic: shortened(suggested.title) })}
+        onPress={() => fileIn(suggested.id)}
+      />
+      <ButtonRow>
+        {dismissing}
+        {choosing}
+      </ButtonRow>
+    </>
+  ) : (
+    <>
       {choosing}
       {dismissing}
     </>

@@ -13,6 +13,7 @@ const Target = styled(Touchable)`
   max-width: 100%;
   min-height: ${TARGET}px;
   justify-content: center;
+  padding: 4px 0;
 `;
 
 const Tag = styled(Row)<{ $valid: boolean }>`
@@ -23,8 +24,8 @@ const Tag = styled(Row)<{ $valid: boolean }>`
 
 const Suggestion = styled(Target)`
   padding: 4px 12px;
-  border-bottom-width: 1px;
-  border-bottom-color: ${({ theme }) => theme.line};
+  border-radius: ${RADIUS}px;
+  background-color: ${({ theme }) => theme.tint.blue};
 `;
 
 interface RecipientFieldProps {
@@ -65,6 +66,8 @@ export function RecipientField({
     return /[ ,;]$/.test(text) ? settle(text) : change(chosen, text);
   };
   const taken = [...chosen, ...splitAddresses(form.getValues(name === 'cc' ? 'toEmail' : 'cc'))];
+  // A field that has an address suggests more only once something is typed.
+  const suggested = typed || chosen.length === 0 ? contactsMatching(contacts, typed, taken) : [];
 
   const tags = chosen.map((address) => {
     const valid = Email.safeParse(address).success;
@@ -98,7 +101,7 @@ export function RecipientField({
         onChangeText={type}
         onEndEditing={() => settle(typed)}
       />
-      {contactsMatching(contacts, typed, taken).map(({ name: person, address }) => (
+      {suggested.map(({ name: person, address }) => (
         <Suggestion key={address} onPress={() => change([...chosen, address])}>
           {!!person && <Text variant="row">{person}</Text>}
           <Text variant="meta" tone="second">

@@ -10,7 +10,7 @@ import { firstDraft } from '../../services/mail/firstDraft';
 import { earlierMailId, isOnFile } from '../../services/mail/letter';
 import type { Letter, Occasion, Wording } from '../../services/mail/letter';
 import { addressedTo, splitAddresses } from '../../services/mail/recipient';
-import { isProblem } from '../../services/problem';
+import { Problem, isProblem } from '../../services/problem';
 
 const Addresses = z
   .string()
@@ -55,7 +55,6 @@ export function useComposeForm(occasion: Occasion, onSent: (mailId: string) => v
   const { inboundMails, outboundMails } = state.records;
   const earlierId = earlierMailId(occasion);
   const { toEmail, moreTo, cc, ...first } = firstDraft(occasion, state, languageOf(i18n.language));
-  const onlySigned = (body: string): boolean => first.body === `\n\n${body}`;
   const send = async (letter: Letter): Promise<unknown> =>
     mail.send(letter).catch(async (error: unknown) => {
       const question = {
@@ -72,12 +71,7 @@ export function useComposeForm(occasion: Occasion, onSent: (mailId: string) => v
   const form: ComposeForm = useDraftForm({
     name: draftName(occasion),
     keepOnLeave: true,
-    schema: Mail.extend({
-      body: Mail.shape.body.refine(
-        (body) => !!occasion.forwardMailId || !onlySigned(body),
-        'mail_without_words',
-      ),
-    }),
+    schema: Mail,
     problemFields: { too_many_recipients: 'cc' },
     current: {
       ...first,
@@ -90,6 +84,9 @@ export function useComposeForm(occasion: Occasion, onSent: (mailId: string) => v
     deleted: !!earlierId && !inboundMails.has(earlierId) && !outboundMails.has(earlierId),
     isObsolete: (values) => !!values.id && isOnFile({ ...wordingOf(values), id: values.id }, state),
     async onSubmit(values) {
+      if (first.body === `\n\n${values.body}` && !occasion.forwardMailId) {
+        throw new Problem('mail_without_words');
+      }
       const id = values.id ?? randomId();
       // The id has to outlive a crash during the call.
       form.draft.change('id', id);

@@ -1,4 +1,4 @@
-import type { InboundMail } from '@beiratsakte/protocol';
+import { ROUTES, type InboundMail } from '@beiratsakte/protocol';
 import type { MailSlice } from '../../stores/slices/mail';
 import type { MailItem, RecordsChange } from '../../stores/slices/records';
 import type { CaseFileContext } from '../context';
@@ -7,7 +7,7 @@ import { Problem, isProblem } from '../problem';
 import type { SyncFeature } from '../sync/adapter';
 import type { Sync } from '../sync/sync';
 import { contentFiles } from './attachments';
-import { awaitsRetry } from './delivery';
+import { awaitsRetry, type SentMail } from './delivery';
 import { Filing, type Destination, type Filed } from './filing';
 import { Inbox } from './inbox';
 import type { Letter, Occasion } from './letter';
@@ -122,10 +122,21 @@ export class Mail implements SyncFeature {
 
   /** Gives a failed mail up. It stays in the history with its text. */
   async abandon(sentMailId: string): Promise<void> {
-    const mail = this.context.store.get().records.outboundMails.get(sentMailId);
-    if (mail && mail.error !== 'abandoned') {
-      await this.sending.abandon(mail);
+    const current = (): SentMail | undefined =>
+      this.context.store.get().records.outboundMails.get(sentMailId);
+    const mail = current();
+    if (mail) {
+      await this.sending.abandon(mail).catch((error: unknown) => {
+        if (current()?.error !== 'abandoned') {
+          throw error;
+        }
+      });
     }
+  }
+
+  /** In percent. A full storage refuses arriving mail. */
+  async storageUse(): Promise<number> {
+    return (await this.context.api.call(ROUTES.getStorage, {})).percent;
   }
 
   private find(mailId: string): MailItem {

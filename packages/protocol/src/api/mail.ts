@@ -93,6 +93,13 @@ export const MAIL_ROUTES = {
     }),
     reply: Done,
   },
+  getStorage: {
+    method: 'GET',
+    path: '/storage',
+    access: 'member',
+    summary: 'How much of the storage for mail and files is used',
+    reply: z.object({ percent: Counter }),
+  },
 } as const satisfies Record<string, Route>;
 
 export const MAIL_REFUSALS = {
@@ -106,3 +113,6 @@ export const MAIL_REFUSALS = {
   /** Too many sending copies wait in memory. */
   outbox_full: 503,
 } as const;
+
+/** Admins are told when so many percent of the association's storage are used. */
+export const STORAGE_WARNINGS = [80, 95] as const;

@@ -1,5 +1,6 @@
+import { Email } from '@beiratsakte/protocol';
 import { expect, test } from 'vitest';
-import { isManagement } from '../recipient';
+import { isManagement, splitAddresses } from '../recipient';
 
 test.each([
   ['kern@verwaltung.example', 'buero@verwaltung.example', true],
@@ -8,4 +9,17 @@ test.each([
   ['nachbar@gmx.example', 'verwaltung@gmx.example', false],
 ])('%s, where the management is %s: %s', (address, management, expected) => {
   expect(isManagement(address, management)).toBe(expected);
+});
+
+test.for([
+  'a@hv.example, b@hv.example',
+  ' a@hv.example;b@hv.example; ',
+  'a@hv.example b@hv.example',
+  'Kern, Petra <A@hv.example>; "Roth; Bernd" <b@hv.example>',
+  'mailto:a@hv.example\nb@hv.example',
+])('%j holds two addresses', (typed) => {
+  expect(splitAddresses(typed).map((it) => Email.parse(it))).toEqual([
+    'a@hv.example',
+    'b@hv.example',
+  ]);
 });
