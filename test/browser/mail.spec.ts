@@ -114,6 +114,26 @@ test('a draft outlasts going offline and a restart, and a failed mail goes on a 
   await expect(anna.role('textbox', 'mail:compose.body')).toHaveValue(SIGNED);
 });
 
+test('a new board introduces its address, with copies as they are typed and pasted', async ({
+  open,
+  world,
+}) => {
+  const phone = await world.found();
+  const { inboundAddress } = phone.board;
+  const anna = await open(phone);
+  await anna.sees(inboundAddress);
+  await anna.tap('mail:address.introduce');
+  await anna.fill('mail:compose.cc', 'Kern, Petra <Kern@hv.example>; falsch@hv.example;');
+  await anna.tap('mail:compose.remove', { name: 'falsch@hv.example' });
+  await anna.role('textbox', 'mail:compose.cc').pressSequentially('a@hv.example, b@hv.example');
+  await anna.tap('mail:compose.send');
+  await anna.sees('mail:entry.copies', { count: 3 });
+
+  const { to, parsed } = await world.server.sink.take(MANAGEMENT);
+  expect(to).toEqual([MANAGEMENT, 'kern@hv.example', 'a@hv.example', 'b@hv.example']);
+  expect(parsed.text).toContain(SIGNED);
+});
+
 test('the mailbox opens a sign-in link in the preview', async ({ world, mailbox, context }) => {
   const { email } = world.loginOf(await world.signUp('Anna Vogt'));
   const opened = context.waitForEvent('page');

@@ -8,7 +8,7 @@ import { Problem, ignore, isProblem } from '../problem';
 import type { IntentHandler } from '../sync/adapter';
 import type { RowEdit } from '../sync/intent';
 import type { Sync } from '../sync/sync';
-import { historyEntry, mailStatusEdits, type TopicEvent } from '../topics/history';
+import { historyEntry, mailStatusEdits, statusEdits, type TopicEvent } from '../topics/history';
 import { contentOf } from '../topics/reading';
 import { checkAttachments } from './attachments';
 import type { SentMail } from './delivery';
@@ -73,15 +73,22 @@ export class Sending {
     const event = { topicId, actorId: user.id, at: this.sync.now() };
     const payload = { text: content.subject };
     const replacesId = letter.anyway ? undefined : letter.replacesId;
+    const status = this.waitFor(form, event);
+    const founding = letter.topicId
+      ? []
+      : [
+          newTopic(titleFrom(form.subject) || form.subject, event),
+          ...(status ? statusEdits(status, 'waiting_management', 'mail_out') : []),
+        ];
 
     await this.perform(
       SEND,
       {
         order: { ...content, id, attempt: 1, replacesId, files },
-        status: this.waitFor(form, event),
+        status,
       },
       { op: 'create', table: 'outboundMails', id, fields },
-      ...(letter.topicId ? [] : [newTopic(titleFrom(form.subject), event)]),
+      ...founding,
       historyEntry(randomId(), { ...event, kind: 'mail_out', refId: id, payload }),
     );
     if (!isOnFile({ ...letter, id }, store.get())) {
