@@ -14,6 +14,7 @@ import { registerOperatorRoutes } from './http/operatorRoutes';
 import { createRouter } from './http/router';
 import { startMail } from './mail/start';
 import { registerMembership } from './membership/routes';
+import { registerNews } from './notices/news/routes';
 import { connectRelay } from './notices/relay';
 import { connectPostgresSignals } from './push/postgresSignals';
 import { LocalSignals } from './push/signals';
@@ -44,6 +45,7 @@ const FEATURES = [
   registerRecords,
   registerFiles,
   registerAsk,
+  registerNews,
   registerSignalSocket,
 ];
 

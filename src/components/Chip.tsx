@@ -19,19 +19,31 @@ export function Chip({ accent, label }: { accent: Accent; label: string }): Reac
   );
 }
 
-const Round = styled.View`
+const Round = styled.View<{ $urgent: boolean }>`
   min-width: 20px;
   padding: 0 4px;
   border-radius: 99px;
-  border: 1px solid ${({ theme }) => theme.pillEdge};
-  background-color: ${({ theme }) => theme.pill};
+  border: 1px solid ${({ theme, $urgent }) => ($urgent ? theme.text.red : theme.pillEdge)};
+  background-color: ${({ theme, $urgent }) => ($urgent ? theme.text.red : theme.pill)};
 `;
 
-export function CountPill({ count }: { count: number }): ReactElement | null {
+interface CountPillProps {
+  count: number;
+  /** Red, and with an exclamation mark for those who cannot tell the colour. */
+  urgent?: boolean;
+}
+
+export function CountPill({ count, urgent = false }: CountPillProps): ReactElement | null {
   return count === 0 ? null : (
-    <Round>
-      <Text variant="label" tone="onPill" centered maxFontSizeMultiplier={1.3}>
+    <Round $urgent={urgent}>
+      <Text
+        variant="label"
+        tone={urgent ? 'onAccent' : 'onPill'}
+        centered
+        maxFontSizeMultiplier={1.3}
+      >
         {count > 99 ? '99+' : count}
+        {urgent && '!'}
       </Text>
     </Round>
   );

@@ -79,7 +79,11 @@ export function TabBar({
             aria-label={count > 0 ? t('tabUnread', { tab, count }) : tab}
             accessibilityShowsLargeContentViewer
             accessibilityLargeContentTitle={tab}
-            onPress={() => navigation.navigate(name)}
+            onPress={() => {
+              // The tab's list listens for this, and scrolls to its top if it is in front already.
+              navigation.emit({ type: 'tabPress', target: route.key, canPreventDefault: true });
+              navigation.navigate(name);
+            }}
           >
             {selected && <Marker />}
             <Icon name={TAB_ICONS[name]} size={28} />

@@ -17,6 +17,7 @@ export const TYPE = {
   brand: { family: FONTS.display, size: 32, lineHeight: 40 },
   title: { family: FONTS.title, size: 22, lineHeight: 28 },
   row: { family: FONTS.title, size: 16, lineHeight: 21 },
+  plainRow: { family: FONTS.display, size: 16, lineHeight: 21 },
   chip: { family: FONTS.title, size: 13, lineHeight: 17 },
   caption: { family: FONTS.display, size: 14, lineHeight: 18 },
   date: { family: FONTS.mono, size: 12, lineHeight: 17 },

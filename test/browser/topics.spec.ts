@@ -94,7 +94,15 @@ test('a long list is virtualised, and holds still under another member’s chang
   await expect(topicRow(anna, 'Renamed')).toBeInViewport();
   expect(await topicRow(anna, 'Topic 5').boundingBox()).toEqual(place);
 
-  await anna.page.mouse.wheel(0, -9999);
+  await anna.openTab('Topics');
   await expect(topicRow(anna, 'Topic 59')).toBeInViewport();
   await expect(topicRow(anna, 'Renamed')).toBeInViewport();
+
+  for (const distance of [8, 900]) {
+    await topicRow(anna, 'Topic 57').hover();
+    await anna.page.mouse.wheel(0, distance);
+    await createTopic(anna, `After ${distance}`);
+    await anna.tap('back');
+    await expect(topicRow(anna, `After ${distance}`)).toBeInViewport({ ratio: 0.99 });
+  }
 });

@@ -3,10 +3,16 @@ import { subscribe, unsubscribe } from 'node:diagnostics_channel';
 import { readFileSync } from 'node:fs';
 import { expect } from 'vitest';
 import { LINK_PAGE } from '../../server/src/accounts/linkPage';
+import { UNSUBSCRIBE_PAGE } from '../../server/src/notices/news/unsubscribe';
 import { SETTING_NAMES } from '../../server/src/settings';
 import { test } from '../support/world';
 
-const API = [...ALL_ROUTES.map(({ method, path }) => `${method} ${path}`), `GET ${LINK_PAGE}`];
+const API = [
+  ...ALL_ROUTES.map(({ method, path }) => `${method} ${path}`),
+  `GET ${LINK_PAGE}`,
+  `GET ${UNSUBSCRIBE_PAGE}`,
+  `POST ${UNSUBSCRIBE_PAGE}`,
+];
 
 test('the server has the routes of the shared table, and no others', async ({ world }) => {
   const registered = [];

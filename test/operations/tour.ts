@@ -41,6 +41,8 @@ export async function tourAllRoutes(world) {
   const { email } = anna.session.user;
   await anna.client.api.call(ROUTES.health, {});
   await anna.client.api.call(ROUTES.operator, {});
+  await anna.session.api.call(ROUTES.noticeSetting, {});
+  await anna.session.api.call(ROUTES.saveNoticeSetting, { body: { enabled: false } });
   const backup = await takeBackup(world);
   await anna.session.admin.saveSettings({ name: 'WEG Neu', managementEmail: MANAGEMENT });
   await fillFile(world, anna);

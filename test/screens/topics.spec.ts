@@ -1,6 +1,7 @@
 import { receiveMail } from '../../dev/mail/reader';
 import { MANAGEMENT } from '../../dev/node/world';
 import { makePdf } from '../../dev/pdf/makePdf';
+import { drawCellar } from '../../dev/sample/drawings';
 import { until } from '../../dev/until';
 import { withAssociationLock } from '../../server/src/db/lock';
 import { toDay } from '../../src/i18n/format';
@@ -9,6 +10,7 @@ import { addTask, openTopic, startAdding } from '../support/topics';
 
 const DAY = 86_400_000;
 const LONG_TITLE = 'Angebote Treppenhausreinigung und Winterdienst ab Herbst 2027';
+const LIFT = 'Aufzug: Wartungsvertrag';
 
 async function fillFile(world) {
   const travel = async (days, ...phones) => {
@@ -34,6 +36,7 @@ async function fillFile(world) {
     [44, 'Winterdienst', 'done', 0],
     [36, 'Rauchwarnmelder', 'in_progress', 1],
     [27, 'Fahrradraum', 'open', 0],
+    [21, LIFT, 'open', 0],
     [19, LONG_TITLE, 'waiting_management', 5],
     [6, 'Wallbox Tiefgarage', 'open', 1],
     [5, 'Jahresabrechnung 2026', 'waiting_management', 3],
@@ -42,8 +45,16 @@ async function fillFile(world) {
     await travel(days, anna);
     const id = (ids[title] = await topics.create(title));
     await topics.setStatus(id, status);
+    if (title === LIFT) {
+      await send(id, 'Kündigungsfrist', 'Bis wann müssten wir kündigen?');
+    }
     for (let count = 1; count <= tasks; count++) {
-      const taskId = await task(id, `Angebot ${count} einholen`);
+      const taskId = await task(
+        id,
+        `Angebot ${count} einholen`,
+        [null, anna, bernd][count],
+        tasks > 1 && 70 - count * 17,
+      );
       await topics.updateTask(taskId, { done: tasks > 3 && count < 4 });
     }
     await sync.refresh();
@@ -66,7 +77,7 @@ async function fillFile(world) {
   await bernd.session.refresh();
   await failMail(world, failed);
   await sync.refresh();
-  return { anna, bernd };
+  return { anna, bernd, ids };
 }
 
 const failMail = async ({ server }, id) => {
@@ -84,7 +95,28 @@ test('a filled file', async ({ open, world, shoot }) => {
   const phones = await fillFile(world);
   const anna = await open(phones.anna);
   await anna.sees('Wallbox Tiefgarage');
+  await anna.tap(new RegExp(`^${anna.t('topics:tasks.title')}`));
+  await anna.sees('Zweites Angebot anfordern');
+  await shoot(anna, 'tasks');
+  await anna.tap('back');
+
+  const { topics, documents, sync } = phones.bernd.file;
+  for (const name of ['Grube.jpg', 'Wand.jpg', 'Pumpe.jpg']) {
+    await topics.attachDocument(
+      phones.ids[LIFT],
+      await documents.add({ name, bytes: await drawCellar() }),
+    );
+  }
+  const noteId = await topics.addNote(phones.ids[LIFT], 'Wasser');
+  await topics.editNote(noteId, { text: 'In der Schachtgrube steht Wasser.' });
+  await sync.refresh();
+  await expect(anna.role('img', 'topics:new')).toBeVisible();
   await shoot(anna, 'topics');
+  await openTopic(anna, LIFT);
+  await anna.sees('In der Schachtgrube steht Wasser.');
+  await expect(anna.role('button', 'Pumpe.jpg')).toBeVisible();
+  await shoot(anna, 'topic-news');
+  await anna.tap('back');
   await openTopic(anna, 'Wasserschaden Keller');
   await expect(anna.text('Schlüssel liegt in Whg. 2.')).toBeInViewport();
   await shoot(anna, 'topic-newest');
@@ -111,7 +143,8 @@ test('a filled file', async ({ open, world, shoot }) => {
   await anna.setOnline(true);
   await anna.tap('back');
   await anna.sees('topics:sync.unsaved', { count: 1 });
-  await anna.role('radio', 'topics:shortStatus.archived').click();
+  await anna.role('radio', 'moreFilters').click();
+  await anna.tap('topics:shortStatus.archived');
   await shoot(anna, 'topics-filter-empty');
   await anna.tap('show');
   await shoot(anna, 'not-saved');

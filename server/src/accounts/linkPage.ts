@@ -1,5 +1,6 @@
 import { Language, LinkToken, SIGN_IN_LINK, type Route } from '@beiratsakte/protocol';
 import { z } from 'zod';
+import { HTML, page } from '../http/page';
 import type { Router } from '../http/router';
 
 export const LINK_PAGE = '/auth/link';
@@ -23,28 +24,13 @@ const TEXTS: Record<Language, { button: string; hint: string }> = {
   },
 };
 
-const page = (language: Language, token: string): string => `<!doctype html>
-<html lang="${language}">
-<meta charset="utf-8">
-<meta name="viewport" content="width=device-width, initial-scale=1">
-<title>Beiratsakte</title>
-<style>
-  body { margin: 0; background: #faf9f7; color: #2a2d35; font: 17px/1.5 Verdana, sans-serif }
-  main { max-width: 24rem; margin: 15vh auto; padding: 0 24px; text-align: center }
-  h1 { color: #356db0; font-weight: 400 }
-  a { display: block; padding: 14px; border-radius: 3px; background: #356db0; color: #fff;
-      font-weight: 700; text-decoration: none }
-</style>
-<main>
-  <h1>Beiratsakte</h1>
-  <a href="${SIGN_IN_LINK}${token}">${TEXTS[language].button}</a>
-  <p>${TEXTS[language].hint}</p>
-</main>
-</html>`;
-
 export function registerLinkPage({ handle }: Router): void {
   handle(ROUTE, async ({ query, reply }) => {
-    reply.type('text/html; charset=utf-8');
-    return page(query.language, query.token);
+    const { button, hint } = TEXTS[query.language];
+    reply.type(HTML);
+    return page(
+      query.language,
+      `<a href="${SIGN_IN_LINK}${query.token}">${button}</a><p>${hint}</p>`,
+    );
   });
 }

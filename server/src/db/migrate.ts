@@ -3,6 +3,7 @@ import * as initial from './migrations/001-initial';
 import * as rowLayouts from './migrations/002-row-layouts';
 import * as invitations from './migrations/005-invitations';
 import * as recipients from './migrations/006-recipients';
+import * as notices from './migrations/007-notices';
 import type { Database } from './schema';
 
 const MIGRATIONS = {
@@ -10,6 +11,7 @@ const MIGRATIONS = {
   '002-row-layouts': rowLayouts,
   '005-invitations': invitations,
   '006-recipients': recipients,
+  '007-notices': notices,
 };
 
 /** The name of the last migration that a database has had, or null for a blank one. */

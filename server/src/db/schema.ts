@@ -112,14 +112,27 @@ export interface FeedRow {
   [column: string]: string | number | Uint8Array | null;
 }
 
+interface NoticeSetting {
+  noticesOff: 1 | null;
+  /** Kept as it is, because each notice repeats it. It can do nothing but end the notices. */
+  unsubscribeToken: string | null;
+}
+
+/** The cursor positions up to which a member has fetched mail and has had notices, and when they had. */
+interface NoticeProgress {
+  fetchedSeq: number | null;
+  noticedSeq: number | null;
+  noticeTimes: string | null;
+}
+
 export interface Schema extends Record<FeedName, FeedRow> {
-  users: UserRow;
+  users: UserRow & NoticeSetting;
   sessions: SessionRow;
   mailProofs: MailProofRow;
   allowances: { key: string; used: number; endsAt: number };
   associations: AssociationRow;
   rosterEntries: { associationId: string; seq: number; signed: string };
-  memberships: MembershipRow;
+  memberships: MembershipRow & NoticeProgress;
   joinRequests: JoinRequestRow;
   keyHolders: KeyHolderRow;
   blobs: { associationId: string; storageKey: string; sizeBytes: number; createdAt: number };

@@ -10,21 +10,32 @@ export interface Recipient {
   language: Language;
 }
 
+export const noticeSender = ({ settings }: ServerContext): string =>
+  `noreply@${settings.MAIL_DOMAIN}`;
+
+/** Hands a notice to the relay, once. */
+export const mailNotice = (
+  ctx: ServerContext,
+  email: string,
+  [subject, ...paragraphs]: Notice,
+  headers: Record<string, string> = {},
+): Promise<unknown> =>
+  ctx.relay.sendMail({
+    from: { name: 'Beiratsakte', address: noticeSender(ctx) },
+    to: { name: '', address: email },
+    subject,
+    text: paragraphs.join('\n\n'),
+    headers: { 'Auto-Submitted': 'auto-generated', ...headers },
+  });
+
 /** Mails a short notice after the reply has gone, so that its timing tells nothing. */
 export function sendNotice(
   ctx: ServerContext,
   { email, language }: Recipient,
   pick: (notices: Notices) => Notice,
 ): void {
-  const [subject, ...paragraphs] = pick(NOTICES[language]);
-  const deliver = (): Promise<unknown> =>
-    ctx.relay.sendMail({
-      from: { name: 'Beiratsakte', address: `noreply@${ctx.settings.MAIL_DOMAIN}` },
-      to: { name: '', address: email },
-      subject,
-      text: paragraphs.join('\n\n'),
-      headers: { 'Auto-Submitted': 'auto-generated' },
-    });
+  const notice = pick(NOTICES[language]);
+  const deliver = (): Promise<unknown> => mailNotice(ctx, email, notice);
 
   ctx.background.run('mailing a notice', async () => {
     await sleep(0);

@@ -7,6 +7,8 @@ export const drawMarker = (): string => randomBytes(6).toString('hex');
 
 export const cursorAt = ({ marker }: Clock, seq: number): string => `${marker}.${seq}`;
 
+export const seqIn = (cursor: string): number => Number(cursor.split('.')[1]);
+
 /** A cursor's position, or null if it belongs to a history that a restore has undone. */
 export function positionOf({ marker, counter }: Clock, cursor: string | undefined): number | null {
   const [itsMarker = marker, seq = '0'] = cursor?.split('.') ?? [];

@@ -10,6 +10,8 @@ import type { ServerContext } from '../context';
 import { withAssociationLock } from '../db/lock';
 import { refuse } from '../http/refusal';
 import type { Router } from '../http/router';
+import { markFetched } from '../notices/news/marks';
+import { seqIn } from './cursor';
 import { countChanges, readPage, readRow } from './reading';
 import { repairRecords } from './repair';
 import { ROWS_BODY_LIMIT, writeRows } from './writing';
@@ -28,9 +30,16 @@ export function registerRecords(ctx: ServerContext, { handle }: Router): void {
   );
 
   for (const feed of FEED_NAMES) {
-    handle(LIST_ROUTES[feed], ({ caller, query }) =>
-      readPage(ctx, caller.associationId, feed, query.since),
-    );
+    handle(LIST_ROUTES[feed], async ({ caller, query }) => {
+      const page = await readPage(ctx, caller.associationId, feed, query.since);
+      if (feed === 'inboundMails' && page.rows.length > 0) {
+        // Beside the reply, since reading has to work when the disk is full.
+        ctx.background.run('noting fetched mail', () =>
+          markFetched(ctx, caller.membershipId, seqIn(page.cursor)),
+        );
+      }
+      return page;
+    });
   }
   for (const table of EDITABLE_TABLES) {
     handle(

@@ -8,7 +8,9 @@ import {
 import type { Locked } from '../db/lock';
 import type { FeedRow } from '../db/schema';
 import { refuse } from '../http/refusal';
+import { markOfWrite } from '../notices/news/marks';
 import { toFeedRow } from './columns';
+import { keepMailInSight } from './topicMail';
 
 /** Room for a document whose row holds its whole text. */
 export const ROWS_BODY_LIMIT = 32 * 2 ** 20;
@@ -82,8 +84,9 @@ export async function writeRows(
   writes: readonly RowWrite[],
 ): Promise<void> {
   for (const write of writes) {
-    await storeRow(locked, write);
+    await storeRow(locked, write, await markOfWrite(locked, userId, write));
     requireOwnName(write, userId);
+    await keepMailInSight(locked, write);
     if (write.baseRev === 0 && !write.row.deleted) {
       for (const storageKey of blobKeysOf(write.table, write.row)) {
         await requireBlob(locked, storageKey);

@@ -10,7 +10,12 @@ export const topics = defineTexts(
     create: 'Create topic',
     empty: 'No topics yet — create one or attach an inbox mail.',
     emptyFilter: 'No topic has this status.',
-    allArchived: 'All topics are archived.',
+    allFinished: 'All topics are done or archived.',
+    showDone: 'Show finished topics',
+    new: 'New',
+    replied: 'Reply is in',
+    waitingDays: 'Waiting {{days}} d',
+    withOverdue: '{{tasks}}, at least one overdue',
     showCurrent: 'Show current topics',
     showArchive: 'Show the archive',
     notLoaded: 'The file has not reached this phone yet. It loads once the server answers.',
@@ -41,18 +46,59 @@ export const topics = defineTexts(
     },
     detail: {
       title: 'Topic',
-      missing: 'This topic is not in the file on this phone.',
+      missing: 'This topic has been deleted, or has not reached this phone yet.',
       write: 'Write to management',
       add: 'Add to this topic',
       changeStatus: 'Change status',
       statusButton: 'Change status, now: {{status}}',
-      waitingToday: 'since today',
-      waiting_one: 'for {{count}} day',
-      waiting_other: 'for {{count}} days',
+      remind: 'Remind',
+      waiting_one: 'Waiting for {{count}} day',
+      waiting_other: 'Waiting for {{count}} days',
       toTop: 'Show status and tasks',
+    },
+    archive: {
+      title: 'Archive with open tasks?',
+      message_one:
+        '{{count}} task is still open. In the archive it leaves the task list, and nobody is reminded of it.',
+      message_other:
+        '{{count}} tasks are still open. In the archive they leave the task list, and nobody is reminded of them.',
+      action: 'Archive',
+    },
+    removal: {
+      label: 'Delete topic',
+      done: 'The topic has been deleted.',
+      question: {
+        title: 'Delete this topic?',
+        message:
+          'It disappears for all members, with its tasks and notes. Attached files stay under Files.',
+        action: 'Delete',
+      },
+    },
+    tasks: {
+      title: 'Tasks',
+      filter: 'Whose tasks',
+      all: 'All',
+      mine: 'For me',
+      you: 'You',
+      since: 'since {{day}}',
+      overdue: '{{count}} overdue',
+      yours: '{{count}} for you',
+      open: '{{count}} open',
+      group: {
+        overdue: 'Overdue',
+        today: 'Today',
+        soon: 'Next {{days}} days',
+        later: 'Later',
+        undated: 'No due date',
+      },
+      empty: {
+        all: 'No task is open. You add one inside its topic.',
+        mine: 'No open task is assigned to you.',
+      },
     },
     task: {
       add: 'Add task',
+      hideDone: 'Hide finished',
       new: 'New task',
       deleted: 'Another member has deleted this task. Saving adds it again.',
       edit: 'Edit task',
@@ -71,6 +117,11 @@ export const topics = defineTexts(
     note: {
       add: 'Add note',
       new: 'New note',
+      edit: 'Edit note',
+      edited: 'edited',
+      editHint: 'All members see that it has been edited.',
+      day: 'Date (e.g. of the phone call)',
+      written: 'Written on {{day}}',
       remove: 'Delete note',
       removeTitle: 'Delete this note?',
       removeMessage: 'It disappears for all members and cannot be brought back.',
@@ -83,7 +134,8 @@ export const topics = defineTexts(
       status: 'Status: {{status}} · {{name}}',
     },
     document: {
-      label: 'Document',
+      which: 'Which file?',
+      alreadyThere: 'This file is already attached to the topic.',
       attach: 'Attach document',
       open: 'Open document',
       deleted: '{{name}} (deleted)',
@@ -91,6 +143,10 @@ export const topics = defineTexts(
       removeTitle: 'Remove the document from this topic?',
       removeMessage: 'Its entry leaves the history. The document stays under Files.',
       removeAction: 'Remove',
+    },
+    notices: {
+      label: 'Notices by e-mail',
+      hint: 'For new mail, and for tasks that you are given or that fall due. At most three a day, and never with any content of the file.',
     },
     chooser: {
       search: 'Search topics',
@@ -131,7 +187,12 @@ export const topics = defineTexts(
     empty:
       'Noch keine Themen. Legen Sie ein Thema an oder ordnen Sie eine E-Mail aus dem Eingang zu.',
     emptyFilter: 'Kein Thema hat diesen Status.',
-    allArchived: 'Alle Themen sind archiviert.',
+    allFinished: 'Alle Themen sind erledigt oder archiviert.',
+    showDone: 'Erledigte Themen anzeigen',
+    new: 'Neu',
+    replied: 'Antwort da',
+    waitingDays: 'Wartet {{days}} T.',
+    withOverdue: '{{tasks}}, mindestens eine überfällig',
     showCurrent: 'Aktuelle Themen anzeigen',
     showArchive: 'Archiv anzeigen',
     notLoaded:
@@ -163,18 +224,59 @@ export const topics = defineTexts(
     },
     detail: {
       title: 'Thema',
-      missing: 'Dieses Thema liegt auf diesem Telefon nicht in der Akte.',
+      missing: 'Dieses Thema wurde gelöscht oder ist noch nicht auf diesem Telefon.',
       write: 'An die Verwaltung schreiben',
       add: 'Zum Thema hinzufügen',
       changeStatus: 'Status ändern',
       statusButton: 'Status ändern, zurzeit: {{status}}',
-      waitingToday: 'seit heute',
-      waiting_one: 'seit {{count}} Tag',
-      waiting_other: 'seit {{count}} Tagen',
+      remind: 'Nachfassen',
+      waiting_one: 'Wartet seit {{count}} Tag',
+      waiting_other: 'Wartet seit {{count}} Tagen',
       toTop: 'Status und Aufgaben anzeigen',
+    },
+    archive: {
+      title: 'Trotz offener Aufgaben archivieren?',
+      message_one:
+        '{{count}} Aufgabe ist noch offen. Im Archiv steht sie nicht mehr in der Aufgabenliste, und niemand wird an sie erinnert.',
+      message_other:
+        '{{count}} Aufgaben sind noch offen. Im Archiv stehen sie nicht mehr in der Aufgabenliste, und niemand wird an sie erinnert.',
+      action: 'Archivieren',
+    },
+    removal: {
+      label: 'Thema löschen',
+      done: 'Das Thema wurde gelöscht.',
+      question: {
+        title: 'Dieses Thema löschen?',
+        message:
+          'Es verschwindet mit seinen Aufgaben und Notizen für alle Mitglieder. Angehängte Dateien bleiben unter „Dateien“.',
+        action: 'Löschen',
+      },
+    },
+    tasks: {
+      title: 'Aufgaben',
+      filter: 'Wessen Aufgaben',
+      all: 'Alle',
+      mine: 'Für mich',
+      you: 'Sie',
+      since: 'seit {{day}}',
+      overdue: '{{count}} überfällig',
+      yours: '{{count}} für Sie',
+      open: '{{count}} offen',
+      group: {
+        overdue: 'Überfällig',
+        today: 'Heute',
+        soon: 'Nächste {{days}} Tage',
+        later: 'Später',
+        undated: 'Ohne Termin',
+      },
+      empty: {
+        all: 'Keine Aufgabe ist offen. Neue Aufgaben legen Sie im jeweiligen Thema an.',
+        mine: 'Für Sie ist keine Aufgabe offen.',
+      },
     },
     task: {
       add: 'Aufgabe hinzufügen',
+      hideDone: 'Erledigte verbergen',
       new: 'Neue Aufgabe',
       deleted: 'Ein anderes Mitglied hat diese Aufgabe gelöscht. Speichern legt sie neu an.',
       edit: 'Aufgabe ändern',
@@ -193,6 +295,11 @@ export const topics = defineTexts(
     note: {
       add: 'Notiz hinzufügen',
       new: 'Neue Notiz',
+      edit: 'Notiz ändern',
+      edited: 'geändert',
+      editHint: 'Alle Mitglieder sehen, dass sie geändert wurde.',
+      day: 'Datum (z. B. des Telefonats)',
+      written: 'Notiert am {{day}}',
       remove: 'Notiz löschen',
       removeTitle: 'Diese Notiz löschen?',
       removeMessage: 'Sie verschwindet für alle Mitglieder und lässt sich nicht zurückholen.',
@@ -205,7 +312,8 @@ export const topics = defineTexts(
       status: 'Status: {{status}} · {{name}}',
     },
     document: {
-      label: 'Datei',
+      which: 'Welche Datei?',
+      alreadyThere: 'Diese Datei hängt schon an diesem Thema.',
       attach: 'Datei anhängen',
       open: 'Datei öffnen',
       deleted: '{{name}} (gelöscht)',
@@ -213,6 +321,10 @@ export const topics = defineTexts(
       removeTitle: 'Datei aus diesem Thema entfernen?',
       removeMessage: 'Der Eintrag verschwindet aus dem Verlauf. Die Datei bleibt unter „Dateien“.',
       removeAction: 'Entfernen',
+    },
+    notices: {
+      label: 'Hinweise per E-Mail',
+      hint: 'Bei neuen E-Mails und bei Aufgaben, die Sie erhalten oder die fällig werden. Höchstens drei am Tag und nie mit Inhalten aus der Akte.',
     },
     chooser: {
       search: 'Thema suchen',
@@ -251,6 +363,8 @@ export const topicsProblems = defineTexts(
       'Please update the app. Until then your changes stay on this phone, and nothing new arrives.',
     server_outdated:
       'The server is older than this app, and its operator has to update it. Until then your changes stay on this phone, and nothing new arrives.',
+    note_day: 'Please choose today or a day in the recent past.',
+    topic_has_mail: 'This topic holds mail, so it cannot be deleted. You can archive it.',
     mail_unverifiable: 'The server’s copy of this mail failed its check.',
   },
   {
@@ -258,6 +372,9 @@ export const topicsProblems = defineTexts(
       'Bitte aktualisieren Sie die App. Bis dahin bleiben Ihre Änderungen auf diesem Telefon, und es kommt nichts Neues an.',
     server_outdated:
       'Der Server ist älter als diese App und muss vom Betreiber aktualisiert werden. Bis dahin bleiben Ihre Änderungen auf diesem Telefon, und es kommt nichts Neues an.',
+    note_day: 'Bitte wählen Sie heute oder einen zurückliegenden Tag.',
+    topic_has_mail:
+      'Dieses Thema enthält E-Mails und lässt sich deshalb nicht löschen. Sie können es archivieren.',
     mail_unverifiable: 'Die Kopie dieser E-Mail auf dem Server hat die Prüfung nicht bestanden.',
   },
 );

@@ -1,20 +1,30 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, Screen } from '../../components';
+import { Button, Screen, useFeedback } from '../../components';
 import { useAppState, useCaseFile } from '../../hooks/useApp';
 import type { ScreenProps } from '../../navigation/types';
+import { contentOf, holdsDocument } from '../../services/topics/reading';
 import { DocumentChooser } from './DocumentChooser';
 
 export function AttachDocumentScreen({
   navigation,
   route,
 }: ScreenProps<'AttachDocument'>): ReactElement {
-  const { t } = useTranslation('files');
+  const { t } = useTranslation(['files', 'topics']);
   const { topics } = useCaseFile();
   const documents = useAppState((state) => state.records.documents);
   const [picked, setPicked] = useState<string[]>([]);
   const ids = picked.filter((id) => documents.has(id));
+  const { toast } = useFeedback();
+  const content = useAppState((state) => contentOf(state, route.params.topicId));
 
+  const pick = (wanted: string[]): void => {
+    const fresh = wanted.filter((id) => !holdsDocument(content, id));
+    if (fresh.length < wanted.length) {
+      toast(t('topics:document.alreadyThere'));
+    }
+    setPicked(fresh);
+  };
   const attach = async (): Promise<void> => {
     for (const id of ids) {
       await topics.attachDocument(route.params.topicId, id);
@@ -28,7 +38,7 @@ export function AttachDocumentScreen({
       layout="fixed"
       footer={<Button label={label} disabled={ids.length === 0} onPress={attach} />}
     >
-      <DocumentChooser selectedIds={ids} onChange={setPicked} />
+      <DocumentChooser selectedIds={ids} onChange={pick} />
     </Screen>
   );
 }

@@ -1,6 +1,7 @@
 import { DocumentKind } from '@beiratsakte/protocol';
-import { FlashList } from '@shopify/flash-list';
-import { useMemo, type ReactElement } from 'react';
+import { useScrollToTop } from '@react-navigation/native';
+import { FlashList, type FlashListRef } from '@shopify/flash-list';
+import { useMemo, useRef, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useWindowDimensions } from 'react-native';
 import { EmptyState, FilterPills } from '../../components';
@@ -58,6 +59,8 @@ export function DocumentGrid({
         ),
     [documents, filter, firstIds],
   );
+  const list = useRef<FlashListRef<Item<'documents'>>>(null);
+  useScrollToTop(list);
   const columns = Math.max(2, Math.floor(width / (NARROWEST_TILE * Math.max(1, fontScale))));
 
   if (documents.size === 0) {
@@ -81,6 +84,7 @@ export function DocumentGrid({
         />
       ) : (
         <FlashList
+          ref={list}
           key={filter}
           {...pullToRefresh}
           data={shown}

@@ -4,12 +4,14 @@ import { useCaseFile, useDeviceUi } from '../../hooks/useApp';
 import { problemText } from '../../i18n/problemText';
 import { PickDeniedError, type PickedFile, type PickSource } from '../../platform/deviceUi';
 
-/** Opens the sheet of sources. One file that is refused does not stop the others. */
-export function useUpload(onAdded: (documentId: string) => void): () => void {
+type OnAdded = (documentId: string) => unknown;
+
+/** A sheet's entry for each source. One file that is refused does not stop the others. */
+export function useUploadChoices(onAdded: OnAdded): () => Record<PickSource, Choice> {
   const { t } = useTranslation('files');
   const { documents } = useCaseFile();
   const deviceUi = useDeviceUi();
-  const { choose, confirm } = useFeedback();
+  const { confirm } = useFeedback();
 
   const pick = (source: PickSource): Promise<PickedFile[]> =>
     deviceUi.pick(source).catch(async (error: unknown) => {
@@ -39,10 +41,17 @@ export function useUpload(onAdded: (documentId: string) => void): () => void {
     detail: t(source === 'files' ? 'upload.limit' : 'upload.noLocation'),
     onPress: () => uploadFrom(source),
   });
-  return () =>
-    choose(t('upload.add'), [
-      choice('files', 'file'),
-      choice('photos', 'picture'),
-      choice('camera', 'camera'),
-    ]);
+  return () => ({
+    files: choice('files', 'file'),
+    photos: choice('photos', 'picture'),
+    camera: choice('camera', 'camera'),
+  });
+}
+
+/** Opens the sheet of sources. */
+export function useUpload(onAdded: OnAdded): () => void {
+  const { t } = useTranslation('files');
+  const { choose } = useFeedback();
+  const choices = useUploadChoices(onAdded);
+  return () => choose(t('upload.add'), Object.values(choices()));
 }

@@ -3,6 +3,7 @@ import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { useMemo, useRef, type ReactElement } from 'react';
 import { Inset, Separator } from '../../components';
 import { usePullToRefresh } from '../../hooks/usePullToRefresh';
+import { useToday } from '../../hooks/useToday';
 import { formatDayHeading } from '../../i18n/format';
 import type { MailItem } from '../../stores/slices/records';
 import { inboxLines, type InboxLine } from './inboxLines';
@@ -28,6 +29,7 @@ export function MailList({ mails, ticked, onToggle, footer }: MailListProps): Re
   const lines = useMemo(() => inboxLines(mails), [mails]);
   const list = useRef<FlashListRef<InboxLine>>(null);
   useScrollToTop(list);
+  useToday();
   const renderLine = ({ item }: { item: InboxLine }): ReactElement =>
     'mail' in item ? (
       <MailRow

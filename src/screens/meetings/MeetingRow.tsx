@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
 import { Chip, Fill, Row, Text, Touchable } from '../../components';
+import { useToday } from '../../hooks/useToday';
 import { daysSince, formatDate } from '../../i18n/format';
 import type { Meeting } from '../../services/meetings/agenda';
 import { GUTTER, STRIPE, type Accent } from '../../theme';
@@ -22,6 +23,7 @@ export function MeetingRow({ meeting }: { meeting: Meeting }): ReactElement {
   const { t } = useTranslation(['meetings', 'common']);
   const navigation = useNavigation();
   const agenda = useAgenda(meeting.id);
+  useToday();
   const age = daysSince(meeting.date);
   const tally = (['adopted', 'rejected'] as const).flatMap((outcome) => {
     const count = agenda.filter((item) => item.outcome === outcome).length;

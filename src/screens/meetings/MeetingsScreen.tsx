@@ -1,11 +1,11 @@
-import { useNavigation } from '@react-navigation/native';
-import { FlashList } from '@shopify/flash-list';
-import { useMemo, type ReactElement } from 'react';
+import { useNavigation, useScrollToTop } from '@react-navigation/native';
+import { FlashList, type FlashListRef } from '@shopify/flash-list';
+import { useMemo, useRef, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { EmptyState } from '../../components';
 import { useAppState } from '../../hooks/useApp';
 import { usePullToRefresh } from '../../hooks/usePullToRefresh';
-import { newestFirst } from '../../services/meetings/agenda';
+import { newestFirst, type Meeting } from '../../services/meetings/agenda';
 import { TabScreen } from '../tabs/TabScreen';
 import { NotLoaded } from '../topics/NotLoaded';
 import { MeetingRow } from './MeetingRow';
@@ -17,6 +17,8 @@ export function MeetingsScreen(): ReactElement {
   const stored = useAppState((state) => state.records.meetings);
   const meetings = useMemo(() => newestFirst(stored), [stored]);
   const pull = usePullToRefresh();
+  const list = useRef<FlashListRef<Meeting>>(null);
+  useScrollToTop(list);
   const add = { label: t('add'), onPress: () => navigation.navigate('EditMeeting', {}) };
   const empty = loaded ? (
     <EmptyState icon="meeting" text={t('empty')} action={add} />
@@ -30,6 +32,7 @@ export function MeetingsScreen(): ReactElement {
         empty
       ) : (
         <FlashList
+          ref={list}
           data={meetings}
           keyExtractor={({ id }) => id}
           maintainVisibleContentPosition={{ disabled: true }}

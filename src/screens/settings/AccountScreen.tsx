@@ -5,6 +5,7 @@ import { useAppState, useClient, useUser } from '../../hooks/useApp';
 import type { ScreenProps } from '../../navigation/types';
 import { DepartureBanner } from '../access/DepartureBanner';
 import { Departures } from './Departures';
+import { NoticeSwitch } from './NoticeSwitch';
 
 export function AccountScreen({ navigation }: ScreenProps<'Account'>): ReactElement {
   const { t } = useTranslation(['access', 'account', 'board', 'problems']);
@@ -28,6 +29,7 @@ export function AccountScreen({ navigation }: ScreenProps<'Account'>): ReactElem
             >{`${self.person.unitLabel} · ${t(`board:role.${self.role}`)}`}</Text>
           )}
         </Card>
+        {self && <NoticeSwitch />}
         {awaitsConfirmation && (
           <Text variant="meta" tone="second">
             {t('problems:confirmed_phone_needed')}

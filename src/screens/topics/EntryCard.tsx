@@ -7,8 +7,13 @@ import { RowState, type RowStateProps } from './RowState';
 
 interface EntryCardProps extends RowStateProps {
   accent?: Accent;
+  /** With the stripe only, and no tint. */
+  plain?: boolean;
+  /** Who it is from, or to. */
   title: string;
   at: number;
+  /** Stands in place of the time. */
+  stamp?: string;
   onPress?(): unknown;
   children?: ReactNode;
   /** Links and buttons of a card with `onPress`. They stand below its tappable part. */
@@ -25,8 +30,10 @@ export const Opener = styled(Touchable)`
 /** The frame of a history card. */
 export function EntryCard({
   accent,
+  plain,
   title,
   at,
+  stamp = formatDate(at, 'time'),
   onPress,
   children,
   controls,
@@ -39,14 +46,14 @@ export function EntryCard({
           <Text variant="strong">{title}</Text>
         </Fill>
         <Text variant="date" tone="third">
-          {formatDate(at, 'time')}
+          {stamp}
         </Text>
       </Row>
       {children}
     </>
   );
   return (
-    <Card $accent={accent} $tinted>
+    <Card $accent={accent} $tinted={!plain}>
       {onPress ? <Opener onPress={onPress}>{content}</Opener> : content}
       {controls}
       <RowState {...state} />

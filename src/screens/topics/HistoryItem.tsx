@@ -1,96 +1,51 @@
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Row, Text, useFeedback, type Choice } from '../../components';
-import { useAppState, useBoard, useCaseFile } from '../../hooks/useApp';
+import { Text, useFeedback, type Choice } from '../../components';
+import { useBoard } from '../../hooks/useApp';
 import { useCopy } from '../../hooks/useCopy';
 import { useMemberName } from '../../hooks/useMemberName';
+import { formatDate } from '../../i18n/format';
 import type { Item } from '../../stores/slices/records';
-import { DocumentLink } from '../files/DocumentLink';
 import { MailEntryCard } from '../mail/MailEntryCard';
 import { EntryCard } from './EntryCard';
 import { QuietLine } from './QuietLine';
+import { useEntryRemoval } from './useEntryRemoval';
 
 interface EntryProps {
   entry: Item<'historyEntries'>;
 }
 
-function useRemoval(entryId: string, kind: 'note' | 'document'): Choice {
-  const { t } = useTranslation('topics');
-  const { topics } = useCaseFile();
-  const { confirm } = useFeedback();
-  const question = {
-    title: t(`${kind}.removeTitle`),
-    message: t(`${kind}.removeMessage`),
-    action: t(`${kind}.removeAction`),
-    destructive: true,
-  };
-  return {
-    label: t(`${kind}.remove`),
-    icon: 'bin',
-    destructive: true,
-    onPress: async () => (await confirm(question)) && topics.removeEntry(entryId),
-  };
-}
-
-function Author({ entry }: EntryProps): ReactElement {
-  const nameOf = useMemberName();
-  return (
-    <Text variant="meta" tone="second">
-      {nameOf(entry.actorId ?? '')}
-    </Text>
-  );
-}
-
 function NoteCard({ entry }: EntryProps): ReactElement {
   const { t } = useTranslation(['topics', 'common']);
+  const navigation = useNavigation();
   const { choose } = useFeedback();
   const copy = useCopy();
-  const { id, at, pending, unverifiable } = entry;
-  const { text = '' } = entry.payload;
-  const removal = useRemoval(id, 'note');
+  const removalOf = useEntryRemoval('note');
+  const { id, topicId, at, pending, unverifiable } = entry;
+  const { text = '', editedAt, writtenAt } = entry.payload;
   const own = entry.actorId === useBoard().self.userId;
-  const copying: Choice = { label: t('common:copy'), icon: 'note', onPress: () => copy(text) };
+  const copying: Choice = { label: t('common:copy'), icon: 'file', onPress: () => copy(text) };
+  const editing: Choice = {
+    label: t('note.edit'),
+    icon: 'note',
+    onPress: () => navigation.navigate('EditNote', { topicId, noteId: id }),
+  };
+  // A note that is dated back has a day, but no time.
+  const stamp = [editedAt && t('note.edited'), !writtenAt && formatDate(at, 'time')];
   return (
     <EntryCard
       accent="yellow"
-      title={t('note.label')}
-      onPress={() => choose(t('note.label'), own ? [copying, removal] : [copying])}
+      title={useMemberName()(entry.actorId ?? '')}
+      stamp={stamp.filter(Boolean).join(' · ')}
+      onPress={() => choose(t('note.label'), own ? [editing, copying, removalOf(id)] : [copying])}
       {...{ at, pending, unverifiable }}
     >
-      <Author entry={entry} />
       <Text>{text}</Text>
-    </EntryCard>
-  );
-}
-
-function DocumentCard({ entry }: EntryProps): ReactElement {
-  const { t } = useTranslation('topics');
-  const navigation = useNavigation();
-  const { choose } = useFeedback();
-  const { id, at, pending, unverifiable } = entry;
-  const documentId = entry.refId ?? '';
-  const name = useAppState(({ records }) => records.documents.get(documentId)?.name);
-  const loaded = useAppState((state) => state.loaded);
-  const removal = useRemoval(id, 'document');
-  const open = (): void => navigation.navigate('Document', { documentId });
-  const opening: Choice = { label: t('document.open'), icon: 'file', onPress: open };
-  return (
-    <EntryCard
-      title={t('document.label')}
-      onPress={() => choose(name ?? t('document.label'), name ? [opening, removal] : [removal])}
-      controls={
-        !!name && (
-          <Row>
-            <DocumentLink name={name} onPress={open} />
-          </Row>
-        )
-      }
-      {...{ at, pending, unverifiable }}
-    >
-      <Author entry={entry} />
-      {!name && loaded && (
-        <Text tone="third">{t('document.deleted', { name: entry.payload.text ?? '' })}</Text>
+      {!!writtenAt && (
+        <Text variant="meta" tone="second">
+          {t('note.written', { day: formatDate(writtenAt, 'date') })}
+        </Text>
       )}
     </EntryCard>
   );
@@ -106,15 +61,14 @@ function StatusLine({ entry }: EntryProps): ReactElement {
   );
 }
 
-const DRAWN_AS = {
-  mail_in: MailEntryCard,
-  mail_out: MailEntryCard,
-  note: NoteCard,
-  document: DocumentCard,
-  status: StatusLine,
-};
-
+/** Any entry but a document's, which shares a card with others. */
 export const HistoryItem = memo(function Entry({ entry }: EntryProps): ReactElement {
-  const Drawn = DRAWN_AS[entry.kind];
-  return <Drawn entry={entry} />;
+  switch (entry.kind) {
+    case 'note':
+      return <NoteCard entry={entry} />;
+    case 'status':
+      return <StatusLine entry={entry} />;
+    default:
+      return <MailEntryCard entry={entry} />;
+  }
 });

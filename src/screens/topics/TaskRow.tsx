@@ -1,123 +1,47 @@
 import { useNavigation } from '@react-navigation/native';
-import { Checkbox } from 'expo-checkbox';
 import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
-import styled from 'styled-components/native';
-import { Fill, Row, Text, Touchable } from '../../components';
-import { useAppState, useBoard, useCaseFile } from '../../hooks/useApp';
+import { Text } from '../../components';
+import { useBoard } from '../../hooks/useApp';
 import { useMemberName } from '../../hooks/useMemberName';
-import { daysSince, formatShortDay } from '../../i18n/format';
+import { useToday } from '../../hooks/useToday';
+import { formatShortDay } from '../../i18n/format';
+import { isOverdue } from '../../services/topics/due';
 import { assigneeOf } from '../../services/topics/reading';
 import type { Item } from '../../stores/slices/records';
-import { GUTTER, THEMES } from '../../theme';
-import { PendingMark, RowState } from './RowState';
+import { NewDot } from './NewDot';
+import { TaskFrame } from './TaskFrame';
 
-interface TaskProps {
+interface TaskRowProps {
   task: Item<'tasks'>;
+  isNew: boolean;
 }
 
-const Tick = styled(Touchable)`
-  align-self: stretch;
-  justify-content: center;
-  padding: 0 12px 0 ${GUTTER}px;
-`;
-
-const Box = styled.View`
-  width: 22px;
-  height: 22px;
-  border-radius: 2px;
-  border: 2px solid ${({ theme }) => theme.outline};
-  background-color: ${({ theme }) => theme.card};
-  pointer-events: none;
-`;
-
-const Opener = styled(Touchable)`
-  flex: 1;
-  flex-direction: row;
-  align-items: center;
-  min-height: 52px;
-  padding: 7px ${GUTTER}px 7px 0;
-`;
-
-const Mark = styled.View`
-  min-width: 20px;
-  align-items: flex-end;
-`;
-
-const Due = styled.Text<{ $overdue: boolean }>`
-  color: ${({ theme, $overdue }) => theme.text[$overdue ? 'red' : 'second']};
-`;
-
-const Rule = styled.View`
-  height: 1px;
-  margin: 0 ${GUTTER}px;
-  background-color: ${({ theme }) => theme.line};
-`;
-
-const styles = StyleSheet.create({
-  ticked: { width: 22, height: 22, margin: -2 },
-  // Unticked, the library fills its box white in a browser, also in the dark scheme.
-  unticked: { opacity: 0 },
-  done: { textDecorationLine: 'line-through' },
-});
-
-// The tick is always white, so it needs the darker blue in both schemes.
-const TICKED = THEMES.light.text.blue;
-// The larger target around the box is the control; the box only draws.
-const DRAWING_ONLY = { 'aria-hidden': true, inert: true };
-
-function TaskFacts({ task }: TaskProps): ReactElement | null {
+/** A task within its topic. */
+export const TaskRow = memo(function Task({ task, isNew }: TaskRowProps): ReactElement {
   const { t } = useTranslation('topics');
+  const navigation = useNavigation();
   const nameOf = useMemberName();
   const assignee = assigneeOf(task, useBoard());
-  const { dueDate, done } = task;
-  const overdue = !done && !!dueDate && daysSince(dueDate) > 0;
-  return assignee || dueDate ? (
-    <Text variant="meta" tone="second">
-      {assignee && nameOf(assignee)}
-      {assignee && dueDate && ' · '}
-      {dueDate && (
-        <Due $overdue={overdue}>
-          {t(overdue ? 'task.overdue' : 'task.due', { day: formatShortDay(dueDate) })}
-        </Due>
-      )}
-    </Text>
-  ) : null;
-}
-
-export const TaskRow = memo(function Task({ task }: TaskProps): ReactElement {
-  const navigation = useNavigation();
-  const { topics } = useCaseFile();
-  const online = useAppState((state) => state.online);
-  const { id, topicId, text, done, pending, unverifiable } = task;
-
+  const overdue = isOverdue(task, useToday());
+  const { id: taskId, topicId, dueDate } = task;
   return (
-    <>
-      <Row $gap={0}>
-        <Tick
-          role="checkbox"
-          repeatable
-          aria-label={text}
-          aria-checked={done}
-          onPress={() => topics.updateTask(id, { done: !done })}
-        >
-          <Box {...DRAWING_ONLY}>
-            <Checkbox value={done} color={TICKED} style={done ? styles.ticked : styles.unticked} />
-          </Box>
-        </Tick>
-        <Opener onPress={() => navigation.navigate('EditTask', { topicId, taskId: id })}>
-          <Fill>
-            <Text tone={done ? 'third' : 'main'} style={done && styles.done}>
-              {text}
+    <TaskFrame
+      task={task}
+      trailing={isNew && <NewDot />}
+      onPress={() => navigation.navigate('EditTask', { topicId, taskId })}
+    >
+      {!!(assignee || dueDate) && (
+        <Text variant="meta" tone="second">
+          {assignee && nameOf(assignee)}
+          {assignee && dueDate && ' · '}
+          {dueDate && (
+            <Text variant="meta" tone={overdue ? 'red' : 'second'}>
+              {t(overdue ? 'task.overdue' : 'task.due', { day: formatShortDay(dueDate) })}
             </Text>
-            <TaskFacts task={task} />
-            <RowState pending={pending && !online} unverifiable={unverifiable} />
-          </Fill>
-          <Mark>{pending && online && <PendingMark />}</Mark>
-        </Opener>
-      </Row>
-      <Rule />
-    </>
+          )}
+        </Text>
+      )}
+    </TaskFrame>
   );
 });

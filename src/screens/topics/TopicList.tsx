@@ -1,7 +1,7 @@
-import { useNavigation } from '@react-navigation/native';
-import { FlashList } from '@shopify/flash-list';
-import { useCallback, useMemo, useState, type ReactElement } from 'react';
-import { useAppState } from '../../hooks/useApp';
+import { useIsFocused, useNavigation, useScrollToTop } from '@react-navigation/native';
+import { FlashList, type FlashListRef } from '@shopify/flash-list';
+import { useCallback, useEffect, useMemo, useRef, useState, type ReactElement } from 'react';
+import { useAppState, useBoard, useCaseFile } from '../../hooks/useApp';
 import { usePullToRefresh } from '../../hooks/usePullToRefresh';
 import { inOrderOf } from '../../services/topics/lines';
 import type { TopicLine } from '../../stores/slices/topics';
@@ -10,6 +10,23 @@ import { TopicRow } from './TopicRow';
 const keyOf = ({ id }: TopicLine): string => id;
 // The list's own anchoring would follow a row that moves to the top.
 const UNANCHORED = { disabled: true };
+// Up to half a row, the list still counts as being at its top.
+const NEAR_TOP = 26;
+
+/** Calls `reveal` once the list is in front again after this member has created a topic. */
+function useOnOwnTopic(topId: string | undefined, reveal: () => void): void {
+  const { sync } = useCaseFile();
+  const { userId } = useBoard().self;
+  const focused = useIsFocused();
+  const top = useAppState(({ records }) => records.topics.get(topId ?? ''));
+  const [revealedUpTo, setRevealedUpTo] = useState(() => sync.now());
+  useEffect(() => {
+    if (focused && top?.createdBy === userId && top.createdAt > revealedUpTo) {
+      setRevealedUpTo(top.createdAt);
+      reveal();
+    }
+  }, [focused, top, userId, revealedUpTo, reveal]);
+}
 
 /** While it is scrolled down, rows change in place. The order catches up back at the top. */
 export function TopicList({ lines }: { lines: readonly TopicLine[] }): ReactElement {
@@ -18,6 +35,12 @@ export function TopicList({ lines }: { lines: readonly TopicLine[] }): ReactElem
   const loaded = useAppState((state) => state.loaded);
   const [held, setHeld] = useState<readonly TopicLine[] | null>(null);
   const shown = useMemo(() => (held ? inOrderOf(held, lines) : lines), [held, lines]);
+  const list = useRef<FlashListRef<TopicLine>>(null);
+  useScrollToTop(list);
+  useOnOwnTopic(lines[0]?.id, () => {
+    setHeld(null);
+    list.current?.scrollToTop({ animated: false });
+  });
 
   const open = useCallback(
     (topicId: string) => navigation.navigate('TopicDetail', { topicId }),
@@ -30,6 +53,7 @@ export function TopicList({ lines }: { lines: readonly TopicLine[] }): ReactElem
 
   return (
     <FlashList
+      ref={list}
       data={shown}
       keyExtractor={keyOf}
       renderItem={renderItem}
@@ -37,7 +61,7 @@ export function TopicList({ lines }: { lines: readonly TopicLine[] }): ReactElem
       keyboardShouldPersistTaps="handled"
       {...pullToRefresh}
       onScroll={({ nativeEvent }) =>
-        setHeld(loaded && nativeEvent.contentOffset.y > 0 ? (held ?? lines) : null)
+        setHeld(loaded && nativeEvent.contentOffset.y > NEAR_TOP ? (held ?? lines) : null)
       }
     />
   );

@@ -3,10 +3,14 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import styled from 'styled-components/native';
 import { Chip, CountPill, Icon, Row, Text, Touchable } from '../../components';
+import { useAppState } from '../../hooks/useApp';
 import { useLargeText } from '../../hooks/useLargeText';
-import { formatRecent } from '../../i18n/format';
+import { useToday } from '../../hooks/useToday';
+import { daysSince, formatRecent } from '../../i18n/format';
+import { hasNews } from '../../services/topics/reading';
 import type { TopicLine } from '../../stores/slices/topics';
 import { GUTTER, STRIPE, type Accent } from '../../theme';
+import { NewDot } from './NewDot';
 import { PendingMark } from './RowState';
 import { STATUS_ACCENTS } from './status';
 
@@ -32,42 +36,55 @@ const Name = styled(Row)`
   column-gap: 4px;
 `;
 
-const Count = styled.View`
-  min-width: 22px;
-`;
-
 const When = styled.View`
   flex-grow: 1;
-  min-width: 46px;
+  min-width: 48px;
   align-items: flex-end;
 `;
 
+function StatusChip({ id, status, waitingSince }: TopicLine): ReactElement {
+  const { t } = useTranslation('topics');
+  if (useAppState((state) => state.repliesByTopic.has(id))) {
+    return <Chip accent="purple" label={t('replied')} />;
+  }
+  const days = waitingSince ? daysSince(waitingSince) : 0;
+  const label = days > 0 ? t('waitingDays', { days }) : t(`shortStatus.${status}`);
+  return <Chip accent={STATUS_ACCENTS[status]} label={label} />;
+}
+
 export const TopicRow = memo(function Line({ line, onPress }: TopicRowProps): ReactElement {
   const { t } = useTranslation('topics');
-  const { id, title, status, openTasks, pending, mailFailed } = line;
+  const { id, title, status, openTasks, firstDue, pending, mailFailed } = line;
+  const today = useToday();
+  const overdue = !!firstDue && firstDue < today;
+  const isNew = useAppState((state) => hasNews(state, id));
+  const tasks = t('openTasks', { count: openTasks });
   const accent = STATUS_ACCENTS[status];
 
   return (
     <Frame $accent={accent} $stacked={useLargeText()} onPress={() => onPress(id)}>
       <Name>
+        {isNew && <NewDot />}
         {mailFailed && (
           <View role="img" aria-label={t('mailFailed')}>
             <Icon name="warning" size={22} />
           </View>
         )}
-        <Text variant="row" tone={mailFailed ? 'red' : 'main'} numberOfLines={1}>
+        <Text
+          variant={isNew ? 'row' : 'plainRow'}
+          tone={mailFailed ? 'red' : 'main'}
+          numberOfLines={1}
+        >
           {title}
         </Text>
       </Name>
       <Row $gap={4}>
-        <Chip accent={accent} label={t(`shortStatus.${status}`)} />
-        <Count>
-          {openTasks > 0 && (
-            <View role="img" aria-label={t('openTasks', { count: openTasks })}>
-              <CountPill count={openTasks} />
-            </View>
-          )}
-        </Count>
+        <StatusChip {...line} />
+        {openTasks > 0 && (
+          <View role="img" aria-label={overdue ? t('withOverdue', { tasks }) : tasks}>
+            <CountPill count={openTasks} urgent={overdue} />
+          </View>
+        )}
         <When>
           {pending ? (
             <PendingMark />

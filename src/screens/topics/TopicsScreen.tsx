@@ -1,4 +1,3 @@
-import { TopicStatus } from '@beiratsakte/protocol';
 import { useNavigation } from '@react-navigation/native';
 import { useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -10,7 +9,10 @@ import { SearchResults } from '../ask/SearchResults';
 import { BoardAddress } from '../mail/BoardAddress';
 import { TabScreen } from '../tabs/TabScreen';
 import { NotLoaded } from './NotLoaded';
+import { TasksLine } from './TasksLine';
 import { TopicList } from './TopicList';
+
+const STATUSES = ['waiting_management', 'done', 'open', 'in_progress', 'archived'] as const;
 
 const SearchBox = styled(Inset)`
   padding-bottom: 0;
@@ -42,9 +44,10 @@ function Filtered({ filter, onFilter }: FilteredProps): ReactElement {
       </EmptyState>
     );
   }
+  const finished = all.some(({ status }) => status === 'done') ? 'done' : 'archived';
   const [text, label, other] =
     filter === 'current'
-      ? ([t('allArchived'), t('showArchive'), 'archived'] as const)
+      ? ([t('allFinished'), t(finished === 'done' ? 'showDone' : 'showArchive'), finished] as const)
       : ([t('emptyFilter'), t('showCurrent'), 'current'] as const);
   return (
     <EmptyState icon="topics" text={text} action={{ label, onPress: () => onFilter(other) }} />
@@ -63,15 +66,18 @@ export function TopicsScreen(): ReactElement {
   const searching = query.trim() !== '';
   const filters: { value: TopicFilter; label: string }[] = [
     { value: 'current', label: t('current') },
-    ...TopicStatus.options.map((value) => ({ value, label: t(`shortStatus.${value}`) })),
+    ...STATUSES.map((value) => ({ value, label: t(`shortStatus.${value}`) })),
   ];
   const clear = <Link plain label="✕" aria-label={t('clearSearch')} onPress={() => setQuery('')} />;
+  const add = (): void => {
+    // The new topic has to be in sight on coming back.
+    setQuery('');
+    setFilter('current');
+    navigation.navigate('NewTopic');
+  };
 
   return (
-    <TabScreen
-      title={useBoard().name}
-      add={{ label: t('add'), onPress: () => navigation.navigate('NewTopic') }}
-    >
+    <TabScreen title={useBoard().name} add={{ label: t('add'), onPress: add }}>
       {(hasTopics || hasRecords || searching) && (
         <SearchBox>
           <Field
@@ -92,10 +98,12 @@ export function TopicsScreen(): ReactElement {
         <FilterPills<TopicFilter>
           label={t('filter')}
           options={filters}
+          shown={3}
           value={filter}
           onChange={setFilter}
         />
       )}
+      {!searching && <TasksLine />}
       {searching && (loaded ? <SearchResults query={query} /> : <NotLoaded />)}
       {!searching && <Filtered filter={filter} onFilter={setFilter} />}
     </TabScreen>

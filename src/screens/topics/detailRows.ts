@@ -2,45 +2,77 @@ import { toDay } from '../../i18n/format';
 import { shownAt } from '../../services/topics/history';
 import type { Item } from '../../stores/slices/records';
 
-type Event = { id: string; at: number } & (
-  { type: 'created' } | { type: 'entry'; entry: Item<'historyEntries'> }
-);
+type Entry = Item<'historyEntries'>;
 
-type TimelineRow = Event | { type: 'day'; id: string };
+type TimelineRow = { id: string } & (
+  | { type: 'created' }
+  | { type: 'entry'; entry: Entry }
+  | { type: 'documents'; entries: [Entry, ...Entry[]] }
+  | { type: 'day'; day: string; isNew: boolean }
+);
 
 export type DetailRow =
   | TimelineRow
-  | { type: 'task'; id: string; task: Item<'tasks'> }
+  | { type: 'task'; id: string; task: Item<'tasks'>; isNew: boolean }
   | { type: 'head' | 'belowTasks'; id: string };
 
 export const HEAD: DetailRow = { type: 'head', id: 'head' };
 export const BELOW_TASKS: DetailRow = { type: 'belowTasks', id: 'belowTasks' };
 
+// Long enough to take the next photo.
+const SAME_UPLOAD_MS = 2 * 60_000;
+
+export const finishedIn = (tasks: readonly Item<'tasks'>[]): string[] =>
+  tasks.flatMap(({ id, done }) => (done ? id : []));
+
 /** More than two finished tasks start folded away. One that is ticked later stays in its place. */
-export function foldedAtFirst(tasks: readonly Item<'tasks'>[], wantedId?: string): string[] {
-  const finished = tasks.flatMap(({ id, done }) => (done && id !== wantedId ? id : []));
+export function foldedAtFirst(
+  tasks: readonly Item<'tasks'>[],
+  isWanted: (id: string) => boolean,
+): string[] {
+  const finished = finishedIn(tasks).filter((id) => !isWanted(id));
   return finished.length > 2 ? finished : [];
 }
 
-/** The history with the topic's creation in its place, and a heading for each day. */
-export function timelineOf(
-  createdAt: number,
-  history: readonly Item<'historyEntries'>[],
-): TimelineRow[] {
-  const events = history.map((entry): Event => ({
-    type: 'entry',
-    id: entry.id,
-    at: shownAt(entry),
-    entry,
-  }));
-  // A filed mail can be older than its topic.
-  const earlier = events.filter(({ at }) => at < createdAt).length;
-  events.splice(earlier, 0, { type: 'created', id: 'created', at: createdAt });
+export const holds = (row: DetailRow, id: string | undefined): boolean =>
+  row.type === 'documents' ? row.entries.some((entry) => entry.id === id) : row.id === id;
 
-  let day = '';
-  return events.flatMap((event): TimelineRow[] => {
-    const previous = day;
-    day = toDay(event.at);
-    return day === previous ? [event] : [{ type: 'day', id: day }, event];
-  });
+const isSameUpload = (earlier: Entry | undefined, entry: Entry): boolean =>
+  earlier?.actorId === entry.actorId && entry.at - earlier.at <= SAME_UPLOAD_MS;
+
+/**
+ * The history with the topic's creation in its place and the files of one upload in one row. A
+ * heading begins each day, and each run of the rows in `newIds`.
+ */
+export function timelineOf(
+  topic: Pick<Item<'topics'>, 'id' | 'createdAt'>,
+  history: readonly Entry[],
+  newIds: ReadonlySet<string>,
+): TimelineRow[] {
+  const events: (Entry | null)[] = [...history];
+  // A filed mail can be older than its topic.
+  events.splice(history.filter((entry) => shownAt(entry) < topic.createdAt).length, 0, null);
+
+  const rows: TimelineRow[] = [];
+  let previous = { day: '', isNew: false };
+  for (const entry of events) {
+    const { id } = entry ?? topic;
+    const day = toDay(entry ? shownAt(entry) : topic.createdAt);
+    const isNew = newIds.has(id);
+    const beginsNews = isNew && !previous.isNew;
+    if (beginsNews || day !== previous.day) {
+      rows.push({ type: 'day', id: `before ${id}`, day, isNew: beginsNews });
+    }
+    previous = { day, isNew };
+
+    const last = rows[rows.length - 1];
+    if (entry?.kind !== 'document') {
+      rows.push(entry ? { type: 'entry', id, entry } : { type: 'created', id });
+    } else if (last?.type === 'documents' && isSameUpload(last.entries.at(-1), entry)) {
+      last.entries.push(entry);
+    } else {
+      rows.push({ type: 'documents', id, entries: [entry] });
+    }
+  }
+  return rows;
 }

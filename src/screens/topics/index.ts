@@ -1,8 +1,9 @@
 import type { Screens } from '../../navigation/types';
-import { AddNoteScreen } from './AddNoteScreen';
+import { EditNoteScreen } from './EditNoteScreen';
 import { EditTaskScreen } from './EditTaskScreen';
 import { NotSavedScreen } from './NotSavedScreen';
 import type { TopicsParams } from './params';
+import { TasksScreen } from './TasksScreen';
 import { NewTopicScreen, RenameTopicScreen } from './TitleScreens';
 import { TopicDetailScreen } from './TopicDetailScreen';
 
@@ -11,6 +12,7 @@ export const topicsScreens: Screens<TopicsParams> = {
   NewTopic: NewTopicScreen,
   RenameTopic: RenameTopicScreen,
   EditTask: EditTaskScreen,
-  AddNote: AddNoteScreen,
+  EditNote: EditNoteScreen,
+  Tasks: TasksScreen,
   NotSaved: NotSavedScreen,
 };

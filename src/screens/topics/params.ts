@@ -4,6 +4,7 @@ export type TopicsParams = {
   NewTopic: undefined;
   RenameTopic: { topicId: string };
   EditTask: { topicId: string; taskId?: string };
-  AddNote: { topicId: string };
+  EditNote: { topicId: string; noteId?: string };
+  Tasks: undefined;
   NotSaved: undefined;
 };

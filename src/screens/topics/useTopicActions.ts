@@ -2,8 +2,10 @@ import { TopicStatus } from '@beiratsakte/protocol';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { useFeedback, type Choice } from '../../components';
-import { useCaseFile } from '../../hooks/useApp';
+import { useCaseFile, useClient } from '../../hooks/useApp';
+import { contentOf, holdsMail, openTasksIn } from '../../services/topics/reading';
 import type { Item } from '../../stores/slices/records';
+import { useUploadChoices } from '../files/useUpload';
 
 type TopicActions = Record<
   'write' | 'addTask' | 'chooseStatus' | 'chooseAddition' | 'chooseAny',
@@ -12,9 +14,39 @@ type TopicActions = Record<
 
 export function useTopicActions({ id: topicId, title, status }: Item<'topics'>): TopicActions {
   const { t } = useTranslation('topics');
-  const { navigate } = useNavigation();
-  const { choose } = useFeedback();
+  const { navigate, goBack } = useNavigation();
+  const { choose, confirm, toast } = useFeedback();
   const { topics } = useCaseFile();
+  const { store } = useClient();
+  const uploads = useUploadChoices((documentId) => topics.attachDocument(topicId, documentId));
+
+  const mayArchive = async (): Promise<boolean> => {
+    const count = openTasksIn(contentOf(store.getState(), topicId)).length;
+    return (
+      count === 0 ||
+      confirm({
+        title: t('archive.title'),
+        message: t('archive.message', { count }),
+        action: t('archive.action'),
+      })
+    );
+  };
+  const setStatus = async (chosen: TopicStatus): Promise<void> => {
+    if (chosen !== 'archived' || chosen === status || (await mayArchive())) {
+      await topics.setStatus(topicId, chosen);
+    }
+  };
+  const remove = async (): Promise<void> => {
+    if (await confirm({ ...t('removal.question', { returnObjects: true }), destructive: true })) {
+      await topics.remove(topicId);
+      goBack();
+      toast(t('removal.done'));
+    }
+  };
+  const removal = (): Choice[] =>
+    holdsMail(contentOf(store.getState(), topicId))
+      ? []
+      : [{ label: t('removal.label'), icon: 'bin', destructive: true, onPress: remove }];
 
   const addTask = (): void => navigate('EditTask', { topicId });
   const chooseStatus = (): void =>
@@ -23,12 +55,14 @@ export function useTopicActions({ id: topicId, title, status }: Item<'topics'>):
       TopicStatus.options.map((option) => ({
         label: t(`status.${option}`),
         selected: option === status,
-        onPress: () => topics.setStatus(topicId, option),
+        onPress: () => setStatus(option),
       })),
     );
   const additions = (): Choice[] => [
     { label: t('task.add'), icon: 'task', onPress: addTask },
-    { label: t('note.add'), icon: 'note', onPress: () => navigate('AddNote', { topicId }) },
+    { label: t('note.add'), icon: 'note', onPress: () => navigate('EditNote', { topicId }) },
+    uploads().camera,
+    uploads().photos,
     {
       label: t('document.attach'),
       icon: 'attachment',
@@ -50,6 +84,7 @@ export function useTopicActions({ id: topicId, title, status }: Item<'topics'>):
           onPress: () => navigate('RenameTopic', { topicId }),
         },
         ...additions(),
+        ...removal(),
       ]),
   };
 }

@@ -1,11 +1,13 @@
 import { shallow } from 'zustand/vanilla/shallow';
 import type { Item, Records, RecordsChange } from '../../stores/slices/records';
-import { topicsSlice } from '../../stores/slices/topics';
 import type { TopicContent, TopicLine, TopicsSlice } from '../../stores/slices/topics';
 import { awaitsRetry } from '../mail/delivery';
+import { byDueDate } from './due';
 import { shownAt } from './history';
 import { newestFirst } from './lines';
-import { contentOf, openTasksIn } from './reading';
+import { contentOf, openTasksIn, waitingSince } from './reading';
+
+export type Digest = Omit<TopicsSlice, 'unseenByTopic'>;
 
 interface Child {
   id: string;
@@ -50,15 +52,27 @@ function renewed<T extends Child>(
 const placeInHistory = (entry: Item<'historyEntries'>): number =>
   shownAt(entry) + (entry.kind === 'status' ? 0.5 : 0);
 
+/** Two phones can attach the same document at once. The earlier entry stands for both. */
+function withEachDocumentOnce(history: TopicContent['history']): TopicContent['history'] {
+  const attached = new Set<string | null>();
+  const once = history.filter(
+    ({ kind, refId }) => kind !== 'document' || (!attached.has(refId) && attached.add(refId)),
+  );
+  return once.length < history.length ? once : history;
+}
+
 function lineOf(topic: Item<'topics'>, content: TopicContent, records: Records): TopicLine {
   const { id, title, status } = topic;
   const { tasks, history } = content;
   const rows = [topic, ...tasks, ...history];
+  const open = openTasksIn(content).sort(byDueDate);
   return {
     id,
     title,
     status,
-    openTasks: openTasksIn(content),
+    openTasks: open.length,
+    firstDue: open[0]?.dueDate ?? null,
+    waitingSince: waitingSince(topic, content),
     lastActivity: rows.reduce((latest, { updatedAt }) => Math.max(latest, updatedAt), 0),
     pending: rows.some(({ pending }) => pending),
     mailFailed: history.some(({ refId }) => awaitsRetry(records.outboundMails.get(refId ?? ''))),
@@ -67,9 +81,11 @@ function lineOf(topic: Item<'topics'>, content: TopicContent, records: Records):
 
 /** Keeps each topic's line and content. The work follows the size of a change, not of the file. */
 export class TopicDigest {
-  private slice = topicsSlice();
+  private slice: Digest = { topicLines: [], topicContents: new Map(), openTasks: [] };
+  /** By topic, with the entries that repeat a document. */
+  private readonly histories = new Map<string, TopicContent['history']>();
 
-  apply({ before, after, touched }: RecordsChange): TopicsSlice {
+  apply({ before, after, touched }: RecordsChange): Digest {
     const tasks = byTopic(before.tasks, after.tasks, touched.tasks);
     const entries = byTopic(before.historyEntries, after.historyEntries, touched.historyEntries);
     const mails = byTopic(before.outboundMails, after.outboundMails, touched.outboundMails);
@@ -80,16 +96,25 @@ export class TopicDigest {
     const topicContents = new Map(this.slice.topicContents);
     for (const id of ids) {
       const old = contentOf(this.slice, id);
+      const earlier = this.histories.get(id) ?? [];
+      const history = renewed(earlier, touched.historyEntries, entries.get(id), placeInHistory);
+      this.histories.set(id, history);
       topicContents.set(id, {
         tasks: renewed(old.tasks, touched.tasks, tasks.get(id), ({ createdAt }) => createdAt),
-        history: renewed(old.history, touched.historyEntries, entries.get(id), placeInHistory),
+        history: withEachDocumentOnce(history),
       });
     }
     const fresh = [...ids].flatMap((id) => {
       const topic = after.topics.get(id);
       return topic ? lineOf(topic, contentOf({ topicContents }, id), after) : [];
     });
-    this.slice = { topicContents, topicLines: this.linesWith(ids, fresh) };
+    const openTasks = [
+      ...this.slice.openTasks.filter(({ topicId }) => !ids.has(topicId)),
+      ...fresh.flatMap(({ id, status }) =>
+        status === 'archived' ? [] : openTasksIn(contentOf({ topicContents }, id)),
+      ),
+    ].sort(byDueDate);
+    this.slice = { topicContents, openTasks, topicLines: this.linesWith(ids, fresh) };
     return this.slice;
   }
 

@@ -13,4 +13,9 @@ export type TaskForm = z.infer<typeof TaskForm>;
 export const TaskChange = TaskForm.extend({ done: z.boolean() }).partial();
 export type TaskChange = z.infer<typeof TaskChange>;
 
-export const NoteForm = z.object({ text: paragraphs(LIMITS.noteText).min(1) });
+export const NoteForm = z.object({
+  text: paragraphs(LIMITS.noteText).min(1),
+  /** The day that it stands under. Null is the day on which it is saved. */
+  day: Day.nullable(),
+});
+export type NoteForm = z.infer<typeof NoteForm>;

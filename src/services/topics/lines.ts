@@ -6,20 +6,28 @@ export type TopicFilter = 'current' | TopicStatus;
 export const newestFirst = (a: TopicLine, b: TopicLine): number =>
   b.lastActivity - a.lastActivity || (a.id < b.id ? -1 : 1);
 
-/** Archived topics show only under their own filter. */
-export const linesUnder = (lines: readonly TopicLine[], filter: TopicFilter): TopicLine[] =>
-  lines.filter(({ status }) => (filter === 'current' ? status !== 'archived' : status === filter));
+const isCurrent = ({ status }: TopicLine): boolean => status !== 'done' && status !== 'archived';
+
+/** Finished topics show only under their own filters. Of the waiting, the longest wait is first. */
+export function linesUnder(lines: readonly TopicLine[], filter: TopicFilter): TopicLine[] {
+  const found = lines.filter((line) =>
+    filter === 'current' ? isCurrent(line) : line.status === filter,
+  );
+  return filter === 'waiting_management'
+    ? found.sort((a, b) => (a.waitingSince ?? 0) - (b.waitingSince ?? 0))
+    : found;
+}
 
 const comparable = (text: string): string =>
   text.normalize('NFD').replace(/\p{M}/gu, '').toLowerCase();
 
-/** The lines whose title holds every word of `query`, archived ones last. */
+/** The lines whose title holds every word of `query`, finished ones last. */
 export function linesTitled(lines: readonly TopicLine[], query: string): TopicLine[] {
   const words = comparable(query).split(/\s+/).filter(Boolean);
   const found = lines.filter(({ title }) =>
     words.every((word) => comparable(title).includes(word)),
   );
-  return [...linesUnder(found, 'current'), ...linesUnder(found, 'archived')];
+  return (['current', 'done', 'archived'] as const).flatMap((filter) => linesUnder(found, filter));
 }
 
 /** Today's `lines` in an earlier order. Those that are new since then are left out. */

@@ -1,4 +1,5 @@
-import type { Item } from '../../stores/slices/records';
+import type { AppState } from '../../stores/appStore';
+import type { Item, Records } from '../../stores/slices/records';
 import type { TopicContent, TopicsSlice } from '../../stores/slices/topics';
 import type { Board } from '../../types/board';
 
@@ -9,8 +10,30 @@ export const contentOf = (
   topicId: string,
 ): TopicContent => topicContents.get(topicId) ?? NO_CONTENT;
 
-export const openTasksIn = ({ tasks }: TopicContent): number =>
-  tasks.filter(({ done }) => !done).length;
+export const openTasksIn = ({ tasks }: TopicContent): Item<'tasks'>[] =>
+  tasks.filter(({ done }) => !done);
+
+/** Whether others did something in a topic, or answered its mail, and this member has not seen it. */
+export const hasNews = (state: AppState, topicId: string): boolean =>
+  state.unseenByTopic.has(topicId) ||
+  state.unreadMailIds.has(state.repliesByTopic.get(topicId)?.id ?? '');
+
+export const holdsMail = ({ history }: TopicContent): boolean =>
+  history.some(({ kind }) => kind === 'mail_in' || kind === 'mail_out');
+
+export const holdsDocument = ({ history }: TopicContent, documentId: string): boolean =>
+  history.some(({ kind, refId }) => kind === 'document' && refId === documentId);
+
+/** The mail that a waiting topic's reminder is about: the last one that went out. */
+export function unansweredMailId(
+  { status }: Item<'topics'>,
+  { history }: TopicContent,
+  { outboundMails }: Records,
+): string | undefined {
+  const entries = status === 'waiting_management' ? history : [];
+  const mails = entries.flatMap(({ refId }) => outboundMails.get(refId ?? '') ?? []);
+  return mails.filter(({ state }) => state === 'sent').at(-1)?.id;
+}
 
 /** The user ids of those who can be given a task. */
 export const assignable = ({ members }: Board): string[] =>

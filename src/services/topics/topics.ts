@@ -1,34 +1,43 @@
 import { randomId, type Fields, type TopicStatus } from '@beiratsakte/protocol';
 import type { RecordsChange } from '../../stores/slices/records';
-import type { TopicsSlice } from '../../stores/slices/topics';
 import type { CaseFileContext } from '../context';
 import { logFailure } from '../failureLog';
 import { Problem } from '../problem';
 import type { SyncFeature } from '../sync/adapter';
 import type { RowEdit } from '../sync/intent';
 import type { Sync } from '../sync/sync';
-import { TopicDigest } from './digest';
+import { TopicDigest, type Digest } from './digest';
 import { FirstLines } from './firstLines';
 import { NoteForm, TaskChange, TaskForm, TitleForm } from './forms';
 import { historyEntry, statusEdits, type TopicEvent } from './history';
+import { News } from './news';
+import { datedOn } from './notes';
+import { contentOf, holdsDocument, holdsMail } from './reading';
 
 /** Every edit shows at once and resolves when it is safe on this phone. */
 export class Topics implements SyncFeature {
   private readonly digest = new TopicDigest();
   private readonly firstLines: FirstLines;
+  private readonly news: News;
 
   constructor(
     private readonly context: CaseFileContext,
     private readonly sync: Sync,
   ) {
+    this.news = new News(context);
     this.firstLines = new FirstLines(context);
     this.firstLines.show().catch(logFailure('firstLines.show'));
   }
 
-  project(change: RecordsChange): TopicsSlice {
+  project(change: RecordsChange): Digest {
     const slice = this.digest.apply(change);
     this.firstLines.keep(slice.topicLines);
+    this.news.follow(change).catch(logFailure('news.follow'));
     return slice;
+  }
+
+  markSeen(topicId: string): Promise<void> {
+    return this.news.markSeen(topicId).catch(logFailure('news.markSeen'));
   }
 
   async create(typed: string): Promise<string> {
@@ -56,6 +65,16 @@ export class Topics implements SyncFeature {
     }
   }
 
+  /** Its tasks and notes go with it, and its documents stay. Mail is a record, so it stops this. */
+  async remove(id: string): Promise<void> {
+    const state = this.context.store.get();
+    if (holdsMail(contentOf(state, id))) {
+      throw new Problem('topic_has_mail');
+    }
+    const title = state.records.topics.get(id)?.title ?? '';
+    await this.submit(title, { op: 'delete', table: 'topics', id });
+  }
+
   async addTask(topicId: string, task: TaskForm): Promise<string> {
     const id = randomId();
     const fields = { ...TaskForm.parse(task), topicId, done: false, createdAt: this.sync.now() };
@@ -77,17 +96,36 @@ export class Topics implements SyncFeature {
     return this.submit(this.textOfTask(id), { op: 'delete', table: 'tasks', id });
   }
 
-  async addNote(topicId: string, text: string): Promise<string> {
-    const payload = NoteForm.parse({ text });
-    const { entryId, ...event } = this.eventIn(topicId);
-    await this.submit(payload.text, historyEntry(entryId, { ...event, kind: 'note', payload }));
+  async addNote(topicId: string, typed: string, onDay: string | null = null): Promise<string> {
+    const { text, day } = NoteForm.parse({ text: typed, day: onDay });
+    const { entryId, at, ...event } = this.eventIn(topicId);
+    const note = datedOn({ at, payload: { text } }, day, at);
+    await this.submit(text, historyEntry(entryId, { ...event, ...note, kind: 'note' }));
     return entryId;
   }
 
+  async editNote(id: string, change: Partial<NoteForm>): Promise<void> {
+    const note = this.context.store.get().records.historyEntries.get(id);
+    if (note?.kind !== 'note' || note.actorId !== this.context.user.id) {
+      throw new Problem(note ? 'forbidden' : 'not_found');
+    }
+    const { text = note.payload.text ?? '', day } = NoteForm.partial().parse(change);
+    const editedAt = this.sync.now();
+    const payload = { ...note.payload, text, editedAt };
+    const fields = datedOn({ at: note.at, payload }, day, editedAt);
+    if (text !== note.payload.text || fields.at !== note.at) {
+      await this.submit(text, { op: 'update', table: 'historyEntries', id, fields });
+    }
+  }
+
+  /** Does nothing if the topic has it already. */
   async attachDocument(topicId: string, documentId: string): Promise<void> {
     const text = this.context.store.get().records.documents.get(documentId)?.name;
     if (text === undefined) {
       throw new Problem('not_found');
+    }
+    if (holdsDocument(contentOf(this.context.store.get(), topicId), documentId)) {
+      return;
     }
     const { entryId, ...event } = this.eventIn(topicId);
     await this.submit(
@@ -97,9 +135,24 @@ export class Topics implements SyncFeature {
   }
 
   /** Takes a note or a document's entry out of the history. The document itself stays. */
-  removeEntry(id: string): Promise<void> {
-    const text = this.context.store.get().records.historyEntries.get(id)?.payload.text ?? '';
-    return this.submit(text, { op: 'delete', table: 'historyEntries', id });
+  async removeEntry(entryId: string): Promise<void> {
+    const entries = this.context.store.get().records.historyEntries;
+    const entry = entries.get(entryId);
+    if (!entry) {
+      return;
+    }
+    // Another phone may have attached the same document at the same time.
+    const alike =
+      entry.kind === 'document'
+        ? [...entries.values()].filter(
+            ({ kind, topicId, refId }) =>
+              kind === entry.kind && topicId === entry.topicId && refId === entry.refId,
+          )
+        : [entry];
+    await this.submit(
+      entry.payload.text ?? '',
+      ...alike.map(({ id }): RowEdit => ({ op: 'delete', table: 'historyEntries', id })),
+    );
   }
 
   private eventIn(topicId: string): TopicEvent {

@@ -7,6 +7,9 @@ export interface TopicLine {
   title: string;
   status: TopicStatus;
   openTasks: number;
+  /** The earliest due date of an open task. */
+  firstDue: string | null;
+  waitingSince: number | null;
   lastActivity: number;
   /** The topic, or something in it, holds an edit that the server has not confirmed yet. */
   pending: boolean;
@@ -24,6 +27,15 @@ export interface TopicsSlice {
   /** Newest activity first. Until the cache is read, only the newest lines as last stored. */
   topicLines: readonly TopicLine[];
   topicContents: ReadonlyMap<string, TopicContent>;
+  /** Those of all topics outside the archive, by due date. */
+  openTasks: readonly Item<'tasks'>[];
+  /** The ids of the rows that others added or changed since this member last opened the topic. */
+  unseenByTopic: ReadonlyMap<string, ReadonlySet<string>>;
 }
 
-export const topicsSlice = (): TopicsSlice => ({ topicLines: [], topicContents: new Map() });
+export const topicsSlice = (): TopicsSlice => ({
+  topicLines: [],
+  topicContents: new Map(),
+  openTasks: [],
+  unseenByTopic: new Map(),
+});

@@ -3,6 +3,7 @@ import { ASK_REFUSALS, ASK_ROUTES } from './ask';
 import { FILE_REFUSALS, FILE_ROUTES } from './files';
 import { MAIL_REFUSALS, MAIL_ROUTES } from './mail';
 import { MEMBERSHIP_REFUSALS, MEMBERSHIP_ROUTES } from './membership';
+import { NOTICE_ROUTES } from './notices';
 import { OPERATOR_ROUTES } from './operator';
 import { LIST_ROUTES, PUT_ROUTES, RECORD_REFUSALS, RECORD_ROUTES } from './records';
 import { COMMON_REFUSALS, type Route } from './route';
@@ -23,6 +24,7 @@ export const ROUTES = {
   ...MAIL_ROUTES,
   ...FILE_ROUTES,
   ...ASK_ROUTES,
+  ...NOTICE_ROUTES,
 };
 
 /** The whole API. Server, app and OpenAPI description are all made from these routes. */

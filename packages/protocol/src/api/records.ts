@@ -113,6 +113,8 @@ export const RECORD_ROUTES = {
 export const RECORD_REFUSALS = {
   /** A `baseRev` is no longer current. */
   row_moved: 409,
+  /** A topic cannot be deleted while its history holds mail. */
+  topic_has_mail: 409,
   /** Ciphertext of an epoch other than the current one. */
   stale_epoch: 409,
   /** A new row names a blob that has not been uploaded. */

@@ -85,6 +85,10 @@ export const TABLES = {
         status: TopicStatus.optional(),
         /** Set on a status change that a mail has caused. */
         cause: z.enum(['mail_in', 'mail_out']).optional(),
+        /** When a note was written, if its author has put it on another day. */
+        writtenAt: Timestamp.optional(),
+        /** When its author last changed a note. */
+        editedAt: Timestamp.optional(),
         /** When a mail that a member forwarded was first sent. */
         firstSentAt: Timestamp.optional(),
       }),

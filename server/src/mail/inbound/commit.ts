@@ -2,6 +2,7 @@ import type { ServerContext } from '../../context';
 import { withAssociationLock } from '../../db/lock';
 import { recordBlobs } from '../../files/recordBlobs';
 import { readRoster } from '../../membership/chain';
+import { markOfMail } from '../../notices/news/marks';
 import { toFeedRow } from '../../records/columns';
 import { fingerprintOf } from './fingerprint';
 import type { ArrivedMail, MailSealer } from './mailSealer';
@@ -20,7 +21,7 @@ export async function commitMail(
     const sealed = await sealer.seal(mail, head, ctx.now());
     const isNew = await locked.trx
       .insertInto('inboundMails')
-      .values(toFeedRow(locked, { ...sealed, fingerprint }))
+      .values(toFeedRow(locked, { ...sealed, fingerprint, ...markOfMail(ctx, locked, mail) }))
       .onConflict((conflict) => conflict.columns(['associationId', 'fingerprint']).doNothing())
       .returning('id')
       .executeTakeFirst();

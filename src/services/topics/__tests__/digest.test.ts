@@ -25,6 +25,9 @@ test('keeping the lines change by change equals making them at once', () => {
       ...recordOf(['id', 'topicId'], () => id),
       ...recordOf(['at', 'createdAt', 'updatedAt'], () => fc.nat(20)),
       ...recordOf(['done', 'pending'], () => fc.boolean()),
+      status: fc.constantFrom('open', 'archived'),
+      kind: fc.constantFrom('note', 'document'),
+      dueDate: fc.constantFrom(null, '2027-01-01', '2027-02-01'),
       state: fc.constantFrom('sent', 'failed'),
     })
     .map((row) => {
@@ -42,6 +45,7 @@ test('keeping the lines change by change equals making them at once', () => {
     });
     const atOnce = new TopicDigest().apply(changeOf(EMPTY, batches.flat()));
     expect(slices.at(-1).topicLines).toEqual(atOnce.topicLines);
+    expect(slices.at(-1).openTasks).toEqual(atOnce.openTasks);
   });
   fc.assert(property, { seed: 1 });
 });
