@@ -1,3 +1,4 @@
+import { randomId } from '@beiratsakte/protocol';
 import { readFile } from 'node:fs/promises';
 import { startMailbox } from '../../dev/mailbox';
 import { MANAGEMENT } from '../../dev/node/world';
@@ -112,6 +113,25 @@ test('a draft outlasts going offline and a restart, and a failed mail goes on a 
   await anna.tap('discard.action');
   await anna.tap('topics:detail.write');
   await expect(anna.role('textbox', 'mail:compose.body')).toHaveValue(SIGNED);
+});
+
+test('a draft of release 0.1 goes out as it was typed', async ({ open, world }) => {
+  const phone = await world.found();
+  const topicId = await phone.file.topics.create('Roof');
+  const draft = {
+    id: randomId(),
+    toEmail: 'info@lenz.example',
+    subject: 'Gutter',
+    body: 'When?',
+    attachmentIds: [],
+  };
+  await phone.file.drafts.keep(`mail/${topicId}//`, draft, draft.body);
+  const anna = await open(phone);
+  await openTopic(anna, 'Roof');
+  await anna.tap('topics:detail.write');
+  await anna.tap('mail:compose.send');
+  const { to, parsed } = await world.server.sink.take(draft.toEmail);
+  expect([to, parsed.subject, parsed.text.trim()]).toEqual([[draft.toEmail], 'Gutter', 'When?']);
 });
 
 test('a new board introduces its address, with copies as they are typed and pasted', async ({
