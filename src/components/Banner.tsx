@@ -35,12 +35,12 @@ const Offline = styled.View`
   background-color: ${({ theme }) => theme.offline};
 `;
 
-export function OfflineBanner(): ReactElement | null {
+export function OfflineBanner({ retries }: { retries: boolean }): ReactElement | null {
   const { t } = useTranslation('problems');
   return useAppState((state) => state.online) ? null : (
     <Offline role="status" aria-live="polite">
       <Text variant="date" tone="onPill" centered>
-        {t('offline')}
+        {t(retries ? 'offline' : 'offline_plain')}
       </Text>
     </Offline>
   );

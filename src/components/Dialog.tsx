@@ -55,7 +55,7 @@ export function Dialog({
       onAccessibilityEscape={decline}
     >
       <Panel>
-        <ScrollView>
+        <ScrollView tabIndex={0}>
           <Stack $gap={8}>
             <View ref={heading} accessible>
               <Text variant="header" role="heading">

@@ -12,6 +12,8 @@ import { ToastSlot } from './Toast';
 export interface FrameProps extends Partial<HeaderProps> {
   /** `form` scrolls between the gutters, `rows` from edge to edge; `fixed` brings its own list. */
   layout?: 'form' | 'rows' | 'fixed';
+  /** Nothing done here is queued, so the offline strip promises no retry. */
+  needsConnection?: boolean;
   /** Stays under the header. */
   banner?: ReactNode;
   /** Stays above the keyboard and the home bar. */
@@ -38,6 +40,7 @@ export function Screen({
   root,
   actions,
   layout = 'form',
+  needsConnection,
   banner,
   footer,
   children,
@@ -53,7 +56,7 @@ export function Screen({
   return (
     <Page behavior="padding" keyboardVerticalOffset={-underKeyboard}>
       {!!title && <Header title={title} root={root} actions={actions} />}
-      <OfflineBanner />
+      <OfflineBanner retries={!needsConnection} />
       {banner}
       <Fill style={safe}>
         {layout === 'fixed' ? (

@@ -52,6 +52,14 @@ test('a second tap on Confirm admits nobody, and an arriving request moves nothi
   await anna.tap('Reject');
   await anna.sees(/^Rejected$/);
   expect(await stateOfUnits(world)).toMatchObject({ 'Flat 8': 'rejected', 'Flat 9': 'pending' });
+
+  await anna.setOnline(false);
+  await anna.tap(/^Bernd Roth/);
+  await anna.tap('Remove access');
+  await anna.sees('Remove access?');
+  await anna.tap('Remove access');
+  await anna.sees('problems:no_connection');
+  await anna.doesNotSee('will retry');
 });
 
 test('asking again keeps code and unit, and offline it says that nothing was done', async ({
@@ -68,6 +76,7 @@ test('asking again keeps code and unit, and offline it says that nothing was don
   await bernd.setOnline(false);
   await bernd.tap('Send request');
   await bernd.sees('problems:no_connection');
+  await bernd.doesNotSee('will retry');
   await bernd.setOnline(true);
   await bernd.tap('Send request');
 

@@ -34,6 +34,14 @@ test('a typed question survives being offline, cancelling, a failure and a resta
   await anna.openTab('Ask');
   await expect(field).toHaveValue(HEATING);
 
+  await anna.page.route('**/api/ask', (route) =>
+    route.request().method() === 'POST' ? route.abort() : route.continue(),
+  );
+  await field.press('Enter');
+  await anna.sees('problems:no_connection');
+  await anna.page.unroute('**/api/ask');
+  await expect(anna.role('button', 'tryAgain')).toBeEnabled();
+
   model.reply = () => ({ content: '{' });
   await field.press('Enter');
   await anna.sees('problems:model_failed');

@@ -140,6 +140,14 @@ test('members and settings', async ({ open, world, shoot }) => {
   await shoot(anna, 'members-new-phone');
   await anna.tap('back');
   await anna.tap('back');
+  await anna.openSettings('access:recoveryKey.title');
+  await anna.sees('access:recoveryKey.keep');
+  await anna.page.reload();
+  await anna.openSettings('access:recoveryKey.title');
+  await anna.sees('access:recoveryKey.shownBefore');
+  await shoot(anna, 'recovery-key-shown-before');
+  await anna.tap('back');
+  await anna.tap('back');
   await anna.openSettings('board:log.title');
   await shoot(anna, 'access-log');
   await anna.tap('back');
@@ -188,6 +196,15 @@ test('unusual ways in and out', async ({ open, world, shoot }) => {
   const elsewhere = await open(await world.secondPhone(applicant));
   await elsewhere.sees('access:pending.elsewhere');
   await shoot(elsewhere, 'pending-elsewhere');
+
+  const spare = await open(await world.secondPhone(admin));
+  await spare.tap('access:device.requestOwn');
+  await spare.sees('access:pending.ownPhone');
+  await shoot(spare, 'pending-own-phone');
+  await spare.tap('access:account');
+  await spare.tap('board:account.leave');
+  await spare.sees('board:account.delayedSoleText', { days: 90 });
+  await shoot(spare, 'leaving-as-sole-member');
 
   const member = await world.member(admin, 'Clara Winter');
   const { membershipId } = member.board.self;

@@ -56,7 +56,7 @@ export const access = defineTexts(
         'Call your board and read out all four groups. That way the key to the case file goes to this phone only.',
       ownPhone: 'On your previous phone, open “Members” behind the gear and type in this number.',
       noOwnPhone:
-        'Nobody else can confirm this request. If you no longer have that phone, withdraw the request and use your recovery key.',
+        'Nobody else can confirm this request. Without that phone only a recovery key helps. To use one, withdraw the request.',
       opensItself: 'Once you are confirmed, the case file opens by itself.',
       elsewhere:
         'You made this request on another phone, and the check number stands there. To use this phone, withdraw the request and ask again.',
@@ -178,7 +178,7 @@ export const access = defineTexts(
       ownPhone:
         'Öffnen Sie auf Ihrem bisherigen Telefon hinter dem Zahnrad „Mitglieder“ und tippen Sie dort diese Nummer ein.',
       noOwnPhone:
-        'Niemand sonst kann diese Anfrage freigeben. Haben Sie das Telefon nicht mehr, ziehen Sie die Anfrage zurück und verwenden Sie Ihren Notfallschlüssel.',
+        'Niemand sonst kann diese Anfrage freigeben. Ohne das bisherige Telefon hilft nur ein Notfallschlüssel. Ziehen Sie dafür die Anfrage zurück.',
       opensItself: 'Nach der Freigabe öffnet sich die Akte von selbst.',
       elsewhere:
         'Sie haben diese Anfrage auf einem anderen Telefon gestellt; dort steht die Prüfnummer. Um dieses Telefon zu nutzen, ziehen Sie die Anfrage zurück und fragen erneut an.',

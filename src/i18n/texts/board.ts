@@ -92,7 +92,7 @@ export const board = defineTexts(
       delayedText:
         'This phone is not confirmed, so it takes effect in {{days}} days. You get a mail, and can cancel it from your confirmed phone.',
       delayedSoleText:
-        'You are the only member, so the whole case file is deleted too. This phone is not confirmed, so that happens in {{days}} days. Using your confirmed phone or your recovery key before then cancels it.',
+        'You are the only member, so the whole case file is deleted in {{days}} days. Using your confirmed phone or your recovery key before then cancels it.',
       deleteFile: 'Delete the case file',
       deleteFileText:
         'All topics, mails, files and meetings of “{{name}}” are deleted for good. Nobody can bring them back.',
@@ -229,7 +229,7 @@ export const board = defineTexts(
       delayedText:
         'Dieses Telefon ist nicht freigegeben, daher geschieht das erst in {{days}} Tagen. Sie erhalten eine E-Mail und können es auf Ihrem freigegebenen Telefon abbrechen.',
       delayedSoleText:
-        'Sie sind das einzige Mitglied, daher wird auch die gesamte Akte gelöscht. Weil dieses Telefon nicht freigegeben ist, geschieht das erst in {{days}} Tagen. Verwenden Sie bis dahin Ihr freigegebenes Telefon oder Ihren Notfallschlüssel, bricht der Vorgang ab.',
+        'Sie sind das einzige Mitglied: In {{days}} Tagen wird die gesamte Akte gelöscht. Nutzen Sie vorher Ihr freigegebenes Telefon oder den Notfallschlüssel, bleibt alles erhalten.',
       deleteFile: 'Akte löschen',
       deleteFileText:
         'Alle Themen, E-Mails, Dateien und Versammlungen von „{{name}}“ werden endgültig gelöscht. Niemand kann sie zurückholen.',

@@ -3,6 +3,7 @@ import { defineTexts } from '../define';
 export const problems = defineTexts(
   {
     offline: 'Offline — will retry',
+    offline_plain: 'Offline',
     no_connection: 'No connection, so this was not done. Please try again once you are online.',
     outcome_unknown:
       'The connection broke before the reply came. Once it is back, the app shows whether this worked. If it did not, please try again.',
@@ -66,6 +67,7 @@ export const problems = defineTexts(
   },
   {
     offline: 'Keine Verbindung – neuer Versuch folgt',
+    offline_plain: 'Keine Verbindung',
     no_connection:
       'Keine Verbindung, daher wurde das nicht ausgeführt. Bitte versuchen Sie es erneut, sobald Sie wieder Netz haben.',
     outcome_unknown:

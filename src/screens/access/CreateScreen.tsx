@@ -14,7 +14,11 @@ export function CreateScreen(): ReactElement {
     onSubmit: (values) => joining.createAssociation(values),
   });
   return (
-    <Screen title={t('create.title')} footer={<Submit form={form} label={t('create.submit')} />}>
+    <Screen
+      needsConnection
+      title={t('create.title')}
+      footer={<Submit form={form} label={t('create.submit')} />}
+    >
       <FormField
         form={form}
         name="name"

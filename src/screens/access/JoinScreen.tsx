@@ -16,7 +16,11 @@ export function JoinScreen({ route }: ScreenProps<'Join'>): ReactElement {
     problemFields: { code_not_found: 'code' },
   });
   return (
-    <Screen title={t('join.title')} footer={<Submit form={form} label={t('join.submit')} />}>
+    <Screen
+      needsConnection
+      title={t('join.title')}
+      footer={<Submit form={form} label={t('join.submit')} />}
+    >
       <FormField
         form={form}
         name="code"

@@ -24,7 +24,7 @@ export function NewDeviceScreen({ navigation }: ScreenProps<'NewDevice'>): React
     </>
   );
   return (
-    <GateScreen title={t('device.title')} footer={footer}>
+    <GateScreen needsConnection title={t('device.title')} footer={footer}>
       <Lead icon={recoveryFirst ? 'key' : 'phone'} heading={associationName} />
       <Text centered>{t(soleAdmin ? 'device.soleAdmin' : 'device.text')}</Text>
       {soleAdmin && (

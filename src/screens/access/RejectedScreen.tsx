@@ -19,7 +19,7 @@ export function RejectedScreen({ navigation }: ScreenProps<'Rejected'>): ReactEl
     </>
   );
   return (
-    <GateScreen title={t('rejected.title')} footer={footer}>
+    <GateScreen needsConnection title={t('rejected.title')} footer={footer}>
       <Lead icon="lock" heading={associationName} />
       <Text centered>{t('rejected.text')}</Text>
     </GateScreen>

@@ -53,7 +53,7 @@ export function ApplicationCard({
             </Text>
           </Fill>
           <Text tone="second" aria-hidden>
-            ▸
+            {waiting ? '▸' : '\u2002'}
           </Text>
         </Row>
       </ClosedFrame>

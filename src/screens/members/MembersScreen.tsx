@@ -43,7 +43,7 @@ export function MembersScreen(): ReactElement {
   }, [below.length, t, toast]);
 
   return (
-    <Screen title={t('members.title')} layout="rows" banner={<BoardBanners />}>
+    <Screen needsConnection title={t('members.title')} layout="rows" banner={<BoardBanners />}>
       {isAdmin && above.length > 0 && <Requests label={t('members.requests')} cards={above} />}
       <Inset>
         <Separator label={t('members.board')} />

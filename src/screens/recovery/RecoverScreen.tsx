@@ -24,6 +24,7 @@ export function RecoverScreen(): ReactElement {
   if (!opened) {
     return (
       <Screen
+        needsConnection
         title={t('recoveryKey.title')}
         footer={<Submit form={form} label={t('recover.check')} />}
       >
@@ -34,6 +35,7 @@ export function RecoverScreen(): ReactElement {
   }
   return (
     <Screen
+      needsConnection
       title={t('recoveryKey.title')}
       layout="rows"
       footer={<Button label={t('recover.submit')} onPress={() => recovery.complete(opened.code)} />}

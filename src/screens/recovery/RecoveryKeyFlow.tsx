@@ -46,7 +46,13 @@ export function RecoveryKeyFlow(props: FlowProps): ReactElement {
   return value ? (
     <Steps {...props} {...value} />
   ) : (
-    <Screen title={t('recoveryKey.title')} layout="fixed" root={props.root} actions={props.actions}>
+    <Screen
+      needsConnection
+      title={t('recoveryKey.title')}
+      layout="fixed"
+      root={props.root}
+      actions={props.actions}
+    >
       {error ? (
         <EmptyState icon="warning" text={problemText(error)} action={action} />
       ) : (
@@ -100,6 +106,7 @@ function Steps({
   if (checking) {
     return (
       <Screen
+        needsConnection
         title={t('recoveryKey.title')}
         footer={<Submit form={form} label={t('recoveryKey.submit')} />}
         {...frame}
@@ -124,6 +131,7 @@ function Steps({
   }
   return (
     <Screen
+      needsConnection
       title={t('recoveryKey.title')}
       footer={<Button label={t('recoveryKey.written')} onPress={() => setChecking(true)} />}
       {...frame}

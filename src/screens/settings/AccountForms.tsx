@@ -40,7 +40,11 @@ export function ChangeNameScreen(): ReactElement {
     onSubmit: (values) => account.changeName(values).then(done),
   });
   return (
-    <Screen title={t('name.title')} footer={<Submit form={form} label={t('common:save')} />}>
+    <Screen
+      needsConnection
+      title={t('name.title')}
+      footer={<Submit form={form} label={t('common:save')} />}
+    >
       <FormField
         form={form}
         name="displayName"
@@ -65,7 +69,11 @@ export function ChangePasswordScreen(): ReactElement {
     problemFields: { wrong_password: 'password' },
   });
   return (
-    <Screen title={t('password.title')} footer={<Submit form={form} label={t('common:save')} />}>
+    <Screen
+      needsConnection
+      title={t('password.title')}
+      footer={<Submit form={form} label={t('common:save')} />}
+    >
       <FormField
         form={form}
         name="password"
@@ -102,6 +110,7 @@ function VerifyEmail({ email, onRestart }: { email: string; onRestart(): void })
   });
   return (
     <Screen
+      needsConnection
       title={t('email.title')}
       footer={<Submit form={form} label={t('signIn:code.submit')} />}
     >
@@ -140,6 +149,7 @@ export function ChangeEmailScreen(): ReactElement {
   }
   return (
     <Screen
+      needsConnection
       title={t('email.title')}
       footer={<Submit form={form} label={t('signIn:reset.submit')} />}
     >

@@ -17,7 +17,7 @@ export function AccountScreen({ navigation }: ScreenProps<'Account'>): ReactElem
   );
 
   return (
-    <Screen title={t('account')} layout="rows" banner={<DepartureBanner />}>
+    <Screen needsConnection title={t('account')} layout="rows" banner={<DepartureBanner />}>
       <Inset $gap={8}>
         <Card $accent="purple">
           <Text variant="title">{user.displayName}</Text>

@@ -24,6 +24,7 @@ export function EditAssociationScreen({
 
   return (
     <Screen
+      needsConnection
       title={t('board:settings.editTitle')}
       banner={<DraftBanner draft={form.draft} />}
       footer={<Submit form={form} label={t('common:save')} />}

@@ -54,7 +54,7 @@ export function SettingsScreen({ navigation }: ScreenProps<'Settings'>): ReactEl
   };
 
   return (
-    <Screen title={t('common:settings')} layout="rows">
+    <Screen needsConnection title={t('common:settings')} layout="rows">
       <ListRow
         title={t('members.title')}
         detail={t('members.count', { count: members.length })}

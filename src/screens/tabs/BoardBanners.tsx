@@ -2,21 +2,23 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Banner } from '../../components';
-import { useBoard, useSession } from '../../hooks/useApp';
+import { useAppState, useBoard, useSession } from '../../hooks/useApp';
 import { useMemberName } from '../../hooks/useMemberName';
 import { DepartureBanner } from '../access/DepartureBanner';
 
 /** What needs a member's attention about access to the file. Only the most urgent shows. */
 export function BoardBanners(): ReactElement {
-  const { t } = useTranslation('board');
+  const { t } = useTranslation(['board', 'access']);
   const navigation = useNavigation();
   const nameOf = useMemberName();
   const { admin } = useSession();
   const { trust, self, members, recoveryKeyNeed, codeReplaced } = useBoard();
+  const ending = useAppState((state) => state.ending);
   const gone = self.role === 'admin' && members.find(({ left }) => left);
 
   if (trust !== 'verified' && trust !== 'unchecked') {
-    return <Banner accent="red" text={t(`alert.${trust}`)} />;
+    const why = trust === 'refused' && ending && t(`access:welcome.${ending.kind}`, ending);
+    return <Banner accent="red" text={[why, t(`alert.${trust}`)].filter(Boolean).join(' ')} />;
   }
   return (
     <>

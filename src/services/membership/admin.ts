@@ -2,40 +2,22 @@ import {
   CheckNumber,
   LIMITS,
   ROUTES,
-  RosterError,
   SettingsForm,
-  changeRoster,
   checkNumberOf,
   deriveRecoveryIdentity,
   listsRequest,
   memberById,
 } from '@beiratsakte/protocol';
-import type {
-  AssociationSettings,
-  JoinRequest,
-  Role,
-  RosterAction,
-  RosterChange,
-} from '@beiratsakte/protocol';
+import type { AssociationSettings, JoinRequest, Role } from '@beiratsakte/protocol';
 import type { Application } from '../../types/board';
 import { sendAndMakeSure } from '../api/outcome';
 import type { MemberState } from '../caseFile';
 import type { SessionContext } from '../context';
 import { Problem, ignore } from '../problem';
-import type { VerifiedBoard } from './deviceStore';
 import { drawInvitation, postInvitation } from './invitation';
 import type { Membership } from './membership';
+import { commitRosterChange, type Decide, type Post } from './rosterCommit';
 import { rebuildWhileStale, sendAndRefresh } from './sending';
-
-function explain(error: unknown): never {
-  if (!(error instanceof RosterError)) {
-    throw error;
-  }
-  if (error.broken.includes('signerMay')) {
-    throw new Problem('forbidden');
-  }
-  throw new Problem(error.broken.includes('adminRemains') ? 'last_admin' : 'bad_roster_entry');
-}
 
 /** What an admin's phone does to the roster. Each change needs a connection. */
 export class Admin {
@@ -182,32 +164,7 @@ export class Admin {
     }
   }
 
-  /** `decide` returns null if the newest roster already is as wished. */
-  private commit(
-    decide: (board: VerifiedBoard) => RosterAction | null,
-    post = (body: RosterChange): Promise<unknown> =>
-      this.context.api.call(ROUTES.changeRoster, { body }),
-  ): Promise<void> {
-    const { membership } = this;
-    return rebuildWhileStale(membership, async () => {
-      const { device, board } = membership.trusted();
-      const action = decide(board);
-      if (action) {
-        const { sign } = device.identity;
-        const change = await changeRoster(board, action, sign, membership.serverNow()).catch(
-          explain,
-        );
-        await sendAndMakeSure(
-          () => post(change),
-          () => this.isStored(board, change),
-        );
-      }
-    });
-  }
-
-  /** A repeat is refused if the change itself has ended this phone's rights. */
-  private async isStored({ roster }: VerifiedBoard, { entry }: RosterChange): Promise<boolean> {
-    const params = { id: roster.head.associationId };
-    return (await this.context.api.call(ROUTES.readRoster, { params })).entries.includes(entry);
+  private commit(decide: Decide, post?: Post): Promise<void> {
+    return commitRosterChange(this.context.api, this.membership, decide, post);
   }
 }
