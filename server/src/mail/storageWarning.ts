@@ -1,23 +1,9 @@
-import { ROUTES, STORAGE_WARNINGS, type Language } from '@beiratsakte/protocol';
+import { ROUTES, STORAGE_WARNINGS } from '@beiratsakte/protocol';
 import type { ServerContext } from '../context';
 import { trySpend } from '../db/allowance';
 import type { Router } from '../http/router';
 import { sendNotice } from '../notices/send';
-import type { Notice } from '../notices/texts';
 import { DAY, MINUTE } from '../time';
-
-const WARNINGS: Record<Language, (association: string, percent: number) => Notice> = {
-  de: (association, percent) => [
-    'Der Speicher Ihrer Akte wird knapp',
-    `Der Speicher der Akte „${association}“ ist zu ${percent} % belegt. Ist er voll, kommen keine E-Mails und Dateien mehr an.`,
-    'Löschen Sie, was Sie nicht mehr brauchen, oder bitten Sie den Betreiber um mehr Platz.',
-  ],
-  en: (association, percent) => [
-    'Your case file is running out of storage',
-    `The storage of the case file “${association}” is ${percent} % full. Once it is full, no more mail or files arrive.`,
-    'Delete what you no longer need, or ask the operator for more room.',
-  ],
-};
 
 /** How full each association's storage is, or only one's. */
 async function readUse(
@@ -49,7 +35,7 @@ async function warnAdmins(ctx: ServerContext): Promise<void> {
         .where((eb) => eb.and({ associationId, state: 'active', role: 'admin' }))
         .execute();
       admins.forEach((admin) =>
-        sendNotice(ctx, admin, () => WARNINGS[admin.language](admin.name, percent)),
+        sendNotice(ctx, admin, (notices) => notices.storageScarce(admin.name, percent)),
       );
     }
   }

@@ -16,6 +16,7 @@ export interface Notices {
   noAccount(): Notice;
   accessRequested(association: string): Notice;
   confirmed(association: string): Notice;
+  storageScarce(association: string, percent: number): Notice;
   rejected(association: string): Notice;
   departure(departure: Departure, alone: boolean): Notice;
   departureCancelled(reason: 'inUse' | 'lastAdmin'): Notice;
@@ -70,6 +71,11 @@ export const NOTICES: Record<Language, Notices> = {
     confirmed: (association) => [
       'Ihr Zugang ist freigegeben',
       `Sie können die Akte „${association}“ jetzt in der App öffnen.`,
+    ],
+    storageScarce: (association, percent) => [
+      'Der Speicher Ihrer Akte wird knapp',
+      `Der Speicher der Akte „${association}“ ist zu ${percent} % belegt. Ist er voll, kommen keine E-Mails und Dateien mehr an.`,
+      'Löschen Sie, was Sie nicht mehr brauchen, oder bitten Sie den Betreiber um mehr Platz.',
     ],
     rejected: (association) => [
       'Ihre Anfrage wurde abgelehnt',
@@ -139,6 +145,11 @@ export const NOTICES: Record<Language, Notices> = {
     confirmed: (association) => [
       'Your access is confirmed',
       `You can now open the case file “${association}” in the app.`,
+    ],
+    storageScarce: (association, percent) => [
+      'Your case file is running out of storage',
+      `The storage of the case file “${association}” is ${percent} % full. Once it is full, no more mail or files arrive.`,
+      'Delete what you no longer need, or ask the operator for more room.',
     ],
     rejected: (association) => [
       'Your request was rejected',

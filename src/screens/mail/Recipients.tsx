@@ -13,9 +13,9 @@ export function Recipients(lists: Record<'to' | 'cc', string[]>): ReactElement |
   const shown = (list: string[]): string[] =>
     cut(list) ? [...list.slice(0, SHOWN_AT_FIRST), '…'] : list;
   return fields.length === 0 ? null : (
-    <Stack $align="flex-start">
+    <Stack>
       {fields.map((field) => (
-        <Text key={field} variant="meta" tone="second" selectable>
+        <Text key={field} variant="caption" tone="second" selectable>
           {t(field, { address: shown(lists[field]).join(', ') })}
         </Text>
       ))}

@@ -43,7 +43,7 @@ export function EntryCard({
     <>
       <Row>
         <Fill>
-          <Text variant="strong">{title}</Text>
+          <Text variant="row">{title}</Text>
         </Fill>
         <Text variant="date" tone="third">
           {stamp}
