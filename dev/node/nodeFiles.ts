@@ -5,6 +5,7 @@ import { dirname, join } from 'node:path';
 import { pipeline } from 'node:stream/promises';
 import { pathToFileURL } from 'node:url';
 import type { FileStore, OnProgress } from '../../src/platform/types';
+import { bodyOf } from './nodeNetwork';
 
 export const LARGE_CHUNKS = { highWaterMark: 2 ** 20 };
 
@@ -57,11 +58,9 @@ export function nodeFiles(root: string, send: typeof fetch): FileStore {
       if (response.status !== 200) {
         return { status: response.status, body: await response.text() };
       }
-      await writeWhole(path, async (partial) => {
-        const file = createWriteStream(partial, LARGE_CHUNKS);
-        await pipeline(response.body as unknown as AsyncIterable<Uint8Array>, file);
-        onProgress(file.bytesWritten);
-      });
+      await writeWhole(path, (partial) =>
+        pipeline(bodyOf(response, onProgress), createWriteStream(partial, LARGE_CHUNKS)),
+      );
       return { status: 200, body: '' };
     },
   };

@@ -1,6 +1,13 @@
 import { EventEmitter } from 'node:events';
+import { text } from 'node:stream/consumers';
 import NodeSocket from 'ws';
-import type { Network, Unsubscribe } from '../../src/platform/types';
+import type {
+  HttpReply,
+  Network,
+  OnProgress,
+  TextRequest,
+  Unsubscribe,
+} from '../../src/platform/types';
 
 export interface SeenRequest {
   method: string;
@@ -15,6 +22,17 @@ export type Interceptor = (
   pass: (body?: unknown) => Promise<Response>,
 ) => Promise<Response>;
 
+export async function* bodyOf(
+  { body }: Response,
+  onProgress: OnProgress,
+): AsyncGenerator<Uint8Array> {
+  let received = 0;
+  for await (const chunk of (body ?? []) as unknown as AsyncIterable<Uint8Array>) {
+    onProgress((received += chunk.length));
+    yield chunk;
+  }
+}
+
 /** A phone's connection, which can be cut and tampered with. */
 export class NodeNetwork implements Network {
   intercept: Interceptor | undefined;
@@ -23,7 +41,7 @@ export class NodeNetwork implements Network {
   private online = true;
   private readonly events = new EventEmitter();
 
-  readonly fetch: typeof fetch = async (url, init = {}) => {
+  readonly send: typeof fetch = async (url, init = {}) => {
     if (!this.online) {
       throw new TypeError('Network request failed');
     }
@@ -38,6 +56,11 @@ export class NodeNetwork implements Network {
       pass,
     );
   };
+
+  async fetch(url: string, { onProgress, ...request }: TextRequest): Promise<HttpReply> {
+    const response = await this.send(url, request);
+    return { status: response.status, body: await text(bodyOf(response, onProgress)) };
+  }
 
   openSocket(url: string): WebSocket {
     const socket = new NodeSocket(url);

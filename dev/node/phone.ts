@@ -41,7 +41,7 @@ export class Phone {
         events.on(event, forward);
         return () => events.off(event, forward);
       };
-    const files = nodeFiles(this.folder, network.fetch);
+    const files = nodeFiles(this.folder, network.send);
     this.platform = {
       serverUrl,
       language: 'de',

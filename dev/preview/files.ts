@@ -21,7 +21,9 @@ export const writeBlob = async (path: string, blob: Blob): Promise<void> =>
 
 export const browserFiles: FileStore = {
   read,
-  write: shelf.set,
+  // IndexedDB would store all of the buffer behind a slice.
+  write: (path, bytes) =>
+    shelf.set(path, bytes.length < bytes.buffer.byteLength ? bytes.slice() : bytes),
   exists: async (path) => (await shelf.keys(path)).includes(path),
 
   async uri(path) {

@@ -1,4 +1,5 @@
 import { languageOf } from '../../src/i18n';
+import { fetchText } from '../../src/platform/fetchText';
 import type { Platform, Unsubscribe } from '../../src/platform/types';
 import { browserFiles } from './files';
 import { browserMedia } from './media';
@@ -25,7 +26,7 @@ export const browserPlatform: Platform = {
   media: browserMedia,
   scrypt: browserScrypt,
   network: {
-    fetch: (url, init) => fetch(url, init),
+    fetch: fetchText,
     openSocket: (url) => new WebSocket(url),
     onChange: (listener) => on(['online', 'offline'], listener),
   },

@@ -1,11 +1,12 @@
 import NetInfo from '@react-native-community/netinfo';
+import { fetchText } from './fetchText';
 import type { Network } from './types';
 
 // By default the library keeps asking a Google server whether the internet can be reached.
 NetInfo.configure({ reachabilityShouldRun: () => false });
 
 export const network: Network = {
-  fetch: (url, init) => fetch(url, init),
+  fetch: fetchText,
   openSocket: (url) => new WebSocket(url),
 
   onChange(listener) {

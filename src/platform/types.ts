@@ -56,8 +56,15 @@ export const SCRATCH_FOLDER = 'scratch';
 
 export type Unsubscribe = () => void;
 
+export interface TextRequest extends Omit<HttpRequest, 'url'> {
+  body?: string;
+  /** Fires whenever bytes move, in either direction. */
+  onProgress: OnProgress;
+}
+
 export interface Network {
-  fetch: typeof fetch;
+  /** Rejects only when no whole reply arrives. */
+  fetch(url: string, request: TextRequest): Promise<HttpReply>;
   openSocket(url: string): WebSocket;
   /** Fires when the connection is lost or comes back. */
   onChange(listener: () => void): Unsubscribe;

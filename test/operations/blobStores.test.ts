@@ -30,6 +30,24 @@ function behavesAsBlobStore(env) {
     expect(await store.get(name)).toBeNull();
   });
 
+  test('returns a range, cut to the end of the blob', async () => {
+    const store = await open(env());
+    const name = newName();
+    await store.put(name, Readable.from([Buffer.from('0123456789')]));
+
+    const ranges = [
+      [0, 1, '0'],
+      [2, 3, '234'],
+      [7, undefined, '789'],
+      [8, 5, '89'],
+      [10, 5, ''],
+    ];
+    for (const [offset, length, text] of ranges) {
+      const { content, sizeBytes } = await store.get(name, { offset, length });
+      expect([String(await buffer(content)), sizeBytes]).toEqual([text, text.length]);
+    }
+  });
+
   test.each([0, 3])('keeps nothing of content that fails after %i chunks', async (chunks) => {
     const DATA_DIR = scratchFolder();
     const store = await open({ ...env(), DATA_DIR });

@@ -24,7 +24,11 @@ async function fillFile(world, anna) {
     voteFractions: { for: '', against: '', abstain: '' },
     outcome: 'adopted',
   });
-  const attachmentIds = [await addFile(anna, 'Liste.txt')];
+  const attachmentIds = [
+    await addFile(anna, 'Liste.txt'),
+    await documents.add({ name: 'Plan.zip', bytes: Buffer.alloc(70_000) }),
+  ];
+  await refresh(anna);
   const arrived = await receiveMail(world, anna, { subject: 'Angebot', text: 'Anbei' });
   await documents.readMailPart(arrived.id, arrived.original.id);
   await anna.session.api.call(ROUTES.getMail, { params: { id: arrived.id } });

@@ -31,6 +31,11 @@ export const LIMITS = {
   passageText: 1_500,
   questionsPerDay: 30,
   pageRows: 500,
+  pageBytes: MB,
+  /** A long transfer goes in portions between these sizes. */
+  portionBytesMin: 64 * 1024,
+  portionBytes: 4 * MB,
+  /** A request ends after this long without a byte moving. */
   requestTimeoutMs: 15_000,
   departureDays: 14,
   soleMemberDepartureDays: 90,

@@ -36,7 +36,8 @@ async function copyTable({ name, key }: Table, from: Untyped, to: Untyped): Prom
 
 /** Copies between databases of one schema version, of either kind. */
 export async function copyTables(tables: Table[], from: Database, to: Database): Promise<void> {
-  for (const table of tables) {
+  // Phones send the parts of an unfinished upload again.
+  for (const table of tables.filter(({ name }) => name !== 'transferParts')) {
     await copyTable(table, from as unknown as Untyped, to as unknown as Untyped);
   }
 }

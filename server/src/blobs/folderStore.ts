@@ -39,11 +39,15 @@ export async function openFolderStore(root: string): Promise<BlobStore> {
       }
     },
 
-    async get(name) {
+    async get(name, { offset, length = Infinity } = { offset: 0 }) {
       try {
         const file = await open(pathOf(name));
         const { size } = await file.stat();
-        return { content: file.createReadStream({ highWaterMark: CHUNK_BYTES }), sizeBytes: size };
+        const range = { start: offset, end: offset + length - 1 };
+        return {
+          content: file.createReadStream({ ...range, highWaterMark: CHUNK_BYTES }),
+          sizeBytes: Math.max(0, Math.min(length, size - offset)),
+        };
       } catch (error) {
         if ((error as NodeJS.ErrnoException).code === 'ENOENT') {
           return null;

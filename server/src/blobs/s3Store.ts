@@ -42,9 +42,11 @@ export async function openS3Store({ url, ...credentials }: Bucket): Promise<Blob
       return body.length;
     },
 
-    async get(name) {
+    async get(name, { offset, length } = { offset: 0 }) {
+      const range = `bytes=${offset}-${length ? offset + length - 1 : ''}`;
+      const wanted = { 'accept-encoding': 'identity', ...((offset > 0 || length) && { range }) };
       try {
-        const { body, headers } = await send(name, { headers: { 'accept-encoding': 'identity' } });
+        const { body, headers } = await send(name, { headers: wanted });
         return {
           content: Readable.fromWeb(body as ReadableStream),
           sizeBytes: Number(headers.get('content-length')),
@@ -52,6 +54,9 @@ export async function openS3Store({ url, ...credentials }: Bucket): Promise<Blob
       } catch (error) {
         if (error instanceof BucketError && error.code === 'NoSuchKey') {
           return null;
+        }
+        if (error instanceof BucketError && error.code === 'InvalidRange') {
+          return { content: Readable.from([]), sizeBytes: 0 };
         }
         throw error;
       }

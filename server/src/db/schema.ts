@@ -125,6 +125,15 @@ interface NoticeProgress {
   noticeTimes: string | null;
 }
 
+interface TransferPartRow {
+  associationId: string;
+  transferId: string;
+  start: number;
+  sizeBytes: number;
+  createdAt: number;
+  content: Uint8Array;
+}
+
 export interface Schema extends Record<FeedName, FeedRow> {
   users: UserRow & NoticeSetting;
   sessions: SessionRow;
@@ -135,6 +144,7 @@ export interface Schema extends Record<FeedName, FeedRow> {
   memberships: MembershipRow & NoticeProgress;
   joinRequests: JoinRequestRow;
   keyHolders: KeyHolderRow;
+  transferParts: TransferPartRow;
   blobs: { associationId: string; storageKey: string; sizeBytes: number; createdAt: number };
 }
 

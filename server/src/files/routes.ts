@@ -1,34 +1,48 @@
 import { BLOB_MEDIA_TYPE, ROUTES } from '@beiratsakte/protocol';
 import type { ServerContext } from '../context';
 import { refuse } from '../http/refusal';
-import type { Router } from '../http/router';
+import type { Call, Router } from '../http/router';
 import { HOUR } from '../time';
-import { receiveBlob } from './receiveBlob';
+import { receiveBlob, receivePart, receivedBytesOf, type Upload } from './receiveBlob';
 import { sweepBlobs } from './sweep';
+import { sweepTransfers } from './transfers';
+
+async function streamed<T>(
+  { caller, params, query, request: { raw } }: Call<typeof ROUTES.putFile>,
+  receive: (upload: Upload) => Promise<T>,
+): Promise<T> {
+  try {
+    return await receive({
+      ...query,
+      name: { associationId: caller.associationId, storageKey: params.id },
+      declaredBytes: Number(raw.headers['content-length'] ?? 0),
+      content: raw.iterator({ destroyOnReturn: false }),
+    });
+  } catch (error) {
+    throw raw.readableAborted ? refuse('invalid_input', 'the upload broke off') : error;
+  } finally {
+    // Phones read a refusal only once they have sent everything.
+    raw.resume();
+  }
+}
 
 export function registerFiles(ctx: ServerContext, { app, handle }: Router): void {
   // Leaves the body unread, for the handler to stream.
   app.addContentTypeParser(BLOB_MEDIA_TYPE, (_request, _body, done) => done(null));
 
-  handle(ROUTES.putFile, async ({ caller, params, query, request: { raw } }) => {
-    try {
-      await receiveBlob(ctx, {
-        name: { associationId: caller.associationId, storageKey: params.id },
-        epoch: query.epoch,
-        declaredBytes: Number(raw.headers['content-length'] ?? 0),
-        content: raw.iterator({ destroyOnReturn: false }),
-      });
-    } catch (error) {
-      throw raw.readableAborted ? refuse('invalid_input', 'the upload broke off') : error;
-    } finally {
-      // Phones read a refusal only once they have sent everything.
-      raw.resume();
-    }
-  });
+  handle(ROUTES.putFile, (call) => streamed(call, (upload) => receiveBlob(ctx, upload)));
 
-  handle(ROUTES.getFile, async ({ caller: { associationId }, params, reply }) => {
+  handle(ROUTES.putPart, async (call) => ({
+    heldBytes: await streamed(call, (upload) => receivePart(ctx, upload)),
+  }));
+
+  handle(ROUTES.getTransfer, async ({ caller: { associationId }, params }) => ({
+    heldBytes: await receivedBytesOf(ctx, { associationId, storageKey: params.id }),
+  }));
+
+  handle(ROUTES.getFile, async ({ caller: { associationId }, params, query, reply }) => {
     const blob =
-      (await ctx.blobs.get({ associationId, storageKey: params.id })) ?? refuse('not_found');
+      (await ctx.blobs.get({ associationId, storageKey: params.id }, query)) ?? refuse('not_found');
     reply.type(BLOB_MEDIA_TYPE).header('content-length', blob.sizeBytes);
     return blob.content;
   });
@@ -45,4 +59,5 @@ export function registerFiles(ctx: ServerContext, { app, handle }: Router): void
   });
 
   ctx.background.repeat('blob sweep', HOUR, () => sweepBlobs(ctx));
+  ctx.background.repeat('transfer sweep', HOUR, () => sweepTransfers(ctx));
 }

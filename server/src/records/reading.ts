@@ -15,9 +15,6 @@ import { refuse } from '../http/refusal';
 import { WIRE_COLUMNS, toWireRow } from './columns';
 import { cursorAt, markRestored, positionOf } from './cursor';
 
-// A page ends early past this much ciphertext, so that a slow connection still gets it in time.
-const PAGE_BYTES = 2 ** 20;
-
 const readAssociation = async (db: Database, id: string): Promise<AssociationRow> =>
   (await db.selectFrom('associations').selectAll().where('id', '=', id).executeTakeFirst()) ??
   refuse('forbidden');
@@ -26,7 +23,7 @@ export async function readPage(
   { db }: ServerContext,
   associationId: string,
   feed: FeedName,
-  since: string | undefined,
+  { since, maxBytes }: RouteRequest<typeof LIST_ROUTES.topics>['query'],
 ): Promise<RouteReply<typeof LIST_ROUTES.topics>> {
   const association = await readAssociation(db, associationId);
   const start = positionOf(association, since) ?? refuse('cursor_void');
@@ -43,7 +40,7 @@ export async function readPage(
   let count = 0;
   for (
     let bytes = 0;
-    count < Math.min(sizes.length, LIMITS.pageRows) && bytes < PAGE_BYTES;
+    count < Math.min(sizes.length, LIMITS.pageRows) && bytes < maxBytes;
     count++
   ) {
     bytes += sizes[count]?.bytes ?? 0;

@@ -31,7 +31,7 @@ export function registerRecords(ctx: ServerContext, { handle }: Router): void {
 
   for (const feed of FEED_NAMES) {
     handle(LIST_ROUTES[feed], async ({ caller, query }) => {
-      const page = await readPage(ctx, caller.associationId, feed, query.since);
+      const page = await readPage(ctx, caller.associationId, feed, query);
       if (feed === 'inboundMails' && page.rows.length > 0) {
         // Beside the reply, since reading has to work when the disk is full.
         ctx.background.run('noting fetched mail', () =>

@@ -45,23 +45,23 @@ function CancelLink({ uploads }: { uploads: Upload[] }): ReactElement {
   return <Link label={t('common:discard.action')} onPress={cancel} />;
 }
 
+/** Names one file at a time, so that each can be discarded alone. */
 export function RefusedUploads({ documentId }: StatusProps): ReactElement | null {
   const { t } = useTranslation(['files', 'common']);
   const { documents } = useCaseFile();
-  const uploads = useUploads(documentId).filter(({ problem }) => problem);
-  const [first] = uploads;
+  const [first, ...others] = useUploads(documentId).filter(({ problem }) => problem);
   if (!first) {
     return null;
   }
   return (
     <Panel $accent="red" $tinted $gap={0} role="alert">
       <Text variant="meta">
-        {t('upload.failed', { count: uploads.length, name: first.name })}{' '}
-        {problemText(first.problem)}
+        {t('upload.failed', { name: first.name })} {problemText(first.problem)}
+        {others.length > 0 && ` ${t('upload.moreFailed', { count: others.length })}`}
       </Text>
       <Row $gap={24} $wrap>
         <Link label={t('common:tryAgain')} onPress={() => documents.retryUploads()} />
-        <CancelLink uploads={uploads} />
+        <CancelLink uploads={[first]} />
       </Row>
     </Panel>
   );

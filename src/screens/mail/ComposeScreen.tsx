@@ -17,6 +17,7 @@ import { useAppState, useClient } from '../../hooks/useApp';
 import type { ScreenProps } from '../../navigation/types';
 import { contactsIn } from '../../services/mail/contacts';
 import type { Occasion } from '../../services/mail/letter';
+import { ByteProgress } from '../files/ByteProgress';
 import { ChosenFiles } from './ChosenFiles';
 import { QuoteChoice } from './QuoteChoice';
 import { RecipientField } from './RecipientField';
@@ -63,6 +64,7 @@ export function ComposeScreen({ navigation, route }: ScreenProps<'Compose'>): Re
   const { store } = useClient();
   const { pickedIds, ...occasion } = route.params;
   const online = useAppState((state) => state.online);
+  const progress = useAppState((state) => state.sendProgress);
   const answered = useAppState(({ records }) =>
     records.inboundMails.get(occasion.replyToMailId ?? ''),
   );
@@ -95,7 +97,12 @@ export function ComposeScreen({ navigation, route }: ScreenProps<'Compose'>): Re
           <DraftBanner draft={form.draft} />
         </>
       }
-      footer={<Submit form={form} label={t('compose.send')} disabled={!online} />}
+      footer={
+        <>
+          {progress && <ByteProgress label={t('compose.transferring')} {...progress} />}
+          <Submit form={form} label={t('compose.send')} disabled={!online} />
+        </>
+      }
     >
       <RecipientField
         form={form}

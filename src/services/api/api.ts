@@ -7,15 +7,25 @@ import {
   type RouteInput,
   type RouteReply,
 } from '@beiratsakte/protocol';
-import type { HttpReply, HttpRequest, Platform } from '../../platform/types';
+import type { HttpReply, HttpRequest, OnProgress, Platform } from '../../platform/types';
 import { Problem, isProblem } from '../problem';
 import { whenAborted } from '../tasking/abort';
+import { LineSpeed } from './lineSpeed';
+import { watchSilence } from './silence';
 
 export interface CallOptions {
+  /** How long nothing may move. */
   timeoutMs?: number;
   signal?: AbortSignal;
   /** For a call that itself ends the session, and so has to outlive it. */
   endsSession?: boolean;
+}
+
+interface RequestOptions extends CallOptions {
+  sendsBytes?: number;
+  /** What goes to disk, and so is not in the reply. */
+  fetchesBytes?: number;
+  onProgress?: OnProgress;
 }
 
 interface Connection {
@@ -62,7 +72,16 @@ function problemOf({ status, body }: HttpReply): Problem {
   return new Problem(refusal ? 'server_error' : 'offline');
 }
 
+export function readReply<R extends Route>(route: R, { body }: HttpReply): RouteReply<R> {
+  const checked = route.reply?.safeParse(parseJson(body));
+  if (!checked?.success) {
+    throw new Problem('server_error');
+  }
+  return checked.data as RouteReply<R>;
+}
+
 export class Api {
+  readonly line = new LineSpeed();
   private readonly underWay = new Set<AbortController>();
 
   constructor(private readonly connection: Connection) {
@@ -74,35 +93,32 @@ export class Api {
     input: RouteInput<R>,
     options: CallOptions = {},
   ): Promise<RouteReply<R>> {
-    const { body } = input as { body?: unknown };
+    const { body: json } = input as { body?: unknown };
+    const body = json ? JSON.stringify(json) : undefined;
     const reply = await this.transfer(
       route,
       input,
-      options,
-      async ({ url, headers, ...request }) => {
-        const response = await this.connection.platform.network.fetch(url, {
+      { ...options, sendsBytes: body?.length },
+      ({ url, headers, ...request }, onProgress) =>
+        this.connection.platform.network.fetch(url, {
           ...request,
           headers: body ? { ...headers, 'content-type': 'application/json' } : headers,
-          body: body ? JSON.stringify(body) : undefined,
-        });
-        return { status: response.status, body: await response.text() };
-      },
+          body,
+          onProgress,
+        }),
     );
-    const checked = route.reply?.safeParse(parseJson(reply.body));
-    if (!checked?.success) {
-      throw new Problem('server_error');
-    }
-    return checked.data as RouteReply<R>;
+    return readReply(route, reply);
   }
 
   /** Sends a request by any means, with the session, time limit and failures of every call. */
   async transfer<R extends Route>(
     route: R,
     input: RouteInput<R>,
-    options: CallOptions,
-    send: (request: HttpRequest) => Promise<HttpReply>,
+    options: RequestOptions,
+    send: (request: HttpRequest, onProgress: OnProgress) => Promise<HttpReply>,
   ): Promise<HttpReply> {
     const { timeoutMs = LIMITS.requestTimeoutMs, signal, endsSession } = options;
+    const { sendsBytes = 0, fetchesBytes = 0 } = options;
     const { connection } = this;
     const stopIfCancelled = (): void => {
       if ((connection.signal.aborted && !endsSession) || signal?.aborted) {
@@ -111,24 +127,31 @@ export class Api {
     };
     stopIfCancelled();
     const call = new AbortController();
-    const deadline = setTimeout(() => call.abort(), timeoutMs);
+    const startedAt = performance.now();
+    const silence = watchSilence(timeoutMs, sendsBytes, () => call.abort());
+    const onProgress: OnProgress = (bytes) => {
+      if (silence.restart()) {
+        options.onProgress?.(bytes);
+      }
+    };
     const release = signal && whenAborted(signal, () => call.abort());
     const token = connection.token();
     if (!endsSession) {
       this.underWay.add(call);
     }
     let failure: unknown;
-    const reply = await send({
+    const request: HttpRequest = {
       url: connection.platform.serverUrl + pathOf(route, input as Address),
       method: route.method,
       headers: token ? { authorization: `Bearer ${token}` } : {},
       signal: call.signal,
-    }).catch((error: unknown): HttpReply => {
+    };
+    const reply = await send(request, onProgress).catch((error: unknown): HttpReply => {
       failure = error;
       return { status: 0, body: '' };
     });
     this.underWay.delete(call);
-    clearTimeout(deadline);
+    silence.stop();
     release?.();
     stopIfCancelled();
     if (isProblem(failure, 'device_storage')) {
@@ -136,6 +159,14 @@ export class Api {
     }
 
     const problem = reply.status === 200 ? null : problemOf(reply);
+    if (!problem) {
+      this.line.record(
+        sendsBytes + fetchesBytes + reply.body.length,
+        performance.now() - startedAt,
+      );
+    } else if (problem.code === 'offline') {
+      this.line.recordDrop();
+    }
     connection.onReachable?.(problem?.code !== 'offline');
     if (problem?.code === 'signed_out') {
       if (token !== connection.token()) {

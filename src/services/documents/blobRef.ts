@@ -1,4 +1,4 @@
-import { LIMITS, blobKeysOf, type Fields } from '@beiratsakte/protocol';
+import { blobKeysOf, type Fields } from '@beiratsakte/protocol';
 import type { Inbound, Records } from '../../stores/slices/records';
 
 /** All that it takes to fetch, verify and open a blob. */
@@ -6,7 +6,7 @@ export interface BlobRef {
   storageKey: string;
   /** Of the stored, encrypted blob. */
   sha256: string;
-  /** Of the plaintext. It sets a transfer's time limit. */
+  /** Of the plaintext. It sets a transfer's portions. */
   sizeBytes: number;
   /** Set where the blob is under a mail's key, not the content key. */
   mail?: Fields<'documents'>['mail'];
@@ -26,8 +26,10 @@ export const thumbnailFields = (
   thumbnailSha256: thumbnail?.sha256 ?? null,
 });
 
-export const textOf = ({ textKey, textSha256: sha256 }: Fields<'documents'>): BlobRef | null =>
-  textKey && sha256 ? { storageKey: textKey, sha256, sizeBytes: LIMITS.textIndex } : null;
+export const textOf = (document: Fields<'documents'>): BlobRef | null => {
+  const { textKey: storageKey, textSha256: sha256, textIndex } = document;
+  return storageKey && sha256 ? { storageKey, sha256, sizeBytes: textIndex?.sizeBytes ?? 0 } : null;
+};
 
 export const textFields = (
   text: BlobRef | null,

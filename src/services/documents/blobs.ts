@@ -1,6 +1,5 @@
 import {
-  BLOB_MEDIA_TYPE,
-  ROUTES,
+  LIMITS,
   fromBase64,
   importAesKey,
   openEnvelope,
@@ -12,17 +11,14 @@ import {
   type Place,
 } from '@beiratsakte/protocol';
 import { Mutex } from 'async-mutex';
-import type { FileStore, OnProgress } from '../../platform/types';
-import { deadlineFor } from '../api/deadline';
+import type { FileStore } from '../../platform/types';
 import type { CaseFileContext } from '../context';
 import { logFailure } from '../failureLog';
-import { Problem, ignore, isProblem } from '../problem';
+import { Problem, isProblem } from '../problem';
+import { downloadInPieces, downloadTo } from '../transfers/download';
+import type { TransferOptions } from '../transfers/stepByStep';
+import { ResumableUpload } from '../transfers/upload';
 import type { BlobRef } from './blobRef';
-
-export interface TransferOptions {
-  signal?: AbortSignal;
-  onProgress?: OnProgress;
-}
 
 const placeOf = (storageKey: string): Place => ['blob', storageKey];
 
@@ -47,9 +43,9 @@ export class Blobs {
 
   async forget(storageKeys: readonly string[]): Promise<void> {
     await Promise.all(
-      storageKeys.map((key) =>
-        this.files.remove(this.pathOf(key)).catch(logFailure('blobs.remove')),
-      ),
+      storageKeys
+        .flatMap((key) => [this.pathOf(key), this.piecesOf(key)])
+        .map((path) => this.files.remove(path).catch(logFailure('blobs.remove'))),
     );
   }
 
@@ -57,32 +53,19 @@ export class Blobs {
   async seal(keyring: Keyring, plain: Uint8Array): Promise<BlobRef> {
     const storageKey = randomId();
     const sealed = await sealEnvelope(keyring, placeOf(storageKey), plain);
-    if (this.context.signal.aborted) {
-      throw new Problem('cancelled');
-    }
-    const written = this.files.write(this.pathOf(storageKey), sealed).catch(() => {
-      throw new Problem('device_storage');
-    });
-    const [digest] = await Promise.all([sha256(sealed), written]);
+    const [digest] = await Promise.all([sha256(sealed), this.keep(storageKey, sealed)]);
     return { storageKey, sha256: digest, sizeBytes: plain.length };
   }
 
   async send(
     { storageKey, sizeBytes }: Pick<BlobRef, 'storageKey' | 'sizeBytes'>,
-    { epoch, signal, onProgress = ignore }: TransferOptions & { epoch?: number } = {},
+    options: TransferOptions & { epoch?: number } = {},
   ): Promise<void> {
     if (!(await this.has(storageKey))) {
       throw new Problem('upload_lost');
     }
-    await this.context.api.transfer(
-      ROUTES.putFile,
-      { params: { id: storageKey }, query: { epoch } },
-      { ...deadlineFor(sizeBytes), signal },
-      (request) => {
-        const headers = { ...request.headers, 'content-type': BLOB_MEDIA_TYPE };
-        return this.files.upload({ ...request, headers }, this.pathOf(storageKey), onProgress);
-      },
-    );
+    const upload = new ResumableUpload(this.context, { ...options, id: storageKey });
+    await upload.store(this.pathOf(storageKey), sizeBytes);
   }
 
   /** The plaintext, once hash and tag have verified. Readers take turns, so one downloads for all. */
@@ -92,7 +75,9 @@ export class Blobs {
     return mutex.runExclusive(async () => {
       const plain =
         (await this.readCopy(blob)) ??
-        (await this.download(blob, options).then(() => this.openCopy(blob)));
+        (await this.download(blob, options).catch((error: unknown) => {
+          throw isProblem(error, 'not_found') ? new Problem('blob_missing') : error;
+        }));
       if (!plain) {
         throw new Problem('file_unverifiable');
       }
@@ -105,32 +90,52 @@ export class Blobs {
     return (await this.has(blob.storageKey)) ? this.openCopy(blob) : null;
   }
 
-  private async download(blob: BlobRef, options: TransferOptions): Promise<void> {
-    const { signal, onProgress = ignore } = options;
-    try {
-      await this.context.api.transfer(
-        ROUTES.getFile,
-        { params: { id: blob.storageKey } },
-        { ...deadlineFor(blob.sizeBytes), signal },
-        (request) => this.files.download(request, this.pathOf(blob.storageKey), onProgress),
-      );
-    } catch (error) {
-      throw isProblem(error, 'not_found') ? new Problem('blob_missing') : error;
+  private async download(blob: BlobRef, options: TransferOptions): Promise<Uint8Array | null> {
+    const { storageKey, sizeBytes } = blob;
+    const download = { ...options, storageKey, sizeBytes };
+    if (!this.context.api.line.portionOf(sizeBytes, 0)) {
+      try {
+        await downloadTo(this.context, this.pathOf(storageKey), download);
+        return await this.openCopy(blob);
+      } catch (error) {
+        if (!isProblem(error, 'offline') || sizeBytes <= LIMITS.portionBytesMin) {
+          throw error;
+        }
+      }
     }
+    const sealed = await downloadInPieces(this.context, this.piecesOf(storageKey), download);
+    await this.forget([storageKey]);
+    const plain = await this.open(blob, sealed);
+    if (plain) {
+      await this.keep(storageKey, sealed);
+    }
+    return plain;
+  }
+
+  private async keep(storageKey: string, sealed: Uint8Array): Promise<void> {
+    if (this.context.signal.aborted) {
+      throw new Problem('cancelled');
+    }
+    await this.files.write(this.pathOf(storageKey), sealed).catch(() => {
+      throw new Problem('device_storage');
+    });
   }
 
   /** A copy that fails its checks is dropped, so that the next read fetches it again. */
   private async openCopy(blob: BlobRef): Promise<Uint8Array | null> {
-    const sealed = await this.files.read(this.pathOf(blob.storageKey));
+    const plain = await this.open(blob, await this.files.read(this.pathOf(blob.storageKey)));
+    if (!plain) {
+      await this.forget([blob.storageKey]);
+    }
+    return plain;
+  }
+
+  private async open(blob: BlobRef, sealed: Uint8Array): Promise<Uint8Array | null> {
     const [digest, plain] = await Promise.all([
       sha256(sealed),
       this.decrypt(blob, sealed).catch(() => null),
     ]);
-    if (plain && digest === blob.sha256) {
-      return plain;
-    }
-    await this.forget([blob.storageKey]);
-    return null;
+    return digest === blob.sha256 ? plain : null;
   }
 
   private async decrypt({ storageKey, mail }: BlobRef, sealed: Uint8Array): Promise<Uint8Array> {
@@ -141,6 +146,10 @@ export class Blobs {
     const key = await importAesKey(fromBase64(mail.key));
     const cipher = { associationId: keyring.associationId, mailId: mail.id, key };
     return openMailPart(cipher, storageKey, sealed);
+  }
+
+  private piecesOf(storageKey: string): string {
+    return `${this.context.folder}/pieces/${storageKey}`;
   }
 
   private pathOf(storageKey: string): string {

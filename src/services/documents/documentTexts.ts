@@ -48,7 +48,11 @@ export class DocumentTexts {
     const keyring = this.context.keys.keyring();
     const bytes = toJsonBytes(pages);
     const text = bytes.length > IN_ROW_BYTES ? await this.blobs.seal(keyring, bytes) : null;
-    const textIndex = { ...summary, pageCount: pages.length, ...(!text && { pages }) };
+    const textIndex = {
+      ...summary,
+      pageCount: pages.length,
+      ...(text ? { sizeBytes: text.sizeBytes } : { pages }),
+    };
     const fields = { textIndex, ...textFields(text) };
     const edit = { op: 'update', table: 'documents', id, fields } as const;
     const payload = { documentId: id, epoch: keyring.epoch, content: null, thumbnail: null, text };

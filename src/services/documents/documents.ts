@@ -15,9 +15,10 @@ import { Problem } from '../problem';
 import type { SyncFeature } from '../sync/adapter';
 import { buildsOn, type RowEdit } from '../sync/intent';
 import type { Sync } from '../sync/sync';
+import type { TransferOptions } from '../transfers/stepByStep';
 import { AttachmentThumbnails } from './attachmentThumbnails';
 import { partsOf, thumbnailFields } from './blobRef';
-import { Blobs, type TransferOptions } from './blobs';
+import { Blobs } from './blobs';
 import { DocumentTexts } from './documentTexts';
 import { dropUnusedBlobs, handBackBlobs } from './housekeeping';
 import { Pictures } from './pictures';
@@ -104,7 +105,7 @@ export class Documents implements SyncFeature {
     return this.add({ name, bytes: await this.scratch.take(path) });
   }
 
-  /** Tries the refused uploads again. */
+  /** Tries the refused and the failing uploads again. */
   retryUploads(): void {
     this.uploads.retry();
   }

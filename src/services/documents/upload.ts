@@ -8,6 +8,7 @@ import type { Blobs } from './blobs';
 
 // Well inside the day for which the server keeps a blob that no row names.
 const SENT_COUNTS_MS = 60 * 60_000;
+const FAILURES_WORTH_TELLING = 3;
 /** Only the member can mend these. */
 const LASTING: ProblemCode[] = [
   'storage_full',
@@ -33,6 +34,8 @@ export class Upload implements UploadState {
   /** Aborts when its intent leaves the queue. */
   readonly life = new AbortController();
   private sentAt = -Infinity;
+  private furthest = 0;
+  /** Since it last got further than before. */
   private failures = 0;
   private failedAt = -Infinity;
 
@@ -52,6 +55,12 @@ export class Upload implements UploadState {
     return !this.isSent && !this.problem && !this.life.signal.aborted;
   }
 
+  /** What the member is told. A failure that may pass shows once it has kept coming back. */
+  get shownProblem(): Problem | undefined {
+    const failing = this.failures >= FAILURES_WORTH_TELLING;
+    return this.problem ?? (failing ? new Problem('upload_failing') : undefined);
+  }
+
   /** Names the blobs that were sent, which after a rotation are not those that were queued. */
   get naming(): RowEdit {
     const { documentId: id, content, thumbnail, text } = this.payload;
@@ -68,6 +77,11 @@ export class Upload implements UploadState {
     this.sentAt = -Infinity;
   }
 
+  retry(): void {
+    this.problem = undefined;
+    this.failures = 0;
+  }
+
   /** Throws a failure that may pass. */
   async send(onChange: () => void): Promise<void> {
     // Each failure sets off a refresh, which would start a failing transfer again without pause.
@@ -76,16 +90,21 @@ export class Upload implements UploadState {
     }
     const onProgress = (sentBytes: number | null): void => {
       this.sentBytes = sentBytes;
+      if (sentBytes && sentBytes > this.furthest) {
+        this.furthest = sentBytes;
+        this.failures = 0;
+      }
       onChange();
     };
     try {
       await this.transfer(onProgress);
+      this.failures = 0;
     } catch (error) {
       this.problem = error instanceof Problem && LASTING.includes(error.code) ? error : undefined;
+      this.failures++;
+      this.failedAt = this.context.platform.now();
       onProgress(null);
       if (this.isDue) {
-        this.failures++;
-        this.failedAt = this.context.platform.now();
         throw error;
       }
     }

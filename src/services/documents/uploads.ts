@@ -44,7 +44,7 @@ export class Uploads {
   }
 
   retry(): void {
-    this.uploads.forEach((upload) => (upload.problem = undefined));
+    this.uploads.forEach((upload) => upload.retry());
     this.publish();
     this.task.request();
   }
@@ -78,22 +78,27 @@ export class Uploads {
     return upload;
   }
 
+  /** An upload that fails waits for the next round, and those behind it go on. */
   private async sendAll(): Promise<void> {
+    const failures = new Map<Upload, unknown>();
     for (const upload of this.uploads.values()) {
-      while (upload.isDue) {
-        await this.attempt(upload);
+      while (upload.isDue && !failures.has(upload)) {
+        // A phone that has been offline first learns of any rotation, or that its row has arrived.
+        await this.sync.replay();
+        await this.attempt(upload).catch((error: unknown) => failures.set(upload, error));
       }
       // A thumbnail or text alone is not worth the member's attention.
       if (upload.problem && !upload.payload.content) {
         await this.sync.cancel(upload.intentId);
       }
     }
+    if (failures.size > 0) {
+      throw [...failures.values()][0];
+    }
   }
 
   private async attempt(upload: Upload): Promise<void> {
     const { keys } = this.context;
-    // A phone that has been offline first learns of any rotation, or that its row has arrived.
-    await this.sync.replay();
     if (!upload.isDue) {
       return;
     }
@@ -118,7 +123,8 @@ export class Uploads {
     const shown = [...this.uploads.values()]
       .filter(({ payload }) => payload.content)
       .map(
-        ({ payload, sentBytes, problem }) => [payload.documentId, { sentBytes, problem }] as const,
+        ({ payload, sentBytes, shownProblem: problem }) =>
+          [payload.documentId, { sentBytes, problem }] as const,
       );
     this.context.store.set({ uploads: new Map(shown) });
   }

@@ -103,7 +103,7 @@ export class Inbox {
     store.set(this.sorted(store.get().records, store.get().filings));
   }
 
-  private sorted(records: Records, filings: Filings): MailSlice {
+  private sorted(records: Records, filings: Filings): Omit<MailSlice, 'sendProgress'> {
     const unfiled = [...records.inboundMails.values()]
       .filter(({ id }) => !filings.has(id))
       .sort((a, b) => b.receivedAt - a.receivedAt);

@@ -1,7 +1,7 @@
 import { ROUTES, SEND_ORDER_TYPE, packSendOrder, randomId } from '@beiratsakte/protocol';
 import type { Addressed, Fields, RouteInput, RowWrite, SendOrder } from '@beiratsakte/protocol';
 import type { Item } from '../../stores/slices/records';
-import { deadlineFor } from '../api/deadline';
+import { sendAndMakeSure } from '../api/outcome';
 import type { CaseFileContext } from '../context';
 import type { Documents } from '../documents/documents';
 import { Problem, ignore, isProblem } from '../problem';
@@ -16,6 +16,7 @@ import { checkWording, isOnFile, referencesFor, type Letter } from './letter';
 import { withQuote } from './quoting';
 import { isManagement } from './recipient';
 import { newTopic } from './rows';
+import { Staging } from './staging';
 import { statusUndoFor, undoEdits, type StatusUndo } from './statusUndo';
 import { titleFrom } from './thread';
 
@@ -50,11 +51,15 @@ export class Sending {
     },
   };
 
+  private readonly staging: Staging;
+
   constructor(
     private readonly context: CaseFileContext,
     private readonly sync: Sync,
     private readonly documents: Documents,
-  ) {}
+  ) {
+    this.staging = new Staging(context, sync);
+  }
 
   async send(letter: Letter, quote: string): Promise<string> {
     const { store, user } = this.context;
@@ -63,6 +68,7 @@ export class Sending {
     const body = withQuote(form.body, quote, letter);
     const content = { ...form, body, references: referencesFor(letter, store.get()) };
     const files = await this.filesOf(attachmentIds);
+    const staged = await this.staging.stage({ id, attempt: 1, files }, attachmentIds);
     const fields: Fields<'outboundMails'> = {
       ...content,
       topicId,
@@ -84,13 +90,14 @@ export class Sending {
     await this.perform(
       SEND,
       {
-        order: { ...content, id, attempt: 1, replacesId, files },
+        order: { ...content, id, attempt: 1, replacesId, files, staged },
         status,
       },
       { op: 'create', table: 'outboundMails', id, fields },
       ...founding,
       historyEntry(randomId(), { ...event, kind: 'mail_out', refId: id, payload }),
     );
+    this.staging.finish(attachmentIds);
     if (!isOnFile({ ...letter, id }, store.get())) {
       throw new Problem('earlier_version_sent');
     }
@@ -125,6 +132,7 @@ export class Sending {
       files,
       attempt: attempt + 1,
     };
+    const staged = await this.staging.stage(order, mail.attachmentIds);
     const entry = mail.state === 'failed' ? this.entryOf(mail) : undefined;
     const at = this.sync.now();
     const moved = entry
@@ -133,7 +141,7 @@ export class Sending {
     await this.perform(
       SEND,
       {
-        order,
+        order: { ...order, staged },
         status: entry && this.waitFor(mail, { topicId, actorId: this.context.user.id, at }),
       },
       ...moved.map((entryId): RowEdit => ({
@@ -143,6 +151,7 @@ export class Sending {
         fields: { at },
       })),
     );
+    this.staging.finish(mail.attachmentIds);
   }
 
   /** The topic stops waiting for an answer to a mail that surely nobody has. */
@@ -196,14 +205,19 @@ export class Sending {
     const { api, platform } = this.context;
     const bytes = packSendOrder({ ...order, writes: writes as SendOrder['writes'] });
     const upload = (path: string): Promise<unknown> =>
-      api.transfer(ROUTES.sendMail, {}, deadlineFor(bytes.length), (request) => {
+      api.transfer(ROUTES.sendMail, {}, { sendsBytes: bytes.length }, (request, onProgress) => {
         const headers = { ...request.headers, 'content-type': SEND_ORDER_TYPE };
-        return platform.files.upload({ ...request, headers }, path, ignore);
+        return platform.files.upload({ ...request, headers }, path, onProgress);
       });
     try {
-      await this.documents.scratch.during({ mimeType: SEND_ORDER_TYPE, bytes }, upload);
+      await this.documents.scratch.during({ mimeType: SEND_ORDER_TYPE, bytes }, (path) =>
+        // After a long wait for the attachments, one drop should not end it.
+        order.staged ? sendAndMakeSure(() => upload(path)) : upload(path),
+      );
     } catch (error) {
-      throw isProblem(error, 'offline', 'server_error') ? new Problem('send_unconfirmed') : error;
+      throw isProblem(error, 'offline', 'server_error', 'outcome_unknown')
+        ? new Problem('send_unconfirmed')
+        : error;
     }
   }
 }

@@ -1,5 +1,4 @@
 import { LIMITS, ROUTES, TABLE_NAMES, type RouteInput } from '@beiratsakte/protocol';
-import { deadlineFor } from '../api/deadline';
 import type { CaseFileContext } from '../context';
 import type { SyncAdapter } from './adapter';
 import type { Cache } from './cache';
@@ -34,7 +33,7 @@ export async function handBack(
 ): Promise<void> {
   const post = (part: Partial<Body>): Promise<unknown> => {
     const body = { writes: [], deliveries: {}, mails: [], ...part };
-    return api.call(ROUTES.repairRecords, { body }, deadlineFor(JSON.stringify(body).length));
+    return api.call(ROUTES.repairRecords, { body });
   };
 
   for (const table of TABLE_NAMES) {

@@ -4,13 +4,14 @@ import type { SyncAdapter } from './adapter';
 import type { Cache } from './cache';
 import type { Clock } from './clock';
 import { handBack } from './handBack';
-import { Puller } from './pull';
+import { Puller, type Meanwhile } from './pull';
 import type { View } from './view';
 
 /** What has to happen before anything is sent: a pull if one is due, and repairs after a restore. */
 export class Intake {
   /** Whether the server may know something that this phone does not. */
   stale = true;
+  pulling = false;
   private readonly puller: Puller;
 
   constructor(
@@ -19,6 +20,7 @@ export class Intake {
     private readonly view: View,
     clock: Clock,
     private readonly adapter: SyncAdapter,
+    private readonly meanwhile: Meanwhile,
   ) {
     this.puller = new Puller(context, cache, view, clock, adapter);
   }
@@ -32,8 +34,11 @@ export class Intake {
       return this.context.keys.mayUpload();
     }
     this.stale = false;
+    this.pulling = true;
     try {
-      const mayUpload = await this.puller.pull();
+      const mayUpload = await this.puller
+        .pull(this.meanwhile)
+        .finally(() => (this.pulling = false));
       if (mayUpload && this.cache.progress.restoring) {
         await this.repair();
       }

@@ -9,6 +9,7 @@ import {
 } from '@beiratsakte/protocol';
 import type { CaseFileContext } from '../context';
 import { Problem, ignore, isProblem } from '../problem';
+import { pause } from '../tasking/abort';
 import type { SyncAdapter } from './adapter';
 import type { Cache } from './cache';
 import type { Clock } from './clock';
@@ -18,12 +19,15 @@ import type { View } from './view';
 type Changes = RouteReply<typeof ROUTES.changes>;
 type Page = RouteReply<typeof LIST_ROUTES.topics>;
 
-// A page can hold a long document's whole text.
-const PAGE_TIMEOUT_MS = 120_000;
+/** Work for while a page is under way. `behind` names the feeds that are not up to date yet. */
+export type Meanwhile = (behind: readonly FeedName[]) => Promise<void>;
+
+const MEANWHILE_EVERY_MS = 1_000;
 
 /** Brings the cache up to date. Pulling by cursor is the one way data arrives. */
 export class Puller {
   private lastAttempt = '';
+  private meanwhileAt = 0;
 
   constructor(
     private readonly context: CaseFileContext,
@@ -34,17 +38,23 @@ export class Puller {
   ) {}
 
   /** Returns whether the roster allows uploads. */
-  async pull(): Promise<boolean> {
+  async pull(meanwhile: Meanwhile): Promise<boolean> {
     const { keys } = this.context;
     const { cache } = this;
     cache.writtenDuringPull.clear();
+    this.meanwhileAt = performance.now() + MEANWHILE_EVERY_MS;
     const changes = await this.askForChanges();
     const mayUpload = await keys.mayUpload(changes.rosterHead);
     if (changes.restored) {
       this.beginRestore();
     }
+    const whereAllowed: Meanwhile = async (behind) => {
+      if (mayUpload && !cache.progress.restoring && (await keys.mayUpload())) {
+        await meanwhile(behind);
+      }
+    };
     try {
-      await this.pullFeeds(changes);
+      await this.pullFeeds(changes, whereAllowed);
       await this.openWaitingRows();
       cache.progress.filled = true;
       await cache.save();
@@ -91,7 +101,7 @@ export class Puller {
   }
 
   /** Topics come first, so they show before the rest. History comes before the mail it files. */
-  private async pullFeeds({ waiting, origin }: Changes): Promise<void> {
+  private async pullFeeds({ waiting, origin }: Changes, meanwhile: Meanwhile): Promise<void> {
     const { progress } = this.cache;
     const total = Object.values(waiting).reduce((sum, rows) => sum + rows);
     const long = total > (progress.filled ? LIMITS.pageRows : 0);
@@ -114,7 +124,9 @@ export class Puller {
       const following = feeds[index + 1];
       let page: Page;
       do {
-        page = await (next ?? this.fetchPage(feed));
+        page = await this.waitFor(next ?? this.fetchPage(feed), () =>
+          meanwhile(feeds.slice(index)),
+        );
         next = page.more
           ? this.fetchPage(feed, page.cursor)
           : following && this.fetchPage(following);
@@ -129,9 +141,22 @@ export class Puller {
     }
   }
 
+  private async waitFor(page: Promise<Page>, work: () => Promise<void>): Promise<Page> {
+    const arrival = new AbortController();
+    page.finally(() => arrival.abort()).catch(ignore);
+    do {
+      await pause(this.meanwhileAt - performance.now(), arrival.signal);
+      if (performance.now() >= this.meanwhileAt) {
+        await work();
+        this.meanwhileAt = performance.now() + MEANWHILE_EVERY_MS;
+      }
+    } while (!arrival.signal.aborted);
+    return page;
+  }
+
   private fetchPage(feed: FeedName, since = this.cache.progress.cursors[feed]): Promise<Page> {
-    const options = { timeoutMs: PAGE_TIMEOUT_MS };
-    const page = this.context.api.call(LIST_ROUTES[feed], { query: { since } }, options);
+    const { api } = this.context;
+    const page = api.call(LIST_ROUTES[feed], { query: { since, maxBytes: api.line.pageBytes() } });
     // It is never awaited if the page before it fails.
     page.catch(ignore);
     return page;

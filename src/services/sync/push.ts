@@ -1,7 +1,6 @@
 import { PUT_ROUTES, describeTable, sealRow } from '@beiratsakte/protocol';
 import type { EditableTable, Keyring, PlainRow, RowWrite, TableName } from '@beiratsakte/protocol';
 import type { Api } from '../api/api';
-import { deadlineFor } from '../api/deadline';
 import type { CaseFileContext } from '../context';
 import { logFailure } from '../failureLog';
 import { Problem } from '../problem';
@@ -64,11 +63,7 @@ async function put(api: Api, writes: RowWrite[]): Promise<void> {
   const [first, ...along] = writes as RowWrite<EditableTable>[];
   if (first) {
     const body = { baseRev: first.baseRev, row: first.row, along };
-    await api.call(
-      PUT_ROUTES[first.table],
-      { params: { id: first.row.id }, body },
-      deadlineFor(JSON.stringify(body).length),
-    );
+    await api.call(PUT_ROUTES[first.table], { params: { id: first.row.id }, body });
   }
 }
 

@@ -29,6 +29,14 @@ export class Replayer {
 
   /** Returns the reason if the intent is refused for good. A failure that may pass is thrown. */
   async send(intent: QueuedIntent, wanted: () => Promise<boolean>): Promise<Problem | null> {
+    if (this.intake.pulling) {
+      // Merging and judging take a finished pull, so every failure is thrown.
+      await this.pusher.push(intent, wanted).catch((error: unknown) => {
+        this.intake.stale = true;
+        throw error;
+      });
+      return null;
+    }
     for (let attempt = 1; ; attempt++) {
       if (!(await this.intake.catchUp())) {
         throw new Problem('roster_untrusted');

@@ -5,6 +5,7 @@ import { PersistentTask } from '../tasking/persistentTask';
 import type { SyncAdapter } from './adapter';
 import { Cache } from './cache';
 import { Clock } from './clock';
+import { EarlySender } from './earlySender';
 import { handlerOf } from './handlers';
 import { Intake } from './intake';
 import { buildsOn, hasArrived, type Intent, type QueuedIntent } from './intent';
@@ -35,7 +36,8 @@ export class Sync {
     const clock = (this.clock = new Clock(context.platform, cache));
     const view = (this.view = new View(context.store, cache, queue, adapter));
     const pusher = new Pusher(context, cache, view, clock, queue, adapter);
-    this.intake = new Intake(context, cache, view, clock, adapter);
+    const early = new EarlySender(cache, queue, clock, adapter, (intent) => this.settle(intent));
+    this.intake = new Intake(context, cache, view, clock, adapter, (behind) => early.send(behind));
     this.replayer = new Replayer(this.intake, pusher);
     this.task = new PersistentTask(context.signal, () => this.cycle(), this.mutex);
   }

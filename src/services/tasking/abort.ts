@@ -15,3 +15,10 @@ export function childController(...parents: (AbortSignal | undefined)[]): AbortC
   whenAborted(child.signal, () => releases.forEach((release) => release?.()));
   return child;
 }
+
+/** Resolves after `ms`, or as soon as one of the signals aborts. */
+export function pause(ms: number, ...signals: (AbortSignal | undefined)[]): Promise<void> {
+  const waiting = childController(...signals);
+  const timer = setTimeout(() => waiting.abort(), ms);
+  return new Promise((resume) => whenAborted(waiting.signal, () => resume(clearTimeout(timer))));
+}

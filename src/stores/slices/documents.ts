@@ -3,7 +3,7 @@ import type { Problem } from '../../services/problem';
 export interface UploadState {
   /** Null while it waits for its turn or for a connection. */
   sentBytes: number | null;
-  /** Why it was refused. It stays on this phone until it is retried or cancelled. */
+  /** Why it was refused or keeps failing. It stays on this phone until it is sent or discarded. */
   problem?: Problem;
 }
 

@@ -10,6 +10,8 @@ export interface MailSlice {
   filings: ReadonlyMap<string | null, Item<'historyEntries'>>;
   /** For each topic, the newest mail in the inbox that answers one of its mails. */
   repliesByTopic: ReadonlyMap<string, MailItem>;
+  /** In bytes, while the attachments of a mail go to the server. */
+  sendProgress: { done: number; total: number } | null;
 }
 
 export const mailSlice = (): MailSlice => ({
@@ -18,4 +20,5 @@ export const mailSlice = (): MailSlice => ({
   unreadMailIds: new Set(),
   filings: new Map(),
   repliesByTopic: new Map(),
+  sendProgress: null,
 });

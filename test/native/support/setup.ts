@@ -3,6 +3,7 @@ import { configure } from '@testing-library/react-native';
 import { mkdirSync, rmSync } from 'node:fs';
 import { format } from 'node:util';
 import WebSocket from 'ws';
+import XMLHttpRequest from 'xhr2';
 
 jest.mock(
   'react-native-safe-area-context',
@@ -10,6 +11,7 @@ jest.mock(
 );
 
 globalThis.WebSocket = WebSocket;
+globalThis.XMLHttpRequest = XMLHttpRequest;
 configure({ asyncUtilTimeout: 30_000 });
 
 const NOT_OURS = [

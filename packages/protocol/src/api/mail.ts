@@ -3,6 +3,7 @@ import { frame, readFrame } from '../encoding/frame';
 import { conforming, fromJsonBytes, toJsonBytes } from '../encoding/json';
 import { LIMITS } from '../limits';
 import { MAX_REFERENCES, MailForm, MessageId, recipientsOf } from '../mail/outbound';
+import { Staged } from '../mail/staging';
 import { MimeType } from '../records/tables';
 import { Counter, Id, line } from '../values';
 import { VerificationError } from '../verificationError';
@@ -25,6 +26,8 @@ const OrderHead = MailForm.extend({
   replacesId: Id.optional(),
   references: z.array(MessageId).max(MAX_REFERENCES),
   files: z.array(FileLabel).max(LIMITS.mailAttachments),
+  /** Set where the files' bytes have gone ahead. They are then empty in the order itself. */
+  staged: Staged.optional(),
 }).refine((head) => recipientsOf(head).length <= LIMITS.mailRecipients);
 
 /** The rows to store and the readable copy to send, which the server holds in memory only. */
@@ -37,7 +40,7 @@ export const packSendOrder = ({ files, ...head }: SendOrder): Uint8Array =>
   frame(
     'send',
     toJsonBytes({ ...head, files: files.map(({ name, mimeType }) => ({ name, mimeType })) }),
-    ...files.map(({ bytes }) => bytes),
+    ...files.map(({ bytes }) => (head.staged ? new Uint8Array() : bytes)),
   );
 
 export const unpackSendOrder = (packed: Uint8Array): SendOrder =>

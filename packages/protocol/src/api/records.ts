@@ -5,7 +5,7 @@ import { recordOf } from '../recordOf';
 import { sealedRowSchema, type SealedRow } from '../records/row';
 import { TABLES, TABLE_NAMES, type TableName } from '../records/tables';
 import { Bytes32, Counter, Timestamp } from '../values';
-import { ById, Done, type Route } from './route';
+import { ById, Done, QueryBytes, type Route } from './route';
 
 /** Rises when an app needs more of its server, or the other way round. Each sync begins with it. */
 export const SYNC_VERSION = 2;
@@ -46,7 +46,11 @@ const listRoute = (feed: FeedName) =>
     path: feed === 'inboundMails' ? '/inbox' : TABLES[feed].path,
     access: 'member',
     summary: `A page of the ${feed} changed after a cursor`,
-    query: z.object({ since: Cursor.optional() }),
+    /** A page ends with the row that takes its ciphertext past `maxBytes`. */
+    query: z.object({
+      since: Cursor.optional(),
+      maxBytes: QueryBytes.min(1).max(LIMITS.pageBytes).default(LIMITS.pageBytes),
+    }),
     reply: Page,
   }) satisfies Route;
 

@@ -28,6 +28,11 @@ export type RouteRequest<R extends Route> = { [K in Section & keyof R]: z.output
 export type RouteReply<R extends Route> = z.output<R['reply']>;
 
 export const ById = z.object({ id: Id });
+export const QueryBytes = z.coerce
+  .number()
+  .int()
+  .min(0)
+  .max(2 ** 30);
 export const Done = z.object({});
 
 /** The body of every refusal. `detail` is described where its code is. */

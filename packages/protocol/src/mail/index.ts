@@ -4,3 +4,4 @@ export * from './inbound';
 export * from './outbound';
 export * from './outcomes';
 export * from './sealing';
+export * from './staging';

@@ -162,6 +162,8 @@ export const TABLES = {
           /** Where pages have names, as the sheets of a workbook do. */
           pageNames: z.array(z.string()).optional(),
           pageCount: Counter.optional(),
+          /** Of the blob's plaintext. */
+          sizeBytes: Counter.optional(),
           problem: z.enum(['locked', 'damaged', 'no_text', 'too_large']).optional(),
         })
         .nullable(),

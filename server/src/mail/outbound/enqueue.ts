@@ -75,6 +75,9 @@ export const enqueue = (
       return null;
     }
     const outcomes = queuedOutcomes(order, stored);
+    if (order.staged && order.files.every(({ bytes }) => bytes.length === 0)) {
+      refuse('transfer_incomplete');
+    }
     const due = new Map(
       [...recipientsOf(order).entries()].filter(([at]) => outcomes[at] === 'queued'),
     );

@@ -4,11 +4,15 @@ import {
   SEND_HEAD_BYTES,
   SEND_ORDER_TYPE,
   VerificationError,
+  openAttachments,
   unpackSendOrder,
   type SendOrder,
 } from '@beiratsakte/protocol';
+import { buffer } from 'node:stream/consumers';
 import type { ServerContext } from '../../context';
 import { withAssociationLock } from '../../db/lock';
+import type { Database } from '../../db/schema';
+import { dropTransfer, heldBytesOf, readTransfer } from '../../files/transfers';
 import { refuse } from '../../http/refusal';
 import type { Router } from '../../http/router';
 import { writeRows } from '../../records/writing';
@@ -16,11 +20,31 @@ import { closeFailures } from './delivery';
 import { enqueue } from './enqueue';
 import { Outbox } from './outbox';
 
-function readOrder(packed: Buffer): SendOrder {
+const attachedBytes = ({ files }: SendOrder): number =>
+  files.reduce((sum, { bytes }) => sum + bytes.length, 0);
+
+/** Fills in the attachments that went ahead. For a repeat they are gone, and stay empty. */
+async function withStaged(
+  db: Database,
+  associationId: string,
+  order: SendOrder,
+): Promise<SendOrder> {
+  const { staged } = order;
+  const transfer = staged && { associationId, transferId: staged.id };
+  const held = transfer && (await heldBytesOf(db, transfer));
+  if (!staged || !transfer || !held) {
+    return order;
+  }
+  const sealed = await buffer(readTransfer(db, transfer, held));
+  return { ...order, files: await openAttachments({ staged, sealed }, order.files) };
+}
+
+async function readOrder(db: Database, associationId: string, packed: Buffer): Promise<SendOrder> {
   try {
-    const order = unpackSendOrder(packed);
-    const attached = order.files.reduce((sum, { bytes }) => sum + bytes.length, 0);
-    return attached > LIMITS.mailAttachmentBytes ? refuse('attachments_too_large') : order;
+    const order = await withStaged(db, associationId, unpackSendOrder(packed));
+    return attachedBytes(order) > LIMITS.mailAttachmentBytes
+      ? refuse('attachments_too_large')
+      : order;
   } catch (error) {
     throw error instanceof VerificationError ? refuse('invalid_input', error.message) : error;
   }
@@ -40,11 +64,16 @@ export function registerSending(ctx: ServerContext, { app, handle }: Router): vo
       if (outbox.full) {
         refuse('outbox_full');
       }
-      const order = readOrder(body);
+      const { associationId } = caller;
+      const order = await readOrder(ctx.db, associationId, body);
+      const { id, attempt, staged } = order;
       const letter = await enqueue(ctx, caller, order);
       if (letter) {
-        const { id, attempt } = order;
-        outbox.send({ associationId: caller.associationId, id, attempt }, letter, body.length);
+        const bytes = body.length + (staged ? attachedBytes(order) : 0);
+        outbox.send({ associationId, id, attempt }, letter, bytes);
+      }
+      if (staged) {
+        await dropTransfer(ctx.db, { associationId, transferId: staged.id });
       }
     },
     { bodyLimit: LIMITS.mailAttachmentBytes + SEND_HEAD_BYTES },

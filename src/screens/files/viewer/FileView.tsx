@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { EmptyState, Inset, Skeleton } from '../../../components';
 import { useCaseFile } from '../../../hooks/useApp';
 import { problemText } from '../../../i18n/problemText';
-import type { TransferOptions } from '../../../services/documents/blobs';
+import type { TransferOptions } from '../../../services/transfers/stepByStep';
 import { isProblem } from '../../../services/problem';
 import { ByteProgress } from '../ByteProgress';
 import { useFetched } from '../useFetched';
