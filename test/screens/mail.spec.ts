@@ -196,7 +196,7 @@ test('unusual mail', async ({ open, world, shoot }) => {
   await anna.sees('mail:detail.keepWaiting');
   await shoot(anna, 'inbox-wait-ended');
   await openMail(anna, 'Foto vom Keller');
-  await anna.role('button', 'Keller.jpg').locator('img').scrollIntoViewIfNeeded();
+  await anna.page.getByLabel('Keller.jpg').scrollIntoViewIfNeeded();
   await shoot(anna, 'mail-picture-shown');
   await anna.role('link', '(portal.verwaltung.example)').click();
   await anna.sees('mail:link.title', { host: 'portal.verwaltung.example' });
