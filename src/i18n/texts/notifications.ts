@@ -20,6 +20,6 @@ export const notifications = defineTexts(
       title: 'Anfrage abgelehnt',
       body: 'Der Beirat hat Ihre Anfrage nicht freigegeben.',
     },
-    newMail: { title: 'Neue E-Mail', body: 'Im Posteingang des Beirats liegt eine neue E-Mail.' },
+    newMail: { title: 'Neue E-Mail', body: 'Im Eingang des Beirats liegt eine neue E-Mail.' },
   },
 );

@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
 import { Chip, Fill, Text, Touchable } from '../../components';
 import { GUTTER, STRIPE, type Accent } from '../../theme';
-import { NextStep, TaskCount, type TopicProps } from './headParts';
+import { TaskCount, useNextStep, useStatusText, type TopicProps } from './headParts';
 import { STATUS_ACCENTS } from './status';
 
 export const PINNED_HEIGHT = 56;
@@ -40,7 +40,9 @@ const Status = styled.View`
 export function PinnedHead({ topic, onPress }: TopicProps & { onPress(): void }): ReactElement {
   const { t } = useTranslation('topics');
   const accent = STATUS_ACCENTS[topic.status];
-  const status = (
+  const nextStep = useNextStep(topic);
+  const statusText = useStatusText(topic);
+  const chip = (
     <Status>
       <Chip accent={accent} label={t(`shortStatus.${topic.status}`)} />
     </Status>
@@ -55,10 +57,15 @@ export function PinnedHead({ topic, onPress }: TopicProps & { onPress(): void })
           <Text variant="row" numberOfLines={1}>
             {topic.title}
           </Text>
+          {nextStep && (
+            <Text variant="meta" tone={accent} numberOfLines={1}>
+              {statusText}
+            </Text>
+          )}
           <TaskCount topic={topic} />
         </Fill>
       </BarButton>
-      <NextStep topic={topic} fallback={status} />
+      {nextStep ?? chip}
     </Bar>
   );
 }

@@ -10,6 +10,7 @@ import { isOverdue } from '../../services/topics/due';
 import { assigneeOf } from '../../services/topics/reading';
 import type { Item } from '../../stores/slices/records';
 import { NewDot } from './NewDot';
+import { Overdue } from './Overdue';
 import { TaskFrame } from './TaskFrame';
 
 interface TaskRowProps {
@@ -25,6 +26,7 @@ export const TaskRow = memo(function Task({ task, isNew }: TaskRowProps): ReactE
   const assignee = assigneeOf(task, useBoard());
   const overdue = isOverdue(task, useToday());
   const { id: taskId, topicId, dueDate } = task;
+  const due = dueDate && t(overdue ? 'task.overdue' : 'task.due', { day: formatShortDay(dueDate) });
   return (
     <TaskFrame
       task={task}
@@ -35,11 +37,7 @@ export const TaskRow = memo(function Task({ task, isNew }: TaskRowProps): ReactE
         <Text variant="meta" tone="second">
           {assignee && nameOf(assignee)}
           {assignee && dueDate && ' · '}
-          {dueDate && (
-            <Text variant="meta" tone={overdue ? 'red' : 'second'}>
-              {t(overdue ? 'task.overdue' : 'task.due', { day: formatShortDay(dueDate) })}
-            </Text>
-          )}
+          {overdue ? <Overdue>{due}</Overdue> : due}
         </Text>
       )}
     </TaskFrame>

@@ -7,6 +7,7 @@ import { useAppState, useBoard } from '../../hooks/useApp';
 import { useToday } from '../../hooks/useToday';
 import { isOverdue } from '../../services/topics/due';
 import { GUTTER } from '../../theme';
+import { Overdue } from './Overdue';
 
 const Frame = styled(Touchable)`
   flex-direction: row;
@@ -47,11 +48,7 @@ export function TasksLine(): ReactElement | null {
         <Text variant="row">{t('tasks.title')}</Text>
         {tasks.length > 0 && (
           <Text variant="plainRow" tone="second">
-            {overdue > 0 && (
-              <Text variant="plainRow" tone="red">
-                {t('tasks.overdue', { count: overdue })}
-              </Text>
-            )}
+            {overdue > 0 && <Overdue>{t('tasks.overdue', { count: overdue })}</Overdue>}
             {overdue > 0 && ' · '}
             {mine > 0
               ? t('tasks.yours', { count: mine })

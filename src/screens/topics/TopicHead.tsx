@@ -4,7 +4,7 @@ import styled from 'styled-components/native';
 import { Card, Fill, Row, Text, Touchable } from '../../components';
 import { useAppState } from '../../hooks/useApp';
 import { GUTTER, TARGET } from '../../theme';
-import { NextStep, TaskCount, useStatusText, type TopicProps } from './headParts';
+import { TaskCount, useNextStep, useStatusText, type TopicProps } from './headParts';
 import { PendingMark, RowState } from './RowState';
 import { STATUS_ACCENTS } from './status';
 import { useTopicActions } from './useTopicActions';
@@ -33,6 +33,7 @@ export const TopicHead = memo(function Title({ topic }: TopicProps): ReactElemen
   const { chooseStatus } = useTopicActions(topic);
   const online = useAppState((state) => state.online);
   const status = useStatusText(topic);
+  const nextStep = useNextStep(topic);
   return (
     <Head>
       <Row>
@@ -48,7 +49,7 @@ export const TopicHead = memo(function Title({ topic }: TopicProps): ReactElemen
         <StatusButton aria-label={t('detail.statusButton', { status })} onPress={chooseStatus}>
           <Text>{`${status} ▾`}</Text>
         </StatusButton>
-        <NextStep topic={topic} />
+        {nextStep}
       </StatusBar>
       <TaskCount topic={topic} />
     </Head>

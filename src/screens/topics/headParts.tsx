@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import type { ReactElement, ReactNode } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
 import { Text, Touchable } from '../../components';
@@ -15,6 +15,7 @@ import {
 } from '../../services/topics/reading';
 import type { Item } from '../../stores/slices/records';
 import { TARGET } from '../../theme';
+import { Overdue } from './Overdue';
 
 export interface TopicProps {
   topic: Item<'topics'>;
@@ -37,11 +38,7 @@ export function TaskCount({ topic }: TopicProps): ReactElement | null {
   const overdue = open.filter((task) => isOverdue(task, today)).length;
   return content.tasks.length === 0 ? null : (
     <Text variant="meta" tone="second">
-      {overdue > 0 && (
-        <Text variant="meta" tone="red">
-          {t('tasks.overdue', { count: overdue })}
-        </Text>
-      )}
+      {overdue > 0 && <Overdue>{t('tasks.overdue', { count: overdue })}</Overdue>}
       {overdue > 0 && ' · '}
       {open.length > 0 ? t('openTasks', { count: open.length }) : t('noOpenTasks')}
     </Text>
@@ -62,8 +59,8 @@ const Step = ({ label, onPress }: { label: string; onPress(): void }): ReactElem
   </StepButton>
 );
 
-/** Leads to the reply that lies in the Inbox, or else to a reminder of the mail that has none. */
-export function NextStep({ topic, fallback }: TopicProps & { fallback?: ReactNode }): ReactNode {
+/** A link to the reply that lies in the Inbox, or else to a reminder of the mail that has none. */
+export function useNextStep(topic: Item<'topics'>): ReactElement | null {
   const { t } = useTranslation('topics');
   const { navigate } = useNavigation();
   const topicId = topic.id;
@@ -75,5 +72,5 @@ export function NextStep({ topic, fallback }: TopicProps & { fallback?: ReactNod
     return <Step label={t('replied')} onPress={() => navigate('MailDetail', { mailId })} />;
   }
   const remind = (): void => navigate('Compose', { topicId, remindOfMailId });
-  return remindOfMailId ? <Step label={t('detail.remind')} onPress={remind} /> : fallback;
+  return remindOfMailId ? <Step label={t('detail.remind')} onPress={remind} /> : null;
 }
