@@ -6,7 +6,7 @@ import { test as base, expect } from '../support/browser';
 import { pdf } from '../support/files';
 import { mailedTo, openMail, refuseAtRelay, seesSent } from '../support/mail';
 import { Person } from '../support/person';
-import { createTopic, openTopic } from '../support/topics';
+import { createTopic, openTopic, topicRow } from '../support/topics';
 
 const TOPIC = 'Roof <b>& gutter</b>';
 const SIGNED = '\n\nKind regards\nAnna Vogt\nAdvisory board of WEG Lindenhof 12';
@@ -28,7 +28,7 @@ async function downloadedBy(page, action) {
   return readFile(await download.path());
 }
 
-test('from sending through the management’s reply to the suggested topic', async ({
+test('from sending through the management’s reply to a forward and a reminder', async ({
   open,
   world,
   mailbox,
@@ -77,6 +77,23 @@ test('from sending through the management’s reply to the suggested topic', asy
   for (const text of [TOPIC, 'Here it is.', 'Angebot Tür.pdf', 'topics:status.in_progress']) {
     await anna.sees(text);
   }
+
+  await anna.text('Here it is.').click();
+  await anna.tap('more');
+  await anna.tap('mail:detail.restore');
+  await anna.tap('topics:replied');
+  await anna.tap('more');
+  await anna.tap('mail:detail.attachAndForward');
+  await topicRow(anna, TOPIC).click();
+  await anna.fill('mail:compose.to', 'info@lenz.example');
+  await anna.tap('mail:compose.send');
+  const { parsed } = await world.server.sink.take('info@lenz.example', /Here it is\./);
+  expect(parsed.attachments).toMatchObject([{ filename: 'Angebot Tür.pdf', content: offer }]);
+  await anna.tap('mail:detail.keepWaiting');
+  await anna.tap('topics:detail.remind');
+  await anna.role('button', 'mail:compose.remove', { name: MANAGEMENT }).waitFor();
+  await anna.tap('mail:compose.showQuote');
+  await anna.sees('Please get an offer.');
 });
 
 test('a draft outlasts going offline and a restart, and a failed mail goes on a tap', async ({

@@ -66,7 +66,7 @@ export function useNextStep(topic: Item<'topics'>): ReactElement | null {
   const topicId = topic.id;
   const mailId = useAppState((state) => state.repliesByTopic.get(topicId)?.id);
   const remindOfMailId = useAppState((state) =>
-    unansweredMailId(topic, contentOf(state, topicId), state.records),
+    unansweredMailId(topic, contentOf(state, topicId), state.records, state.board?.managementEmail),
   );
   if (mailId) {
     return <Step label={t('replied')} onPress={() => navigate('MailDetail', { mailId })} />;

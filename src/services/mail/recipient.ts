@@ -11,6 +11,12 @@ export const isManagement = (address: string, managementEmail: string): boolean 
   address === managementEmail ||
   (domainOf(address) === domainOf(managementEmail) && !SHARED_DOMAIN.test(domainOf(address)));
 
+/** A copy asks for no answer, so only To counts. */
+export const asksManagement = (
+  { toEmail, moreTo = [] }: Addressed,
+  managementEmail = '',
+): boolean => [toEmail, ...moreTo].some((address) => isManagement(address, managementEmail));
+
 /** Each address once, where it stands first. With nobody in To, the copies move up. */
 export function addressedTo(
   to: readonly string[],

@@ -14,7 +14,7 @@ import { checkAttachments } from './attachments';
 import type { SentMail } from './delivery';
 import { checkWording, isOnFile, referencesFor, type Letter } from './letter';
 import { withQuote } from './quoting';
-import { isManagement } from './recipient';
+import { asksManagement } from './recipient';
 import { newTopic } from './rows';
 import { Staging } from './staging';
 import { statusUndoFor, undoEdits, type StatusUndo } from './statusUndo';
@@ -170,13 +170,8 @@ export class Sending {
     return contentOf(this.context.store.get(), topicId).history.find(({ refId }) => refId === id);
   }
 
-  /** A copy asks for no answer, so only To counts. */
-  private waitFor(
-    { toEmail, moreTo = [] }: Addressed,
-    event: Omit<TopicEvent, 'entryId'>,
-  ): TopicEvent | undefined {
-    const management = this.context.store.get().board?.managementEmail ?? '';
-    const waits = [toEmail, ...moreTo].some((address) => isManagement(address, management));
+  private waitFor(mail: Addressed, event: Omit<TopicEvent, 'entryId'>): TopicEvent | undefined {
+    const waits = asksManagement(mail, this.context.store.get().board?.managementEmail);
     return waits ? { ...event, entryId: randomId() } : undefined;
   }
 

@@ -2,6 +2,7 @@ import type { AppState } from '../../stores/appStore';
 import type { Item, Records } from '../../stores/slices/records';
 import type { TopicContent, TopicsSlice } from '../../stores/slices/topics';
 import type { Board } from '../../types/board';
+import { asksManagement } from '../mail/recipient';
 
 const NO_CONTENT: TopicContent = { tasks: [], history: [] };
 
@@ -24,15 +25,17 @@ export const holdsMail = ({ history }: TopicContent): boolean =>
 export const holdsDocument = ({ history }: TopicContent, documentId: string): boolean =>
   history.some(({ kind, refId }) => kind === 'document' && refId === documentId);
 
-/** The mail that a waiting topic's reminder is about: the last one that went out. */
+/** The mail that a waiting topic's reminder is about: the last one to the management, if any. */
 export function unansweredMailId(
   { status }: Item<'topics'>,
   { history }: TopicContent,
   { outboundMails }: Records,
+  managementEmail: string | undefined,
 ): string | undefined {
   const entries = status === 'waiting_management' ? history : [];
   const mails = entries.flatMap(({ refId }) => outboundMails.get(refId ?? '') ?? []);
-  return mails.filter(({ state }) => state === 'sent').at(-1)?.id;
+  const sent = mails.filter(({ state }) => state === 'sent').reverse();
+  return (sent.find((mail) => asksManagement(mail, managementEmail)) ?? sent[0])?.id;
 }
 
 /** The user ids of those who can be given a task. */
