@@ -16,8 +16,10 @@ import { THEMES } from './theme';
 
 export function App({ parts }: { parts: AppParts }): ReactElement {
   const dark = useColorScheme() === 'dark';
+  const { HiddenPageHost } = parts.deviceUi;
   return (
     <GestureHandlerRootView>
+      {HiddenPageHost && <HiddenPageHost />}
       <SafeAreaProvider initialMetrics={initialWindowMetrics}>
         <ThemeProvider theme={dark ? THEMES.dark : THEMES.light}>
           <AppContext value={parts}>

@@ -1,6 +1,7 @@
 import { readFile, readdir } from 'node:fs/promises';
 import { join, relative } from 'node:path';
 import { deliverMail } from '../mail/deliver';
+import { allRead, withRecognition } from '../read/readAsMember';
 import type { Phone } from './phone';
 import { MANAGEMENT, type World } from './world';
 
@@ -30,7 +31,7 @@ export async function fillBoard(
   phone: Phone,
   folder: string,
 ): Promise<Map<string, string>> {
-  const { topics, documents, search, sync } = phone.file;
+  const { topics, documents, search, sync } = withRecognition(phone).file;
   const paths = (await readdir(folder, { recursive: true, withFileTypes: true }))
     .filter((entry) => entry.isFile() && !entry.name.startsWith('.'))
     .map(({ parentPath, name }) => ({ name, path: join(parentPath, name) }))
@@ -49,6 +50,7 @@ export async function fillBoard(
     }
   }
   await sync.refresh();
+  await allRead(phone);
   await search.catchUp();
   await sync.refresh();
   return origins;

@@ -73,12 +73,5 @@ export function PdfView(props: PdfViewProps): ReactElement | null {
     }
   }, [error]);
 
-  if (!pages[0]) {
-    return null;
-  }
-  return props.thumbnail ? (
-    <PdfPage page={pages[0]} zoom={1} />
-  ) : (
-    <Pages pages={pages} {...props} />
-  );
+  return pages[0] ? <Pages pages={pages} {...props} /> : null;
 }

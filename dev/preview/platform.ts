@@ -2,6 +2,7 @@ import { languageOf } from '../../src/i18n';
 import { fetchText } from '../../src/platform/fetchText';
 import type { Platform, Unsubscribe } from '../../src/platform/types';
 import { browserFiles } from './files';
+import { openHiddenPage } from './hiddenPage';
 import { browserMedia } from './media';
 import { onThisPhone } from './phoneName';
 import { browserScrypt } from './scrypt';
@@ -24,6 +25,7 @@ export const browserPlatform: Platform = {
   storage: openShelf('storage'),
   files: browserFiles,
   media: browserMedia,
+  openHiddenPage,
   scrypt: browserScrypt,
   network: {
     fetch: fetchText,

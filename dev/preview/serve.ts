@@ -2,6 +2,8 @@ import react from '@vitejs/plugin-react';
 import type { AddressInfo } from 'node:net';
 import { resolve } from 'node:path';
 import type { InlineConfig, Plugin } from 'vite';
+import { recognitionPage } from '../../scripts/recognitionPage';
+import { HIDDEN_PAGE_FILE } from '../../src/platform/hiddenPage';
 
 // tsx transpiles a static import, which breaks the helpers that Vite copies into the bundle as text.
 const loadVite = (): Promise<typeof import('vite')> => import('vite');
@@ -35,13 +37,20 @@ const preloadedChunks: Plugin = {
       })),
 };
 
+const hiddenPage: Plugin = {
+  name: 'hidden-page',
+  generateBundle() {
+    this.emitFile({ type: 'asset', fileName: HIDDEN_PAGE_FILE, source: recognitionPage() });
+  },
+};
+
 export const PREVIEW_DIR = resolve(process.env.PREVIEW_DIR ?? '.cache/preview');
 
 const config: InlineConfig = {
   configFile: false,
   root: resolve('dev/preview'),
   logLevel: 'error',
-  plugins: [requiredImages, preloadedChunks, react()],
+  plugins: [requiredImages, preloadedChunks, hiddenPage, react()],
   define: { __DEV__: 'false', global: 'globalThis' },
   resolve: {
     alias: [{ find: /^react-native$/, replacement: 'react-native-web' }],

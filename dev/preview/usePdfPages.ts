@@ -5,7 +5,7 @@ import type { PdfViewProps } from '../../src/platform/deviceUi';
 import { whenAborted } from '../../src/services/tasking/abort';
 
 /** PDF.js is loaded when the first PDF is shown. */
-export const usePdfPages = ({ uri, password, thumbnail }: PdfViewProps): Loaded<PDFPageProxy[]> =>
+export const usePdfPages = ({ uri, password }: PdfViewProps): Loaded<PDFPageProxy[]> =>
   useLoaded(
     useCallback(
       async (signal) => {
@@ -18,9 +18,9 @@ export const usePdfPages = ({ uri, password, thumbnail }: PdfViewProps): Loaded<
         const task = getDocument({ data, password, useSystemFonts: true, verbosity: 0 });
         whenAborted(signal, () => task.destroy());
         const pdf = await task.promise;
-        const length = thumbnail ? 1 : pdf.numPages;
+        const length = pdf.numPages;
         return Promise.all(Array.from({ length }, (_, index) => pdf.getPage(index + 1)));
       },
-      [uri, password, thumbnail],
+      [uri, password],
     ),
   );

@@ -3,8 +3,16 @@ import { bundleChecks } from './bundleChecks';
 import { fileChecks } from './fileChecks';
 import { iosChecks } from './iosChecks';
 import { linkingChecks } from './linkingChecks';
+import { recognitionChecks } from './recognitionChecks';
 
-const checks = { ...fileChecks, ...androidChecks, ...iosChecks, ...linkingChecks, ...bundleChecks };
+const checks = {
+  ...fileChecks,
+  ...androidChecks,
+  ...iosChecks,
+  ...linkingChecks,
+  ...recognitionChecks,
+  ...bundleChecks,
+};
 const [titlePart = ''] = process.argv.slice(2);
 
 const chosen = Object.entries(checks).filter(([title]) => title.includes(titlePart));

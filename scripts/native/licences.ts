@@ -1,4 +1,5 @@
 import { existsSync, readdirSync } from 'node:fs';
+import { RECOGNITION_PACKAGES } from '../recognitionPage';
 import { read } from './tools';
 
 export const LICENCES_FILE = 'assets/licences/shipped.json';
@@ -24,8 +25,9 @@ function libraryAt(folder: string): Work {
   if (!name || !license) {
     throw new Error(`${folder} states no licence.`);
   }
-  // unpdf keeps the licences of the pdf.js inside it in the second place.
-  const texts = [folder, `${folder}/dist/licenses`]
+  // unpdf and pdf.js keep the licences of what is inside them in further places.
+  const texts = ['', '/dist/licenses', '/wasm', '/standard_fonts']
+    .map((place) => folder + place)
     .filter(existsSync)
     .flatMap((place) => readdirSync(place, { withFileTypes: true }))
     .filter((entry) => entry.isFile() && /^(licen[sc]e|notice)/i.test(entry.name))
@@ -54,7 +56,7 @@ export function describeLicences(bundledFiles: string[]): string {
   const folders = bundledFiles.flatMap(
     (file) => /^.*node_modules\/(@[^/]+\/)?[^/]+/.exec(file)?.[0] ?? [],
   );
-  const libraries = [...new Set(folders)].sort().map(libraryAt);
+  const libraries = [...new Set([...folders, ...RECOGNITION_PACKAGES])].sort().map(libraryAt);
   const byName = new Map(libraries.map((library) => [library.name, library]));
   const all: Work[] = [
     ...ARTWORK.map(([name, licence, file]) => ({

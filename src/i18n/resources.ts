@@ -9,6 +9,7 @@ import { files, filesProblems } from './texts/files';
 import { mail, mailProblems } from './texts/mail';
 import { meetings, meetingsProblems } from './texts/meetings';
 import { problems } from './texts/problems';
+import { reading } from './texts/reading';
 import { signIn } from './texts/signIn';
 import { topics, topicsProblems } from './texts/topics';
 
@@ -22,6 +23,7 @@ export const resourcesFor = <L extends Language>(language: L) => ({
   files: files[language],
   mail: mail[language],
   meetings: meetings[language],
+  reading: reading[language],
   signIn: signIn[language],
   topics: topics[language],
   problems: {

@@ -14,7 +14,6 @@ export function PdfView({
   page,
   zoom = 1,
   password,
-  thumbnail,
   onPageChange,
   onProblem,
 }: PdfViewProps): ReactElement {
@@ -34,7 +33,7 @@ export function PdfView({
   }, [page]);
 
   return (
-    <View style={styles.fill} pointerEvents={thumbnail ? 'none' : 'auto'}>
+    <View style={styles.fill}>
       <Pdf
         // iOS tries a password only as it opens a file.
         key={password}
@@ -44,7 +43,6 @@ export function PdfView({
         scale={zoom}
         maxScale={MAX_PDF_ZOOM}
         password={password}
-        singlePage={thumbnail}
         fitPolicy={FIT_WIDTH}
         trustAllCerts={false}
         style={styles.fill}

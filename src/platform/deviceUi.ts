@@ -22,8 +22,6 @@ export interface PdfViewProps {
   /** From 1, the page's width, to `MAX_PDF_ZOOM`. */
   zoom?: number;
   password?: string;
-  /** Shows the first page alone, without gestures. */
-  thumbnail?: boolean;
   onPageChange?(page: number, pageCount: number): void;
   onProblem(problem: 'locked' | 'damaged'): void;
 }
@@ -46,6 +44,8 @@ export interface DeviceUi {
   shareFile(file: { path: string; name: string; mimeType: string }): Promise<void>;
   pick(source: PickSource): Promise<PickedFile[]>;
   PdfView: ComponentType<PdfViewProps>;
+  /** Stays mounted, on a device whose hidden page needs a place among the views. */
+  HiddenPageHost?: ComponentType;
   /** Open while it is mounted. */
   DayPicker: ComponentType<DayPickerProps>;
 }

@@ -5,6 +5,7 @@ import { DayPicker } from './DayPicker';
 import type { DeviceUi } from './deviceUi';
 import { pickDocuments } from './documentPicker';
 import { files } from './files';
+import { HiddenWebView, openHiddenPage } from './HiddenWebView';
 import { pickPhotos, takePhoto } from './imagePicker';
 import { keychain } from './keychain';
 import { lifecycle } from './lifecycle';
@@ -35,6 +36,7 @@ export const phonePlatform: Platform = {
   lifecycle,
   notifier: createNotifier(language),
   media,
+  openHiddenPage,
   scrypt,
 };
 
@@ -45,5 +47,6 @@ export const phoneDeviceUi: DeviceUi = {
   shareFile,
   pick: (source) => PICKERS[source](),
   PdfView,
+  HiddenPageHost: HiddenWebView,
   DayPicker,
 };

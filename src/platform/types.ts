@@ -1,4 +1,5 @@
 import type { Language, Scrypt } from '@beiratsakte/protocol';
+import type { OpenHiddenPage } from './hiddenPage';
 
 /** The keychain, for this device only. `read` gives null for "absent" and throws for "unreadable". */
 export interface SecretStore {
@@ -98,6 +99,8 @@ export interface Platform {
   lifecycle: Lifecycle;
   notifier: Notifier;
   media: Media;
+  /** Without it, scans and the thumbnails of PDFs are left to other phones. */
+  openHiddenPage?: OpenHiddenPage;
   scrypt: Scrypt;
 }
 

@@ -1,6 +1,7 @@
 import { LIMITS } from '@beiratsakte/protocol';
 import { expect, onTestFinished, vi } from 'vitest';
 import { receiveMail } from '../../dev/mail/reader';
+import { allRead, withRecognition } from '../../dev/read/readAsMember';
 import { gapsOf } from '../../src/services/search/gaps';
 import { TextIndex } from '../../src/services/search/index/textIndex';
 import { READERS } from '../../src/services/search/reading/readers';
@@ -134,18 +135,19 @@ test('a text at the limit reaches the other phones', async ({ world }) => {
 test('documents that cannot be read are named with the reason, and found by name', async ({
   world,
 }) => {
-  const anna = await world.found();
+  const anna = await world.found().then(withRecognition);
   await addReadable(anna, 'Scan.pdf', pdf(''));
+  await allRead(anna);
   await addReadable(anna, 'Konto.pdf', lockedPdf(crypto.randomUUID()));
   await addReadable(anna, 'Rest.pdf', (await lease()).subarray(0, 300));
-  await addReadable(anna, 'Brief.docx', Buffer.from([80, 75, 3, 4, 0]));
+  await addReadable(anna, 'Belege.zip', Buffer.from([80, 75, 3, 4, 0]));
   await addReadable(anna, 'Mietvertrag.pdf', lease());
   const gaps = gapsOf(anna.state.records.documents, new Set());
   expect(Object.fromEntries(gaps.map(({ name, reason }) => [name, reason]))).toEqual({
     'Scan.pdf': 'no_text',
     'Konto.pdf': 'locked',
     'Rest.pdf': 'damaged',
-    'Brief.docx': 'format',
+    'Belege.zip': 'format',
   });
   expect([await found(anna, 'scan'), await quotable(anna, 'scan')]).toEqual([
     ['document: Scan.pdf'],

@@ -1,5 +1,6 @@
 import { randomBytes } from 'node:crypto';
 import { writeFileSync } from 'node:fs';
+import { askQuestion } from '../support/ask';
 import { expect, test } from '../support/browser';
 import {
   blobFile,
@@ -14,16 +15,40 @@ import {
   upload,
 } from '../support/files';
 import { lockedPdf } from '../support/lockedPdf';
+import { docx, paragraph, table, xlsx } from '../support/office';
 import { openTopic, startAdding } from '../support/topics';
 
 const LONG = 'Protokoll der außerordentlichen Eigentümerversammlung 2026.pdf';
 const page = (heading) =>
   `${heading}\n${'Die Kosten der Trocknung trägt die Gemeinschaft. Die Verwaltung meldet den Schaden der Gebäudeversicherung und holt ein zweites Angebot ein.\n\n'.repeat(9)}`;
 
+const BUDGET = xlsx({
+  Konten: [
+    ['Stand der Konten'],
+    ['Konto', 'Anfang', 'Ende'],
+    ['Girokonto bei der Sparkasse', 12480.2, 9310],
+    ['Rücklage', 171900, 187400],
+  ],
+  'Hausgeld je Einheit': [
+    ['Einheit', 'Hausgeld'],
+    ['Whg. 1', 310],
+  ],
+});
+const CONTRACT = docx(
+  ...page('Verwaltervertrag').split('\n\n').map(paragraph),
+  paragraph('Die Laufzeit endet am 31.12.2027. Danach gelten diese Sätze:'),
+  table(
+    ['Leistung', 'Betrag'],
+    ['Jede weitere Versammlung der Eigentümer', '450,00 €'],
+    ['Mahnung', '15,00 €'],
+  ),
+  ...page('Schluss').split('\n\n').map(paragraph),
+);
+
 async function filledFile(world) {
   const phone = await world.found();
   await upload(phone, 'Kontoauszug.pdf', lockedPdf(crypto.randomUUID()));
-  await upload(phone, 'Wirtschaftsplan.xlsx', 'PK\x03\x04\0');
+  await upload(phone, 'Wirtschaftsplan.xlsx', BUDGET);
   await upload(phone, 'Hofseite.jpg', photo());
   await upload(phone, LONG, pdf(page('Protokoll'), page('TOP 2'), page('TOP 3')));
   await mailIsFiled(world, phone, {
@@ -39,7 +64,9 @@ const filter = (person, kind) => person.role('radio', `files:filter.${kind}`).cl
 test('the grid and multi-select', async ({ open, world, shoot }) => {
   const anna = await open(await filledFile(world));
   await anna.openTab('Files');
-  await expect(anna.page.locator('canvas[data-drawn]').first()).toBeVisible();
+  await expect(tile(anna, 'Angebot Trocknung').locator('img[src^="data:image/jpeg"]')).toBeAttached(
+    { timeout: 60_000 },
+  );
   await shoot(anna, 'files');
   await anna.tap('files:select');
   await tile(anna, 'image001.png', 'checkbox').click();
@@ -58,7 +85,23 @@ test('the grid and multi-select', async ({ open, world, shoot }) => {
 });
 
 test('documents', async ({ open, world, shoot }) => {
-  const anna = await open(await filledFile(world));
+  const phone = await filledFile(world);
+  await upload(phone, 'Verwaltervertrag.docx', CONTRACT);
+  await mailArrives(world, phone, { subject: 'Dach', files: { 'Angebot Dach.pdf': pdf('Dach') } });
+  const anna = await open(phone);
+  await anna.openTab('Ask');
+  await askQuestion(anna, 'Wann endet die Laufzeit?');
+  await anna
+    .role('button', /Verwaltervertrag/)
+    .first()
+    .click();
+  await expect(anna.role('columnheader', 'Leistung')).toBeAttached();
+  await shoot(anna, 'document-word');
+  await anna.tap('back');
+  await anna.tap(new RegExp(anna.t('reading:inbox.count', { count: 1 })));
+  await anna.sees('reading:inbox.reason');
+  await shoot(anna, 'not-searchable-inbox');
+  await anna.tap('back');
   await anna.openTab('Files');
   await filter(anna, 'pdf');
   await tile(anna, 'Angebot Trocknung').click();

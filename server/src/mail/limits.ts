@@ -13,8 +13,6 @@ export const INBOUND = {
   headerBytes: 256 * KB,
   /** Characters of all text parts together. What follows stays in the original. */
   sourceLength: 4_000_000,
-  htmlTags: 100_000,
-  htmlNesting: 2000,
   /** Attached messages and containers inside each other. Deeper ones stay closed files. */
   unpacking: 3,
   /** The processor time and the memory that reading one mail may take. */

@@ -76,7 +76,7 @@ export const ask = defineTexts(
       count_other: '{{count, number}} documents could not be read',
       intro: 'The search finds these documents by name, but not by what they say.',
       none: 'All documents are searchable now.',
-      no_text: 'A scan without text. Ask the sender for the original PDF.',
+      no_text: 'No text could be recognised.',
       locked: 'Protected by a password.',
       too_large:
         'Too large to be read on a phone. Save the part that matters as a file of its own.',
@@ -84,7 +84,9 @@ export const ask = defineTexts(
       partial: 'Only a part of it could be read.',
       waiting: 'Not read yet. This happens by itself.',
       abandoned: 'This phone could not read it. Another member’s phone will try.',
-      format: 'Only PDF and text files can be read.',
+      format: 'This kind of file cannot be read. Save it as PDF, DOCX or XLSX and upload it again.',
+      encoding:
+        'Its umlauts cannot be read. Open it, choose “Save as” with the encoding “UTF-8” (in Excel: “CSV UTF-8”), and upload it again.',
     },
   },
   {
@@ -163,7 +165,7 @@ export const ask = defineTexts(
       count_other: '{{count, number}} Dokumente konnten nicht gelesen werden',
       intro: 'Die Suche findet diese Dokumente über ihren Namen, aber nicht über ihren Inhalt.',
       none: 'Inzwischen sind alle Dokumente durchsuchbar.',
-      no_text: 'Ein Scan ohne Text. Bitten Sie den Absender um das Original-PDF.',
+      no_text: 'Es ließ sich kein Text erkennen.',
       locked: 'Mit einem Passwort geschützt.',
       too_large:
         'Zu umfangreich für das Telefon. Speichern Sie den wichtigen Teil als eigene Datei.',
@@ -172,7 +174,10 @@ export const ask = defineTexts(
       waiting: 'Noch nicht gelesen. Das geschieht von selbst.',
       abandoned:
         'Dieses Telefon konnte es nicht lesen. Das Telefon eines anderen Mitglieds versucht es.',
-      format: 'Nur PDF- und Textdateien lassen sich lesen.',
+      format:
+        'Diese Art von Datei lässt sich nicht lesen. Speichern Sie sie als PDF, DOCX oder XLSX und laden Sie sie neu hoch.',
+      encoding:
+        'Die Umlaute sind nicht lesbar. Öffnen Sie die Datei, wählen Sie „Speichern unter“ mit der Codierung „UTF-8“ (in Excel: „CSV UTF-8“) und laden Sie sie neu hoch.',
     },
   },
 );

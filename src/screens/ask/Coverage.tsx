@@ -4,13 +4,28 @@ import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
 import { Icon, Inset, ProgressBar, Text, Touchable } from '../../components';
 import { useAppState } from '../../hooks/useApp';
-import { gapsOf, type Gap } from '../../services/search/gaps';
+import { gapsOf, pageRanges, unreadInInbox, type Gap } from '../../services/search/gaps';
 import { TARGET } from '../../theme';
 
 export function useGaps(): Gap[] {
   const documents = useAppState((state) => state.records.documents);
   const abandoned = useAppState((state) => state.abandonedDocuments);
   return useMemo(() => gapsOf(documents, abandoned), [documents, abandoned]);
+}
+
+export function useUnreadInInbox(): ReturnType<typeof unreadInInbox> {
+  const inbox = useAppState((state) => state.inbox);
+  return useMemo(() => unreadInInbox(inbox), [inbox]);
+}
+
+export function useGapText(): (gap: Gap) => string {
+  const { t } = useTranslation(['ask', 'reading']);
+  return ({ reason: code, pages }) => {
+    const reason = t(`gaps.${code}`);
+    return pages
+      ? t('reading:pages', { count: pages.length, pages: pageRanges(pages), reason })
+      : reason;
+  };
 }
 
 const Note = styled(Touchable)`
@@ -20,28 +35,39 @@ const Note = styled(Touchable)`
   min-height: ${TARGET}px;
 `;
 
-/** Says how many documents a result leaves out, and leads to their list. */
+/** Says how many documents and attachments a result leaves out, and leads to their list. */
 export function UnreadNote({ count }: { count: number }): ReactElement | null {
-  const { t } = useTranslation('ask');
+  const { t } = useTranslation(['ask', 'reading']);
   const navigation = useNavigation();
-  return count === 0 ? null : (
+  const inInbox = useUnreadInInbox().length;
+  const lines = [
+    count > 0 && t('gaps.count', { count }),
+    inInbox > 0 && t('reading:inbox.count', { count: inInbox }),
+  ].filter(Boolean);
+  return lines.length === 0 ? null : (
     <Note onPress={() => navigation.navigate('NotSearchable')}>
       <Icon name="warning" size={22} />
       <Text variant="meta" tone="blue" underlined>
-        {t('gaps.count', { count })}
+        {lines.join('\n')}
       </Text>
     </Note>
   );
 }
 
 export function SearchProgress(): ReactElement | null {
-  const { t } = useTranslation('ask');
+  const { t } = useTranslation(['ask', 'reading']);
+  const indexing = useAppState((state) => state.indexProgress);
   const reading = useAppState((state) => state.readingProgress);
-  const progress = useAppState((state) => state.indexProgress) ?? reading;
+  const scan = useAppState((state) => state.recognitionProgress);
+  const name = useAppState(({ records }) => records.documents.get(scan?.documentId ?? '')?.name);
+  const progress =
+    (indexing && { ...indexing, label: t('indexing') }) ??
+    (reading && { ...reading, label: t('reading') }) ??
+    (scan && { ...scan, label: t('reading:recognisingIn', { name: name ?? '' }) });
   return (
     progress && (
       <Inset>
-        <ProgressBar label={t(progress === reading ? 'reading' : 'indexing')} {...progress} />
+        <ProgressBar {...progress} />
       </Inset>
     )
   );

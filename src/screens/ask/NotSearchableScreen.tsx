@@ -3,11 +3,12 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { EmptyState, Inset, ListRow, Screen, Text } from '../../components';
 import type { ScreenProps } from '../../navigation/types';
-import { SearchProgress, useGaps } from './Coverage';
+import { SearchProgress, useGapText, useGaps, useUnreadInInbox } from './Coverage';
 
 export function NotSearchableScreen({ navigation }: ScreenProps<'NotSearchable'>): ReactElement {
-  const { t } = useTranslation('ask');
-  const gaps = useGaps();
+  const { t } = useTranslation(['ask', 'reading']);
+  const gaps = [...useGaps(), ...useUnreadInInbox()];
+  const gapText = useGapText();
   return (
     <Screen title={t('gaps.title')} layout="fixed" banner={<SearchProgress />}>
       {gaps.length === 0 ? (
@@ -24,8 +25,12 @@ export function NotSearchableScreen({ navigation }: ScreenProps<'NotSearchable'>
           renderItem={({ item }) => (
             <ListRow
               title={item.name}
-              detail={t(`gaps.${item.reason}`)}
-              onPress={() => navigation.navigate('Document', { documentId: item.id })}
+              detail={'mailId' in item ? t('reading:inbox.reason') : gapText(item)}
+              onPress={() =>
+                'mailId' in item
+                  ? navigation.navigate('MailDetail', { mailId: item.mailId })
+                  : navigation.navigate('Document', { documentId: item.id })
+              }
             />
           )}
         />

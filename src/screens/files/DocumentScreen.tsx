@@ -1,7 +1,6 @@
 import { useCallback, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import styled from 'styled-components/native';
-import { Card, Chip, EmptyState, Link, Row, Screen, Text } from '../../components';
+import { Chip, EmptyState, Link, Row, Screen } from '../../components';
 import { useAppState, useCaseFile } from '../../hooks/useApp';
 import type { ScreenProps } from '../../navigation/types';
 import { RowState } from '../topics/RowState';
@@ -10,10 +9,7 @@ import { FileFacts } from './FileFacts';
 import { RefusedUploads, UploadsUnderWay } from './UploadStatus';
 import { useDocumentActions } from './useDocumentActions';
 import { FileView, type ReadFile } from './viewer/FileView';
-
-const Quote = styled(Card)`
-  margin: 4px 0;
-`;
+import { ReadingNotes } from './viewer/ReadingNotes';
 
 export function DocumentScreen({ route }: ScreenProps<'Document'>): ReactElement {
   const { documentId, page, quote } = route.params;
@@ -39,18 +35,7 @@ export function DocumentScreen({ route }: ScreenProps<'Document'>): ReactElement
       <RefusedUploads documentId={documentId} />
       <UploadsUnderWay documentId={documentId} />
       <FileFacts file={item} at={item.uploadedAt}>
-        {!!quote && (
-          <Quote $accent="yellow" $tinted>
-            <Text variant="label" tone="second">
-              {page && item.kind === 'pdf'
-                ? t('document.quoteOnPage', { page })
-                : t('document.quote')}
-            </Text>
-            <Text variant="meta" selectable>
-              {quote}
-            </Text>
-          </Quote>
-        )}
+        <ReadingNotes item={item} page={page} quote={quote} />
         {item.kind === 'signature_image' && (
           <Row>
             <Chip accent="purple" label={t('document.signature')} />
@@ -59,7 +44,13 @@ export function DocumentScreen({ route }: ScreenProps<'Document'>): ReactElement
         <RowState pending={item.pending} unverifiable={item.unverifiable} />
         <DocumentOrigin item={item} />
       </FileFacts>
-      <FileView key={`${documentId}/${page}`} file={item} read={read} page={page} />
+      <FileView
+        key={`${documentId}/${page}/${quote}`}
+        file={item}
+        read={read}
+        page={page}
+        quote={quote}
+      />
     </Screen>
   );
 }

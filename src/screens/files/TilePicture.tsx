@@ -2,8 +2,7 @@ import { viewerFor } from '@beiratsakte/protocol';
 import { useCallback, useState, type ReactElement } from 'react';
 import styled from 'styled-components/native';
 import { Icon, Text } from '../../components';
-import { useAppState, useCaseFile, useDeviceUi } from '../../hooks/useApp';
-import { isLargePdf } from '../../services/documents/previews';
+import { useCaseFile } from '../../hooks/useApp';
 import type { Item } from '../../stores/slices/records';
 import { RADIUS, THEMES } from '../../theme';
 import { typeLabel } from './typeLabel';
@@ -34,8 +33,9 @@ const Photo = styled.Image`
 
 const Sheet = styled.View`
   position: absolute;
-  width: 58%;
-  height: 82%;
+  top: 10%;
+  width: 76%;
+  aspect-ratio: 0.707;
   overflow: hidden;
   border: 1px solid ${({ theme }) => theme.firmLine};
   background-color: white;
@@ -49,45 +49,39 @@ interface TilePictureProps {
 /** A document's thumbnail or first page, or else a label. */
 export function TilePicture({ item, marked = false }: TilePictureProps): ReactElement {
   const { previews } = useCaseFile().documents;
-  const { PdfView } = useDeviceUi();
-  const opened = useAppState((state) => isLargePdf(item) && state.openedDocuments.has(item.id));
-  const { value: preview } = useFetched(
+  const { value: uri } = useFetched(
     // eslint-disable-next-line react-hooks/exhaustive-deps -- only these change the picture
-    useCallback((signal) => previews.open(item, signal), [item.id, item.thumbnailKey, opened]),
+    useCallback((signal) => previews.open(item, signal), [item.id, item.thumbnailKey]),
   );
-  const [failed, setFailed] = useState<{ uri: string; problem: string }>();
-  const problem = failed?.uri === preview?.uri ? failed?.problem : undefined;
+  const [failed, setFailed] = useState<string>();
+  const source = uri && uri !== failed ? { uri } : null;
+  const locked = item.textIndex?.problem === 'locked';
   const isDrawing = item.kind === 'signature_image' || !item.thumbnailKey;
   const icon = viewerFor(item.mimeType) === 'image' ? 'picture' : 'file';
 
   return (
     <Square $marked={marked} aria-hidden pointerEvents="none">
-      {(!preview || problem) && (
+      {!source && (
         <>
-          <Icon name={problem === 'locked' ? 'lock' : icon} size={36} />
+          <Icon name={locked ? 'lock' : icon} size={36} />
           <Text variant="chip" tone="second" numberOfLines={1} maxFontSizeMultiplier={1.2}>
             {typeLabel(item)}
           </Text>
         </>
       )}
-      {preview?.of === 'image' && !problem && (
+      {source && item.kind !== 'pdf' && (
         <Ground $inset={isDrawing}>
           <Photo
-            source={{ uri: preview.uri }}
+            source={source}
             resizeMethod="resize"
             resizeMode={isDrawing ? 'contain' : 'cover'}
-            onError={() => setFailed({ uri: preview.uri, problem: 'damaged' })}
+            onError={() => setFailed(source.uri)}
           />
         </Ground>
       )}
-      {preview?.of === 'pdf' && !problem && (
-        <Sheet key={preview.uri}>
-          <PdfView
-            thumbnail
-            uri={preview.uri}
-            page={1}
-            onProblem={(found) => setFailed({ uri: preview.uri, problem: found })}
-          />
+      {source && item.kind === 'pdf' && (
+        <Sheet>
+          <Photo source={source} resizeMode="contain" onError={() => setFailed(source.uri)} />
         </Sheet>
       )}
     </Square>

@@ -1,13 +1,14 @@
 import { useTranslation } from 'react-i18next';
 import { useFeedback, type Choice, type IconName } from '../../components';
 import { useCaseFile, useDeviceUi } from '../../hooks/useApp';
+import { formatDate } from '../../i18n/format';
 import { problemText } from '../../i18n/problemText';
 import { PickDeniedError, type PickedFile, type PickSource } from '../../platform/deviceUi';
 
 type OnAdded = (documentId: string) => unknown;
 
 /** A sheet's entry for each source. One file that is refused does not stop the others. */
-export function useUploadChoices(onAdded: OnAdded): () => Record<PickSource, Choice> {
+export function useUploadChoices(onAdded: OnAdded): () => Record<PickSource | 'letter', Choice> {
   const { t } = useTranslation('files');
   const { documents } = useCaseFile();
   const deviceUi = useDeviceUi();
@@ -35,6 +36,14 @@ export function useUploadChoices(onAdded: OnAdded): () => Record<PickSource, Cho
     }
   };
 
+  const uploadLetter = async (): Promise<void> => {
+    const photos = await pick('photos');
+    if (photos.length > 0) {
+      const name = t('upload.letterName', { date: formatDate(Date.now(), 'date') });
+      await onAdded(await documents.addAsPdf(name, photos));
+    }
+  };
+
   const choice = (source: PickSource, icon: IconName): Choice => ({
     icon,
     label: t(`upload.${source}`),
@@ -45,6 +54,12 @@ export function useUploadChoices(onAdded: OnAdded): () => Record<PickSource, Cho
     files: choice('files', 'file'),
     photos: choice('photos', 'picture'),
     camera: choice('camera', 'camera'),
+    letter: {
+      icon: 'note',
+      label: t('upload.letter'),
+      detail: t('upload.letterDetail'),
+      onPress: uploadLetter,
+    },
   });
 }
 

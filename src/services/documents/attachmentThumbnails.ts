@@ -62,7 +62,14 @@ export class AttachmentThumbnails {
   private async make(item: Item<'documents'>): Promise<void> {
     const { id, mimeType } = item;
     const picture = await this.pictures.thumbnail({ mimeType, bytes: await this.blobs.read(item) });
-    if (picture && this.context.store.get().records.documents.get(id)?.thumbnailKey === null) {
+    if (picture) {
+      await this.save(id, picture);
+    }
+  }
+
+  /** Does nothing if the document has a thumbnail by now. */
+  async save(id: string, picture: Uint8Array): Promise<void> {
+    if (this.context.store.get().records.documents.get(id)?.thumbnailKey === null) {
       const keyring = this.context.keys.keyring();
       const thumbnail = await this.blobs.seal(keyring, picture);
       await this.uploads.submit(

@@ -44,6 +44,15 @@ export class DocumentTexts {
     return bytes && conforming(Pages, fromJsonBytes(bytes));
   }
 
+  /** Downloads the text if need be. Null if it is lost. */
+  async fetchPages(document: Fields<'documents'>): Promise<readonly string[] | null> {
+    const blob = textOf(document);
+    if (blob) {
+      await this.fetch(blob);
+    }
+    return this.pagesOf(document);
+  }
+
   async save(id: string, { pages, ...summary }: DocumentText): Promise<void> {
     const keyring = this.context.keys.keyring();
     const bytes = toJsonBytes(pages);

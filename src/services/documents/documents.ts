@@ -21,6 +21,7 @@ import { partsOf, thumbnailFields } from './blobRef';
 import { Blobs } from './blobs';
 import { DocumentTexts } from './documentTexts';
 import { dropUnusedBlobs, handBackBlobs } from './housekeeping';
+import { photosAsPdf } from './photosAsPdf';
 import { Pictures } from './pictures';
 import { Previews } from './previews';
 import { Scratch } from './scratch';
@@ -36,6 +37,7 @@ export class Documents implements SyncFeature {
   readonly scratch: Scratch;
   readonly texts: DocumentTexts;
   readonly previews: Previews;
+  readonly thumbnails: AttachmentThumbnails;
   private readonly blobs: Blobs;
   private readonly pictures: Pictures;
   private readonly uploads: Uploads;
@@ -46,11 +48,12 @@ export class Documents implements SyncFeature {
   ) {
     const blobs = (this.blobs = new Blobs(context));
     this.scratch = new Scratch(context);
-    this.previews = new Previews(blobs, this.scratch);
+    this.previews = new Previews(blobs);
     this.pictures = new Pictures(context.platform.media, this.scratch);
     this.uploads = new Uploads(context, sync, blobs);
     this.texts = new DocumentTexts(context, sync, blobs, this.uploads);
-    new AttachmentThumbnails(context, blobs, this.pictures, this.uploads).watch();
+    this.thumbnails = new AttachmentThumbnails(context, blobs, this.pictures, this.uploads);
+    this.thumbnails.watch();
     dropUnusedBlobs(context, blobs);
   }
 
@@ -103,6 +106,12 @@ export class Documents implements SyncFeature {
       throw new Problem('file_too_large');
     }
     return this.add({ name, bytes: await this.scratch.take(path) });
+  }
+
+  /** One PDF with the photos as its pages, in their order. */
+  async addAsPdf(stem: string, photos: readonly PickedFile[]): Promise<string> {
+    const bytes = await photosAsPdf(photos, this.context.platform.media, this.scratch);
+    return this.add({ name: `${stem}.pdf`, bytes });
   }
 
   /** Tries the refused and the failing uploads again. */

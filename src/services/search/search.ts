@@ -8,11 +8,12 @@ import { logFailure } from '../failureLog';
 import { ignore } from '../problem';
 import type { Sync } from '../sync/sync';
 import { whenAborted } from '../tasking/abort';
+import type { PersistentTask } from '../tasking/persistentTask';
 import { findHits, type Hit } from './finding/hits';
 import { findPassages, type Passage } from './finding/passages';
 import type { PageLoader } from './index/textIndex';
 import { IndexKeeper } from './indexKeeper';
-import { TextReader } from './reading/textReader';
+import { startReading } from './reading/reading';
 import { findSource, type Source, type SourceKind } from './sources';
 
 const QUIET_MS = 3_000;
@@ -28,7 +29,7 @@ const settledWithin = (ms: number, ...works: Promise<unknown>[]): Promise<void> 
 /** Searches the whole case file on the device. */
 export class Search {
   private readonly keeper: IndexKeeper;
-  private readonly reader: TextReader;
+  private readonly reading: PersistentTask;
 
   constructor(
     private readonly context: CaseFileContext,
@@ -37,7 +38,7 @@ export class Search {
     private readonly mail: Mail,
   ) {
     this.keeper = new IndexKeeper(context, this.pagesOf);
-    this.reader = new TextReader(context, sync, documents);
+    this.reading = startReading(context, sync, documents);
 
     // A query updates the index itself. This does it ahead, once launch or a pull is over.
     let quiet: ReturnType<typeof setTimeout> | undefined;
@@ -66,7 +67,7 @@ export class Search {
 
   /** Reads the documents that are due, indexes what is new and saves the index. */
   async catchUp(): Promise<void> {
-    await this.reader.task.run();
+    await this.reading.run();
     await this.documents.texts.fetching.run().catch(logFailure('search.fetchTexts'));
     await this.keeper.save();
   }
@@ -93,11 +94,7 @@ export class Search {
   /** What may be cited or sent to the model: nothing that failed its checks. */
   async passages(question: string): Promise<Passage<Source>[]> {
     // A question often follows the very upload that it is about.
-    await settledWithin(
-      READING_WAIT_MS,
-      this.reader.task.run(),
-      this.documents.texts.fetching.run(),
-    );
+    await settledWithin(READING_WAIT_MS, this.reading.run(), this.documents.texts.fetching.run());
     return this.keeper.use((index, records) =>
       findPassages<Source>(
         index,

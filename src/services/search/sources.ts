@@ -105,7 +105,9 @@ const CONTENT_OF: Record<SourceKind, (records: Records, id: string) => Content |
       item && {
         name: item.name,
         at: item.uploadedAt,
-        textId: item.textKey ?? String(item.textIndex?.pages?.length ?? 0),
+        textId:
+          item.textKey ??
+          `${item.textIndex?.edition}/${item.textIndex?.pages?.map((page) => page.length)}/${item.textIndex?.recognisedPages}`,
         paged: item.kind === 'pdf',
       }
     );

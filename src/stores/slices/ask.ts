@@ -12,9 +12,11 @@ export interface AskSlice {
   askStatus: AskStatus | null;
   /** Set while this phone extracts the text of documents. */
   readingProgress: Progress | null;
+  /** Set while this phone recognises a scan or photo. It counts that document's pages. */
+  recognitionProgress: (Progress & { documentId: string }) | null;
   /** Set while many items enter the search index. */
   indexProgress: Progress | null;
-  /** Documents whose reading ended the app each time it was tried on this phone. */
+  /** Documents that this phone has failed to read, and leaves to the others. */
   abandonedDocuments: ReadonlySet<string>;
 }
 
@@ -22,6 +24,7 @@ export const askSlice = (): AskSlice => ({
   questions: null,
   askStatus: null,
   readingProgress: null,
+  recognitionProgress: null,
   indexProgress: null,
   abandonedDocuments: new Set(),
 });

@@ -164,6 +164,16 @@ export const TABLES = {
           pageCount: Counter.optional(),
           /** Of the blob's plaintext. */
           sizeBytes: Counter.optional(),
+          /** Of the readers that made it. */
+          edition: Counter.optional(),
+          /** The member whose phone last worked on it. */
+          readBy: Id.optional(),
+          /** Pages, from 1, that text recognition has yet to see, has read, and could not read. */
+          waitingPages: z.array(Counter).optional(),
+          recognisedPages: z.array(Counter).optional(),
+          unreadPages: z.array(Counter).optional(),
+          /** A text file that is neither UTF-8 nor marked UTF-16. */
+          otherEncoding: z.boolean().optional(),
           problem: z.enum(['locked', 'damaged', 'no_text', 'too_large']).optional(),
         })
         .nullable(),

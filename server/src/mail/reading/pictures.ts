@@ -1,17 +1,11 @@
 import { introductionsIn, isClosing, unmarked } from '@beiratsakte/protocol';
 import { imageMeta } from 'image-meta';
-import { PICTURE_MARKS, pictureIndex, withoutMarks } from './html/marks';
-
-/** One place at which the HTML shows a part of the mail, and how large, if it says so. */
-export interface Picture {
-  contentId: string;
-  width: number | undefined;
-  height: number | undefined;
-  alt: string;
-  linked: boolean;
-  /** The mail program has marked this stretch as the signature. */
-  inSignature: boolean;
-}
+import {
+  PICTURE_MARKS,
+  pictureIndex,
+  withoutMarks,
+  type Picture,
+} from '@beiratsakte/protocol/src/html';
 
 export interface PlacedPicture extends Picture {
   /** `announced` follows words such as "Hier das Foto:". */

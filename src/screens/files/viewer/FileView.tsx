@@ -6,10 +6,12 @@ import { useCaseFile } from '../../../hooks/useApp';
 import { problemText } from '../../../i18n/problemText';
 import type { TransferOptions } from '../../../services/transfers/stepByStep';
 import { isProblem } from '../../../services/problem';
+import { FORMATS } from '../../../services/search/reading/readers';
 import { ByteProgress } from '../ByteProgress';
 import { useFetched } from '../useFetched';
 import { ImageViewer } from './ImageViewer';
 import { PdfViewer } from './PdfViewer';
+import { ReadingView } from './ReadingView';
 import { ShareInstead } from './ShareInstead';
 import { TextViewer } from './TextViewer';
 
@@ -26,10 +28,12 @@ interface FileViewProps {
   /** Has to be memoised. */
   read: ReadFile;
   page?: number;
+  /** Marked where the file is shown as text. */
+  quote?: string;
 }
 
 /** Fetches, verifies and shows a file. Its decrypted copy lasts as long as this view. */
-export function FileView({ file, read, page = 1 }: FileViewProps): ReactElement {
+export function FileView({ file, read, page = 1, quote }: FileViewProps): ReactElement {
   const { t } = useTranslation(['files', 'common']);
   const { scratch } = useCaseFile().documents;
   const { name, mimeType, sizeBytes } = file;
@@ -66,6 +70,9 @@ export function FileView({ file, read, page = 1 }: FileViewProps): ReactElement 
     );
   }
   const opened = { name, mimeType, bytes: value.bytes };
+  if (FORMATS.has(mimeType)) {
+    return <ReadingView file={opened} firstPage={page} quote={quote} />;
+  }
   switch (damaged ? 'none' : viewer) {
     case 'pdf':
       return <PdfViewer uri={value.uri} firstPage={page} onDamaged={onDamaged} />;
@@ -79,7 +86,7 @@ export function FileView({ file, read, page = 1 }: FileViewProps): ReactElement 
         />
       );
     case 'text':
-      return <TextViewer file={opened} />;
+      return <TextViewer file={opened} quote={quote} />;
     case 'none':
       return <ShareInstead file={opened} reason={damaged ? 'damaged' : 'noPreview'} />;
   }

@@ -3,19 +3,29 @@ import { useTranslation } from 'react-i18next';
 import { EmptyState } from '../../../components';
 import { useShareFile, type NamedBytes } from '../useShareFile';
 
+const REASONS = {
+  noPreview: ['file', 'files:viewer.noPreview'],
+  damaged: ['warning', 'files:viewer.damaged'],
+  encoding: ['file', 'ask:gaps.encoding'],
+  locked: ['lock', 'reading:cannotShow.locked'],
+  no_text: ['file', 'reading:cannotShow.no_text'],
+  too_large: ['file', 'reading:cannotShow.too_large'],
+} as const;
+
 interface ShareInsteadProps {
   file: NamedBytes;
-  reason: 'noPreview' | 'damaged' | 'notUtf8';
+  reason: keyof typeof REASONS;
 }
 
 export function ShareInstead({ file, reason }: ShareInsteadProps): ReactElement {
-  const { t } = useTranslation(['files', 'common']);
+  const { t } = useTranslation(['common', 'files', 'ask', 'reading']);
   const share = useShareFile();
+  const [icon, text] = REASONS[reason];
   return (
     <EmptyState
-      icon={reason === 'damaged' ? 'warning' : 'file'}
-      text={t(`viewer.${reason}`)}
-      action={{ label: t('common:share'), onPress: () => share(file) }}
+      icon={icon}
+      text={t(text)}
+      action={{ label: t('share'), onPress: () => share(file) }}
     />
   );
 }

@@ -1,23 +1,14 @@
-import { FlashList } from '@shopify/flash-list';
 import { useMemo, type ReactElement } from 'react';
-import { Text } from '../../../components';
-import { textBlocks } from '../../../services/documents/textBlocks';
-import { GUTTER } from '../../../theme';
+import { decodeText, isMisdecoded } from '../../../services/documents/textBlocks';
 import type { NamedBytes } from '../useShareFile';
 import { ShareInstead } from './ShareInstead';
+import { TextPage } from './TextPage';
 
-const INSET = { padding: GUTTER };
-
-export function TextViewer({ file }: { file: NamedBytes }): ReactElement {
-  const blocks = useMemo(() => textBlocks(file.bytes), [file.bytes]);
-  return blocks ? (
-    <FlashList
-      tabIndex={0}
-      data={blocks}
-      contentContainerStyle={INSET}
-      renderItem={({ item }) => <Text selectable>{item.replace(/\n$/, '')}</Text>}
-    />
+export function TextViewer({ file, quote }: { file: NamedBytes; quote?: string }): ReactElement {
+  const text = useMemo(() => decodeText(file.bytes), [file.bytes]);
+  return isMisdecoded(text) ? (
+    <ShareInstead file={file} reason="encoding" />
   ) : (
-    <ShareInstead file={file} reason="notUtf8" />
+    <TextPage text={text} quote={quote} />
   );
 }

@@ -17,7 +17,10 @@ async function textOfDrawn(runs, angle = 0) {
 test('reads page by page, and leaves the bytes to their owner', async () => {
   const bytes = await makePdf(['Größe\n„Tür“ für 59,50 €', '', 'Schluss']);
   const { length } = bytes;
-  expect(await readPdf(bytes)).toEqual({ pages: ['Größe\n„Tür“ für 59,50 €', '', 'Schluss'] });
+  expect(await readPdf(bytes)).toEqual({
+    pages: ['Größe\n„Tür“ für 59,50 €', '', 'Schluss'],
+    waitingPages: [2],
+  });
   expect(bytes).toHaveLength(length);
 });
 
@@ -55,7 +58,11 @@ test('table cells stay apart, in whatever order and direction they are drawn', a
 
 test('names what is the matter with a file', async () => {
   const whole = await makePdf(['Vertrag']);
-  expect(await readPdf(await makePdf(['', '']))).toEqual({ pages: ['', ''], problem: 'no_text' });
+  expect(await readPdf(await makePdf(['', '']))).toEqual({
+    pages: ['', ''],
+    problem: 'no_text',
+    waitingPages: [1, 2],
+  });
   expect((await readPdf(await lockedPdf(crypto.randomUUID()))).problem).toBe('locked');
   for (const bytes of [new Uint8Array(), whole.slice(0, 200), Buffer.from('<html>404</html>')]) {
     expect(await readPdf(bytes)).toEqual({ pages: [], problem: 'damaged' });

@@ -1,9 +1,6 @@
+import { OMISSION, htmlToMarkedText, withoutMarks } from '@beiratsakte/protocol/src/html';
 import { placePictures, type PlacedPicture } from '../pictures';
 import { tidyText } from '../text';
-import { labelStruck } from './inline';
-import { layOut } from './layout';
-import { OMISSION, withoutMarks } from './marks';
-import { simplify } from './simplify';
 
 interface ReadHtml {
   text: string;
@@ -13,8 +10,7 @@ interface ReadHtml {
 
 /** The text that a mail program shows for this HTML, and where its pictures stand. */
 export function readHtml(markup: string): ReadHtml {
-  const { html, pictures } = simplify(markup);
-  const marked = labelStruck(layOut(html).replaceAll('\u00a0', ' '));
+  const { marked, pictures } = htmlToMarkedText(markup);
   return {
     text: tidyText(withoutMarks(marked)),
     pictures: pictures.length > 0 ? placePictures(pictures, marked) : [],

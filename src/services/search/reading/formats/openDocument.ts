@@ -61,7 +61,11 @@ class Writer {
       case 'table':
         return tableText(
           within(node, 'table-row').map((row) =>
-            within(row, 'table-cell', 'covered-table-cell').map((cell) => inside(cell)),
+            within(row, 'table-cell', 'covered-table-cell').flatMap((cell) => {
+              const length = Math.min(63, Number(cell.attributes['number-columns-repeated']) || 1);
+              const text = inside(cell);
+              return Array.from({ length }, (_, at) => (at === 0 || text.length < 100 ? text : ''));
+            }),
           ),
         );
       default:

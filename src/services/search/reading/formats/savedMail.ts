@@ -1,3 +1,4 @@
+import { htmlToMarkedText, withoutMarks } from '@beiratsakte/protocol/src/html';
 import { TextDecoder } from '@exodus/bytes/encoding-lite.js';
 import { latin1fromString, latin1toString } from '@exodus/bytes/single-byte.js';
 import { format } from 'date-fns/format';
@@ -20,6 +21,9 @@ function bodyOf(part: LetterparserNode): string {
   }
   if (typeof body === 'object' && 'headers' in body) {
     return mailText(body);
+  }
+  if (contentType.type === 'text/html') {
+    return withoutMarks(htmlToMarkedText(ownText(part)).marked);
   }
   return contentType.type === 'text/plain' ? ownText(part) : '';
 }

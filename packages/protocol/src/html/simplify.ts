@@ -1,12 +1,22 @@
 import { Parser } from 'htmlparser2';
-import { INBOUND } from '../../limits';
-import type { Picture } from '../pictures';
 import { PAGE, StyleSheet, appearanceOf, hidesText } from './appearance';
 import type { Appearance, Attributes, Style } from './appearance';
 import { linkTarget, spelledOut } from './inline';
 import { OMISSION, pictureMark, withoutMarks } from './marks';
 import { TableGrid } from './tableGrid';
 
+/** One place at which the HTML shows a part of the mail, and how large, if it says so. */
+export interface Picture {
+  contentId: string;
+  width: number | undefined;
+  height: number | undefined;
+  alt: string;
+  linked: boolean;
+  /** The mail program has marked this stretch as the signature. */
+  inSignature: boolean;
+}
+
+const MOST = { tags: 100_000, nesting: 2000, pictures: 300 };
 interface Open {
   tag: string;
   appearance: Appearance;
@@ -64,7 +74,7 @@ class Simplifier {
   private readonly sheet = new StyleSheet();
   private readonly outer: Open[] = [];
   private open: Open = { tag: '', appearance: PAGE, end: '' };
-  private tagsLeft: number = INBOUND.htmlTags;
+  private tagsLeft: number = MOST.tags;
   private lastLetter = '';
 
   constructor() {
@@ -73,7 +83,7 @@ class Simplifier {
 
   onopentag(tag: string, attributes: Attributes): void {
     const outer = this.open;
-    if (this.outer.push(outer) > INBOUND.htmlNesting || --this.tagsLeft < 0) {
+    if (this.outer.push(outer) > MOST.nesting || --this.tagsLeft < 0) {
       this.html += OMISSION;
       this.parser.pause();
     }
@@ -140,7 +150,7 @@ class Simplifier {
     const [width, height] = ['width', 'height'].map(
       (it) => pixels(style.get(it)) ?? pixels(attributes[it]),
     );
-    if (/^cid:/i.test(src) && this.pictures.length < INBOUND.parts) {
+    if (/^cid:/i.test(src) && this.pictures.length < MOST.pictures) {
       const contentId = src.slice('cid:'.length).replaceAll('%40', '@');
       this.html += pictureMark(this.pictures.length);
       this.pictures.push({ contentId, width, height, alt, linked: !!link, inSignature });
