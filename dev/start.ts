@@ -1,4 +1,5 @@
 import { parseArgs } from 'node:util';
+import { READER_DIR, provideReader } from './ask/reader';
 import { startMailbox } from './mailbox';
 import type { Phone } from './node/phone';
 import { World } from './node/world';
@@ -16,9 +17,8 @@ const PASSED_ON = /^(PORT|DATA_DIR|DATABASE_URL|MAIL_DOMAIN|INBOUND_SMTP_PORT|MO
 const show = (label: string, value: string): void => console.log(`  ${label.padEnd(16)}${value}`);
 
 async function startBackend(keepData: boolean): Promise<Backend> {
-  const env = Object.fromEntries(
-    Object.entries(process.env).filter(([name]) => PASSED_ON.test(name)),
-  );
+  const given = Object.entries(process.env).filter(([name]) => PASSED_ON.test(name));
+  const env = { ...Object.fromEntries(given), READER_DIR };
   const { BACKEND = 'server' } = process.env;
   if (BACKEND === 'stand-in') {
     return startStandIn(env);
@@ -72,6 +72,12 @@ async function main(): Promise<void> {
   show('Mailbox', mailbox.url);
   if (backend.controlUrl) {
     show('Stand-in', backend.controlUrl);
+  }
+  if (!process.env.READER_DIR) {
+    provideReader().then(
+      () => show('Answers', 'The reader is ready.'),
+      ({ message }: Error) => show('Answers', `Without the reader, since ${message}`),
+    );
   }
   if (sample) {
     await showSampleBoard(world, preview.url);

@@ -25,6 +25,7 @@ export default defineConfig({
   projects: [
     { name: 'acceptance', testDir: 'acceptance' },
     { name: 'browser', testDir: 'browser' },
+    { name: 'reader', testDir: 'reader' },
     look('de-light', 390, 'light', 'de'),
     look('de-dark', 360, 'dark', 'de'),
     look('de-large', 360, 'light', 'de', 1.5),

@@ -26,7 +26,7 @@ export interface FoundPassage {
 export async function readSet<T>(path: string, schema: z.ZodType<T>): Promise<T> {
   const set = schema.safeParse(JSON.parse(new TextDecoder().decode(await readFile(path))));
   if (!set.success) {
-    throw new Error(`${path} is not a question set.\n${z.prettifyError(set.error)}`);
+    throw new Error(`${path} does not have the expected form.\n${z.prettifyError(set.error)}`);
   }
   return set.data;
 }
@@ -53,7 +53,7 @@ export async function retrieverFor(
     );
 }
 
-const collapsed = (text: string): string => text.replace(/\s+/g, ' ').trim();
+export const collapsed = (text: string): string => text.replace(/\s+/g, ' ').trim();
 
 /** A passage is right if it is from the labelled page and holds the whole quote. */
 export const isRight = (passage: FoundPassage, label: z.infer<typeof Label>): boolean =>

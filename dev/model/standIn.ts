@@ -14,7 +14,7 @@ interface Prompt {
 export interface ModelRequest {
   path?: string;
   authorization?: string;
-  body: { messages: Message[] };
+  body: { messages: Message[]; max_tokens: number };
   /** Whether the caller hung up before the reply. */
   dropped: boolean;
 }
@@ -37,7 +37,9 @@ function quoteBestSentence({ question, passages }: Prompt): ModelReply {
         .filter((term) => asked.has(term)),
     ).size;
   const sentences = passages.flatMap(({ passage, text }) =>
-    text.split(/(?<=[a-zß]{3}[.!?]) /).map((quote) => ({ passage, quote, text: quote })),
+    text
+      .split(/(?<=[a-zß]{3}[.!?]) |\n(?=[A-Z])/)
+      .map((quote) => ({ passage, quote, text: quote })),
   );
   return {
     statements: sentences
@@ -50,6 +52,8 @@ function quoteBestSentence({ question, passages }: Prompt): ModelReply {
 /** Plays an OpenAI-compatible model server on loopback. */
 export class ModelStandIn {
   readonly requests: ModelRequest[] = [];
+  /** Requests for one token, by which the server tests the context. */
+  readonly trials: ModelRequest[] = [];
   reply: (prompt: Prompt) => ModelReply | Promise<ModelReply> = quoteBestSentence;
   /** Longer prompts are cut without a word, as Ollama does. */
   contextTokens = 16_384;
@@ -80,10 +84,13 @@ export class ModelStandIn {
       dropped: false,
     };
     response.once('close', () => (seen.dropped = !response.writableEnded));
-    this.requests.push(seen);
+    const isTrial = body.max_tokens === 1;
+    (isTrial ? this.trials : this.requests).push(seen);
 
     const asked = body.messages.at(-1)?.content ?? '';
-    const reply = await this.reply(JSON.parse(asked.slice(0, asked.lastIndexOf('}') + 1)));
+    const reply: ModelReply = isTrial
+      ? {}
+      : await this.reply(JSON.parse(asked.slice(0, asked.lastIndexOf('}') + 1)));
     const { statements, content = JSON.stringify({ statements }), status = 200 } = reply;
     const usage = {
       prompt_tokens: Math.min(this.contextTokens, Math.ceil(asked.length / 3)),

@@ -65,9 +65,10 @@ test('every kind of item is found, offline too, and leaves when it is deleted', 
     'topic: Wallbox',
   ]);
   expect(await found(anna, 'angebot')).toEqual(['document: Angebot.txt']);
-  expect((await anna.file.search.passages('Wird eine Wallbox gebaut?'))[0].text).toBe(
-    'Eigentümerversammlung vom 10.06.2026, Garage (Antrag, abgelehnt):\nEine Wallbox wird gebaut.',
-  );
+  expect((await anna.file.search.passages('Wird eine Wallbox gebaut?'))[0]).toMatchObject({
+    title: 'Eigentümerversammlung vom 10.06.2026 (Antrag, abgelehnt): Garage',
+    text: 'Eine Wallbox wird gebaut.\nErgebnis: Antrag, abgelehnt.',
+  });
 
   anna.network.setOnline(true);
   await Promise.all([

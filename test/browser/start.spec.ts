@@ -84,7 +84,7 @@ test('from nothing to a cited page that a second member sees too', async ({ star
   await bernd.tap('back');
   await bernd.openTab('Ask');
   await askQuestion(bernd, HEATING);
-  await bernd.sees('ask:passages');
+  await bernd.sees('ask:found');
   await bernd.tap(/Mietvertrag\.pdf\s?S\. 4/);
   await bernd.sees('Seite 4 von');
   expect(await inkOn(bernd, 4)).toBeGreaterThan(0.001);

@@ -55,11 +55,11 @@ test('ask, with a model', async ({ world, open, shoot, model }) => {
   await see('ask:noSupport', 'ask-no-support');
 
   model.reply = quoting(
-    ['70 % nach dem erfassten Verbrauch', 'Zu 70 % nach Verbrauch und zu 30 % nach Wohnfläche.'],
+    ['70 % nach dem erfassten Verbrauch', 'Zu 70 % nach Verbrauch und sonst nach Wohnfläche.'],
     ['zum 31. Dezember', 'Abgelesen wird zum Jahresende.'],
   );
   await askQuestion(ben, HEATING);
-  await see('ask:sources', 'ask-answer');
+  await see('ask:found', 'ask-answer');
   await ben.tap(/^\[1\]/);
   await inkOn(ben, 4);
   await shoot(ben, 'ask-cited-page');
@@ -105,8 +105,9 @@ test('search, and ask without a model', async ({ world, open, shoot }) => {
   await shoot(anna, 'ask-empty-no-model');
   await anna.tap('ask:intro.heating');
   await anna.tap('ask:submit');
-  await anna.sees('ask:passages');
-  await shoot(anna, 'ask-passages');
+  await anna.sees('ask:found');
+  await shoot(anna, 'ask-quotes');
+  await anna.tap('ask:further');
   const [item] = ben.state.records.agendaItems.values();
   await openItemForm(ben, item.meetingId, item.id)({ outcome: 'rejected' });
   await anna.text('ask:sourceChanged').scrollIntoViewIfNeeded();

@@ -21,6 +21,8 @@ export const test = base.extend({
     await provide(async (...options) => {
       const env = {
         PATH: process.env.PATH,
+        // A folder without the reader, so that none is fetched.
+        READER_DIR: 'test/support',
         DATA_DIR: testInfo.outputPath('data'),
         PREVIEW_DIR: testInfo.outputPath('preview'),
       };

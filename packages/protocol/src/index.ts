@@ -15,6 +15,7 @@ export * from './keys/identity';
 export * from './keys/keyring';
 export * from './limits';
 export * from './mail';
+export * from './quotes';
 export * from './recordOf';
 export * from './records';
 export * from './recovery/recoveryCode';

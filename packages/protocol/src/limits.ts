@@ -29,6 +29,8 @@ export const LIMITS = {
   question: 500,
   passages: 8,
   passageText: 1_500,
+  quote: 400,
+  quotes: 3,
   questionsPerDay: 30,
   pageRows: 500,
   pageBytes: MB,

@@ -5,10 +5,11 @@ import { messagesFor, replyFormatFor } from './prompt';
 import type { ModelSettings } from './settings';
 
 const REPLY_TOKENS = 1_500;
-/** No server cuts a prompt to fewer tokens than this. */
-const SHORTEST_CUT = 1_000;
+/** More than the longest prompt and its reply. */
+const NEEDED_TOKENS = 12_000;
+const TRIAL: Inquiry = { question: '?', passages: [], keywords: [] };
 
-const Usage = z.object({ prompt_tokens: z.int(), completion_tokens: z.int().min(0).default(0) });
+const Usage = z.object({ prompt_tokens: z.int() });
 const Completion = z.object({
   choices: z.array(
     z.object({
@@ -21,6 +22,8 @@ const Completion = z.object({
 type Complete = (request: object) => Promise<z.infer<typeof Completion>>;
 
 const Answer = z.object({ statements: z.array(Statement) });
+
+class EffortRefused extends Error {}
 
 /** Operators give the server's address, its `/v1` or the whole route. */
 function endpointOf(address: string): URL {
@@ -46,6 +49,9 @@ function connect(
       signal,
     });
     const body = await response.text();
+    if (!response.ok && /reasoning.effort/i.test(body)) {
+      throw new EffortRefused();
+    }
     if (!response.ok) {
       const tooLong = /context.(size|length|window)/i.test(body);
       refuse(
@@ -57,59 +63,76 @@ function connect(
   };
 }
 
-/**
- * Ollama cuts a long prompt and still answers 200. So the prompt is sent again, longer by as much as
- * the reply: only a context that held both counts that many tokens more.
- */
-async function wasCut(
-  complete: Complete,
-  inquiry: Inquiry,
-  used: z.infer<typeof Usage>,
-): Promise<boolean> {
-  if (used.prompt_tokens < SHORTEST_CUT) {
-    return false;
-  }
-  const more = Math.min(used.completion_tokens, REPLY_TOKENS);
-  const messages = messagesFor(inquiry, ' word'.repeat(more + 16));
+/** Ollama cuts a long prompt and still answers 200, so a trial prompt has to be counted whole. */
+async function requireContext(complete: Complete): Promise<void> {
+  const messages = messagesFor(TRIAL, ' word'.repeat(NEEDED_TOKENS));
   const { usage } = await complete({ messages, max_tokens: 1 });
-  return (usage?.prompt_tokens ?? 0) <= used.prompt_tokens + more;
+  if (usage && usage.prompt_tokens < NEEDED_TOKENS) {
+    refuse('model_context', 'the model server cuts long prompts short');
+  }
 }
 
 async function statementsFrom(complete: Complete, inquiry: Inquiry): Promise<Statement[]> {
-  const { choices, usage } = await complete({
+  const { choices } = await complete({
     messages: messagesFor(inquiry),
     response_format: replyFormatFor(inquiry),
     max_tokens: REPLY_TOKENS,
   });
-  if (usage && (await wasCut(complete, inquiry, usage))) {
-    refuse('model_context', 'the model server cut the prompt short');
-  }
   if (choices[0]?.finish_reason === 'length') {
     refuse('model_failed', 'the model did not finish its reply');
   }
   return Answer.parse(JSON.parse(choices[0]?.message.content ?? '')).statements;
 }
 
-/** Fails only with a refusal whose message is free of content. */
-export async function askModel(
-  settings: ModelSettings,
-  inquiry: Inquiry,
-  call: AbortController = new AbortController(),
-): Promise<Statement[]> {
-  const late = new Refused('model_timeout', 'the model did not answer in time');
-  const deadline = setTimeout(() => call.abort(late), settings.MODEL_TIMEOUT_SECONDS * 1000);
-  try {
-    return await statementsFrom(connect(settings, call.signal), inquiry);
-  } catch (error) {
-    if (error instanceof Refused) {
-      throw error;
+/** The operator's language model at `MODEL_URL`, with what this server has learnt about it. */
+export class LanguageModel {
+  private contextChecked = false;
+  private takesEffort = true;
+
+  /** Fails only with a refusal whose message is free of content. */
+  async ask(
+    settings: ModelSettings,
+    inquiry: Inquiry,
+    call: AbortController = new AbortController(),
+  ): Promise<Statement[]> {
+    const late = new Refused('model_timeout', 'the model did not answer in time');
+    const deadline = setTimeout(() => call.abort(late), settings.MODEL_TIMEOUT_SECONDS * 1000);
+    try {
+      const complete = this.withoutThinking(connect(settings, call.signal));
+      if (!this.contextChecked) {
+        await requireContext(complete);
+        this.contextChecked = true;
+      }
+      return await statementsFrom(complete, inquiry);
+    } catch (error) {
+      if (error instanceof Refused) {
+        throw error;
+      }
+      const malformed = error instanceof SyntaxError || error instanceof z.ZodError;
+      return refuse(
+        'model_failed',
+        malformed ? 'the reply is malformed' : 'no reply from the model server',
+      );
+    } finally {
+      clearTimeout(deadline);
     }
-    const malformed = error instanceof SyntaxError || error instanceof z.ZodError;
-    return refuse(
-      'model_failed',
-      malformed ? 'the reply is malformed' : 'no reply from the model server',
-    );
-  } finally {
-    clearTimeout(deadline);
+  }
+
+  /** Ollama lets a model think until its tokens are spent. Some other servers refuse the setting. */
+  private withoutThinking(complete: Complete): Complete {
+    return async (request) => {
+      try {
+        return await complete({
+          ...request,
+          ...(this.takesEffort && { reasoning_effort: 'none' }),
+        });
+      } catch (error) {
+        if (!(error instanceof EffortRefused)) {
+          throw error;
+        }
+        this.takesEffort = false;
+        return complete(request);
+      }
+    };
   }
 }

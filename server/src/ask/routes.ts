@@ -4,12 +4,17 @@ import { refund, spend, trySpend, usesLeft, type Allowance } from '../db/allowan
 import { Refused, refuse } from '../http/refusal';
 import type { Router } from '../http/router';
 import { HOUR } from '../time';
-import { askModel } from './model';
+import { LanguageModel } from './model';
+import { readerFolder } from './reader/modelFiles';
+import { QuoteReader } from './reader/quoteReader';
 
 const berlinDay = new Intl.DateTimeFormat('de-DE', { timeZone: 'Europe/Berlin' });
 
 export function registerAsk(ctx: ServerContext, router: Router): void {
   const { settings } = ctx;
+  const reader = new QuoteReader(readerFolder(settings));
+  const model = new LanguageModel();
+  ctx.background.stopping.addEventListener('abort', () => reader.stop());
   // The day when clocks go back has 25 hours.
   const questionsOf = (userId: string): Allowance => ({
     key: `questions/${userId}/${berlinDay.format(ctx.now())}`,
@@ -23,13 +28,21 @@ export function registerAsk(ctx: ServerContext, router: Router): void {
     windowMs: HOUR,
   });
 
-  router.handle(ROUTES.askStatus, async ({ caller }) => ({
-    model: settings.MODEL_URL ? { timeoutMs: settings.MODEL_TIMEOUT_SECONDS * 1000 } : null,
-    questionsLeft: await usesLeft(ctx, questionsOf(caller.userId)),
-  }));
+  router.handle(ROUTES.askStatus, async ({ caller }) => {
+    // Asked when the Ask tab opens, so the model loads while the member types.
+    const reads = reader.installed && reader.start();
+    return {
+      model:
+        settings.MODEL_URL || reads ? { timeoutMs: settings.MODEL_TIMEOUT_SECONDS * 1000 } : null,
+      questionsLeft: await usesLeft(ctx, questionsOf(caller.userId)),
+    };
+  });
 
   router.handle(ROUTES.ask, async ({ caller, body, reply }) => {
-    const MODEL_URL = settings.MODEL_URL ?? refuse('no_model');
+    const { MODEL_URL } = settings;
+    if (!MODEL_URL && !reader.installed) {
+      refuse('no_model');
+    }
     const call = new AbortController();
     reply.raw.once('close', () => call.abort());
     const questions = questionsOf(caller.userId);
@@ -38,8 +51,11 @@ export function registerAsk(ctx: ServerContext, router: Router): void {
       refuse('question_limit');
     }
     try {
-      const statements = await askModel({ ...settings, MODEL_URL }, body, call);
-      return { statements, questionsLeft: await usesLeft(ctx, questionsOf(caller.userId)) };
+      const [quotes, statements] = await Promise.all([
+        reader.installed ? reader.read(caller.associationId, body, call.signal) : [],
+        MODEL_URL ? model.ask({ ...settings, MODEL_URL }, body, call) : [],
+      ]);
+      return { statements, quotes, questionsLeft: await usesLeft(ctx, questionsOf(caller.userId)) };
     } catch (error) {
       await refund(ctx, questions);
       if (error instanceof Refused && !reply.raw.closed) {

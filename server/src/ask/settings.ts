@@ -4,6 +4,7 @@ import { WebUrl } from '../settingValues';
 const SECONDS_RULE = 'must be a number of seconds from 1 to 300';
 
 export const askSettings = {
+  READER_DIR: z.string().optional(),
   MODEL_URL: WebUrl.refine(
     (url) => !/^\w+:\/\/[^/]*@/.test(url),
     'must hold no user or password; use MODEL_KEY',

@@ -1,6 +1,8 @@
 #!/usr/bin/env node
 import { parseArgs } from 'node:util';
 import { version } from '../../package.json';
+import { installReader } from '../ask/reader/install';
+import { readerFolder } from '../ask/reader/modelFiles';
 import { backUp } from '../backup/backup';
 import { restore } from '../backup/restore';
 import { SETTING_NAMES, readSettings, readStorageSettings } from '../settings';
@@ -8,6 +10,7 @@ import { serve } from './serve';
 
 const USAGE = `Usage:
   beiratsakte serve             Run the server until SIGTERM
+  beiratsakte install-reader    Fetch the model that picks the quotes for answers
   beiratsakte backup FOLDER     Write database and files to a new folder, also while serving
   beiratsakte restore FOLDER    Fill an empty installation from a backup
     --move                      The old server was stopped before the backup: sign nobody out
@@ -42,6 +45,12 @@ async function runRestore(folder: string, move?: boolean): Promise<void> {
   await print(`Restored the database and ${blobs.length} file(s) as of ${takenAt}.`);
 }
 
+async function runInstallReader(): Promise<void> {
+  const folder = process.env.READER_DIR?.trim() || readerFolder(readStorageSettings(process.env));
+  await installReader(folder, print);
+  await print(`The reader is in ${folder}.`);
+}
+
 async function run(): Promise<unknown> {
   const { values, positionals } = parseArgs({ options: OPTIONS, allowPositionals: true });
   const [command, folder, surplus] = positionals;
@@ -50,6 +59,9 @@ async function run(): Promise<unknown> {
   }
   if (command === 'serve' && !folder && !values.move) {
     return serve(readSettings(process.env));
+  }
+  if (command === 'install-reader' && !folder && !values.move) {
+    return runInstallReader();
   }
   if (command === 'backup' && folder && !surplus && !values.move) {
     return runBackup(folder);

@@ -14,9 +14,8 @@ export const ask = defineTexts(
       heading: 'Ask your case file',
       text: 'Ask in your own words, in the language of your documents. Files, mails, notes and resolutions are searched, and every result names its source.',
       withModel:
-        'For an answer, your question and up to 8 passages go to the operator’s language model.',
-      withoutModel:
-        'This server has no language model. You get the passages that fit best, and nothing leaves this phone.',
+        'For an answer, your question and up to 8 passages go to the operator’s server, which picks the sentences that answer.',
+      withoutModel: 'This phone picks the sentences that fit best, and nothing leaves it.',
       examples: 'For example',
       heating: 'Wie werden die Heizkosten verteilt?',
       contract: 'Wann endet der Verwaltervertrag?',
@@ -25,16 +24,24 @@ export const ask = defineTexts(
     sending: {
       title: 'What leaves this phone',
       message:
-        'Your question and up to 8 passages of the file go to the operator’s server and its language model. They are readable there while the answer is made, with any names that stand in them. The server keeps only the number of your questions.',
+        'Your question and up to 8 passages of the file go to the operator’s server. They are readable there while the answer is made, with any names that stand in them. The server keeps only the number of your questions.',
       action: 'Send question',
     },
     working: 'Reading the file …',
     noSupport: 'No supporting passage found',
     noSupportHint: 'Try other words, or check whether the document is in the file.',
-    notAnAnswer:
-      'No language model is set up, so there is no written answer. Please read the passages yourself.',
-    sources: 'Sources',
-    passages: 'Passages that may help',
+    found: 'This is what your file says:',
+    also: 'Also',
+    further: 'More passages',
+    nearest: 'Show the nearest passages',
+    fittingUnread_one: 'This file might fit, but is not searchable:',
+    fittingUnread_other: 'These files might fit, but are not searchable:',
+    sheet: 'Sheet {{name}}',
+    from: 'From {{sender}}',
+    filedOn: 'added on {{date}}',
+    old: 'from {{year}}',
+    unfiled: 'still in the Inbox',
+    recognised: 'recognised from a scan',
     page: 'p. {{page}}',
     quoteOpen: '“',
     quoteClose: '”',
@@ -102,9 +109,9 @@ export const ask = defineTexts(
       heading: 'Fragen Sie Ihre Akte',
       text: 'Fragen Sie in Ihren Worten. Durchsucht werden Dokumente, E-Mails, Notizen und Beschlüsse. Jedes Ergebnis nennt seine Quelle.',
       withModel:
-        'Für eine Antwort gehen Ihre Frage und bis zu 8 Textstellen an das Sprachmodell des Betreibers.',
+        'Für eine Antwort gehen Ihre Frage und bis zu 8 Textstellen an den Server des Betreibers. Er wählt die passenden Sätze aus.',
       withoutModel:
-        'Dieser Server hat kein Sprachmodell. Sie erhalten die passendsten Textstellen, und nichts verlässt dieses Telefon.',
+        'Dieses Telefon wählt die passendsten Sätze selbst aus. Es wird nichts gesendet.',
       examples: 'Zum Beispiel',
       heating: 'Wie werden die Heizkosten verteilt?',
       contract: 'Wann endet der Verwaltervertrag?',
@@ -113,17 +120,25 @@ export const ask = defineTexts(
     sending: {
       title: 'Was dieses Telefon verlässt',
       message:
-        'Ihre Frage und bis zu 8 Textstellen der Akte gehen an den Server des Betreibers und dessen Sprachmodell. Dort sind sie lesbar, solange die Antwort entsteht, samt Namen, die darin stehen. Der Server speichert nur die Zahl Ihrer Fragen.',
+        'Ihre Frage und bis zu 8 Textstellen der Akte gehen an den Server des Betreibers. Dort sind sie lesbar, solange die Antwort entsteht, samt Namen, die darin stehen. Der Server speichert nur die Zahl Ihrer Fragen.',
       action: 'Frage senden',
     },
     working: 'Die Akte wird gelesen …',
     noSupport: 'Keine passende Textstelle gefunden',
     noSupportHint:
       'Versuchen Sie andere Wörter, oder prüfen Sie, ob das Dokument in der Akte liegt.',
-    notAnAnswer:
-      'Ohne Sprachmodell gibt es keine ausformulierte Antwort. Bitte lesen Sie die Textstellen selbst.',
-    sources: 'Quellen',
-    passages: 'Textstellen, die helfen könnten',
+    found: 'Das steht dazu in Ihrer Akte:',
+    also: 'Außerdem',
+    further: 'Weitere Textstellen',
+    nearest: 'Ähnliche Textstellen zeigen',
+    fittingUnread_one: 'Diese Datei könnte passen, ist aber nicht durchsuchbar:',
+    fittingUnread_other: 'Diese Dateien könnten passen, sind aber nicht durchsuchbar:',
+    sheet: 'Blatt {{name}}',
+    from: 'Von {{sender}}',
+    filedOn: 'abgelegt am {{date}}',
+    old: 'von {{year}}',
+    unfiled: 'noch im Eingang',
+    recognised: 'aus Scan erkannt',
     page: 'S. {{page}}',
     quoteOpen: '„',
     quoteClose: '“',
@@ -186,20 +201,21 @@ export const askProblems = defineTexts(
   {
     question_limit:
       'You have asked your 30 questions for today. The search under Topics stays open.',
-    no_model: 'This server has no language model.',
-    model_failed: 'The language model gave no usable answer. This question was not counted.',
+    no_model: 'This server answers no questions.',
+    model_failed: 'The server gave no usable answer. This question was not counted.',
     model_context:
-      'The language model cannot read this much text. Please tell the server’s operator. This question was not counted.',
+      'The server cannot read this much text. Please tell the server’s operator. This question was not counted.',
+    reader_busy: 'Many questions are waiting just now. This one was not counted.',
     model_timeout: 'The answer took too long. This question was not counted.',
   },
   {
     question_limit:
       'Sie haben Ihre 30 Fragen für heute gestellt. Die Suche unter Themen bleibt nutzbar.',
-    no_model: 'Dieser Server hat kein Sprachmodell.',
-    model_failed:
-      'Das Sprachmodell hat keine brauchbare Antwort gegeben. Die Frage wurde nicht gezählt.',
+    no_model: 'Dieser Server beantwortet keine Fragen.',
+    model_failed: 'Der Server hat keine brauchbare Antwort gegeben. Die Frage wurde nicht gezählt.',
     model_context:
-      'Das Sprachmodell kann so viel Text nicht lesen. Bitte sagen Sie es dem Betreiber des Servers. Die Frage wurde nicht gezählt.',
+      'Der Server kann so viel Text nicht lesen. Bitte sagen Sie es dem Betreiber des Servers. Die Frage wurde nicht gezählt.',
+    reader_busy: 'Gerade warten viele Fragen. Diese wurde nicht gezählt.',
     model_timeout: 'Die Antwort hat zu lange gedauert. Die Frage wurde nicht gezählt.',
   },
 );

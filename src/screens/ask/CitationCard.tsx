@@ -1,11 +1,57 @@
+import { cellsOf } from '@beiratsakte/protocol';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Card, Text, TouchableCard } from '../../components';
+import styled from 'styled-components/native';
+import { Card, Row, Stack, Text, TouchableCard } from '../../components';
 import { useAppState } from '../../hooks/useApp';
 import type { Citation } from '../../services/ask/savedQuestion';
 import { findSource } from '../../services/search/sources';
-import { Highlighted, SourceHeading } from './SourceParts';
+import { CitedSource } from './CitedSource';
+import { Highlighted } from './SourceParts';
 import { useOpenSource } from './useOpenSource';
+
+const Cells = styled(Row)`
+  align-items: flex-start;
+  flex-wrap: wrap;
+  gap: 8px 0;
+`;
+const Column = styled.View`
+  flex-grow: 1;
+  max-width: 100%;
+`;
+const Cell = styled(Text)`
+  padding: 2px 12px 2px 0;
+`;
+const Name = styled(Cell)`
+  border-bottom-width: 1px;
+  border-bottom-color: ${({ theme }) => theme.firmLine};
+`;
+
+/** Each cell under its column's name. A wide row goes on below. */
+function QuotedRow({
+  text,
+  header,
+  marked,
+}: { text: string } & NonNullable<Citation['row']>): ReactElement {
+  const names = cellsOf(header);
+  return (
+    <Cells>
+      {cellsOf(text).map(
+        (cell, at) =>
+          !!cell && (
+            <Column key={at}>
+              <Name variant="caption" tone="second">
+                {names[at] || '\u00a0'}
+              </Name>
+              <Cell>
+                <Highlighted excerpt={at === marked ? ['', cell] : [cell]} />
+              </Cell>
+            </Column>
+          ),
+      )}
+    </Cells>
+  );
+}
 
 interface CitationCardProps {
   citation: Citation;
@@ -13,21 +59,26 @@ interface CitationCardProps {
 }
 
 export function CitationCard({ citation, number }: CitationCardProps): ReactElement {
-  const { source, page, excerpt, quote } = citation;
+  const { source, page, excerpt, quote, row } = citation;
   const { t } = useTranslation('ask');
   const open = useOpenSource();
   const stamp = useAppState(({ records, loaded }) =>
     loaded ? findSource(records, source.kind, source.id)?.stamp : (citation.stamp ?? ''),
   );
+  const isBest = number === 1;
   const content = (
-    <>
-      <SourceHeading source={source} page={page} number={number} />
-      <Text>
-        {t('quoteOpen')}
-        <Highlighted excerpt={excerpt} />
-        {t('quoteClose')}
-      </Text>
-    </>
+    <Stack $gap={8}>
+      {row ? (
+        <QuotedRow text={excerpt.join('')} {...row} />
+      ) : (
+        <Text variant={isBest ? 'quote' : 'body'}>
+          {t('quoteOpen')}
+          <Highlighted excerpt={excerpt} bold={isBest} />
+          {t('quoteClose')}
+        </Text>
+      )}
+      <CitedSource source={source} page={page} number={number} />
+    </Stack>
   );
 
   if (stamp === undefined) {
@@ -41,7 +92,7 @@ export function CitationCard({ citation, number }: CitationCardProps): ReactElem
     );
   }
   return (
-    <TouchableCard $accent="blue" $tinted onPress={() => open(source, page, quote)}>
+    <TouchableCard $accent={isBest ? 'blue' : 'grey'} onPress={() => open(source, page, quote)}>
       {content}
       {!!citation.stamp && stamp !== citation.stamp && (
         <Text variant="label" tone="yellow">

@@ -1,7 +1,8 @@
-import { Fragment, type ReactElement } from 'react';
+import { LIMITS } from '@beiratsakte/protocol';
+import { Fragment, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
-import { Card, Link, Row, Separator, Stack, Text, useFeedback } from '../../components';
+import { Link, Notice, Row, Separator, Stack, Text, useFeedback } from '../../components';
 import { useCaseFile } from '../../hooks/useApp';
 import { formatDate } from '../../i18n/format';
 import type { Citation, SavedQuestion } from '../../services/ask/savedQuestion';
@@ -26,18 +27,7 @@ function Reference({ source, page, quote, number }: Citation & { number: number 
   );
 }
 
-function Answer({ statements, citations }: SavedQuestion): ReactElement {
-  const { t } = useTranslation('ask');
-  if (statements.length === 0) {
-    return (
-      <>
-        {citations.length === 0 && <Text>{t('noSupport')}</Text>}
-        <Text variant="meta" tone="second">
-          {t(citations.length === 0 ? 'noSupportHint' : 'notAnAnswer')}
-        </Text>
-      </>
-    );
-  }
+function Statements({ statements, citations }: SavedQuestion): ReactElement {
   return (
     <Text selectable>
       {statements.map(({ text, citations: cited }) => (
@@ -51,6 +41,46 @@ function Answer({ statements, citations }: SavedQuestion): ReactElement {
         </Fragment>
       ))}
     </Text>
+  );
+}
+
+function FittingUnread({ fittingUnread = [] }: SavedQuestion): ReactElement | null {
+  const { t } = useTranslation('ask');
+  const open = useOpenSource();
+  return fittingUnread.length === 0 ? null : (
+    <Notice accent="yellow" text={t('fittingUnread', { count: fittingUnread.length })}>
+      {fittingUnread.map(({ id, name }) => (
+        <Row key={id}>
+          <Link label={name} onPress={() => open({ kind: 'document', id })} />
+        </Row>
+      ))}
+    </Notice>
+  );
+}
+
+function Quotes({ citations, further = [] }: SavedQuestion): ReactElement {
+  const { t } = useTranslation('ask');
+  const [unfolded, setUnfolded] = useState(false);
+  const rest = [...citations.slice(LIMITS.quotes), ...further];
+  return (
+    <>
+      {citations.slice(0, LIMITS.quotes).map((citation, place) => (
+        <Fragment key={place}>
+          {place === 1 && <Separator label={t('also')} />}
+          <CitationCard citation={citation} number={place + 1} />
+        </Fragment>
+      ))}
+      {unfolded && <Separator label={t('further')} />}
+      {unfolded && rest.map((citation, place) => <CitationCard key={place} citation={citation} />)}
+      {!unfolded && rest.length > 0 && (
+        <Row>
+          <Link
+            label={t(citations.length > 0 ? 'further' : 'nearest')}
+            onPress={() => setUnfolded(true)}
+          />
+        </Row>
+      )}
+    </>
   );
 }
 
@@ -68,7 +98,7 @@ export function QuestionResult({ question, onRemoved }: QuestionResultProps): Re
   const { t } = useTranslation('ask');
   const { ask } = useCaseFile();
   const { confirm } = useFeedback();
-  const answered = question.statements.length > 0;
+  const answered = question.citations.length > 0;
 
   const remove = async (): Promise<void> => {
     if (await confirm({ ...t('remove', { returnObjects: true }), destructive: true })) {
@@ -78,29 +108,32 @@ export function QuestionResult({ question, onRemoved }: QuestionResultProps): Re
   };
 
   return (
-    <Stack $gap={16}>
-      <Card>
-        <Text variant="strong" role="heading" selectable>
-          {question.text}
+    <Stack $gap={8}>
+      <Text variant="question" role="heading" selectable>
+        {question.text}
+      </Text>
+      <FittingUnread {...question} />
+      {question.statements.length > 0 && <Statements {...question} />}
+      {answered ? (
+        <Text variant="meta" tone="second">
+          {t('found')}
         </Text>
-        <Answer {...question} />
-      </Card>
-      <Stack $gap={8}>
-        {question.citations.length > 0 && (
-          <Separator label={t(answered ? 'sources' : 'passages')} />
-        )}
-        {question.citations.map((citation, place) => (
-          <CitationCard key={place} citation={citation} number={answered ? place + 1 : undefined} />
-        ))}
-        <Stack>
-          <UnreadNote count={question.unread} />
-          <Foot>
-            <Text variant="date" tone="third">
-              {formatDate(question.askedAt, 'dateTime')}
-            </Text>
-            <Link label={t('remove.action')} onPress={remove} />
-          </Foot>
-        </Stack>
+      ) : (
+        <Notice accent="grey" text={t('noSupport')}>
+          <Text variant="meta" tone="second">
+            {t('noSupportHint')}
+          </Text>
+        </Notice>
+      )}
+      <Quotes key={question.id} {...question} />
+      <Stack>
+        <UnreadNote count={question.unread} />
+        <Foot>
+          <Text variant="date" tone="third">
+            {formatDate(question.askedAt, 'dateTime')}
+          </Text>
+          <Link label={t('remove.action')} onPress={remove} />
+        </Foot>
       </Stack>
     </Stack>
   );

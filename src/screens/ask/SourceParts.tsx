@@ -6,6 +6,7 @@ import { useLargeText } from '../../hooks/useLargeText';
 import { formatDate } from '../../i18n/format';
 import type { Excerpt } from '../../services/search/finding/excerpt';
 import type { SourceLabel } from '../../services/search/sources';
+import { FONTS } from '../../theme';
 
 const Line = styled.View<{ $stacked: boolean }>`
   flex-direction: ${({ $stacked }) => ($stacked ? 'column' : 'row')};
@@ -14,23 +15,27 @@ const Line = styled.View<{ $stacked: boolean }>`
   column-gap: 8px;
 `;
 
+export function useSourceName({ kind, name, outcome = 'pending' }: SourceLabel): string {
+  const { t } = useTranslation('ask');
+  // A file's name may break at its underscores.
+  return t(`name.${outcome === 'pending' ? kind : outcome}`, {
+    name: name.replaceAll('_', '_\u200b') || t('unnamed'),
+  });
+}
+
 interface SourceHeadingProps {
   source: SourceLabel;
   page?: number;
-  number?: number;
 }
 
 /** A source's name, with the page of a PDF or else its date. */
-export function SourceHeading({ source, page, number }: SourceHeadingProps): ReactElement {
+export function SourceHeading({ source, page }: SourceHeadingProps): ReactElement {
   const { t } = useTranslation('ask');
-  const { kind, outcome = 'pending' } = source;
-  const name = t(`name.${outcome === 'pending' ? kind : outcome}`, {
-    name: source.name || t('unnamed'),
-  });
+  const name = useSourceName(source);
   return (
     <Line $stacked={useLargeText()}>
       <Text variant="strong" numberOfLines={3}>
-        {number ? `[${number}]\u00a0${name}` : name}
+        {name}
       </Text>
       <Text variant="date" tone="third">
         {source.paged && page ? t('page', { page }) : formatDate(source.at, 'short')}
@@ -39,12 +44,25 @@ export function SourceHeading({ source, page, number }: SourceHeadingProps): Rea
   );
 }
 
-const Mark = styled.Text`
+const Mark = styled.Text<{ $bold?: boolean }>`
+  ${({ $bold }) => $bold && `font-family: '${FONTS.bold}';`}
   background-color: ${({ theme }) => theme.highlight};
   color: ${({ theme }) => theme.text.main};
 `;
 
 /** Goes inside a `Text`. */
-export function Highlighted({ excerpt }: { excerpt: Excerpt }): ReactElement {
-  return <>{excerpt.map((piece, at) => (at % 2 === 1 ? <Mark key={at}>{piece}</Mark> : piece))}</>;
+export function Highlighted({ excerpt, bold }: { excerpt: Excerpt; bold?: boolean }): ReactElement {
+  return (
+    <>
+      {excerpt.map((piece, at) =>
+        at % 2 === 1 ? (
+          <Mark key={at} $bold={bold}>
+            {piece}
+          </Mark>
+        ) : (
+          piece
+        ),
+      )}
+    </>
+  );
 }

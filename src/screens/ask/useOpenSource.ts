@@ -4,7 +4,11 @@ import { useFeedback } from '../../components';
 import { useClient } from '../../hooks/useApp';
 import { findSource, type SourceKind, type SourceLabel } from '../../services/search/sources';
 
-export function useOpenSource(): (source: SourceLabel, page?: number, quote?: string) => void {
+export function useOpenSource(): (
+  source: Pick<SourceLabel, 'kind' | 'id'>,
+  page?: number,
+  quote?: string,
+) => void {
   const { navigate } = useNavigation();
   const { store } = useClient();
   const { toast } = useFeedback();

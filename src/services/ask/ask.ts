@@ -1,13 +1,24 @@
-import { LIMITS, QuestionText, ROUTES, randomId, type AskStatus } from '@beiratsakte/protocol';
+import {
+  LIMITS,
+  QuestionText,
+  ROUTES,
+  bestOfEachPassage,
+  chooseQuotes,
+  randomId,
+  strengthsIn,
+} from '@beiratsakte/protocol';
+import type { AskStatus, Inquiry, QuotePlace, RouteReply } from '@beiratsakte/protocol';
+import { format } from 'date-fns/format';
 import type { CaseFileContext } from '../context';
 import { logFailure } from '../failureLog';
 import { Problem } from '../problem';
-import { excerptOf, type Excerpt } from '../search/finding/excerpt';
 import type { Passage } from '../search/finding/passages';
-import { gapsOf } from '../search/gaps';
+import { gapsOf, type Gap } from '../search/gaps';
 import type { Search } from '../search/search';
 import type { Source } from '../search/sources';
 import { whenAborted } from '../tasking/abort';
+import { cite } from './citations';
+import { datelineOf } from './dateline';
 import { checkStatements } from './quotes';
 import type { Citation, SavedQuestion } from './savedQuestion';
 
@@ -20,20 +31,26 @@ export interface AskOptions {
   agreeToSend(): Promise<boolean>;
 }
 
-type Result = Pick<SavedQuestion, 'statements' | 'citations'>;
+type Reply = Omit<RouteReply<typeof ROUTES.ask>, 'questionsLeft'>;
+type Result = Pick<SavedQuestion, 'statements' | 'citations' | 'further'>;
 
-function cite({ source, page }: Passage<Source>, excerpt: Excerpt, quote: string): Citation {
-  const { kind, id, name, at, paged, outcome, stamp } = source;
-  const citation = { source: { kind, id, name, at, paged, outcome }, page, excerpt, quote };
-  return kind === 'agendaItem' ? { ...citation, stamp } : citation;
-}
-
-function suggest(passages: Passage<Source>[]): Result {
-  const citations = passages.map((passage) => {
-    const excerpt = passage.excerpt();
-    return cite(passage, excerpt, excerpt.join(''));
-  });
-  return { statements: [], citations };
+function resultOf(reply: Reply, passages: Passage<Source>[], inquiry: Inquiry): Result {
+  const citeAll = (places: QuotePlace[]): Citation[] =>
+    places.flatMap(({ passage: number, start, end }) => {
+      const passage = passages[number - 1];
+      return (passage && cite(passage, [start, end], inquiry)) ?? [];
+    });
+  const { statements, quotes } = checkStatements(reply.statements, passages);
+  const worded = quotes.map(({ passage, range: [start, end] }) => ({
+    passage: passages.indexOf(passage) + 1,
+    start,
+    end,
+  }));
+  const chosen = worded.length > 0 ? worded : reply.quotes.slice(0, LIMITS.quotes);
+  const rest = bestOfEachPassage(inquiry).filter(
+    (place) => !chosen.some(({ passage }) => passage === place.passage),
+  );
+  return { statements, citations: citeAll(chosen), further: citeAll(rest) };
 }
 
 const unlessAborted = <T>(work: Promise<T>, signal?: AbortSignal): Promise<T> =>
@@ -64,14 +81,22 @@ export class Ask {
     const { store, platform } = this.context;
     const text = QuestionText.parse(typed);
     const { model } = await this.refresh(options.signal);
-    const passages = await unlessAborted(this.search.passages(text), options.signal);
+    const passages = await unlessAborted(this.datedPassages(text), options.signal);
+    const inquiry = await this.inquiryOf(text, passages);
     const { records, abandonedDocuments } = store.get();
-    const unread = gapsOf(records.documents, abandonedDocuments).length;
-    const result =
+    const gaps = gapsOf(records.documents, abandonedDocuments);
+    const reply =
       model && passages.length > 0
-        ? await this.answer(text, passages, model, options)
-        : suggest(passages);
-    return this.keep({ id: randomId(), text, askedAt: platform.now(), unread, ...result });
+        ? await this.send(inquiry, model, options)
+        : { statements: [], quotes: await chooseQuotes(inquiry) };
+    return this.keep({
+      ...resultOf(reply, passages, inquiry),
+      id: randomId(),
+      text,
+      askedAt: platform.now(),
+      unread: gaps.length,
+      fittingUnread: await this.fitting(text, gaps),
+    });
   }
 
   async remove(id: string): Promise<void> {
@@ -80,12 +105,47 @@ export class Ask {
     store.set({ questions: (store.get().questions ?? []).filter((saved) => saved.id !== id) });
   }
 
-  private async answer(
-    question: string,
-    passages: Passage<Source>[],
+  private async datedPassages(question: string): Promise<Passage<Source>[]> {
+    const dated = async (passage: Passage<Source>): Promise<Passage<Source>> => {
+      const { source } = passage;
+      const at = source.undated && datelineOf((await this.search.pagesOf(source))?.[0] ?? '');
+      return at ? { ...passage, source: { ...source, at, undated: false } } : passage;
+    };
+    return Promise.all((await this.search.passages(question)).map(dated));
+  }
+
+  private async inquiryOf(question: string, found: Passage<Source>[]): Promise<Inquiry> {
+    const passages = found.map(({ title, text, source: { at, undated, outcome = 'pending' } }) => ({
+      title,
+      text,
+      day: undated ? undefined : typeof at === 'string' ? at : format(at, 'yyyy-MM-dd'),
+      recorded: outcome !== 'pending',
+    }));
+    const texts = passages.flatMap(({ title, text }) => [title, text]);
+    return { question, passages, keywords: await this.search.keywords(question, texts) };
+  }
+
+  /** Those whose name holds a good part of what is asked about. */
+  private async fitting(question: string, gaps: Gap[]): Promise<SavedQuestion['fittingUnread']> {
+    const keywords =
+      gaps.length > 0
+        ? await this.search.keywords(
+            question,
+            gaps.map(({ name }) => name),
+          )
+        : [];
+    const rarest = Math.max(...keywords.map(({ weight }) => weight));
+    return gaps
+      .filter(({ name }) => strengthsIn(name, keywords).some((strength) => strength > rarest / 3))
+      .slice(0, LIMITS.quotes)
+      .map(({ id, name }) => ({ id, name }));
+  }
+
+  private async send(
+    inquiry: Inquiry,
     model: NonNullable<AskStatus['model']>,
     { signal, agreeToSend }: AskOptions,
-  ): Promise<Result> {
+  ): Promise<Reply> {
     const { api, store, vault } = this.context;
     if (!(await vault.get<boolean>(AGREED))) {
       if (!(await agreeToSend())) {
@@ -95,16 +155,11 @@ export class Ask {
     }
     const reply = await api.call(
       ROUTES.ask,
-      { body: { question, passages: passages.map(({ text }) => text) } },
+      { body: inquiry },
       { signal, timeoutMs: model.timeoutMs + LIMITS.requestTimeoutMs },
     );
     store.set({ askStatus: { model, questionsLeft: reply.questionsLeft } });
-    const { statements, quotes } = checkStatements(reply.statements, passages);
-    const citations = quotes.map(({ passage, range }) => {
-      const excerpt = excerptOf(passage.text, [range]);
-      return cite(passage, excerpt, excerpt[1] ?? '');
-    });
-    return { statements, citations };
+    return reply;
   }
 
   private async keep(question: SavedQuestion): Promise<SavedQuestion> {

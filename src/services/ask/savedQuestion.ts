@@ -6,7 +6,10 @@ export interface Citation {
   page: number;
   /** The source's own words. */
   excerpt: Excerpt;
+  /** The words that are marked when the source is opened. */
   quote: string;
+  /** Set where the excerpt is a table's row. `marked` is the cell that is asked for. */
+  row?: { header: string; marked?: number };
   /** The stamp that a source had, if its text can be edited. */
   stamp?: string;
 }
@@ -17,13 +20,17 @@ export interface CitedStatement {
   citations: number[];
 }
 
-/** Kept on the device only. With citations but no statements, it lists passages that may help. */
+/** Kept on the device only. With no citation, nothing fitted. */
 export interface SavedQuestion {
   id: string;
   text: string;
   askedAt: number;
   statements: CitedStatement[];
   citations: Citation[];
+  /** The best place of each other passage that was found. */
+  further?: Citation[];
+  /** The documents that could not be read, and whose name fits the question. */
+  fittingUnread?: { id: string; name: string }[];
   /** How many documents the search could not read when it was asked. */
   unread: number;
 }

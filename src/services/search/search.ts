@@ -1,4 +1,4 @@
-import { LIMITS } from '@beiratsakte/protocol';
+import { LIMITS, type Keyword } from '@beiratsakte/protocol';
 import type { Records } from '../../stores/slices/records';
 import type { CaseFileContext } from '../context';
 import type { Documents } from '../documents/documents';
@@ -10,6 +10,7 @@ import type { Sync } from '../sync/sync';
 import { whenAborted } from '../tasking/abort';
 import type { PersistentTask } from '../tasking/persistentTask';
 import { findHits, type Hit } from './finding/hits';
+import { keywordsIn } from './finding/keywords';
 import { findPassages, type Passage } from './finding/passages';
 import type { PageLoader } from './index/textIndex';
 import { IndexKeeper } from './indexKeeper';
@@ -91,7 +92,7 @@ export class Search {
     );
   }
 
-  /** What may be cited or sent to the model: nothing that failed its checks. */
+  /** What may be cited or sent to the model: nothing that failed its checks or was never sent. */
   async passages(question: string): Promise<Passage<Source>[]> {
     // A question often follows the very upload that it is about.
     await settledWithin(READING_WAIT_MS, this.reading.run(), this.documents.texts.fetching.run());
@@ -101,11 +102,15 @@ export class Search {
         question,
         (key) => {
           const source = this.sourceOf(records, key);
-          return source?.unverifiable ? undefined : source;
+          return source?.unverifiable || source?.uncitable ? undefined : source;
         },
         this.pagesOf,
       ),
     );
+  }
+
+  keywords(question: string, texts: string[]): Promise<Keyword[]> {
+    return this.keeper.use((index) => keywordsIn(index, question, texts));
   }
 
   private sourceOf(records: Records, key: string): Source | undefined {

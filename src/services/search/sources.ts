@@ -1,6 +1,9 @@
+import { authorshipOf, splitName } from '@beiratsakte/protocol';
 import { format } from 'date-fns/format';
 import { parseISO } from 'date-fns/parseISO';
-import type { Item, Records } from '../../stores/slices/records';
+import type { Item, MailItem, Records } from '../../stores/slices/records';
+import { asTyped } from '../meetings/forms';
+import { hasVotes } from '../meetings/votes';
 import type { Findable } from './finding/hits';
 import type { Quotable } from './finding/passages';
 
@@ -24,6 +27,12 @@ export interface SourceLabel {
   name: string;
   /** A moment, or a meeting's day. */
   at: number | string;
+  /** `at` is only when it came into the file. */
+  undated?: boolean;
+  /** A workbook's sheet. */
+  pageName?: string;
+  /** Who wrote or sent it, where that is known. */
+  sender?: string;
   /** Whether it has pages that can be opened. */
   paged?: boolean;
   outcome?: Item<'agendaItems'>['outcome'];
@@ -31,9 +40,14 @@ export interface SourceLabel {
 
 export interface Source extends SourceLabel, Findable, Quotable {
   unverifiable?: boolean;
+  /** A mail that was never sent, or whose sender is forged. A search still finds it. */
+  uncitable?: boolean;
+  pageNames?: readonly string[];
 }
 
 type Content = Omit<Source, 'kind' | 'id' | 'key' | 'title' | 'stamp'> & {
+  /** What is searched in place of the name. */
+  title?: string;
   /** In place of `pages`: what identifies a text that is stored apart. */
   textId?: string;
 };
@@ -50,6 +64,14 @@ const named = (name: string, at: Source['at'], pages: readonly string[] = []): C
   at,
   pages,
 });
+
+function originOf(mail: MailItem): { sender: string; at: number; uncitable: boolean } {
+  const { from, at } = authorshipOf(mail);
+  return { sender: from.name || from.address, at, uncitable: mail.failsDmarc };
+}
+
+const mailCaption = (subject: string, { sender, at }: { sender: string; at: number }): string =>
+  `E-Mail von ${sender.slice(0, 60)} vom ${format(at, 'dd.MM.yyyy')}: ${subject}`;
 
 /** Nothing for an item whose topic or meeting is gone: it could not be opened. */
 const CONTENT_OF: Record<SourceKind, (records: Records, id: string) => Content | undefined> = {
@@ -76,12 +98,23 @@ const CONTENT_OF: Record<SourceKind, (records: Records, id: string) => Content |
       return undefined;
     }
     const day = format(parseISO(meeting.date), 'dd.MM.yyyy');
+    const counts = hasVotes(item) && asTyped(item, 'de');
+    const votes =
+      counts &&
+      Object.entries({
+        Ja: counts.votesFor,
+        Nein: counts.votesAgainst,
+        Enthaltungen: counts.votesAbstain,
+      }).flatMap(([word, count]) => (count ? `${count} ${word}` : []));
+    // Without its outcome, a rejected motion would read like a resolution in force.
+    const result = [OUTCOMES[item.outcome], ...(votes || [])].join(', ');
+    const isRecorded = item.resolutionText || item.outcome !== 'pending';
+    const text = `${item.resolutionText ?? item.title}\nErgebnis: ${result}.`;
     return {
-      ...named(item.title, meeting.date, item.resolutionText ? [item.resolutionText] : []),
+      ...named(item.title, meeting.date, isRecorded ? [text] : []),
       outcome: item.outcome,
       unverifiable: meeting.unverifiable,
-      // Without its outcome, a rejected motion would read like a resolution in force.
-      preface: `Eigentümerversammlung vom ${day}, ${item.title} (${OUTCOMES[item.outcome]}):`,
+      title: `Eigentümerversammlung vom ${day} (${result}): ${item.title}`,
     };
   },
   mailIn({ inboundMails }, id) {
@@ -89,26 +122,42 @@ const CONTENT_OF: Record<SourceKind, (records: Records, id: string) => Content |
     if (!mail || (mail.dismissed && !mail.topicId)) {
       return undefined;
     }
-    return { name: mail.subject, at: mail.receivedAt, textId: id };
+    const origin = originOf(mail);
+    const title = `${mail.subject} (${origin.sender})`;
+    return {
+      ...origin,
+      name: mail.subject,
+      title,
+      caption: mailCaption(mail.subject, origin),
+      textId: id,
+    };
   },
   mailOut({ outboundMails, topics }, id) {
     const mail = outboundMails.get(id);
-    return (
-      mail &&
-      topics.get(mail.topicId) &&
-      named(mail.subject, mail.sentAt ?? mail.updatedAt, [mail.body])
-    );
+    if (!mail || !topics.has(mail.topicId)) {
+      return undefined;
+    }
+    const at = mail.sentAt ?? mail.updatedAt;
+    const caption = mailCaption(mail.subject, { sender: 'Beirat', at });
+    return { ...named(mail.subject, at, [mail.body]), caption, uncitable: mail.state !== 'sent' };
   },
-  document({ documents }, id) {
+  document({ documents, inboundMails }, id) {
     const item = documents.get(id);
+    const mail = item?.mail && inboundMails.get(item.mail.id);
     return (
       item && {
         name: item.name,
         at: item.uploadedAt,
+        undated: true,
+        ...(mail && originOf(mail)),
+        caption: splitName(item.name)
+          .stem.replaceAll('_', ' ')
+          .replace(/^\d{1,3} /, ''),
         textId:
           item.textKey ??
           `${item.textIndex?.edition}/${item.textIndex?.pages?.map((page) => page.length)}/${item.textIndex?.recognisedPages}`,
         paged: item.kind === 'pdf',
+        pageNames: item.textIndex?.pageNames,
       }
     );
   },
@@ -119,7 +168,7 @@ export function findSource(records: Records, kind: SourceKind, id: string): Sour
   if (!content) {
     return undefined;
   }
-  const title = content.preface ?? content.name;
+  const title = content.title ?? content.name;
   const stamp = [title, ...(content.pages ?? [content.textId])].join('\n');
   const unverifiable = content.unverifiable || records[TABLE_OF[kind]].get(id)?.unverifiable;
   return { ...content, kind, id, key: `${kind}/${id}`, title, stamp, unverifiable };

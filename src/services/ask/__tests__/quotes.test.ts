@@ -17,12 +17,28 @@ test.for(['beträgt 21.400,50', 'Die Rücklage … angelegt', '', ' „“ ', 'D
   (quote) => expect(shown(quote)).toBeNull(),
 );
 
-test('never shows a part of a word or number as if it were the whole', () => {
-  expect(['zulässig angelegt', '400,50 €', 'beträgt 12'].map(shown)).toEqual([
-    'unzulässig angelegt',
-    '12.400,50 €',
-    'beträgt\n12.400,50',
-  ]);
+test.for(['zulässig angelegt', '400,50 €', 'beträgt 12', 'ete', 'klage'])(
+  'refuses "%s", which cuts a word or number',
+  (quote) => expect(shown(quote)).toBeNull(),
+);
+
+test.for([
+  ['Die Miete beträgt 540 Euro.', true],
+  ['Sie gilt ab dem 1. März 2027.', true],
+  ['Sie gilt ab März, für 3 Jahre.', true],
+  ['Die Miete beträgt 940,00 €.', false],
+  ['Sie gilt ab dem 03.01.2027.', false],
+  ['Sie gilt ab April.', false],
+  ['Sie gilt für vier Jahre.', false],
+])('the figures of "%s" stand in the quoted sentence: %s', ([text, kept]) => {
+  const passages = [
+    {
+      text: 'Die Miete beträgt ab 01.03.2027 für drei Jahre 540,00 €. Die Kaution beträgt 940,00 €.',
+    },
+  ];
+  expect(
+    checkStatements([{ passage: 1, quote: 'Miete beträgt', text }], passages).statements,
+  ).toHaveLength(Number(kept));
 });
 
 test('whatever is located holds the quote', () => {
@@ -30,7 +46,7 @@ test('whatever is located holds the quote', () => {
   const text = fc.string({ unit: fc.constantFrom(...'abü1., \n„"🏠'), maxLength: 60, size: 'max' });
   fc.assert(
     fc.property(text, text, text, (before, middle, after) => {
-      const [quote, passage] = [`Dach ${middle}`, `${before}Dach\n${middle}${after}`];
+      const [quote, passage] = [`Dach ${middle}`, `${before} Dach\n${middle} ${after}`];
       expect(bare(passage.slice(...locateQuote(passage, quote)))).toContain(bare(quote));
       expect(locateQuote(before + middle + after, quote)).toBeNull();
     }),

@@ -37,11 +37,7 @@ async function indexOf(sources) {
   return index;
 }
 
-const passagesOf = async (index, sources, question) =>
-  (await findPassages(index, question, lookUpIn(sources))).map((found) => ({
-    ...found,
-    excerpt: found.excerpt(),
-  }));
+const passagesOf = (index, sources, question) => findPassages(index, question, lookUpIn(sources));
 
 test('spans cover a page without gap, and split no character', () => {
   const page = fc.oneof(text(300), fc.string({ unit: 'binary', maxLength: 900, size: 'max' }));
@@ -128,12 +124,14 @@ test('passages keep to the limits, and each stands on its page', async () => {
   );
 });
 
-test('a preface opens each passage, within the limit', async () => {
+test('a caption goes with each passage, within the limit', async () => {
   const long = Array.from({ length: 150 }, (_, n) => `Wallbox Nummer ${n} wird gebaut.`).join(' ');
-  const sources = [{ key: 'a', stamp: '', title: '', preface: 'Abgelehnt:', pages: [long] }];
+  const sources = [{ key: 'a', stamp: '', title: '', caption: 'Abgelehnt:', pages: [long] }];
   const passages = await passagesOf(await indexOf(sources), sources, 'Wallbox');
   expect(passages.length).toBeGreaterThan(2);
-  passages.forEach((passage) => expect(passage.text).toMatch(/^Abgelehnt:\n.{1,1489}$/));
+  passages.forEach((passage) =>
+    expect(passage.title + passage.text).toMatch(/^Abgelehnt:.{1,1490}$/),
+  );
 });
 
 test('a search lists the items that meet all its words, and marks them', async () => {

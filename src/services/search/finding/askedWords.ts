@@ -1,12 +1,15 @@
-import { WORD, fold } from '../german/spelling';
+import { WORD, fold, foldAll } from '../german/spelling';
 import { particles } from '../german/stemmer';
 import { synonymsOf } from '../german/thesaurus';
+import { FILLER_WORDS } from '../german/wordLists/stopWords';
 import { contentWords, isNumber, type Word } from '../german/words';
 import type { TextIndex } from '../index/textIndex';
 
 const MOST_WORDS = 40;
 const LONGEST_COMPOUND = 50;
 const PART_WEIGHT = { ofKnown: 0.35, ofUnknown: 0.7 };
+const FILLER_WEIGHT = 0.2;
+const fillers = new Set(foldAll(FILLER_WORDS));
 
 export interface AskedWord extends Word {
   weight: number;
@@ -21,7 +24,12 @@ type IsKnown = (word: Word) => boolean;
 
 /** The most even split into words of the file or the thesaurus: "Heizungs|kosten". */
 function split({ folded }: Word, isKnown: IsKnown, mayRecurse = true): Word[] {
-  const splits: Word[][] = [];
+  // "ebike" and "eauto" are written with a hyphen, which leaves the letter out of the index.
+  const splits: Word[][] = [
+    /^e(auto|bike|mobil|roller|rechnung|scooter)/.test(folded)
+      ? contentWords(folded.slice(1)).filter(isKnown)
+      : [],
+  ];
   for (let at = 3; at <= folded.length - 4 && folded.length <= LONGEST_COMPOUND; at++) {
     const [back] = contentWords(folded.slice(at)).filter(isKnown);
     const [front] = back ? contentWords(folded.slice(0, at)) : [];
@@ -58,6 +66,9 @@ export function askedWords(index: TextIndex, query: string): AskedWord[] {
   }
 
   const words = typed.flatMap((word, origin): AskedWord[] => {
+    if (fillers.has(word.folded)) {
+      return [{ ...word, origin, weight: FILLER_WEIGHT }];
+    }
     const parts = isNumber(word.term) ? [] : split(word, isKnown);
     const weight = isInFile(word) ? PART_WEIGHT.ofKnown : PART_WEIGHT.ofUnknown;
     const verbs = loose.flatMap((particle) => contentWords(particle + word.folded)).filter(isKnown);

@@ -12,6 +12,8 @@ const MOST_COMPOUNDS = 400;
 export interface Wording {
   termIds: number[];
   spans: number[];
+  /** Its terms count only together. */
+  isPhrase?: boolean;
   /** In thousandths: without a JIT, whole numbers are much faster. */
   strength: number;
 }
@@ -21,6 +23,10 @@ export interface Concept {
   wordings: Wording[];
   /** Which word of the query it comes from. */
   origin: number;
+  /** The strength of the very word, also where the file lacks it. */
+  strength: number;
+  /** A typed number, or a typed word whose synonyms are known. */
+  essential: boolean;
 }
 
 type Found = Omit<Wording, 'strength'> & { worth: number };
@@ -67,15 +73,14 @@ function lookUpPhrase(index: TextIndex, phrase: Phrase): Found[] {
       const kept = new Set(common);
       return others.filter((span) => kept.has(span));
     });
-  return [{ termIds, spans, worth: 1 }];
+  return [{ termIds, spans, worth: 1, isPhrase: true }];
 }
 
 const weigh = (found: Found[], weight: number): Wording[] =>
   found
     .filter(({ spans }) => spans.length > 0)
-    .map(({ termIds, spans, worth }) => ({
-      termIds,
-      spans,
+    .map(({ worth, ...wording }) => ({
+      ...wording,
       strength: Math.ceil(1000 * worth * weight),
     }));
 
@@ -93,8 +98,13 @@ function conceptOf(index: TextIndex, word: AskedWord, asked: ReadonlySet<string>
     .flatMap((found) =>
       weigh(found, word.weight * WORTH.synonym * rarity(index, ownCount + countOf(found))),
     );
-  const wordings = [...weigh(own, word.weight * rarity(index, ownCount)), ...others];
-  return { wordings, origin: word.origin };
+  const weight = word.weight * rarity(index, ownCount);
+  return {
+    wordings: [...weigh(own, weight), ...others],
+    origin: word.origin,
+    strength: 1000 * weight,
+    essential: word.weight === 1 && (synonyms.length > 0 || isNumber(word.term)),
+  };
 }
 
 export function conceptsOf(index: TextIndex, query: string): Concept[] {

@@ -1,3 +1,4 @@
+import type { Range } from '@beiratsakte/protocol';
 import { WORD } from '../german/spelling';
 import { termOf } from '../german/words';
 import type { TextIndex } from '../index/textIndex';
@@ -5,7 +6,6 @@ import type { Concept } from './concepts';
 
 /** A piece of text on one line. Every second string is highlighted, beginning with the second. */
 export type Excerpt = string[];
-export type Range = [start: number, end: number];
 
 const BEFORE = 50;
 const AFTER = 120;

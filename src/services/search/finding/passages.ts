@@ -1,11 +1,12 @@
-import { LIMITS } from '@beiratsakte/protocol';
+import { LIMITS, headerOfRow, isRow } from '@beiratsakte/protocol';
 import { ownPages, type Indexed, type PageLoader, type TextIndex } from '../index/textIndex';
 import { conceptsOf } from './concepts';
-import { excerptOfMatches, type Excerpt } from './excerpt';
 import { rankSpans } from './rank';
 
 const BLOCKS = 32;
 const MOST_ALIKE = 3;
+const LONGEST_HEADER = 200;
+const LONGEST_TITLE = 320;
 
 /** A match in a title, or in a heading that ends its page, stands for the text that follows. */
 function placeOf({ page, heading }: TextIndex, span: number): number {
@@ -31,17 +32,34 @@ function* variedFirst(spans: number[], textOf: (span: number) => string): Genera
 }
 
 export interface Quotable extends Indexed {
-  /** A line that opens each of its passages, since none can be understood without it. */
-  preface?: string;
+  /** What each of its passages is sent with, since none can be understood without it. */
+  caption?: string;
 }
 
 export interface Passage<S extends Quotable> {
   source: S;
   /** From 1. */
   page: number;
+  title: string;
   text: string;
-  /** The place that matched best. */
-  excerpt(): Excerpt;
+}
+
+/** Whole lines where it begins or ends in a table, under that table's header. */
+function cutOut(page: string, from: number, to: number, room: number): string {
+  const lineStart = from === 0 ? 0 : page.lastIndexOf('\n', from - 1) + 1;
+  const [firstLine = ''] = page.slice(lineStart, to).split('\n', 1);
+  const header = isRow(firstLine) && headerOfRow(page, lineStart);
+  const above =
+    header && header[0] < lineStart ? `${page.slice(...header).slice(0, LONGEST_HEADER)}\n` : '';
+  const start = header && from - lineStart < LONGEST_HEADER ? lineStart : from;
+  const text = (above + page.slice(start, to)).slice(0, room).trimEnd();
+  const lastBreak = text.lastIndexOf('\n');
+  const isWhole = /^ *(\n|$)/.test(page.substr(start + text.length - above.length, 3));
+  return (
+    lastBreak > above.length && !isWhole && isRow(text.slice(lastBreak))
+      ? text.slice(0, lastBreak)
+      : text
+  ).trim();
 }
 
 /** Grows a span within its page: over new text first, its own section first, evenly otherwise. */
@@ -99,15 +117,20 @@ export async function findPassages<S extends Quotable>(
     }
     const page = index.page.at(span);
     const pageText = pageOf(span);
-    const preface = source.preface ? `${source.preface}\n` : '';
-    const [first, last] = widen(index, span, LIMITS.passageText - preface.length, taken);
+    const title = (source.caption ?? source.title).slice(0, LONGEST_TITLE);
+    const room = LIMITS.passageText - title.length;
+    const [first, last] = widen(
+      index,
+      span,
+      room - (isRow(textOf(span)) ? LONGEST_HEADER : 0),
+      taken,
+    );
     for (let covered = first; covered <= last; covered++) {
       taken.add(covered);
     }
-    const text = preface + pageText.slice(index.start.at(first), index.end.at(last)).trim();
+    const text = cutOut(pageText, index.start.at(first), index.end.at(last), room);
     if (text && !passages.some((other) => other.text === text)) {
-      const excerpt = (): Excerpt => excerptOfMatches(index, concepts, pageText, span);
-      passages.push({ source, page, text, excerpt });
+      passages.push({ source, page, title, text });
     }
   }
   return passages;

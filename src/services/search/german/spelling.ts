@@ -1,6 +1,6 @@
-/** A word, a euro sign, or a number such as 1.234,56. Ranges run faster than `\p{L}`. */
-export const WORD =
-  /[a-zA-Z\u00adÀ-ÖØ-öø-\u1fffﬀ-ﬆ]+|€|(?:\d{1,3}(?:\.\d{3})+(?!\d)|\d+)(?:,\d+)?/g;
+import { WORD } from '@beiratsakte/protocol';
+
+export { WORD };
 
 const PLAIN_LETTERS: Record<string, string> = { ä: 'a', ö: 'o', ü: 'u', ß: 'ss', '€': 'euro' };
 

@@ -14,6 +14,13 @@ TÜV, Hauptprüfung, Sicherheitsprüfung, Betriebssicherheit, Dekra, Überwachun
 Gutachter, Sachverständiger, Gutachten, Experte, Fachmann, Fachkraft
 Handwerker, Unternehmer, Firma, Auftragnehmer, Fachbetrieb, Dienstleister, Baufirma, Handwerksbetrieb
 Unternehmer, Handwerker: Dachdecker, Maler, Elektriker, Installateur, Klempner, Schreiner, Fliesenleger, Heizungsbauer
+Tischler, Schreiner, Tischlerei, Schreinerei
+Klempner, Installateur, Spengler, Sanitärbetrieb, Heizungsbauer
+Elektriker, Elektrobetrieb, Elektroinstallateur
+Schlüsseldienst, Schlosser, Schlüsselnotdienst, Sicherheitstechnik
+Diebstahl, stehlen, gestohlen, klauen, geklaut, entwenden, entwendet, Dieb
+Einbruch, eingebrochen, aufgebrochen, aufgehebelt, Einbruchdiebstahl
+Vandalismus, Sachbeschädigung, Graffiti, Schmiererei
 Besteller, Auftraggeber, Kunde, Bauherr
 Auftrag, beauftragen, Werkvertrag, Vergabe, vergeben, Bauvertrag
 Vertrag: Auftrag, Abkommen, Kontrakt

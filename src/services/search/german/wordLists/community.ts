@@ -76,7 +76,7 @@ verbieten, Verbot, untersagen, unzulässig, ausschließen
 ablehnen, verweigern, weigern, versagen, zurückweisen
 verlangen, fordern, Anspruch, beanspruchen, einfordern, durchsetzen, erzwingen, zwingen, geltend
 Antrag, beantragen, Vorschlag, Beschlussvorlage
-Einsicht, einsehen, Einsichtnahme, Einblick, ansehen, anschauen, Akteneinsicht, Belegeinsicht
+Einsicht, einsehen, Einsichtnahme, Einblick, ansehen, anschauen, angucken, Akteneinsicht, Belegeinsicht
 Unterlagen, Akten, Dokumente, Belege, Papiere, Verwaltungsunterlagen, Ordner
 Unterlagen, Belege: Kontoauszug, Rechnung, Quittung
 bauliche Veränderung, Umbau, umbauen, Baumaßnahme, Anbau, Ausbau, Umgestaltung, Bauvorhaben

@@ -62,6 +62,7 @@ Ansprechpartner, Kontakt, Sachbearbeiter, erreichbar
 Telefon, Telefonnummer, Rufnummer, Tel, Handy, Mobil
 Adresse, Anschrift, Sitz
 Mail, Email
+Chat, WhatsApp, Messenger, Chatgruppe
 Frist, Termin, Stichtag, Deadline, spätestens, Vorlauf, rechtzeitig, fristgerecht
 verjähren, verfallen, erlöschen, Verjährungsfrist, Ausschlussfrist
 verspätet, Verspätung, spät, Verzögerung, Verzug, versäumen, verpassen, überfällig

@@ -19,3 +19,9 @@ wobei wodurch wofür woher wohin wollen wollte womit wonach woran worauf woraus 
 worüber wovon wozu wurde würde wurden zu zum zur zwar
 and are does for from how is of that the to what when where which who with
 `;
+
+/** Rare in a file, but in a question they say little about its matter. */
+export const FILLER_WORDS = `
+angeblich endlich genau halt heißt inzwischen mittlerweile irgendwann letztens momentan neulich
+vielleicht wieviele wievielte
+`;

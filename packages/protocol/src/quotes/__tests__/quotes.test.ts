@@ -1,0 +1,104 @@
+import fc from 'fast-check';
+import { expect, test } from 'vitest';
+import { Inquiry, chooseQuotes, factsIn, quoteAround, sentencesOf, soughtBy } from '..';
+import { LIMITS } from '../../limits';
+
+const PIECES = [
+  'Dach',
+  'wird',
+  'Abs.',
+  '15.',
+  'neu.',
+  '\n',
+  '\n\n',
+  '|',
+  '1.200,00 €',
+  'TOP 2',
+  'Ergebnis: abgelehnt',
+  '😀',
+  'x'.repeat(450),
+];
+const text = fc
+  .array(fc.constantFrom(...PIECES), { maxLength: 120, size: 'max' })
+  .map((words) => words.join(' '));
+const RUNS = { seed: 7, numRuns: 150 };
+
+function shown(passage, words) {
+  const start = passage.indexOf(words);
+  return quoteAround(passage, [start, start + words.length]).ranges.map((range) =>
+    passage.slice(...range),
+  );
+}
+
+test('a sentence ends at no abbreviation, date or wrapped line', () => {
+  const sentences = [
+    'Hausordnung',
+    'Am 15. Mai kommt Dr. Kern gem. § 5 Abs. 2 z. B. in die Lindenstr. 4 und sieht sich\nDach und Keller an.',
+    'Das kostet ca. 1.200,00 € für Wohnung 7.',
+    'Die Rechnung folgt.',
+  ];
+  const passage = `${sentences[0]}\n${sentences.slice(1).join(' ')}`;
+  expect(sentencesOf(passage).map(({ range }) => passage.slice(...range))).toEqual(sentences);
+});
+
+test('sentences hold all of a text, and each one’s quote holds it within the limit', () => {
+  fc.assert(
+    fc.property(text, (passage) => {
+      const ranges = sentencesOf(passage).map(({ range }) => range);
+      expect(
+        ranges
+          .map((range) => passage.slice(...range))
+          .join('')
+          .replace(/\s/g, ''),
+      ).toBe(passage.replace(/\s/g, ''));
+      for (const range of ranges) {
+        const quote = quoteAround(passage, range);
+        const header = quote.header ? `${passage.slice(...quote.header)}\n` : '';
+        const words = header + quote.ranges.map((part) => passage.slice(...part)).join(' … ');
+        expect([words.length <= LIMITS.quote, words.includes(passage.slice(...range))]).toEqual([
+          true,
+          true,
+        ]);
+      }
+    }),
+    RUNS,
+  );
+});
+
+test('a motion in the minutes is quoted with its outcome, and without the next item', () => {
+  const motion = 'Die Fassade wird blau gestrichen.';
+  const debate =
+    ' Dazu wird lange und ausführlich über Farbtöne, Gerüst, Dauer und Kosten gesprochen.'.repeat(
+      5,
+    );
+  const minutes = (more) =>
+    `TOP 4 Fassade\n${motion}${more}\nErgebnis: Abgelehnt\nTOP 5 Garten\nErgebnis: Angenommen`;
+  expect(shown(minutes(''), motion)).toEqual([`TOP 4 Fassade\n${motion}\nErgebnis: Abgelehnt`]);
+  expect(shown(minutes(debate), motion)).toEqual([
+    expect.stringContaining(motion),
+    'Ergebnis: Abgelehnt',
+  ]);
+});
+
+test.for([
+  ['Was kostet die Wartung?', '1.840,00 €'],
+  ['bis wann läuft der vertrag', '31. März 2027'],
+  ['Wer wartet den Aufzug?', 'Hubwerk Nord GmbH'],
+  ['Wie lautet die Vertragsnummer?', 'WV-2021-17'],
+])('"%s" asks for %s', ([question, fact]) => {
+  const sentence =
+    'Der Vertrag WV-2021-17 mit der Hubwerk Nord GmbH endet am 31. März 2027 und kostet 1.840,00 €.';
+  expect(factsIn(sentence, soughtBy(question)).map((range) => sentence.slice(...range))).toEqual([
+    fact,
+  ]);
+});
+
+test('the scorer decides, a copy is shown once, and a poor best is no answer', async () => {
+  const inquiry = Inquiry.parse({
+    question: 'Ist das Dach dicht?',
+    passages: ['Der Hof ist offen.', 'Es regnet herein.', 'Es regnet herein.'],
+  });
+  const knowing = async (_, words) => (words.includes('regnet') ? 5 : -8);
+  expect(await chooseQuotes(inquiry, knowing)).toEqual([{ passage: 2, start: 0, end: 17 }]);
+  expect(await chooseQuotes(inquiry, async () => -8)).toEqual([]);
+});
