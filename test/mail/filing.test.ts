@@ -181,6 +181,36 @@ describe('moving in', () => {
     );
   });
 
+  test('search and citations name the first sender of a member’s forward only', async ({
+    world,
+    anna,
+    receive,
+  }) => {
+    const forward = (words) =>
+      `Von: Sabine Krüger <s.krueger@verwaltung.example>\nGesendet: Montag, 15. März 2021 09:14\nAn: vorsitz@post.example\nBetreff: Stand\n\n${words}`;
+    await moveIn(world, anna, [oldMail('Wartung', '15 Mar 2021', 'Der Aufzug kostet 1.840 €.')]);
+    await receive({
+      from: anna.session.user.email,
+      subject: 'WG: Stand',
+      text: forward('Die Rücklage beträgt 96.200 €.'),
+    });
+    const other = await receive({
+      subject: 'WG: Stand',
+      text: forward('Die Wallbox kostet 900 €.'),
+    });
+
+    const first = { sender: 'Sabine Krüger', at: Date.UTC(2021, 2, 15, 8, 14) };
+    const sources = {
+      Aufzug: first,
+      Rücklage: first,
+      Wallbox: { sender: 'Hausverwaltung', at: other.receivedAt },
+    };
+    for (const [word, source] of Object.entries(sources)) {
+      expect((await anna.file.search.passages(word))[0]).toMatchObject({ source });
+      expect(await anna.file.search.find(word)).toMatchObject([{ source }]);
+    }
+  });
+
   test('attachments go into Files without a topic, and a member’s word on a picture counts', async ({
     world,
     anna,
