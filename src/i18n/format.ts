@@ -58,4 +58,10 @@ export function formatSize(bytes: number): string {
     : `${(Math.ceil(megabytes * 10) / 10).toLocaleString(i18next.language)} MB`;
 }
 
+/** On one line, and cut to fit into a sentence or a button. */
+export function shortened(text: string, length = 60): string {
+  const letters = [...text.replace(/\s+/g, ' ')];
+  return letters.length > length ? `${letters.slice(0, length - 1).join('')}…` : letters.join('');
+}
+
 export const inGroupsOfFour = (code: string): string[] => code.match(/.{1,4}/g) ?? [];

@@ -4,6 +4,7 @@ import { access } from './texts/access';
 import { account } from './texts/account';
 import { ask, askProblems } from './texts/ask';
 import { board } from './texts/board';
+import { changes } from './texts/changes';
 import { common } from './texts/common';
 import { files, filesProblems } from './texts/files';
 import { mail, mailProblems } from './texts/mail';
@@ -12,6 +13,7 @@ import { problems } from './texts/problems';
 import { reading } from './texts/reading';
 import { signIn } from './texts/signIn';
 import { topics, topicsProblems } from './texts/topics';
+import { trash, trashProblems } from './texts/trash';
 
 export const resourcesFor = <L extends Language>(language: L) => ({
   about: about[language],
@@ -19,6 +21,7 @@ export const resourcesFor = <L extends Language>(language: L) => ({
   account: account[language],
   ask: ask[language],
   board: board[language],
+  changes: changes[language],
   common: common[language],
   files: files[language],
   mail: mail[language],
@@ -26,6 +29,7 @@ export const resourcesFor = <L extends Language>(language: L) => ({
   reading: reading[language],
   signIn: signIn[language],
   topics: topics[language],
+  trash: trash[language],
   problems: {
     ...problems[language],
     ...askProblems[language],
@@ -33,6 +37,7 @@ export const resourcesFor = <L extends Language>(language: L) => ({
     ...mailProblems[language],
     ...meetingsProblems[language],
     ...topicsProblems[language],
+    ...trashProblems[language],
   } satisfies Record<RefusalCode, string>,
 });
 

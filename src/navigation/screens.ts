@@ -9,6 +9,7 @@ import { RejectedScreen } from '../screens/access/RejectedScreen';
 import { StartFailedScreen } from '../screens/access/StartFailedScreen';
 import { UnverifiableScreen } from '../screens/access/UnverifiableScreen';
 import { WelcomeScreen } from '../screens/access/WelcomeScreen';
+import { ReplacedTextsScreen } from '../screens/changes/ReplacedTextsScreen';
 import { MembersScreen } from '../screens/members/MembersScreen';
 import { RecoverScreen } from '../screens/recovery/RecoverScreen';
 import { RecoveryKeyScreen } from '../screens/recovery/RecoveryKeyScreen';
@@ -26,6 +27,7 @@ import { EnterCodeScreen } from '../screens/signIn/EnterCodeScreen';
 import { PasswordResetScreen } from '../screens/signIn/PasswordResetScreen';
 import { SignInScreen } from '../screens/signIn/SignInScreen';
 import { SignUpScreen } from '../screens/signIn/SignUpScreen';
+import { TrashScreen } from '../screens/trash/TrashScreen';
 import { askScreens } from '../screens/ask';
 import { filesScreens } from '../screens/files';
 import { mailScreens } from '../screens/mail';
@@ -73,6 +75,8 @@ export const SCREENS: Record<Exclude<Phase, 'starting'>, Partial<Screens<RootPar
     Members: MembersScreen,
     AccessLog: AccessLogScreen,
     RecoveryKey: RecoveryKeyScreen,
+    Trash: TrashScreen,
+    ReplacedTexts: ReplacedTextsScreen,
     ...account,
   },
 };

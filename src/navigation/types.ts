@@ -29,6 +29,8 @@ type PlainScreen =
   | 'EditAssociation'
   | 'Members'
   | 'AccessLog'
+  | 'Trash'
+  | 'ReplacedTexts'
   | 'Account'
   | 'ChangeName'
   | 'ChangeEmail'

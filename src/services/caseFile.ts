@@ -7,6 +7,7 @@ import { DELIVERY_COLUMNS } from './mail/delivery';
 import { Mail } from './mail/mail';
 import { SealedMails } from './mail/sealedMails';
 import { Meetings } from './meetings/meetings';
+import { ReplacedTexts } from './replacedTexts';
 import { Search } from './search/search';
 import { Drafts } from './storage/drafts';
 import { migrateDevice } from './storage/migrations';
@@ -14,6 +15,7 @@ import { Vault } from './storage/vault';
 import { Sync } from './sync/sync';
 import { childController } from './tasking/abort';
 import { Topics } from './topics/topics';
+import { Trash } from './trash/trash';
 
 /** The services of a confirmed member. */
 export interface CaseFile {
@@ -23,6 +25,8 @@ export interface CaseFile {
   documents: Documents;
   mail: Mail;
   meetings: Meetings;
+  trash: Trash;
+  replacedTexts: ReplacedTexts;
   search: Search;
   ask: Ask;
   /** What the user typed and the server never received. */
@@ -56,7 +60,7 @@ export async function openCaseFile(
   const drafts = await Drafts.open(vault);
   const sealedMails = new SealedMails(context);
   const sync: Sync = new Sync(context, {
-    features: () => [topics, documents, mail, meetings],
+    features: () => [topics, documents, mail, trash, replacedTexts],
     inbound: sealedMails,
     owned: { outboundMails: DELIVERY_COLUMNS },
   });
@@ -64,6 +68,8 @@ export async function openCaseFile(
   const documents = new Documents(context, sync);
   const mail = new Mail(context, sync, documents, sealedMails);
   const meetings = new Meetings(context, sync);
+  const trash = new Trash(context, sync);
+  const replacedTexts = new ReplacedTexts(context);
   const search = new Search(context, sync, documents, mail);
   const ask = new Ask(context, search);
   sync.start();
@@ -75,6 +81,8 @@ export async function openCaseFile(
     documents,
     mail,
     meetings,
+    trash,
+    replacedTexts,
     search,
     ask,
     unsentTexts: async () => [...(await sync.unsentTexts()), ...drafts.texts()],

@@ -18,6 +18,7 @@ import {
   upload,
 } from '../support/files';
 import { filesIn } from '../support/operations';
+import { removeForGood } from '../support/trash';
 import { refresh, refusedWith, test } from '../support/world';
 
 function downloadsOf(phone) {
@@ -202,7 +203,7 @@ test('renaming, marking and deleting reach everyone, and a deleted file leaves t
   });
 
   await readAs(ben, id);
-  await anna.file.documents.remove([id]);
+  await removeForGood(anna, [id]);
   await refresh(anna, ben);
   await expect(readAs(ben, id)).rejects.toMatchObject(refusedWith('document_gone'));
   await expect.poll(() => [...filesIn(anna.folder), ...filesIn(ben.folder)]).toEqual([]);

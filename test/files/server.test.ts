@@ -15,6 +15,7 @@ import {
   upload,
 } from '../support/files';
 import { filesIn } from '../support/operations';
+import { removeForGood } from '../support/trash';
 import { refresh, rowsOf, test, tokenOf } from '../support/world';
 
 const LARGEST = LIMITS.fileBytes + ENVELOPE_OVERHEAD;
@@ -120,7 +121,7 @@ test('the sweep clears deleted documents at once and abandoned uploads after a d
 }) => {
   const anna = await world.found();
   const kept = documentOf(anna, await upload(anna, 'Bleibt.jpg', photo()));
-  await anna.file.documents.remove([await upload(anna, 'Geht.jpg', photo())]);
+  await removeForGood(anna, [await upload(anna, 'Geht.jpg', photo())]);
   await refresh(anna);
   const abandoned = randomId();
   await put(world, anna, abandoned, 'x');
@@ -133,19 +134,24 @@ test('the sweep clears deleted documents at once and abandoned uploads after a d
   expect(await rowsOf(world, 'blobs')).toHaveLength(2);
 });
 
-test('of a mail, only the attachment whose document is deleted goes', async ({ world }) => {
+test('of a mail, only a deleted attachment goes, and the original with it', async ({ world }) => {
   const anna = await world.found();
   const files = { 'a.txt': 'eins', 'b.txt': 'zwei' };
   const unfiled = await mailArrives(world, anna, { subject: 'Offen', files });
   const filed = await mailIsFiled(world, anna, { subject: 'Abgelegt', files });
-  await anna.file.documents.remove([filed.attachments[0].id]);
+  await removeForGood(anna, [filed.attachments[0].id]);
+  // As release 0.1 queued it: for good, and with no word of the original.
+  const older = await mailIsFiled(world, anna, { subject: 'Älter', files });
+  const edit = { op: 'delete', table: 'documents', id: older.attachments[0].id };
+  await anna.file.sync.queue.add({ id: randomId(), at: 1, seen: 0, text: '', edits: [edit] });
   await refresh(anna);
   await sweepAfter(world, 2 * DAY);
 
   const left = (mail) =>
     [...mail.attachments, mail.original].map(({ id }) => isStored(world, anna, id));
   expect(left(unfiled)).toEqual([true, true, true]);
-  expect(left(filed)).toEqual([false, true, true]);
+  expect(left(filed)).toEqual([false, true, false]);
+  expect(left(older)).toEqual([false, true, true]);
 });
 
 test('a deleted association’s blobs go, and no other’s', async ({ world }) => {

@@ -4,6 +4,7 @@ import { expect } from 'vitest';
 import { DAY } from '../../server/src/time';
 import { blobFile, documentOf, mailIsFiled, namesOf, readAs, upload } from '../support/files';
 import { filesIn, putAway, restoreFrom, takeBackup } from '../support/operations';
+import { removeForGood } from '../support/trash';
 import { interceptOnce, loseReply, refresh, refusedWith, rowsOf, test } from '../support/world';
 
 /** Stalls the next upload. `begun` resolves when it starts, and `go` lets it through. */
@@ -167,7 +168,7 @@ test('a full case file keeps the upload, and deleting makes room for the retry',
     [id, { problem: { code: 'storage_full', detail: { limitMb: 1 } } }],
   ]);
 
-  await anna.file.documents.remove([old]);
+  await removeForGood(anna, [old]);
   anna.file.documents.retryUploads();
   await refresh(anna);
   expect(namesOf(await world.member(anna, 'Ben Kurz'))).toEqual(['Klein.txt', 'Neu.zip']);

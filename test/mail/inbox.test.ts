@@ -65,7 +65,7 @@ test('a moved mail keeps its arrival time, and a deleted attachment stays delete
   expect(entriesOf(anna, 'mail_in')).toMatchObject([
     { topicId: roof, at: mail.receivedAt, pending: false },
   ]);
-  expect(await rowsOf(world, 'documents')).toMatchObject([{ deleted: 1 }]);
+  expect(await rowsOf(world, 'documents')).toMatchObject([{ inTrash: 1 }]);
   expect(suggestTopic(sequel, anna.state)).toBe(roof);
 });
 

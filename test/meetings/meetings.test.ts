@@ -1,6 +1,7 @@
 import { expect } from 'vitest';
 import { itemsLinkedTo } from '../../src/services/meetings/agenda';
 import { JUNE, addItem, agendaOn, openItemForm } from '../support/meetings';
+import { emptyTrash } from '../support/trash';
 import { test as base, refresh, refusedWith, rowsOf } from '../support/world';
 import { goOffline, reconnect } from '../topics/support';
 
@@ -62,7 +63,7 @@ test('a whole meeting is recorded offline, survives a restart and reaches the ot
 });
 
 test.for(['earlier', 'later'])(
-  'resolution, votes and outcome merge as one when the %s edit arrives first',
+  'votes, basis and outcome merge as one, apart from the wording, when the %s edit arrives first',
   async (first, { world, board: { anna, bernd, meetingId, itemId } }) => {
     goOffline(anna, bernd);
     const [annaSaves, berndSaves] = [anna, bernd].map((by) => openItemForm(by, meetingId, itemId));
@@ -81,7 +82,7 @@ test.for(['earlier', 'later'])(
     expect(agendaOn(anna, meetingId)).toMatchObject([
       {
         title: 'Sanierung der Dachrinne',
-        resolutionText: null,
+        resolutionText: 'Wird erneuert.',
         votesFor: null,
         votesAgainst: 9,
         voteFractions: { for: '' },
@@ -155,6 +156,8 @@ test('deleting a meeting takes along the items added meanwhile', async ({
 
   expect(bernd.state.records.meetings.size).toBe(0);
   expect(bernd.state.records.agendaItems.size).toBe(0);
+  await emptyTrash(bernd);
+  await refresh(bernd);
   expect(await rowsOf(world, 'agendaItems')).toMatchObject([
     { titleEnc: null },
     { titleEnc: null },
@@ -168,6 +171,7 @@ test('a resolution for a deleted meeting is refused with its text kept', async (
   const save = openItemForm(bernd, meetingId, itemId);
   await save({ resolutionText: 'Wird erneuert.', votesFor: '512,35', votesAbstain: '0' });
   await anna.file.meetings.delete(meetingId);
+  await emptyTrash(anna);
   await reconnect(anna, bernd);
 
   expect(bernd.state.unsaved).toMatchObject([

@@ -18,6 +18,7 @@ import {
   scratchFolder,
   takeBackup,
 } from '../support/operations';
+import { removeForGood } from '../support/trash';
 import { addTopic, keyringOf, mailTo, rowsOf, test, tokenOf } from '../support/world';
 
 const blankSettings = async () => readStorageSettings(await blankStorage());
@@ -73,7 +74,7 @@ test('a document deleted during the backup is not in it without its file', async
   const { blobs, background } = world.server.ctx;
   vi.spyOn(blobStores, 'openBlobStore').mockResolvedValueOnce({
     async get(name) {
-      await anna.file.documents.remove([id]);
+      await removeForGood(anna, [id]);
       await anna.file.sync.refresh();
       await background.runChores();
       return blobs.get(name);

@@ -34,6 +34,7 @@ async function fillFile(world, anna) {
   await anna.session.api.call(ROUTES.getMail, { params: { id: arrived.id } });
   await mail.setDismissed(arrived.id, true);
   await mail.attach(arrived.id, topicId);
+  await anna.file.trash.deleteMails([arrived.id]);
   await mail.send({ topicId, toEmail: MANAGEMENT, subject: 'Frage', body: 'Wann?', attachmentIds });
   await ask.ask('Wer zahlt die Heizung?', { agreeToSend: async () => true });
   await refresh(anna);

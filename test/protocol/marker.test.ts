@@ -53,6 +53,8 @@ async function writeMarkerEverywhere(world, phone) {
     attachments: [{ filename: `${MARKER}.txt`, content: text }],
   });
   await mail.attach(arrived.id, topicId);
+  await phone.file.trash.deleteMails([arrived.id]);
+  await phone.file.trash.restore({ table: 'mailMarks', id: arrived.id });
   await refresh(phone);
   await mail.send({
     topicId,

@@ -2,6 +2,7 @@ import { expect } from 'vitest';
 import { receiveMail } from '../../dev/mail/reader';
 import { MANAGEMENT } from '../../dev/node/world';
 import { addFile, putAway, restoreFrom, takeBackup, textOf } from '../support/operations';
+import { inTrash, removeForGood } from '../support/trash';
 import { addTopic, refresh, rotate, rowsOf, test, titlesOf } from '../support/world';
 
 const letter = (topicId, subject) => ({
@@ -34,7 +35,7 @@ test('scenario 26: phones hand back the rows, files and mail that are newer than
 }) => {
   const anna = await world.found();
   const bernd = await world.member(anna, 'Bernd');
-  const { topics, documents, mail, meetings } = anna.file;
+  const { topics, mail, meetings } = anna.file;
   const topicId = await addTopic(anna, 'Dach');
   const taskId = await topics.addTask(topicId, {
     text: 'Wird gelöscht',
@@ -43,11 +44,13 @@ test('scenario 26: phones hand back the rows, files and mail that are newer than
   });
   const [oldFile, deletedFile] = [await addFile(anna, 'Alt.txt'), await addFile(anna, 'Weg.txt')];
   const oldMail = await receiveMail(world, anna, { subject: 'Alt', text: 'Vor der Sicherung' });
+  const junk = await receiveMail(world, anna, { subject: 'Gewinn', text: 'Werbung' });
   const backup = await takeBackup(world);
 
+  await anna.file.trash.deleteMails([junk.id]);
   await topics.rename(topicId, 'Dach undicht');
+  await removeForGood(anna, [deletedFile]);
   await topics.deleteTask(taskId);
-  await documents.remove([deletedFile]);
   await mail.attach(oldMail.id, topicId);
   const newFile = await addFile(anna, 'Neu.txt');
   await rotate(anna);
@@ -66,12 +69,14 @@ test('scenario 26: phones hand back the rows, files and mail that are newer than
 
   const openers = [await putAway(world, anna), await putAway(world, bernd)];
   await restoreFrom(world, backup);
-  expect(await rowsOf(world, 'inboundMails')).toHaveLength(1);
+  expect(await rowsOf(world, 'inboundMails')).toHaveLength(2);
   await Promise.all(openers.map((open) => open()));
   await expect.poll(() => refresh(anna, bernd).then(() => 'done')).toBe('done');
 
   const carla = await world.member(anna, 'Carla');
   expect(contentOf(carla)).toEqual(before);
+  expect(inTrash(carla)).toEqual(['Wird gelöscht']);
+  expect((await rowsOf(world, 'inboundMails')).map(({ id }) => id)).not.toContain(junk.id);
   const read = (id) => textOf(carla.file.documents.read(id));
   expect(await Promise.all([oldFile, newFile, newMail.attachments[0].id].map(read))).toEqual([
     'Alt.txt',
@@ -113,6 +118,7 @@ test('scenario 26: lost edits merge with those made on the restored server', asy
   for (const { state } of [anna, bernd]) {
     expect(state.records.tasks.get(id)).toMatchObject({
       text: 'Später',
+      replaced: [{ text: 'Früher' }],
       dueDate: '2027-05-01',
       done: true,
       pending: false,

@@ -82,7 +82,7 @@ test('scenario 21: a clock a year ahead blocks no later edit and dates nothing i
 test.for(['delete', 'edit'])(
   'scenario 24: a delete that races an edit stays deleted (%s arrives first)',
   async (first, { world }) => {
-    const { anna, bernd, taskId } = await twoMembers(world);
+    const { anna, bernd, topicId, taskId } = await twoMembers(world);
     goOffline(anna, bernd);
     await anna.file.topics.deleteTask(taskId);
     bernd.clockSkew = world.server.clockSkew = MINUTE;
@@ -91,9 +91,20 @@ test.for(['delete', 'edit'])(
     await reconnect(...(first === 'delete' ? [anna, bernd] : [bernd, anna]));
 
     expect([anna, bernd].map(({ state }) => state.records.tasks.size)).toEqual([0, 0]);
-    expect(await rowsOf(world, 'tasks')).toMatchObject([{ deleted: 1, textEnc: null }]);
+    expect(anna.state.trash.tasks.get(taskId).text).toBe('Drei Angebote holen');
     expect(bernd.state.unsaved).toMatchObject(
-      first === 'delete' ? [{ text: 'Drei Angebote holen', problem: 'deleted_meanwhile' }] : [],
+      first === 'delete' ? [{ text: 'Drei Angebote holen', problem: 'in_trash' }] : [],
     );
+
+    goOffline(anna, bernd);
+    await anna.file.trash.purge([{ table: 'tasks', id: taskId }]);
+    await bernd.file.topics.updateTask(taskId, { text: 'Vier Angebote holen' });
+    await reconnect(anna, bernd);
+    expect(await rowsOf(world, 'tasks')).toMatchObject([{ deleted: 1, textEnc: null }]);
+    expect(bernd.state.unsaved.at(-1)).toMatchObject({
+      text: 'Vier Angebote holen',
+      problem: 'deleted_meanwhile',
+      change: { table: 'tasks', op: 'update', fields: ['text'], parent: { id: topicId } },
+    });
   },
 );

@@ -32,7 +32,8 @@ test('what others did is new until it is seen, however late it arrives', async (
 
   await anna.file.topics.deleteTask(taskId);
   await refresh(anna, bernd);
-  expect(unseenBy(bernd)).toEqual([]);
+  const { historyEntries } = bernd.state.records;
+  expect(unseenBy(bernd).map((id) => historyEntries.get(id)?.kind)).toEqual(['deleted']);
 });
 
 test('a note is dated back and edited in place, by its author alone', async ({ world }) => {

@@ -55,6 +55,21 @@ test('mail that a phone has not fetched is announced after ten minutes, three ti
   expect([await toldAfter(20 * HOURS), await toldAfter(4 * HOURS)]).toEqual([[], ['bernd: mail']]);
 });
 
+test('what lies in the trash is not announced', async ({
+  world,
+  board: { anna, bernd, give, toldAfter },
+}) => {
+  const { topics, trash } = anna.file;
+  const topicId = await topics.create('Irrtum');
+  await give(bernd, null, topicId);
+  await topics.remove(topicId);
+  await topics.deleteTask(await give(bernd));
+  await mailTo(world, anna, 'Werbung');
+  await refresh(anna);
+  await trash.deleteMails([anna.state.inbox[0].id]);
+  expect(await toldAfter(2 * HOURS)).toEqual([]);
+});
+
 test('automatic mail and mail that fails DMARC are not announced', async ({
   world,
   board: { anna, toldAfter },

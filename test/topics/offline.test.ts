@@ -29,7 +29,7 @@ const titleOn = (phone) => phone.state.records.topics.get(topicId).title;
 function handledNote(text, handler) {
   const kind = randomId();
   const fields = { topicId, kind: 'note', at: 1, actorId: anna.session.user.id, payload: { text } };
-  anna.file.meetings.handlers[kind] = handler;
+  anna.file.mail.handlers[kind] = handler;
   return anna.file.sync.submit({
     text,
     edits: [historyEntry(randomId(), fields)],

@@ -4,6 +4,7 @@ import * as rowLayouts from './migrations/002-row-layouts';
 import * as invitations from './migrations/005-invitations';
 import * as recipients from './migrations/006-recipients';
 import * as notices from './migrations/007-notices';
+import * as trash from './migrations/008-trash';
 import * as transfers from './migrations/010-transfers';
 import type { Database } from './schema';
 
@@ -13,6 +14,7 @@ const MIGRATIONS = {
   '005-invitations': invitations,
   '006-recipients': recipients,
   '007-notices': notices,
+  '008-trash': trash,
   '010-transfers': transfers,
 };
 

@@ -1,4 +1,4 @@
-import { TABLE_NAMES, blobKeysOf, describeTable } from '@beiratsakte/protocol';
+import { TABLE_NAMES, blobKeysOf, describeTable, type RowWrite } from '@beiratsakte/protocol';
 import type { ServerContext } from '../context';
 import type { Database, Schema } from '../db/schema';
 import { DAY } from '../time';
@@ -9,6 +9,9 @@ type BlobRow = Schema['blobs'];
 /** How long an uploaded blob may wait for the row that names it. */
 const GRACE_MS = DAY;
 
+export const freesBlobs = ({ table, row }: RowWrite): boolean =>
+  row.deleted && (table === 'mailMarks' || !!describeTable(table).blobs);
+
 /** For each blob that a row names, whether it is still needed. Later entries overrule earlier. */
 export async function readNeeds(
   db: Database,
@@ -16,9 +19,15 @@ export async function readNeeds(
 ): Promise<Map<unknown, boolean>> {
   const mails = await db
     .selectFrom('inboundMails')
-    .select(['attachmentIds', 'originalKey'])
+    .select(['id', 'attachmentIds', 'originalKey'])
     .where('associationId', '=', associationId)
     .execute();
+  const marks = await db
+    .selectFrom('mailMarks')
+    .select('id')
+    .where((eb) => eb.and({ associationId, withoutOriginal: 1 }))
+    .execute();
+  const withoutOriginal = new Set(marks.map(({ id }) => id));
   const named: { key: string; live: boolean }[] = [];
   for (const table of TABLE_NAMES) {
     const { blobs } = describeTable(table);
@@ -39,7 +48,7 @@ export async function readNeeds(
     .forEach((key) => needs.set(key, true));
   named.sort((a, b) => Number(a.live) - Number(b.live));
   named.forEach(({ key, live }) => needs.set(key, live));
-  mails.forEach(({ originalKey }) => needs.set(originalKey, true));
+  mails.forEach(({ id, originalKey }) => needs.set(originalKey, !withoutOriginal.has(id)));
   return needs;
 }
 

@@ -75,7 +75,7 @@ export const NOTICES: Record<Language, Notices> = {
     storageScarce: (association, percent) => [
       'Der Speicher Ihrer Akte wird knapp',
       `Der Speicher der Akte „${association}“ ist zu ${percent} % belegt. Ist er voll, kommen keine E-Mails und Dateien mehr an.`,
-      'Löschen Sie, was Sie nicht mehr brauchen, oder bitten Sie den Betreiber um mehr Platz.',
+      'Löschen Sie, was Sie nicht mehr brauchen, auch aus dem Papierkorb, oder bitten Sie den Betreiber um mehr Platz.',
     ],
     rejected: (association) => [
       'Ihre Anfrage wurde abgelehnt',
@@ -149,7 +149,7 @@ export const NOTICES: Record<Language, Notices> = {
     storageScarce: (association, percent) => [
       'Your case file is running out of storage',
       `The storage of the case file “${association}” is ${percent} % full. Once it is full, no more mail or files arrive.`,
-      'Delete what you no longer need, or ask the operator for more room.',
+      'Delete what you no longer need, also under Recently deleted, or ask the operator for more room.',
     ],
     rejected: (association) => [
       'Your request was rejected',

@@ -3,6 +3,7 @@ import type { ServerContext } from '../context';
 import { withAssociationLock } from '../db/lock';
 import { refuse } from '../http/refusal';
 import { toFeedRow } from './columns';
+import { dropDeletedMails } from './deletedMails';
 import { storeRow } from './writing';
 
 /** Takes back what a restore has lost. The rows are other members' too, so no author is checked. */
@@ -39,4 +40,5 @@ export const repairRecords = (
         .onConflict((conflict) => conflict.columns(['associationId', 'id']).doUpdateSet(marks))
         .execute();
     }
+    await dropDeletedMails(locked);
   });

@@ -8,6 +8,7 @@ import {
 } from '@beiratsakte/protocol';
 import type { ServerContext } from '../context';
 import { withAssociationLock } from '../db/lock';
+import { freesBlobs, sweepAssociation } from '../files/sweep';
 import { refuse } from '../http/refusal';
 import type { Router } from '../http/router';
 import { markFetched } from '../notices/news/marks';
@@ -52,6 +53,9 @@ export function registerRecords(ctx: ServerContext, { handle }: Router): void {
         await withAssociationLock(ctx, caller.associationId, writes.length, (locked) =>
           writeRows(locked, caller.userId, writes),
         );
+        if (writes.some(freesBlobs)) {
+          ctx.background.run('blob sweep', () => sweepAssociation(ctx, caller.associationId));
+        }
       },
       large,
     );

@@ -11,6 +11,7 @@ import { refuse } from '../http/refusal';
 import { markOfWrite } from '../notices/news/marks';
 import { toFeedRow } from './columns';
 import { keepMailInSight } from './topicMail';
+import { dropDeletedMails } from './deletedMails';
 
 /** Room for a document whose row holds its whole text. */
 export const ROWS_BODY_LIMIT = 32 * 2 ** 20;
@@ -92,5 +93,8 @@ export async function writeRows(
         await requireBlob(locked, storageKey);
       }
     }
+  }
+  if (writes.some(({ table, row }) => table === 'mailMarks' && row.deleted)) {
+    await dropDeletedMails(locked);
   }
 }

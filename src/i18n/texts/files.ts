@@ -24,8 +24,8 @@ export const files = defineTexts(
       signatures: 'Remove all signature images',
       signaturesTitle_one: 'Remove {{count}} signature image?',
       signaturesTitle_other: 'Remove {{count, number}} signature images?',
-      text_one: 'It is deleted for the whole board. This cannot be undone.',
-      text_other: 'They are deleted for the whole board. This cannot be undone.',
+      text_one: 'It is deleted for the whole board. $t(trash:restorable)',
+      text_other: 'They are deleted for the whole board. $t(trash:restorable)',
       more: 'Show {{count, number}} more',
       done_one: '{{count}} file deleted',
       done_other: '{{count, number}} files deleted',
@@ -124,9 +124,8 @@ export const files = defineTexts(
       signatures: 'Alle Signaturbilder entfernen',
       signaturesTitle_one: '{{count}} Signaturbild entfernen?',
       signaturesTitle_other: '{{count, number}} Signaturbilder entfernen?',
-      text_one: 'Die Datei wird für den ganzen Beirat gelöscht. Das lässt sich nicht zurücknehmen.',
-      text_other:
-        'Die Dateien werden für den ganzen Beirat gelöscht. Das lässt sich nicht zurücknehmen.',
+      text_one: 'Die Datei wird für den ganzen Beirat gelöscht. $t(trash:restorable)',
+      text_other: 'Die Dateien werden für den ganzen Beirat gelöscht. $t(trash:restorable)',
       more: '{{count, number}} weitere zeigen',
       done_one: '{{count}} Datei gelöscht',
       done_other: '{{count, number}} Dateien gelöscht',
@@ -214,7 +213,7 @@ export const filesProblems = defineTexts(
     photo_unreadable:
       'This photo cannot be read, so its location cannot be removed. Save it as a JPEG and try again.',
     storage_full:
-      'The case file has reached its storage limit of {{limitMb, number}} MB. Delete files that you no longer need.',
+      'The case file has reached its storage limit of {{limitMb, number}} MB. Delete files that you no longer need, then empty Recently deleted.',
     file_unverifiable: 'The server’s copy of this file failed its check, so it is not shown.',
     transfer_incomplete: 'The transfer broke off. Please try again.',
     upload_failing: 'The transfer keeps breaking off. The app goes on trying.',
@@ -227,7 +226,7 @@ export const filesProblems = defineTexts(
     photo_unreadable:
       'Dieses Foto ist nicht lesbar, daher lässt sich der Aufnahmeort nicht entfernen. Speichern Sie es als JPEG und versuchen Sie es erneut.',
     storage_full:
-      'Die Akte hat ihre Speichergrenze von {{limitMb, number}} MB erreicht. Löschen Sie Dateien, die Sie nicht mehr brauchen.',
+      'Die Akte hat ihre Speichergrenze von {{limitMb, number}} MB erreicht. Löschen Sie Dateien, die Sie nicht mehr brauchen, und leeren Sie den Papierkorb.',
     file_unverifiable:
       'Die Datei vom Server hat die Prüfung nicht bestanden und wird daher nicht angezeigt.',
     transfer_incomplete: 'Die Übertragung wurde abgebrochen. Bitte versuchen Sie es erneut.',

@@ -9,7 +9,7 @@ export const mail = defineTexts(
       selectAll: 'Select all',
       attach: 'Attach to topic',
       storage:
-        'The storage is {{percent}} % full. Once it is full, no more mail arrives. Delete what you no longer need, or ask the operator for more room.',
+        'The storage is {{percent}} % full. Once it is full, no more mail arrives. Delete what you no longer need, also under Recently deleted, or ask the operator for more room.',
       unread: 'Unread',
       dismissed: 'Dismissed mail ({{count, number}})',
     },
@@ -189,7 +189,7 @@ export const mail = defineTexts(
       selectAll: 'Alle auswählen',
       attach: 'Zuordnen',
       storage:
-        'Der Speicher ist zu {{percent}} % belegt. Ist er voll, kommen keine E-Mails mehr an. Löschen Sie Entbehrliches oder bitten Sie den Betreiber um mehr Platz.',
+        'Der Speicher ist zu {{percent}} % belegt. Ist er voll, kommen keine E-Mails mehr an. Löschen Sie Entbehrliches, auch aus dem Papierkorb, oder bitten Sie den Betreiber um mehr Platz.',
       unread: 'Ungelesen',
       dismissed: 'Ausgeblendete E-Mails ({{count, number}})',
     },

@@ -3,7 +3,8 @@ import { defineTexts } from '../define';
 export const meetings = defineTexts(
   {
     title: 'Meetings',
-    empty: 'No meetings yet. Record an owners’ meeting with its agenda and resolutions.',
+    empty:
+      'No meetings yet. Record an owners’ meeting with its agenda and resolutions. $t(trash:restorable)',
     add: 'Add meeting',
     resolutions: 'Resolutions',
     planned: 'Planned',
@@ -25,7 +26,7 @@ export const meetings = defineTexts(
       delete: 'Delete meeting',
       deleteTitle: 'Delete this meeting?',
       deleteMessage:
-        'The meeting of {{date}} is deleted for all members, with its agenda and resolutions.',
+        'The meeting of {{date}} is deleted for all members, with its agenda and resolutions. $t(trash:restorable)',
     },
     order: {
       change: 'Change order',
@@ -47,7 +48,8 @@ export const meetings = defineTexts(
       enterOutcome: 'Enter outcome',
       delete: 'Delete item',
       deleteTitle: 'Delete this item?',
-      deleteMessage: '“{{title}}” is deleted for all members, with its resolution.',
+      deleteMessage:
+        '“{{title}}” is deleted for all members, with its resolution. $t(trash:restorable)',
     },
     resolution: {
       title: 'Resolution',
@@ -97,7 +99,7 @@ export const meetings = defineTexts(
       delete: 'Versammlung löschen',
       deleteTitle: 'Versammlung löschen?',
       deleteMessage:
-        'Die Versammlung vom {{date}} wird mit Tagesordnung und Beschlüssen für alle Mitglieder gelöscht.',
+        'Die Versammlung vom {{date}} wird mit Tagesordnung und Beschlüssen für alle Mitglieder gelöscht. $t(trash:restorable)',
     },
     order: {
       change: 'Reihenfolge ändern',
@@ -119,7 +121,8 @@ export const meetings = defineTexts(
       enterOutcome: 'Ergebnis eintragen',
       delete: 'Punkt löschen',
       deleteTitle: 'Punkt löschen?',
-      deleteMessage: '„{{title}}“ wird samt Beschluss für alle Mitglieder gelöscht.',
+      deleteMessage:
+        '„{{title}}“ wird samt Beschluss für alle Mitglieder gelöscht. $t(trash:restorable)',
     },
     resolution: {
       title: 'Beschluss',

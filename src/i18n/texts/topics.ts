@@ -70,7 +70,7 @@ export const topics = defineTexts(
       question: {
         title: 'Delete this topic?',
         message:
-          'It disappears for all members, with its tasks and notes. Attached files stay under Files.',
+          'It disappears for all members, with its tasks and notes. Attached files stay under Files. $t(trash:restorable)',
         action: 'Delete',
       },
     },
@@ -112,7 +112,7 @@ export const topics = defineTexts(
       showDone: 'Show {{count}} finished',
       delete: 'Delete task',
       deleteTitle: 'Delete this task?',
-      deleteMessage: 'It disappears for all members and cannot be brought back.',
+      deleteMessage: 'It disappears for all members. $t(trash:restorable)',
     },
     note: {
       add: 'Add note',
@@ -124,7 +124,7 @@ export const topics = defineTexts(
       written: 'Written on {{day}}',
       remove: 'Delete note',
       removeTitle: 'Delete this note?',
-      removeMessage: 'It disappears for all members and cannot be brought back.',
+      removeMessage: 'It disappears for all members. $t(trash:restorable)',
       removeAction: 'Delete',
       label: 'Note',
       hint: 'All members can read it. Your draft stays here until you save it.',
@@ -248,7 +248,7 @@ export const topics = defineTexts(
       question: {
         title: 'Dieses Thema löschen?',
         message:
-          'Es verschwindet mit seinen Aufgaben und Notizen für alle Mitglieder. Angehängte Dateien bleiben unter „Dateien“.',
+          'Es verschwindet mit seinen Aufgaben und Notizen für alle Mitglieder. Angehängte Dateien bleiben unter „Dateien“. $t(trash:restorable)',
         action: 'Löschen',
       },
     },
@@ -290,7 +290,7 @@ export const topics = defineTexts(
       showDone: '{{count}} erledigte zeigen',
       delete: 'Aufgabe löschen',
       deleteTitle: 'Diese Aufgabe löschen?',
-      deleteMessage: 'Sie verschwindet für alle Mitglieder und lässt sich nicht zurückholen.',
+      deleteMessage: 'Sie verschwindet für alle Mitglieder. $t(trash:restorable)',
     },
     note: {
       add: 'Notiz hinzufügen',
@@ -302,7 +302,7 @@ export const topics = defineTexts(
       written: 'Notiert am {{day}}',
       remove: 'Notiz löschen',
       removeTitle: 'Diese Notiz löschen?',
-      removeMessage: 'Sie verschwindet für alle Mitglieder und lässt sich nicht zurückholen.',
+      removeMessage: 'Sie verschwindet für alle Mitglieder. $t(trash:restorable)',
       removeAction: 'Löschen',
       label: 'Notiz',
       hint: 'Alle Mitglieder können sie lesen. Ihr Entwurf bleibt hier, bis Sie speichern.',

@@ -6,6 +6,7 @@ import { DraftBanner, FormField, Screen, Submit } from '../../components';
 import { useAppState, useCaseFile } from '../../hooks/useApp';
 import { useDraftForm } from '../../hooks/useDraftForm';
 import type { ScreenProps } from '../../navigation/types';
+import { ReplacedVersions } from '../changes/ReplacedVersions';
 
 const NameForm = z.object({ name: FileName });
 
@@ -37,6 +38,7 @@ export function RenameDocumentScreen({
       footer={<Submit form={form} label={t('common:save')} />}
     >
       <FormField form={form} name="name" label={t('document.name')} autoFocus autoCorrect={false} />
+      <ReplacedVersions table="documents" id={documentId} />
     </Screen>
   );
 }

@@ -2,7 +2,8 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
 import { Link, Text, useFeedback } from '../../components';
-import { useCaseFile } from '../../hooks/useApp';
+import { useCaseFile, useClient } from '../../hooks/useApp';
+import { takesOriginal } from '../../services/trash/purge';
 import type { Item } from '../../stores/slices/records';
 import { TilePicture } from './TilePicture';
 
@@ -47,15 +48,22 @@ function Gallery({ items }: { items: Items }): ReactElement {
 
 /** Asks, then deletes exactly the documents that the dialog showed. Resolves with whether it did. */
 export function useRemoval(): (items: Items, what?: 'selected' | 'signatures') => Promise<boolean> {
-  const { t } = useTranslation(['files', 'common']);
+  const { t } = useTranslation(['files', 'common', 'trash']);
   const { documents } = useCaseFile();
+  const { store } = useClient();
   const { confirm, toast } = useFeedback();
 
   return async (items, what = 'selected') => {
     const count = items.length;
+    const unsent = items.filter(({ id }) => store.getState().uploads.has(id)).length;
+    const sentences = [
+      unsent < count && t('remove.text', { count }),
+      items.some(takesOriginal) && t('trash:withOriginal'),
+      unsent > 0 && t('trash:unsent'),
+    ];
     const agreed = await confirm({
       title: t(`remove.${what}Title`, { count }),
-      message: t('remove.text', { count }),
+      message: sentences.filter(Boolean).join(' '),
       content: <Gallery items={items} />,
       action: t(what === 'signatures' ? 'common:clear' : 'common:delete'),
       destructive: true,

@@ -1,4 +1,5 @@
 import { authorshipOf, type Mailbox } from '@beiratsakte/protocol';
+import { useNavigation } from '@react-navigation/native';
 import { useEffect, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Chip, Inset, Link, ProgressBar, Row, Screen, Text, useFeedback } from '../../components';
@@ -10,6 +11,7 @@ import type { ScreenProps } from '../../navigation/types';
 import { logFailure } from '../../services/failureLog';
 import { mailboxText } from '../../services/mail/quoting';
 import type { MailItem } from '../../stores/slices/records';
+import { useMailDeletion } from '../trash/useMailDeletion';
 import { FiledIn } from './FiledIn';
 import { MailContent } from './MailContent';
 import { MailHead } from './MailHead';
@@ -59,7 +61,9 @@ function Head({ mail }: MailProps): ReactElement {
 }
 
 function OpenedMail({ mail }: MailProps): ReactElement {
-  const { t } = useTranslation(['mail', 'common']);
+  const { t } = useTranslation(['mail', 'common', 'trash']);
+  const navigation = useNavigation();
+  const remove = useMailDeletion();
   const { choose } = useFeedback();
   const copy = useCopy();
   const service = useCaseFile().mail;
@@ -76,7 +80,15 @@ function OpenedMail({ mail }: MailProps): ReactElement {
       icon: 'note',
       onPress: async () => copy((await service.open(mail.id)).body),
     },
-    { label: t('detail.shareOriginal'), icon: 'file', onPress: shareOriginal },
+    ...(shareOriginal
+      ? [{ label: t('detail.shareOriginal'), icon: 'file', onPress: shareOriginal } as const]
+      : []),
+    {
+      label: t('trash:mail.delete'),
+      icon: 'bin',
+      destructive: true,
+      onPress: () => remove([mail.id], navigation.goBack),
+    },
   ];
   const total = mail.original.sizeBytes;
   const progress = loadedBytes !== null && (
@@ -107,5 +119,6 @@ function OpenedMail({ mail }: MailProps): ReactElement {
 
 export function MailDetailScreen({ route }: ScreenProps<'MailDetail'>): ReactElement {
   const mail = useAppState(({ records }) => records.inboundMails.get(route.params.mailId));
-  return mail ? <OpenedMail key={mail.id} mail={mail} /> : <MissingMail />;
+  const deleted = useAppState(({ trash }) => trash.inboundMails.has(route.params.mailId));
+  return mail ? <OpenedMail key={mail.id} mail={mail} /> : <MissingMail deleted={deleted} />;
 }

@@ -11,12 +11,12 @@ import type { MailItem } from '../../stores/slices/records';
 
 interface MailNoticesProps {
   mail: MailItem;
-  onShareOriginal(): unknown;
+  onShareOriginal?(): unknown;
 }
 
 /** What a reader has to know before the text. */
 export function MailNotices({ mail, onShareOriginal }: MailNoticesProps): ReactElement {
-  const { t } = useTranslation('mail');
+  const { t } = useTranslation(['mail', 'trash']);
   const navigation = useNavigation();
   const authentic = useAppState(({ filings }) => isAuthentic(mail, filings.get(mail.id)));
   const returned = useAppState(({ records }) => returnedMail(mail, records.outboundMails));
@@ -53,9 +53,10 @@ export function MailNotices({ mail, onShareOriginal }: MailNoticesProps): ReactE
       )}
       {flaw && (
         <Notice accent="yellow" text={t(`notice.${flaw}`)}>
-          <Link label={t('detail.shareOriginal')} onPress={onShareOriginal} />
+          {onShareOriginal && <Link label={t('detail.shareOriginal')} onPress={onShareOriginal} />}
         </Notice>
       )}
+      {!onShareOriginal && <Notice accent="grey" text={t('trash:mail.noOriginal')} />}
     </>
   );
 }

@@ -4,6 +4,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, ButtonRow } from '../../components';
 import { useAppState, useBoard, useCaseFile } from '../../hooks/useApp';
+import { shortened } from '../../i18n/format';
 import { isAuthentic } from '../../services/mail/filing';
 import { everyoneIn } from '../../services/mail/firstDraft';
 import type { Occasion } from '../../services/mail/letter';
@@ -12,9 +13,6 @@ import { useDismissal, useFiledToast } from './useMailActions';
 import { useSuggestedTopic } from './useSuggestedTopic';
 
 const TITLE_ON_BUTTON = 40;
-
-const shortened = (title: string): string =>
-  title.length > TITLE_ON_BUTTON ? `${[...title].slice(0, TITLE_ON_BUTTON - 1).join('')}…` : title;
 
 function Sorting({ mail }: { mail: MailItem }): ReactElement {
   const { t } = useTranslation('mail');
@@ -47,7 +45,7 @@ function Sorting({ mail }: { mail: MailItem }): ReactElement {
   return suggested ? (
     <>
       <Button
-        label={t('detail.attachHere', { topic: shortened(suggested.title) })}
+        label={t('detail.attachHere', { topic: shortened(suggested.title, TITLE_ON_BUTTON) })}
         onPress={() => fileIn(suggested.id)}
       />
       <ButtonRow>

@@ -15,6 +15,7 @@ import { useDraftForm } from '../../hooks/useDraftForm';
 import { languageOf } from '../../i18n';
 import type { ScreenProps } from '../../navigation/types';
 import { agendaItemForm, asTyped, startingContent } from '../../services/meetings/forms';
+import { ReplacedVersions } from '../changes/ReplacedVersions';
 import { LinkedTopics } from './LinkedTopics';
 import { ResolutionFields, VoteReadings } from './ResolutionFields';
 
@@ -89,6 +90,7 @@ export function EditAgendaItemScreen({
       <LinkedTopics topicIds={topicIds} onChange={setTopicIds} onAdd={linkTopic} />
       <Separator label={t('resolution.title')} />
       <ResolutionFields form={form} autoFocus={atResolution} />
+      <ReplacedVersions table="agendaItems" id={itemId} />
       {!!itemId && <Button kind="danger" label={t('item.delete')} onPress={() => remove(itemId)} />}
     </Screen>
   );

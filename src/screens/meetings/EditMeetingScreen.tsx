@@ -15,6 +15,7 @@ import { useDraftForm } from '../../hooks/useDraftForm';
 import { formatDate } from '../../i18n/format';
 import type { ScreenProps } from '../../navigation/types';
 import { MeetingForm } from '../../services/meetings/forms';
+import { ReplacedVersions } from '../changes/ReplacedVersions';
 
 export function EditMeetingScreen({ navigation, route }: ScreenProps<'EditMeeting'>): ReactElement {
   const { t } = useTranslation(['meetings', 'common']);
@@ -73,6 +74,7 @@ export function EditMeetingScreen({ navigation, route }: ScreenProps<'EditMeetin
         label={t('meeting.location')}
         hint={meetingId ? undefined : t('meeting.locationHint')}
       />
+      <ReplacedVersions table="meetings" id={meetingId} />
       {stored && (
         <Button kind="danger" label={t('meeting.delete')} onPress={() => remove(stored.id)} />
       )}

@@ -19,6 +19,7 @@ import { useBoard, useSession, useUser } from '../../hooks/useApp';
 import { useCopy } from '../../hooks/useCopy';
 import { formatDate } from '../../i18n/format';
 import type { ScreenProps } from '../../navigation/types';
+import { TrashRow } from '../trash/TrashRow';
 import { InvitationCode } from './InvitationCode';
 import { useInvite } from './useInvite';
 
@@ -68,6 +69,7 @@ export function SettingsScreen({ navigation }: ScreenProps<'Settings'>): ReactEl
         leading={<Icon name="note" size={32} />}
         onPress={() => navigation.navigate('AccessLog')}
       />
+      <TrashRow />
       {isAdmin && (
         <ListRow
           title={t('access:recoveryKey.title')}

@@ -18,6 +18,7 @@ import { useMemberName } from '../../hooks/useMemberName';
 import type { ScreenProps } from '../../navigation/types';
 import { TaskForm } from '../../services/topics/forms';
 import { assignable, assigneeOf } from '../../services/topics/reading';
+import { ReplacedVersions } from '../changes/ReplacedVersions';
 
 interface AssigneeFieldProps {
   value: string | null;
@@ -109,6 +110,7 @@ export function EditTaskScreen({ navigation, route }: ScreenProps<'EditTask'>): 
         onChange={due.onChange}
         onClear={() => due.onChange(null)}
       />
+      <ReplacedVersions table="tasks" id={taskId} />
       {task && <Button kind="danger" label={t('task.delete')} onPress={() => remove(task.id)} />}
     </Screen>
   );

@@ -8,6 +8,7 @@ import { useMemberName } from '../../hooks/useMemberName';
 import { formatDate } from '../../i18n/format';
 import type { Item } from '../../stores/slices/records';
 import { MailEntryCard } from '../mail/MailEntryCard';
+import { DeletionLine } from '../trash/DeletionLine';
 import { EntryCard } from './EntryCard';
 import { QuietLine } from './QuietLine';
 import { useEntryRemoval } from './useEntryRemoval';
@@ -68,6 +69,9 @@ export const HistoryItem = memo(function Entry({ entry }: EntryProps): ReactElem
       return <NoteCard entry={entry} />;
     case 'status':
       return <StatusLine entry={entry} />;
+    case 'deleted':
+    case 'restored':
+      return <DeletionLine entry={entry} />;
     default:
       return <MailEntryCard entry={entry} />;
   }

@@ -3,16 +3,19 @@ import { useTranslation } from 'react-i18next';
 import { Button, ButtonRow, Card, EmptyState, Screen, Text, useFeedback } from '../../components';
 import { useAppState, useCaseFile } from '../../hooks/useApp';
 import { useCopy } from '../../hooks/useCopy';
-import { formatDate } from '../../i18n/format';
 import { problemText } from '../../i18n/problemText';
 import { Problem } from '../../services/problem';
 import type { UnsavedIntent } from '../../services/sync/intent';
+import { ChangeHead } from '../changes/ChangeHead';
 
-function UnsavedCard({ id, at, text, problem, detail }: UnsavedIntent): ReactElement {
+function UnsavedCard({ id, at, text, problem, detail, change }: UnsavedIntent): ReactElement {
   const { t } = useTranslation(['topics', 'common']);
   const { sync } = useCaseFile();
   const { confirm } = useFeedback();
   const copy = useCopy();
+  const purged = useAppState(
+    ({ trash }) => problem === 'in_trash' && change && !trash[change.table].has(change.id),
+  );
   const dismiss = async (): Promise<void> => {
     const question = {
       title: t('unsaved.dismissTitle'),
@@ -26,12 +29,10 @@ function UnsavedCard({ id, at, text, problem, detail }: UnsavedIntent): ReactEle
   };
   return (
     <Card $accent="red" $gap={8}>
-      <Text variant="date" tone="third">
-        {formatDate(at, 'dateTime')}
-      </Text>
+      <ChangeHead at={at} change={change} />
       <Text selectable>{text}</Text>
       <Text variant="meta" tone="red">
-        {problemText(new Problem(problem, detail))}
+        {problemText(new Problem(purged ? 'deleted_meanwhile' : problem, detail))}
       </Text>
       <ButtonRow>
         <Button kind="danger" label={t('unsaved.dismiss')} onPress={dismiss} />

@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Banner, Inset, ProgressBar } from '../../components';
 import { useAppState } from '../../hooks/useApp';
+import { ReplacedBanner } from '../changes/ReplacedBanner';
 import { RefusedUploads } from '../files/UploadStatus';
 
 /** Where this phone's copy of the file differs from the server's. */
@@ -23,6 +24,7 @@ export function SyncBanners(): ReactElement {
           action={{ label: t('common:show'), onPress: () => navigation.navigate('NotSaved') }}
         />
       )}
+      <ReplacedBanner />
       {outdated && <Banner accent="red" text={t(`problems:${outdated}_outdated`)} />}
       {newer > 0 && !outdated && (
         <Banner accent="yellow" text={t('sync.newer', { count: newer })} />

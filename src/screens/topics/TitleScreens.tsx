@@ -5,10 +5,12 @@ import { useAppState, useCaseFile } from '../../hooks/useApp';
 import { useDraftForm } from '../../hooks/useDraftForm';
 import type { ScreenProps } from '../../navigation/types';
 import { TitleForm } from '../../services/topics/forms';
+import { ReplacedVersions } from '../changes/ReplacedVersions';
 
 interface TitleEditorProps<Result> {
   heading: string;
   action: string;
+  topicId?: string;
   /** Undefined once the topic is deleted. */
   current: string | undefined;
   save(title: string, changed: boolean): Promise<Result>;
@@ -40,6 +42,7 @@ function TitleEditor<Result>(props: TitleEditorProps<Result>): ReactElement {
         placeholder={t('title.placeholder')}
         autoFocus
       />
+      <ReplacedVersions table="topics" id={props.topicId} />
     </Screen>
   );
 }
@@ -67,6 +70,7 @@ export function RenameTopicScreen({ navigation, route }: ScreenProps<'RenameTopi
     <TitleEditor
       heading={t('title.rename')}
       action={t('common:save')}
+      topicId={topicId}
       current={current}
       save={async (title, changed) => (changed ? topics.rename(topicId, title) : undefined)}
       onSaved={() => navigation.goBack()}

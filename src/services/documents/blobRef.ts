@@ -1,5 +1,5 @@
 import { blobKeysOf, type Fields } from '@beiratsakte/protocol';
-import type { Inbound, Records } from '../../stores/slices/records';
+import type { Inbound, RecordsSlice } from '../../stores/slices/records';
 
 /** All that it takes to fetch, verify and open a blob. */
 export interface BlobRef {
@@ -50,10 +50,15 @@ export const storageKeysOf = (document: Fields<'documents'>): string[] =>
   blobKeysOf('documents', document);
 
 /** A filed mail's attachments count only for as long as their documents exist. */
-export const keysInUse = ({ documents, inboundMails }: Records): Set<string> =>
-  new Set([
-    ...[...documents.values()].flatMap(storageKeysOf),
-    ...[...inboundMails.values()].flatMap(({ attachments, original, topicId }) =>
-      [original, ...(topicId ? [] : attachments)].map(({ id }) => id),
-    ),
-  ]);
+export function keysInUse({ records, trash }: RecordsSlice): Set<string> {
+  const keysOfMail = ({ id, attachments, original, topicId }: Inbound): string[] => {
+    const { withoutOriginal } = records.mailMarks.get(id) ?? trash.mailMarks.get(id) ?? {};
+    return [withoutOriginal ? [] : original, topicId ? [] : attachments].flat().map((it) => it.id);
+  };
+  return new Set(
+    [records, trash].flatMap(({ documents, inboundMails }) => [
+      ...[...documents.values()].flatMap(storageKeysOf),
+      ...[...inboundMails.values()].flatMap(keysOfMail),
+    ]),
+  );
+}

@@ -14,6 +14,7 @@ import type { CaseFileContext } from '../context';
 import { Problem } from '../problem';
 import type { SyncFeature } from '../sync/adapter';
 import { buildsOn, type RowEdit } from '../sync/intent';
+import { inPortions } from '../sync/portions';
 import type { Sync } from '../sync/sync';
 import type { TransferOptions } from '../transfers/stepByStep';
 import { AttachmentThumbnails } from './attachmentThumbnails';
@@ -164,9 +165,7 @@ export class Documents implements SyncFeature {
     await Promise.all(withdrawn.map(({ id }) => this.sync.cancel(id)));
 
     const edits = ids.map((id): RowEdit => ({ op: 'delete', table: 'documents', id }));
-    while (edits.length > 0) {
-      await this.sync.submit({ text: '', edits: edits.splice(0, LIMITS.pageRows) });
-    }
+    await inPortions(edits, (some) => this.sync.submit({ text: '', edits: some }));
   }
 
   private find(id: string): Item<'documents'> {

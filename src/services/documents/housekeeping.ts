@@ -5,21 +5,31 @@ import { isProblem } from '../problem';
 import { keysInUse, storageKeysOf } from './blobRef';
 import type { Blobs } from './blobs';
 
-/** Drops this phone's copy of a deleted document, and at launch whatever a crash has left. */
+/** Drops this phone's copy of what is deleted for good, and at launch whatever a crash has left. */
 export function dropUnusedBlobs({ store }: CaseFileContext, blobs: Blobs): void {
   const atLaunch = blobs.list().catch(() => []);
-  store.subscribe(({ records, loaded }, previous) => {
+  store.subscribe((state, previous) => {
+    const { records, trash, loaded } = state;
     if (loaded && !previous.loaded) {
-      const used = keysInUse(records);
+      const used = keysInUse(state);
       atLaunch
         .then((keys) => blobs.forget(keys.filter((key) => !used.has(key))))
         .catch(logFailure('blobs.sweep'));
     }
-    if (records.documents === previous.records.documents) {
+    if (trash !== previous.trash || records.mailMarks !== previous.records.mailMarks) {
+      const used = keysInUse(state);
+      blobs
+        .forget([...keysInUse(previous)].filter((key) => !used.has(key)))
+        .catch(logFailure('blobs.forget'));
+    }
+    if (records.documents === previous.records.documents && trash === previous.trash) {
       return;
     }
-    for (const before of previous.records.documents.values()) {
-      const after = records.documents.get(before.id);
+    for (const before of [
+      ...previous.records.documents.values(),
+      ...previous.trash.documents.values(),
+    ]) {
+      const after = records.documents.get(before.id) ?? trash.documents.get(before.id);
       if (after !== before) {
         const kept = after ? storageKeysOf(after) : [];
         blobs
@@ -32,7 +42,7 @@ export function dropUnusedBlobs({ store }: CaseFileContext, blobs: Blobs): void 
 
 /** After a restore: posts the blobs that this phone holds and the server has lost. */
 export async function handBackBlobs({ api, store }: CaseFileContext, blobs: Blobs): Promise<void> {
-  const used = keysInUse(store.get().records);
+  const used = keysInUse(store.get());
   const held = (await blobs.list()).filter((key) => used.has(key));
   while (held.length > 0) {
     const body = { storageKeys: held.splice(0, LIMITS.pageRows) };

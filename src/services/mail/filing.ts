@@ -196,7 +196,7 @@ export class Filing {
     if (status && isNew && tasks.length + history.length === 0) {
       await this.sync.submit({
         text: '',
-        edits: [{ op: 'delete', table: 'topics', id: status.topicId }],
+        edits: [{ op: 'delete', table: 'topics', id: status.topicId, forGood: true }],
       });
     }
     if (!state.queue.some(({ handler }) => handler?.kind === ATTACH)) {

@@ -93,7 +93,10 @@ export class Inbox {
   private watch(state: AppState, before: AppState): void {
     const known = before.records.inboundMails;
     const grown = before.loaded && state.records.inboundMails.size > known.size;
-    if (grown && state.inbox.some(({ id }) => !known.has(id))) {
+    if (
+      grown &&
+      state.inbox.some(({ id }) => !known.has(id) && !before.trash.inboundMails.has(id))
+    ) {
       this.context.platform.notifier.show('newMail');
     }
   }

@@ -58,6 +58,10 @@ export class SealedMails implements InboundFeed {
     return sealed && { ...sealed, topicId, dismissed, failsDmarc };
   }
 
+  forget(id: string): Promise<void> {
+    return this.context.platform.files.remove(this.pathOf(id));
+  }
+
   /** A mail with its texts. A copy that this phone has lost is fetched again. */
   async open(mail: Inbound): Promise<InboundMail> {
     const { api, keys } = this.context;

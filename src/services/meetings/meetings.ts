@@ -2,14 +2,11 @@ import { TABLES, randomId, recordOf } from '@beiratsakte/protocol';
 import type { Records } from '../../stores/slices/records';
 import type { CaseFileContext } from '../context';
 import { Problem } from '../problem';
-import type { IntentHandler, SyncFeature } from '../sync/adapter';
 import type { RowEdit } from '../sync/intent';
 import type { Sync } from '../sync/sync';
 import { agendaOf, nextPosition, positionsAfterMove, type AgendaItem } from './agenda';
 import { asTyped, type AgendaItemContent, type MeetingContent } from './forms';
 import { hasVotes } from './votes';
-
-const DELETE_MEETING = 'deleteMeeting';
 
 const textOfMeeting = ({ date, location }: MeetingContent): string => `${date} ${location}`.trim();
 
@@ -25,14 +22,7 @@ function changes<T>(seen: T, next: T, ...groups: (readonly (keyof T & string)[])
  * Every edit shows at once and resolves when it is safe on this phone. `seen` is what a form opened
  * with: only what differs from it is sent, so that other members' edits to the rest stand.
  */
-export class Meetings implements SyncFeature {
-  readonly handlers: Record<string, IntentHandler<string>> = {
-    // Others can add items while the deletion waits in the queue.
-    [DELETE_MEETING]: {
-      prepare: async (meetingId) => this.agendaDeletions(meetingId),
-    },
-  };
-
+export class Meetings {
   constructor(
     private readonly context: CaseFileContext,
     private readonly sync: Sync,
@@ -50,12 +40,9 @@ export class Meetings implements SyncFeature {
     await this.update(textOfMeeting(next), { op: 'update', table: 'meetings', id, fields });
   }
 
-  async delete(id: string): Promise<void> {
-    await this.sync.submit({
-      text: '',
-      edits: [{ op: 'delete', table: 'meetings', id }, ...this.agendaDeletions(id)],
-      handler: { kind: DELETE_MEETING, data: id },
-    });
+  /** Its agenda goes with it. */
+  delete(id: string): Promise<void> {
+    return this.submit('', { op: 'delete', table: 'meetings', id });
   }
 
   async addItem(meetingId: string, content: AgendaItemContent): Promise<string> {
@@ -67,7 +54,8 @@ export class Meetings implements SyncFeature {
   }
 
   async editItem(id: string, seen: AgendaItemContent, next: AgendaItemContent): Promise<void> {
-    const fields = changes(seen, next, ['title'], ['topicIds'], ...TABLES.agendaItems.together);
+    const { together } = TABLES.agendaItems;
+    const fields = changes(seen, next, ['title'], ['topicIds'], ['resolutionText'], ...together);
     await this.update(this.textOfItem(next), { op: 'update', table: 'agendaItems', id, fields });
   }
 
@@ -90,10 +78,6 @@ export class Meetings implements SyncFeature {
 
   private agenda(meetingId: string): AgendaItem[] {
     return agendaOf(this.records.agendaItems, meetingId);
-  }
-
-  private agendaDeletions(meetingId: string): RowEdit[] {
-    return this.agenda(meetingId).map(({ id }) => ({ op: 'delete', table: 'agendaItems', id }));
   }
 
   private textOfItem(item: AgendaItemContent): string {

@@ -1,7 +1,7 @@
 import type { Keyring, PlainRow, RowWrite, SealedMail, TableName } from '@beiratsakte/protocol';
 import type { AppState } from '../../stores/appStore';
 import type { Inbound, RecordsChange } from '../../stores/slices/records';
-import type { RowEdit, RowLookup } from './intent';
+import type { Intent, RowEdit, RowLookup } from './intent';
 
 /** A change to what the server keeps beside an inbound row. */
 export interface InboundEdit {
@@ -36,6 +36,8 @@ export interface InboundFeed {
   knowsMore(cached: Inbound, server: Inbound): boolean;
   /** The row as the server takes it back, if this phone still has it. */
   toWire(cached: Inbound): Promise<SealedMail | null>;
+  /** Drops what this phone keeps of a row that is deleted for good. */
+  forget(id: string): Promise<void>;
 }
 
 export type Owned = Record<string, unknown>;
@@ -51,6 +53,8 @@ export interface OwnedColumns {
 export interface SyncFeature {
   /** By the `kind` that intents name. */
   readonly handlers?: Record<string, IntentHandler>;
+  /** Has a say in every new intent, whichever feature made it. */
+  amend?(intent: Intent): Intent;
   /** Derived state that changes in the same step as the records. */
   project?(change: RecordsChange): Partial<AppState>;
   /** Work for after a restore, before the rows are handed back. */

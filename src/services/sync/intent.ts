@@ -4,8 +4,14 @@ import type { ProblemCode } from '../problem';
 export type RowEdit<T extends TableName = TableName> = {
   [Name in T]: { table: Name; id: string } & (
     | { op: 'create'; fields: Fields<Name> }
-    | { op: 'update'; fields: Partial<Fields<Name>> }
-    | { op: 'delete' }
+    | {
+        op: 'update';
+        fields: Partial<Fields<Name>>;
+        /** What its author saw in the texts and sets that it changes. Sync notes it. */
+        base?: Record<string, unknown>;
+      }
+    // A row that can be restored goes to the trash instead. Once queued, a delete is for good.
+    | { op: 'delete'; forGood?: true }
   );
 }[T];
 
@@ -26,14 +32,29 @@ export interface QueuedIntent extends Intent {
   seen: number;
 }
 
+export interface RowName<T extends TableName = TableName> {
+  table: T;
+  id: string;
+}
+
+/** What an intent was about, without its content. */
+export interface Change extends RowName {
+  op: RowEdit['op'] | 'restore';
+  fields: string[];
+  /** The row's kind, where its table has kinds. */
+  kind?: string;
+  parent?: RowName;
+}
+
 export interface UnsavedIntent extends Pick<QueuedIntent, 'id' | 'at' | 'text'> {
   problem: ProblemCode;
   detail?: unknown;
+  change?: Change;
 }
 
 export type RowLookup = <T extends TableName>(table: T, id: string) => PlainRow<T> | undefined;
 
-export const rowKey = ({ table, id }: { table: TableName; id: string }): string => `${table}/${id}`;
+export const rowKey = ({ table, id }: RowName): string => `${table}/${id}`;
 
 export const valueOf = (edit: RowEdit, field = ''): unknown =>
   edit.op === 'delete' ? undefined : (edit.fields as Record<string, unknown>)[field];

@@ -1,5 +1,8 @@
-import { clearColumns, layoutOf, recordOf, type PlainRow } from '@beiratsakte/protocol';
+import { clearColumns, describeTable, layoutOf, recordOf } from '@beiratsakte/protocol';
+import type { PlainRow, TableName } from '@beiratsakte/protocol';
 import { rowKey, type RowEdit } from './intent';
+import { withTextsOfBoth } from './keptTexts';
+import { withSetEdit, withSetOfBoth } from './sets';
 
 type Values = Record<string, unknown>;
 
@@ -24,6 +27,18 @@ export const lastEditOf = (row: PlainRow | undefined, edit: RowEdit): number =>
     ? Math.max(0, ...Object.keys(edit.fields).map((field) => row.times[field] ?? 0))
     : 0;
 
+function applyUpdate(row: PlainRow, edit: RowEdit & { op: 'update' }, time: number): PlainRow {
+  const values: Values = { ...edit.fields };
+  let next = row;
+  for (const field of describeTable(edit.table).sets ?? []) {
+    if (edit.base?.[field]) {
+      next = withSetEdit(next, field, { from: edit.base[field], to: values[field] }, time);
+      delete values[field];
+    }
+  }
+  return withLater(next, values, () => time);
+}
+
 /** A delete beats edits. Returns `row` itself where the edit changes nothing. */
 export function applyEdit(
   row: PlainRow | undefined,
@@ -46,7 +61,7 @@ export function applyEdit(
         fields: clearColumns(layoutOf(edit.table), row.fields),
         times: { deleted: time },
       } as PlainRow)
-    : withLater(row, edit.fields, () => time);
+    : applyUpdate(row, edit, time);
 }
 
 /** For an edit that was made from the row as it stands, and so comes after it in any case. */
@@ -54,11 +69,15 @@ export const applyOnTop: typeof applyEdit = (row, edit, time) =>
   applyEdit(row, edit, Math.max(time, lastEditOf(row, edit) + 1));
 
 /** Merges two histories of one row. Returns `theirs` itself if `ours` adds nothing. */
-export function mergeRows(theirs: PlainRow, ours: PlainRow): PlainRow {
+export function mergeRows(table: TableName, theirs: PlainRow, ours: PlainRow): PlainRow {
   if (theirs.deleted || ours.deleted) {
     return theirs.deleted ? theirs : ours;
   }
-  return withLater(theirs, ours.fields, (field) => ours.times[field] ?? 0);
+  let merged = withLater(theirs, ours.fields, (field) => ours.times[field] ?? 0);
+  for (const field of describeTable(table).sets ?? []) {
+    merged = withSetOfBoth(merged, field, [theirs, ours]);
+  }
+  return withTextsOfBoth(table, merged, [theirs, ours]);
 }
 
 /** Folds the edits that one intent makes to the same row into one. */

@@ -1,4 +1,4 @@
-import { PUT_ROUTES, describeTable, sealRow } from '@beiratsakte/protocol';
+import { PUT_ROUTES, sealRow } from '@beiratsakte/protocol';
 import type { EditableTable, Keyring, PlainRow, RowWrite, TableName } from '@beiratsakte/protocol';
 import type { Api } from '../api/api';
 import type { CaseFileContext } from '../context';
@@ -7,15 +7,10 @@ import { Problem } from '../problem';
 import type { InboundEdit, SyncAdapter } from './adapter';
 import type { Cache } from './cache';
 import { CLOCK_TOLERANCE_MS, type Clock } from './clock';
+import { requireLiveRows, trashedAt } from './deletion';
 import { handlerOf } from './handlers';
-import {
-  hasArrived,
-  rowKey,
-  valueOf,
-  type QueuedIntent,
-  type RowEdit,
-  type RowLookup,
-} from './intent';
+import { hasArrived, rowKey, type QueuedIntent, type RowEdit } from './intent';
+import { keepingTexts } from './keptTexts';
 import { applyEdit, applyOnTop, foldEdits } from './merge';
 import type { Queue } from './queue';
 import { datedBy } from './stamp';
@@ -67,27 +62,6 @@ async function put(api: Api, writes: RowWrite[]): Promise<void> {
   }
 }
 
-function parentOf(edit: RowEdit): { table: TableName; id: string } | undefined {
-  const { parent } = describeTable(edit.table);
-  return parent && { table: parent.table, id: String(valueOf(edit, parent.field)) };
-}
-
-/** An edit to a deleted row, or a new row under one, would be saved but never seen. */
-function requireLiveRows(edits: readonly RowEdit[], confirmed: RowLookup): void {
-  const created = new Set(edits.filter(({ op }) => op === 'create').map(rowKey));
-  const needed = edits.flatMap((edit) => {
-    if (edit.op === 'create') {
-      return parentOf(edit) ?? [];
-    }
-    return edit.op === 'update' ? edit : [];
-  });
-  for (const row of needed) {
-    if (!created.has(rowKey(row)) && (confirmed(row.table, row.id)?.deleted ?? true)) {
-      throw new Problem('deleted_meanwhile');
-    }
-  }
-}
-
 /** Turns an intent into rows, merged with what the server holds and sealed under today's epoch. */
 export class Pusher {
   constructor(
@@ -133,11 +107,14 @@ export class Pusher {
 
   private rowsOf(intent: QueuedIntent, derived: RowEdit[], time: number): Outgoing[] {
     const own = new Set(intent.edits.map(rowKey));
+    const by = this.context.user.id;
     const ranAhead = intent.at > time + CLOCK_TOLERANCE_MS;
     return foldEdits([...intent.edits, ...derived]).flatMap((edit): Outgoing[] => {
       const before = this.cache.row(edit.table, edit.id);
       const apply = own.has(rowKey(edit)) ? applyEdit : applyOnTop;
-      const row = apply(before, ranAhead ? datedBy(time, edit) : edit, time);
+      const dated = trashedAt(this.clock.now(), ranAhead ? datedBy(time, edit) : edit);
+      const after = apply(before, dated, time);
+      const row = before && after ? keepingTexts(before, after, edit, { by, time }) : after;
       return row && row !== before ? [{ table: edit.table, row }] : [];
     });
   }

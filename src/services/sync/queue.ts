@@ -1,7 +1,7 @@
 import { Mutex } from 'async-mutex';
 import type { Problem } from '../problem';
 import type { Vault } from '../storage/vault';
-import type { QueuedIntent, UnsavedIntent } from './intent';
+import type { Change, QueuedIntent, UnsavedIntent } from './intent';
 
 const QUEUED = 'queue/intent/';
 const TIMES = 'queue/times';
@@ -63,8 +63,15 @@ export class Queue {
     }
   }
 
-  setAside({ id, at, text }: QueuedIntent, { code, detail }: Problem): Promise<void> {
-    return this.changeUnsaved((unsaved) => [...unsaved, { id, at, text, problem: code, detail }]);
+  setAside(
+    { id, at, text }: QueuedIntent,
+    { code, detail }: Problem,
+    change?: Change,
+  ): Promise<void> {
+    return this.changeUnsaved((unsaved) => [
+      ...unsaved,
+      { id, at, text, problem: code, detail, change },
+    ]);
   }
 
   dismiss(id: string): Promise<void> {

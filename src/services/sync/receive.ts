@@ -61,7 +61,7 @@ const rowJudge =
       return fresh;
     }
     if (cached.ahead) {
-      const merged = mergeRows(row, cached.row);
+      const merged = mergeRows(table, row, cached.row);
       const knowsMore = cached.owned && adapter.owned[table]?.knowsMore(cached.owned, fresh.owned);
       const owned = knowsMore ? cached.owned : fresh.owned;
       const rev = Math.max(row.rev, cached.row.rev);

@@ -23,9 +23,19 @@ function withWholeGroup(edit: RowEdit, shown: RowLookup): RowEdit {
   return { ...edit, fields } as RowEdit;
 }
 
+function withBase(edit: RowEdit, shown: RowLookup): RowEdit {
+  if (edit.op !== 'update') {
+    return edit;
+  }
+  const { texts = [], sets = [] } = describeTable(edit.table);
+  const fields = [...texts, ...sets].filter((field) => field in edit.fields);
+  const values: Record<string, unknown> = shown(edit.table, edit.id)?.fields ?? {};
+  return fields.length > 0 ? { ...edit, base: recordOf(fields, (field) => values[field]) } : edit;
+}
+
 /** Notes when an intent was made and what its author saw. */
 export function stamp(intent: Intent, { at, derived, shown, confirmed }: Moment): QueuedIntent {
-  const edits = intent.edits.map((edit) => withWholeGroup(edit, shown));
+  const edits = intent.edits.map((edit) => withBase(withWholeGroup(edit, shown), shown));
   const times = [...edits, ...derived].map((edit) =>
     lastEditOf(confirmed(edit.table, edit.id), edit),
   );

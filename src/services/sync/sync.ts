@@ -1,14 +1,16 @@
 import { Mutex } from 'async-mutex';
 import type { CaseFileContext } from '../context';
 import { logFailure } from '../failureLog';
+import { Problem } from '../problem';
 import { PersistentTask } from '../tasking/persistentTask';
 import type { SyncAdapter } from './adapter';
 import { Cache } from './cache';
 import { Clock } from './clock';
+import { changeOf, endsInTrash, forgetDeletedInbound } from './deletion';
 import { EarlySender } from './earlySender';
 import { handlerOf } from './handlers';
 import { Intake } from './intake';
-import { buildsOn, hasArrived, type Intent, type QueuedIntent } from './intent';
+import { buildsOn, hasArrived, type Intent, type QueuedIntent, type RowLookup } from './intent';
 import { Pusher } from './push';
 import { Queue } from './queue';
 import { Replayer } from './replay';
@@ -51,6 +53,9 @@ export class Sync {
   now(): number {
     return this.clock.now();
   }
+
+  /** A row as the server is known to hold it, without this phone's queued edits. */
+  readonly confirmed: RowLookup = (table, id) => this.cache.row(table, id);
 
   /** Pulls what is new, then replays the queue. A failure is retried with backoff. */
   async refresh(): Promise<void> {
@@ -130,7 +135,8 @@ export class Sync {
     this.view.publish({ loaded: this.cache.progress.filled });
   }
 
-  private stamp(intent: Intent): QueuedIntent {
+  private stamp(made: Intent): QueuedIntent {
+    const intent = this.adapter.features().reduce((it, feature) => feature.amend?.(it) ?? it, made);
     const shown = this.view.row;
     const derived = handlerOf(this.adapter, intent).derive(shown);
     return stamp(intent, { at: this.now(), derived, shown, confirmed: this.cache.row });
@@ -147,6 +153,7 @@ export class Sync {
     for (let intent = this.firstReady(); intent; intent = this.firstReady()) {
       await this.settle(intent);
     }
+    await forgetDeletedInbound(this.cache, this.adapter.inbound);
   }
 
   /** The first intent that waits for neither side work nor a newer app, nor for one that does. */
@@ -170,8 +177,9 @@ export class Sync {
   private async settle(intent: QueuedIntent): Promise<void> {
     const due = (): Promise<boolean> => this.queue.isDue(intent);
     const refusal = (await due()) && (await this.replayer.send(intent, due));
-    if (refusal && intent.text && (await due())) {
-      await this.queue.setAside(intent, refusal);
+    const problem = refusal || (endsInTrash(intent, this.cache.row) && new Problem('in_trash'));
+    if (problem && intent.text && (await due())) {
+      await this.queue.setAside(intent, problem, changeOf(intent, this.cache.row));
     }
     await this.dequeue(intent);
   }

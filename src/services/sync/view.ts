@@ -14,6 +14,7 @@ import { handlerOf } from './handlers';
 import { hasArrived, rowKey, type RowLookup } from './intent';
 import { applyOnTop } from './merge';
 import type { Queue } from './queue';
+import { TrashSorter } from './trashSorter';
 
 const nothingTouched = (): RecordsChange['touched'] => recordOf(FEED_NAMES, () => new Set());
 
@@ -23,6 +24,7 @@ export class View {
   private inboundOverlay = new Map<string, InboundEdit['fields']>();
   private overlaid: Queue['intents'] = [];
   private touched = nothingTouched();
+  private readonly sorter = new TrashSorter();
 
   constructor(
     private readonly store: ScopedStore,
@@ -52,36 +54,19 @@ export class View {
     const { touched, cache } = this;
     this.touched = nothingTouched();
     const before = this.store.get().records;
-    let records = before;
-    for (const feed of FEED_NAMES.filter((name) => touched[name].size > 0)) {
-      records = { ...records, [feed]: this.renewed(feed, before[feed], touched[feed]) };
-    }
+    const { records, trash } = this.sorter.renew(this.store.get(), touched, {
+      row: this.row,
+      item: (feed, id) => (feed === 'inboundMails' ? this.inboundOf(id) : this.itemOf(feed, id)),
+    });
     const { intents: queue, unsaved } = this.queue;
     const flawed = FEED_NAMES.flatMap((feed) => [...cache.feed(feed).flawed.values()]);
     const newerRows = flawed.filter(({ newer }) => newer).length;
     const counts = { newerRows, unverifiableRows: flawed.length - newerRows };
-    const change: Partial<AppState> = { records, queue, unsaved, ...counts, ...along };
+    const change: Partial<AppState> = { records, trash, queue, unsaved, ...counts, ...along };
     for (const feature of this.adapter.features()) {
       Object.assign(change, feature.project?.({ before, after: records, touched }));
     }
     this.store.set(change);
-  }
-
-  private renewed(
-    feed: FeedName,
-    earlier: ReadonlyMap<string, object>,
-    ids: Set<string>,
-  ): Map<string, object> {
-    const items = new Map(earlier);
-    for (const id of ids) {
-      const item = feed === 'inboundMails' ? this.inboundOf(id) : this.itemOf(feed, id);
-      if (item) {
-        items.set(id, item);
-      } else {
-        items.delete(id);
-      }
-    }
-    return items;
   }
 
   private inboundOf(id: string): MailItem | undefined {

@@ -5,9 +5,10 @@ import {
   type Fields,
   type InboundMail,
   type OwnedFields,
+  type ReplacedText,
   type TableName,
 } from '@beiratsakte/protocol';
-import type { QueuedIntent, UnsavedIntent } from '../../services/sync/intent';
+import type { QueuedIntent, RowName, UnsavedIntent } from '../../services/sync/intent';
 
 /** A row as the screens see it: decrypted, with this phone's queued edits applied. */
 export type Item<T extends TableName> = Fields<T> &
@@ -39,9 +40,18 @@ export interface RecordsChange {
   touched: Record<FeedName, Set<string>>;
 }
 
+export interface OwnReplacedText extends ReplacedText {
+  key: string;
+  row: RowName;
+  /** What the field holds now. */
+  standing: { text: string; by?: string };
+}
+
 export interface RecordsSlice {
   /** Deleted rows are absent. An item keeps its identity until it changes. */
   records: Records;
+  /** The deleted rows that can be restored, and all that belongs to a deleted row. */
+  trash: Records;
   /** Whether the cache has been read, and has been filled from the server at least once. */
   loaded: boolean;
   /** The last attempt to read the cache or to pull failed. It is made again by itself. */
@@ -56,10 +66,16 @@ export interface RecordsSlice {
   outdated: 'app' | 'server' | null;
   queue: readonly QueuedIntent[];
   unsaved: readonly UnsavedIntent[];
+  /** This member's texts that another's edit has replaced, until they have read of it. */
+  replacedTexts: readonly OwnReplacedText[];
 }
 
+const noRecords = (): Records =>
+  recordOf([...TABLE_NAMES, 'inboundMails'], () => new Map<string, never>());
+
 export const recordsSlice = (): RecordsSlice => ({
-  records: recordOf([...TABLE_NAMES, 'inboundMails'], () => new Map<string, never>()),
+  records: noRecords(),
+  trash: noRecords(),
   loaded: false,
   loadFailed: false,
   pullProgress: null,
@@ -68,4 +84,5 @@ export const recordsSlice = (): RecordsSlice => ({
   outdated: null,
   queue: [],
   unsaved: [],
+  replacedTexts: [],
 });

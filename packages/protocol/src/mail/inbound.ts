@@ -94,6 +94,8 @@ export const MailDetails = z.object({
    * and original are the attached mail's own, and `receivedAt` is when the forward arrived.
    */
   forwardedBy: Mailbox.optional(),
+  /** The id of that forward, which is a mail of its own if it says anything. */
+  forwardId: Id.optional(),
   /** So many mails were attached to this forward by a member. Each is a mail of its own. */
   unpacked: Counter.optional(),
   automatic: z.enum(['reply', 'receipt', 'delay', 'bounce']).optional(),

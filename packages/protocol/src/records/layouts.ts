@@ -12,6 +12,7 @@ export interface Layout {
  */
 export const LAYOUTS: Record<TableName, readonly Layout[]> = {
   topics: [{ clear: ['status', 'createdBy'], sealed: ['title'] }],
+  mailMarks: [{ clear: ['withoutOriginal'], sealed: [] }],
   tasks: [{ clear: ['topicId', 'assigneeId', 'dueDate', 'done'], sealed: ['text'] }],
   historyEntries: [{ clear: ['topicId', 'kind', 'refId', 'at', 'actorId'], sealed: ['payload'] }],
   meetings: [{ clear: ['date', 'createdAt'], sealed: ['location'] }],

@@ -24,6 +24,8 @@ export type SealedRow<T extends TableName = TableName> = {
   layout?: number;
   rev: number;
   deleted: boolean;
+  /** Tells the server to send no notice of it. Phones go by what `metaEnc` says. */
+  inTrash?: boolean;
   updatedAt: number;
   metaEnc: string;
 } & ClearFields<T> & { [K in keyof Values<T, 'sealed'> & string as `${K}Enc`]: string | null };
@@ -50,6 +52,7 @@ export function sealedRowShape(table: TableName): z.ZodRawShape {
       .default(1),
     rev: Counter.min(1),
     deleted: z.boolean(),
+    inTrash: z.boolean().default(false),
     updatedAt: Timestamp,
     metaEnc: envelopeFor('meta'),
     ...clear,

@@ -84,7 +84,8 @@ export async function sealRow<T extends TableName>(
     toJsonBytes({ times: row.times, extra: Object.fromEntries(extra) }),
   );
   const columns = envelopes.map((bytes, at) => [`${names[at]}Enc`, bytes && toBase64(bytes)]);
-  return { ...head, ...clear, ...Object.fromEntries(columns), metaEnc: toBase64(meta) };
+  const hint = content.trashed ? { inTrash: true } : {};
+  return { ...head, ...hint, ...clear, ...Object.fromEntries(columns), metaEnc: toBase64(meta) };
 }
 
 const openValue = (keyring: Keyring, place: Place, envelope: Uint8Array | null = null): unknown =>

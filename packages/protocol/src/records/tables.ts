@@ -1,6 +1,7 @@
 import { z } from 'zod';
 import { LIMITS } from '../limits';
 import { Bytes32, Counter, Day, Id, Timestamp } from '../values';
+import { KEPT_TEXTS, TRASHED } from './sharedFields';
 
 export const TopicStatus = z.enum([
   'open',
@@ -13,6 +14,17 @@ export type TopicStatus = z.infer<typeof TopicStatus>;
 
 export const DocumentKind = z.enum(['pdf', 'image', 'signature_image', 'other']);
 export type DocumentKind = z.infer<typeof DocumentKind>;
+
+export const RestorableTable = z.enum([
+  'topics',
+  'tasks',
+  'historyEntries',
+  'meetings',
+  'agendaItems',
+  'documents',
+  'mailMarks',
+]);
+export type RestorableTable = z.infer<typeof RestorableTable>;
 
 export const MimeType = z.string().regex(/^[\w.+-]{1,100}\/[\w.+-]{1,150}$/);
 
@@ -38,6 +50,8 @@ export interface TableDescription {
   authorless?: boolean;
   /** The row that this one belongs to, and is not shown without. */
   parent?: { field: string; table: 'topics' | 'meetings' };
+  /** Another row that takes this one along when it is deleted. It need not exist. */
+  goesWith?: { field: string; table: 'mailMarks' };
   /** A field that names a row which has to be saved first. */
   refers?: string;
   /** The clear fields that hold storage keys. A blob stays for as long as a live row names it. */
@@ -46,6 +60,12 @@ export interface TableDescription {
   madeAt?: string;
   /** Groups of fields that merge as one. */
   together?: readonly (readonly string[])[];
+  /** Lists of ids that merge as sets. */
+  sets?: readonly string[];
+  /** Texts that are kept when an edit replaces them unseen. It takes `KEPT_TEXTS` in `extra`. */
+  texts?: readonly string[];
+  /** Deleted rows go to the trash: all, or those with these values. It takes `TRASHED` in `extra`. */
+  restorable?: true | Record<string, string>;
 }
 
 const IN_TOPIC = { field: 'topicId', table: 'topics' } as const;
@@ -55,25 +75,38 @@ export const TABLES = {
     path: '/topics',
     clear: { status: TopicStatus, createdBy: Id },
     sealed: { title: text(LIMITS.title) },
-    extra: { createdAt: Timestamp },
+    extra: { createdAt: Timestamp, ...KEPT_TEXTS, ...TRASHED },
     owned: {},
     author: 'createdBy',
     madeAt: 'createdAt',
+    texts: ['title'],
+    restorable: true,
+  },
+  /** What members have deleted of the arrived mail with the same id. A tombstone ends that mail. */
+  mailMarks: {
+    path: '/mail-marks',
+    clear: { withoutOriginal: z.boolean() },
+    sealed: {},
+    extra: TRASHED,
+    owned: {},
+    restorable: true,
   },
   tasks: {
     path: '/tasks',
     clear: { topicId: Id, assigneeId: Id.nullable(), dueDate: Day.nullable(), done: z.boolean() },
     sealed: { text: text(LIMITS.taskText) },
-    extra: { createdAt: Timestamp },
+    extra: { createdAt: Timestamp, ...KEPT_TEXTS, ...TRASHED },
     owned: {},
     parent: IN_TOPIC,
     madeAt: 'createdAt',
+    texts: ['text'],
+    restorable: true,
   },
   historyEntries: {
     path: '/history-entries',
     clear: {
       topicId: Id,
-      kind: z.enum(['mail_in', 'mail_out', 'status', 'note', 'document']),
+      kind: z.enum(['mail_in', 'mail_out', 'status', 'note', 'document', 'deleted', 'restored']),
       refId: Id.nullable(),
       at: Timestamp,
       actorId: Id.nullable(),
@@ -91,23 +124,29 @@ export const TABLES = {
         editedAt: Timestamp.optional(),
         /** When a mail that a member forwarded was first sent. */
         firstSentAt: Timestamp.optional(),
+        /** What was deleted or restored. */
+        item: z.object({ table: RestorableTable, id: Id }).optional(),
       }),
     },
     // A filed mail's key and digest, so that it cannot be swapped later.
-    extra: { filedMail: z.object({ key: Bytes32, digest: Bytes32 }).nullable() },
+    extra: { filedMail: z.object({ key: Bytes32, digest: Bytes32 }).nullable(), ...TRASHED },
     owned: {},
     parent: IN_TOPIC,
+    goesWith: { field: 'refId', table: 'mailMarks' },
     refers: 'refId',
     author: 'actorId',
     madeAt: 'at',
+    restorable: { kind: 'note' },
   },
   meetings: {
     path: '/meetings',
     clear: { date: Day, createdAt: Timestamp },
     sealed: { location: text(LIMITS.location) },
-    extra: {},
+    extra: { ...KEPT_TEXTS, ...TRASHED },
     owned: {},
     madeAt: 'createdAt',
+    texts: ['location'],
+    restorable: true,
   },
   agendaItems: {
     path: '/agenda-items',
@@ -125,20 +164,17 @@ export const TABLES = {
       voteBasis: z.enum(['heads', 'shares', 'units']),
       /** The digits after the decimal mark. */
       voteFractions: z.object({ for: VoteFraction, against: VoteFraction, abstain: VoteFraction }),
+      ...KEPT_TEXTS,
+      ...TRASHED,
     },
     owned: {},
     parent: { field: 'meetingId', table: 'meetings' },
     together: [
-      [
-        'resolutionText',
-        'votesFor',
-        'votesAgainst',
-        'votesAbstain',
-        'voteBasis',
-        'voteFractions',
-        'outcome',
-      ],
+      ['votesFor', 'votesAgainst', 'votesAbstain', 'voteBasis', 'voteFractions', 'outcome'],
     ],
+    sets: ['topicIds'],
+    texts: ['title', 'resolutionText'],
+    restorable: true,
   },
   documents: {
     path: '/documents',
@@ -185,6 +221,8 @@ export const TABLES = {
       textSha256: Bytes32.nullish(),
       /** Set for an attachment, whose blob stays under its mail's key. */
       mail: z.object({ id: Id, key: Bytes32 }).nullable(),
+      ...KEPT_TEXTS,
+      ...TRASHED,
     },
     owned: {},
     blobs: ['storageKey', 'thumbnailKey', 'textKey'],
@@ -192,6 +230,8 @@ export const TABLES = {
     // A mail's attachment has no uploader.
     authorless: true,
     madeAt: 'uploadedAt',
+    texts: ['name'],
+    restorable: true,
     together: [
       ['thumbnailKey', 'thumbnailSha256'],
       ['textIndex', 'textKey', 'textSha256'],

@@ -48,7 +48,7 @@ export async function unpackForward(
       await commitMail(
         ctx,
         sealer,
-        { ...mail, forwardedBy, fromMember, report: undefined },
+        { ...mail, forwardedBy, forwardId: forward.mailId, fromMember, report: undefined },
         digest,
       );
     } finally {

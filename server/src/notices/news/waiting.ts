@@ -18,15 +18,17 @@ const NOTICED = sql`coalesce(m."noticedSeq", 0)`;
 const unfetchedMail = (condition: RawBuilder<unknown>): Oldest => sql`(
   select min(i."receivedAt") from "inboundMails" i
   where i."associationId" = a.id and i."noticeSeq" > coalesce(m."fetchedSeq", 0) and ${condition}
-    and i."failsDmarc" = 0 and i.dismissed = 0 and i."receivedAt" >= coalesce(m."decidedAt", 0))`;
+    and i."failsDmarc" = 0 and i.dismissed = 0 and i."receivedAt" >= coalesce(m."decidedAt", 0)
+    and not exists (
+      select 1 from "mailMarks" k where k."associationId" = a.id and k.id = i.id and k."inTrash" = 1))`;
 
 const openTask = (condition: RawBuilder<unknown>): Oldest => sql`(
   select min(t."updatedAt") from tasks t
   where t."associationId" = a.id and t."assigneeId" = m."userId" and t.done = 0 and t.deleted = 0
-    and ${condition} and exists (
+    and t."inTrash" = 0 and ${condition} and exists (
       select 1 from topics p
       where p."associationId" = a.id and p.id = t."topicId" and p.deleted = 0
-        and p.status <> 'archived'))`;
+        and p."inTrash" = 0 and p.status <> 'archived'))`;
 
 /** The members with something to be told. One statement, so that it agrees with `counter`. */
 export function findWaiting(
