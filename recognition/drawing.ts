@@ -15,7 +15,7 @@ function sheet(width: number, height: number): CanvasRenderingContext2D {
   const canvas = Object.assign(document.createElement('canvas'), size);
   const context = canvas.getContext('2d', { willReadFrequently: true });
   if (!context) {
-    throw new Error('There is no memory for a canvas.');
+    throw new RangeError('There is no memory for a canvas.');
   }
   context.fillStyle = 'white';
   context.fillRect(0, 0, size.width, size.height);

@@ -21,13 +21,29 @@ function send(reply: Reply): void {
   }
 }
 
+/** These errors come of an old engine or a lack of memory, so another phone may succeed. */
+function unlessOwnFault(error: unknown): null {
+  if ([TypeError, ReferenceError, RangeError].some((kind) => error instanceof kind)) {
+    throw error;
+  }
+  return null;
+}
+
+/** The app sends only PDFs that it has opened itself, and HEIC is a format that only iPhones decode. */
+function open(blob: Blob): Promise<Drawable | null> {
+  if (blob.type === 'application/pdf') {
+    return openPdf(blob);
+  }
+  return /hei[cf]/.test(blob.type) ? openPhoto(blob) : openPhoto(blob).catch(unlessOwnFault);
+}
+
 /** Null where the page cannot be drawn. */
 async function drawn<T>(
   page: number,
   side: number,
   take: (context: CanvasRenderingContext2D) => T,
 ): Promise<T | null> {
-  const context = await file?.draw(page, side).catch(() => null);
+  const context = await file?.draw(page, side).catch(unlessOwnFault);
   if (!context) {
     return null;
   }
@@ -59,7 +75,7 @@ async function answer(request: Request): Promise<string | null> {
       const blob = new Blob(pieces, { type: request.mimeType });
       pieces = [];
       await file?.close();
-      file = await (blob.type === 'application/pdf' ? openPdf : openPhoto)(blob).catch(() => null);
+      file = await open(blob);
       return null;
     }
     case 'read': {

@@ -1,4 +1,4 @@
-import { EventEmitter } from 'node:events';
+import { EventEmitter, setMaxListeners } from 'node:events';
 import { mkdtempSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
@@ -11,6 +11,9 @@ import { cachedScrypt } from './cachedScrypt';
 import { nodeFiles } from './nodeFiles';
 import { nodeMedia } from './nodeMedia';
 import { NodeNetwork } from './nodeNetwork';
+
+// Each of a session's services listens to its signal, which Node would take for a leak.
+setMaxListeners(50);
 
 function missing(what: string): never {
   throw new Error(`This phone has no ${what}.`);

@@ -6,10 +6,10 @@ import type { Column, Range, Table } from '../../../services/documents/readingBl
 import { GUTTER } from '../../../theme';
 import { MarkedPiece } from './MarkedPiece';
 
-const LETTER_WIDTH = 7.8;
+const LETTER_WIDTH = 7.5;
 const CELL_PADDING = 6;
 /** In letters. Longer text wraps. */
-const COLUMN = { least: 14, most: 30 };
+const COLUMN = { least: 11, most: 30 };
 const INSET = { paddingHorizontal: GUTTER, paddingTop: 6, paddingBottom: 14 };
 
 const Line = styled.View<{ $header: boolean }>`

@@ -3,6 +3,7 @@ import * as fs from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
+export const MainBundlePath = '/Bundle/Beiratsakte.app';
 export const container = fs.mkdtempSync(join(tmpdir(), 'beiratsakte-native-'));
 export const DocumentDirectoryPath = `${container}/Documents`;
 export const CachesDirectoryPath = `${container}/Caches`;
