@@ -85,6 +85,19 @@ export default [
   },
   { files: SHIPPED, ignores: TESTS, rules: { 'no-console': 'error' } },
   {
+    files: ['server/src/**'],
+    ignores: [...TESTS, 'server/src/time.ts'],
+    rules: {
+      'no-restricted-syntax': [
+        'error',
+        ...[
+          'MemberExpression[object.name="Date"][property.name="now"]',
+          'NewExpression[callee.name="Date"][arguments.length=0]',
+        ].map((selector) => ({ selector, message: 'The server has one clock: ctx.now.' })),
+      ],
+    },
+  },
+  {
     files: ['src/**', 'packages/**'],
     ignores: TESTS,
     rules: {

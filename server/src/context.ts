@@ -1,8 +1,8 @@
 import type { FastifyBaseLogger } from 'fastify';
-import type { Transporter } from 'nodemailer';
 import type { Background } from './background';
 import type { BlobStore } from './blobs/blobStore';
 import type { Database } from './db/schema';
+import type { Relay } from './notices/relay';
 import type { Signals } from './push/signals';
 import type { Settings } from './settings';
 
@@ -10,7 +10,7 @@ export interface ServerContext {
   settings: Settings;
   db: Database;
   blobs: BlobStore;
-  relay: Transporter;
+  relay: Relay;
   signals: Signals;
   background: Background;
   log: FastifyBaseLogger;

@@ -7,7 +7,8 @@ import { Background } from './background';
 import { openBlobStore } from './blobs/open';
 import type { ServerContext } from './context';
 import { migrate } from './db/migrate';
-import { databaseSetting, openDatabase } from './db/open';
+import { databaseSetting, openDatabase, withDatabase } from './db/open';
+import { keepingReserve, warnOfFullDisk } from './diskReserve';
 import { registerFiles } from './files/routes';
 import { createApp, type LogStream } from './http/app';
 import { registerOperatorRoutes } from './http/operatorRoutes';
@@ -22,7 +23,7 @@ import { registerSignalSocket } from './push/socket';
 import { registerRecords } from './records/routes';
 import type { Settings } from './settings';
 import { relyingOn } from './settingsError';
-import { HOUR } from './time';
+import { HOUR, systemClock } from './time';
 
 /** What the server takes from the world around it, where that is not a setting. */
 export interface Surroundings extends Pick<ServerContext, 'db' | 'now' | 'resolveDns'> {
@@ -54,8 +55,10 @@ export async function startServer(
   surroundings: Partial<Surroundings> = {},
 ): Promise<RunningServer> {
   const {
-    db = await relyingOn(databaseSetting(settings), () => openDatabase(settings)),
-    now = Date.now,
+    db = await relyingOn(databaseSetting(settings), () =>
+      openDatabase(settings, { endStalls: true }),
+    ),
+    now = systemClock,
     resolveDns = resolve,
     logStream = process.stdout,
   } = surroundings;
@@ -67,14 +70,14 @@ export async function startServer(
   };
 
   try {
-    await relyingOn(databaseSetting(settings), () => migrate(db));
-    const blobs = await openBlobStore(settings);
-    const relay = await relyingOn('SMTP_URL', () =>
-      connectRelay(settings.SMTP_URL, settings.MAIL_DOMAIN),
-    );
-    const app = await relyingOn('TRUST_PROXY', () => createApp(settings, logStream));
-    const background = new Background(app.log);
     const { DATABASE_URL } = settings;
+    await relyingOn(databaseSetting(settings), () =>
+      DATABASE_URL ? withDatabase(settings, migrate) : migrate(db),
+    );
+    const blobs = keepingReserve(await openBlobStore(settings), settings);
+    const app = await relyingOn('TRUST_PROXY', () => createApp(settings, logStream));
+    const relay = await relyingOn('SMTP_URL', () => connectRelay(settings, app.log, now));
+    const background = new Background(app.log);
     const signals = DATABASE_URL
       ? await relyingOn('DATABASE_URL', () => connectPostgresSignals(DATABASE_URL, db, background))
       : new LocalSignals();
@@ -87,7 +90,8 @@ export async function startServer(
     const ctx = { settings, db, blobs, relay, signals, background, log: app.log, now, resolveDns };
     const router = createRouter(ctx, app);
     FEATURES.forEach((register) => register(ctx, router));
-    background.repeat('clearing partial files', HOUR, async () => blobs.clearPartials?.());
+    background.repeat('clearing partial files', HOUR, async () => blobs.clearPartials?.(now()));
+    background.repeat('watching the disk', HOUR, () => warnOfFullDisk(ctx));
     const mail = await relyingOn('INBOUND_SMTP_PORT', () => startMail(ctx, router));
     closers.push(() => mail.close());
 

@@ -3,10 +3,10 @@ import { askSettings } from './ask/settings';
 import { blobSettings } from './blobs/settings';
 import { fileSettings } from './files/settings';
 import { mailSettings } from './mail/settings';
-import { Port, WebUrl } from './settingValues';
+import { Port, WebUrl, megabytes } from './settingValues';
 import { SettingsError } from './settingsError';
 
-/** Where the data lives: all that backup and restore need. */
+/** Where the data lives: all that the commands beside `serve` need. */
 const StorageSettings = z.object({
   DATA_DIR: z.string(),
   DATABASE_URL: z
@@ -33,6 +33,7 @@ const Settings = StorageSettings.extend({
   LOG_LEVEL: z
     .enum(['silent', 'error', 'warn', 'info'], 'must be silent, error, warn or info')
     .default('info'),
+  DISK_RESERVE_MB: megabytes(0).optional(),
   ...fileSettings,
   ...mailSettings,
   ...askSettings,

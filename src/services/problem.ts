@@ -3,7 +3,12 @@ import type { TextedProblem } from '../i18n/resources';
 /** Every refusal of the server, and what can go wrong on the phone. */
 export type ProblemCode = TextedProblem;
 
-const PASSING: readonly ProblemCode[] = ['offline', 'server_error', 'too_many_attempts'];
+const PASSING: readonly ProblemCode[] = [
+  'offline',
+  'server_error',
+  'server_full',
+  'too_many_attempts',
+];
 
 /** A failure that users are told about. Its code names a text under `problems`. */
 export class Problem extends Error {

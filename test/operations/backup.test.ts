@@ -7,7 +7,7 @@ import { backUp } from '../../server/src/backup/backup';
 import { restore } from '../../server/src/backup/restore';
 import * as blobStores from '../../server/src/blobs/open';
 import { migrate } from '../../server/src/db/migrate';
-import { openDatabase } from '../../server/src/db/open';
+import { openDatabase, withDatabase } from '../../server/src/db/open';
 import { readStorageSettings } from '../../server/src/settings';
 import {
   addFile,
@@ -108,6 +108,19 @@ test('a backup names the files that the store has lost, but no unfinished upload
     copied: [],
     lost: [`${associationId}/${storageKey}`],
   });
+});
+
+test('backup and restore go by the clock they are given', async ({ world }) => {
+  await (await world.found()).client.stop();
+  const folder = scratchFolder();
+  const target = await blankSettings();
+  const now = () => Date.UTC(2040, 0, 1);
+  await backUp(world.server.ctx.settings, folder, now);
+
+  expect((await restore(target, folder, { now })).takenAt).toBe('2040-01-01T00:00:00.000Z');
+  expect(
+    await withDatabase(target, (db) => db.selectFrom('associations').selectAll().execute()),
+  ).toMatchObject([{ restoredAt: now() }]);
 });
 
 test('a backup overwrites nothing, and refuses a place where nothing has run', async ({

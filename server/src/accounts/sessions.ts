@@ -35,13 +35,14 @@ export async function startSession(ctx: ServerContext, user: UserRow): Promise<S
   const grant = grantFor(ctx, user);
   const { id: userId, passwordHash } = user;
   await ctx.db.transaction().execute(async (trx) => {
-    const { numUpdatedRows } = await trx
+    const held = await trx
       .updateTable('users')
       .set({ passwordHash })
       .where((eb) => eb.and({ id: userId, passwordHash }))
+      .returning('suspendedAt')
       .executeTakeFirst();
-    if (!numUpdatedRows) {
-      refuse('wrong_credentials');
+    if (!held || held.suspendedAt) {
+      refuse(held ? 'account_suspended' : 'wrong_credentials');
     }
     await trx
       .insertInto('sessions')

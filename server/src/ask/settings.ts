@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { WebUrl } from '../settingValues';
+import { WebUrl, wholeNumber } from '../settingValues';
 
 const SECONDS_RULE = 'must be a number of seconds from 1 to 300';
 
@@ -15,12 +15,7 @@ export const askSettings = {
     .regex(/^[!-~]+$/, 'must be printable ASCII without spaces')
     .optional(),
   // Under the 60 s after which most proxies give up on a silent request.
-  MODEL_TIMEOUT_SECONDS: z.coerce
-    .number(SECONDS_RULE)
-    .int(SECONDS_RULE)
-    .min(1, SECONDS_RULE)
-    .max(300, SECONDS_RULE)
-    .default(55),
+  MODEL_TIMEOUT_SECONDS: wholeNumber(SECONDS_RULE, 1, 300).default(55),
 };
 
 export type ModelSettings = z.infer<z.ZodObject<typeof askSettings>> & { MODEL_URL: string };

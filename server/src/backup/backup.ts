@@ -6,13 +6,14 @@ import { openFolderStore } from '../blobs/folderStore';
 import { openBlobStore } from '../blobs/open';
 import { syncToDisk } from '../blobs/syncToDisk';
 import { migrate, schemaVersion } from '../db/migrate';
-import { databaseSetting, openDatabase } from '../db/open';
+import { databaseSetting, withDatabase } from '../db/open';
 import type { Database } from '../db/schema';
 import { inSnapshot } from '../db/snapshot';
 import { openSqlite } from '../db/sqlite';
 import { readNeeds } from '../files/sweep';
 import type { StorageSettings } from '../settings';
 import { SettingsError, relyingOn } from '../settingsError';
+import { systemClock } from '../time';
 import { copyTables, tablesOf } from './copyTables';
 import { BLOB_FOLDER, DATABASE_FILE, blobFile, writeManifest } from './manifest';
 
@@ -21,6 +22,7 @@ interface Source {
   db: Database;
   version: string;
   blobs: BlobStore;
+  now(): number;
 }
 
 interface BackupResult {
@@ -81,7 +83,7 @@ async function writeBackup(source: Source, folder: string): Promise<BackupResult
   const partial = await mkdtemp(`${folder}.partial-`);
   try {
     const result = await copyAll(source, partial);
-    await writeManifest(partial, result.copied);
+    await writeManifest(partial, result.copied, source.now());
     await syncToDisk(partial);
     await rename(partial, folder);
     await syncToDisk(dirname(folder));
@@ -92,20 +94,21 @@ async function writeBackup(source: Source, folder: string): Promise<BackupResult
 }
 
 /** Writes one moment of an installation, which may be running, to a new folder. */
-export async function backUp(settings: StorageSettings, folder: string): Promise<BackupResult> {
+export async function backUp(
+  settings: StorageSettings,
+  folder: string,
+  now = systemClock,
+): Promise<BackupResult> {
   if (existsSync(folder) && readdirSync(folder).length > 0) {
     throw new Error(`${folder} is not empty. Name a new folder.`);
   }
   const setting = databaseSetting(settings);
-  const db = await relyingOn(setting, () => openDatabase(settings));
-  try {
+  return withDatabase(settings, async (db) => {
     const version = await relyingOn(setting, () => schemaVersion(db));
     if (!version) {
       throw new SettingsError(`${setting}: there is no installation to back up`);
     }
     const blobs = await openBlobStore(settings);
-    return await writeBackup({ settings, db, version, blobs }, resolve(folder));
-  } finally {
-    await db.destroy();
-  }
+    return writeBackup({ settings, db, version, blobs, now }, resolve(folder));
+  });
 }

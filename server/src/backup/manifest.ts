@@ -28,10 +28,14 @@ async function sha256Of(file: string): Promise<string> {
   return hash.digest('hex');
 }
 
-export async function writeManifest(folder: string, names: BlobName[]): Promise<void> {
+export async function writeManifest(
+  folder: string,
+  names: BlobName[],
+  takenAt: number,
+): Promise<void> {
   const manifest: Manifest = {
     format: 1,
-    takenAt: new Date().toISOString(),
+    takenAt: new Date(takenAt).toISOString(),
     databaseSha256: await sha256Of(join(folder, DATABASE_FILE)),
     blobs: [],
   };

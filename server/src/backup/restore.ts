@@ -4,12 +4,13 @@ import { join } from 'node:path';
 import type { BlobName, BlobStore } from '../blobs/blobStore';
 import { openBlobStore } from '../blobs/open';
 import { migrate, schemaVersion } from '../db/migrate';
-import { databaseSetting, openDatabase } from '../db/open';
+import { databaseSetting, withDatabase } from '../db/open';
 import type { Database } from '../db/schema';
 import { openSqlite } from '../db/sqlite';
 import { markRestored } from '../records/cursor';
 import type { StorageSettings } from '../settings';
 import { relyingOn } from '../settingsError';
+import { systemClock } from '../time';
 import { copyTables, tablesOf } from './copyTables';
 import { DATABASE_FILE, blobFile, verifyBackup, type Manifest } from './manifest';
 import { voidOutdated } from './outdated';
@@ -17,6 +18,7 @@ import { voidOutdated } from './outdated';
 interface RestoreOptions {
   /** The old server was stopped before the backup, so nothing in it is outdated. */
   move?: boolean;
+  now?(): number;
 }
 
 async function prepareTarget(db: Database): Promise<void> {
@@ -78,7 +80,11 @@ async function withBlobs(
   }
 }
 
-async function restoreRows(from: Database, to: Database, { move }: RestoreOptions): Promise<void> {
+async function restoreRows(
+  from: Database,
+  to: Database,
+  { move, now = systemClock }: RestoreOptions,
+): Promise<void> {
   const tables = await tablesOf(from);
   await to.transaction().execute(async (trx) => {
     // Phones that found the new server empty have left failed attempts to sign in.
@@ -87,7 +93,7 @@ async function restoreRows(from: Database, to: Database, { move }: RestoreOption
     if (!move) {
       await voidOutdated(trx);
     }
-    await markRestored(trx, Date.now());
+    await markRestored(trx, now());
   });
 }
 
@@ -99,15 +105,12 @@ export async function restore(
 ): Promise<Manifest> {
   const manifest = await verifyBackup(folder);
   const setting = databaseSetting(settings);
-  const db = await relyingOn(setting, () => openDatabase(settings));
-  try {
+  return withDatabase(settings, async (db) => {
     await relyingOn(setting, () => prepareTarget(db));
     const store = await openBlobStore(settings);
     await withUpgraded(join(folder, DATABASE_FILE), settings.DATA_DIR, (backup) =>
       withBlobs(folder, manifest.blobs, store, () => restoreRows(backup, db, options)),
     );
     return manifest;
-  } finally {
-    await db.destroy();
-  }
+  });
 }

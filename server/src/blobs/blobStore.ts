@@ -22,5 +22,5 @@ export interface BlobStore {
   get(name: BlobName, range?: ByteRange): Promise<{ content: Readable; sizeBytes: number } | null>;
   remove(name: BlobName): Promise<void>;
   /** Removes what a crash has left of unfinished writes. */
-  clearPartials?(): Promise<void>;
+  clearPartials?(now: number): Promise<void>;
 }

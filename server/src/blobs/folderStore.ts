@@ -58,11 +58,11 @@ export async function openFolderStore(root: string): Promise<BlobStore> {
 
     remove: (name) => rm(pathOf(name), { force: true }),
 
-    async clearPartials() {
+    async clearPartials(now) {
       for (const name of await readdir(partials)) {
         const path = join(partials, name);
         const written = statSync(path, { throwIfNoEntry: false });
-        if (written && written.mtimeMs < Date.now() - ABANDONED_AFTER_MS) {
+        if (written && written.mtimeMs < now - ABANDONED_AFTER_MS) {
           await rm(path, { force: true });
         }
       }

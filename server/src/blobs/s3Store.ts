@@ -12,6 +12,9 @@ interface Bucket {
   secretAccessKey: string;
 }
 
+/** Always in the bucket. Reading it tells a missing object from a key that may not read. */
+const READ_PROBE = { associationId: 'probe', storageKey: 'readable' };
+
 class BucketError extends Error {
   override readonly name = 'BucketError';
 
@@ -33,6 +36,8 @@ export async function openS3Store({ url, ...credentials }: Bucket): Promise<Blob
   const send = (name: BlobName, init: RequestInit): Promise<Response> =>
     client.fetch(`${url}/${blobPath(name)}`, { ...init, redirect: 'error' }).then(requireSuccess);
 
+  const requireReadable = async (): Promise<unknown> => (await send(READ_PROBE, {})).arrayBuffer();
+
   const store: BlobStore = {
     async put(name, content) {
       // S3 wants the length first, and with the hash it refuses a damaged transfer.
@@ -52,6 +57,10 @@ export async function openS3Store({ url, ...credentials }: Bucket): Promise<Blob
           sizeBytes: Number(headers.get('content-length')),
         };
       } catch (error) {
+        if (error instanceof BucketError && error.code === 'AccessDenied') {
+          // A key without ListBucket gets this answer for a missing object too.
+          return requireReadable().then(() => null);
+        }
         if (error instanceof BucketError && error.code === 'NoSuchKey') {
           return null;
         }
@@ -69,7 +78,11 @@ export async function openS3Store({ url, ...credentials }: Bucket): Promise<Blob
 
   // A wrong bucket or key shows at the start, and not at the first upload.
   const probe = { associationId: 'probe', storageKey: randomUUID() };
-  await store.put(probe, Readable.from([Buffer.alloc(1)]));
+  for (const name of [READ_PROBE, probe]) {
+    await store.put(name, Readable.from([Buffer.alloc(1)]));
+  }
   await store.remove(probe);
+  await requireReadable();
+  (await store.get(probe))?.content.destroy();
   return store;
 }

@@ -6,6 +6,7 @@ import { readerFolder } from '../ask/reader/modelFiles';
 import { backUp } from '../backup/backup';
 import { restore } from '../backup/restore';
 import { SETTING_NAMES, readSettings, readStorageSettings } from '../settings';
+import { ACCOUNT_ACTIONS, runAccountCommand } from './account';
 import { serve } from './serve';
 
 const USAGE = `Usage:
@@ -14,6 +15,11 @@ const USAGE = `Usage:
   beiratsakte backup FOLDER     Write database and files to a new folder, also while serving
   beiratsakte restore FOLDER    Fill an empty installation from a backup
     --move                      The old server was stopped before the backup: sign nobody out
+  beiratsakte account
+    show ADDRESS                List the accounts behind a board's or a member's address
+    suspend ADDRESS             Sign an account out, and keep it from signing in
+    resume ADDRESS              Let it sign in again
+    delete ADDRESS --yes        Delete an account, and a board that has no other member
   beiratsakte --help | --version`;
 
 const HELP = `${USAGE}
@@ -25,6 +31,7 @@ const OPTIONS = {
   help: { type: 'boolean', short: 'h' },
   version: { type: 'boolean', short: 'v' },
   move: { type: 'boolean' },
+  yes: { type: 'boolean' },
 } as const;
 
 const print = (text: string, stream: NodeJS.WriteStream = process.stdout): Promise<unknown> =>
@@ -51,6 +58,14 @@ async function runInstallReader(): Promise<void> {
   await print(`The reader is in ${folder}.`);
 }
 
+async function runAccount([name, address, surplus]: string[], yes?: boolean): Promise<void> {
+  const action = ACCOUNT_ACTIONS.find((known) => known === name);
+  if (!action || !address || surplus) {
+    throw new Error(USAGE);
+  }
+  await print(await runAccountCommand(readStorageSettings(process.env), { action, address, yes }));
+}
+
 async function run(): Promise<unknown> {
   const { values, positionals } = parseArgs({ options: OPTIONS, allowPositionals: true });
   const [command, folder, surplus] = positionals;
@@ -68,6 +83,9 @@ async function run(): Promise<unknown> {
   }
   if (command === 'restore' && folder && !surplus) {
     return runRestore(folder, values.move);
+  }
+  if (command === 'account' && !values.move) {
+    return runAccount(positionals.slice(1), values.yes);
   }
   throw new Error(USAGE);
 }

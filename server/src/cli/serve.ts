@@ -1,5 +1,7 @@
 import { version } from '../../package.json';
 import { describeError } from '../describeError';
+import type { RelayError } from '../mail/outbound/relayRefusal';
+import { describeRelayError } from '../notices/relay';
 import { startServer } from '../server';
 import type { Settings } from '../settings';
 
@@ -19,8 +21,11 @@ export async function serve(settings: Settings): Promise<void> {
     process.exit(1);
   });
   ctx.log.info({ version, port, inboundPort }, 'ready');
-  ctx.relay.verify().catch((error: unknown) => {
-    ctx.log.warn(describeError(error), 'SMTP_URL cannot be used at present, so no mail goes out');
+  ctx.relay.verify().catch((error: RelayError) => {
+    ctx.log.warn(
+      describeRelayError(error),
+      'SMTP_URL cannot be used at present, so no mail goes out',
+    );
   });
 
   await stopped;

@@ -1,6 +1,7 @@
 import { Migrator, sql } from 'kysely';
 import * as initial from './migrations/001-initial';
 import * as rowLayouts from './migrations/002-row-layouts';
+import * as suspension from './migrations/003-suspension';
 import * as invitations from './migrations/005-invitations';
 import * as recipients from './migrations/006-recipients';
 import * as notices from './migrations/007-notices';
@@ -11,12 +12,15 @@ import type { Database } from './schema';
 const MIGRATIONS = {
   '001-initial': initial,
   '002-row-layouts': rowLayouts,
+  '003-suspension': suspension,
   '005-invitations': invitations,
   '006-recipients': recipients,
   '007-notices': notices,
   '008-trash': trash,
   '010-transfers': transfers,
 };
+
+export const NEWEST_SCHEMA = Object.keys(MIGRATIONS).at(-1);
 
 /** The name of the last migration that a database has had, or null for a blank one. */
 export async function schemaVersion(db: Database): Promise<string | null> {
@@ -33,8 +37,7 @@ export async function schemaVersion(db: Database): Promise<string | null> {
 }
 
 /** Brings a database to a schema version, by default the newest. */
-export async function migrate(db: Database, version?: string): Promise<void> {
-  const target = version ?? Object.keys(MIGRATIONS).at(-1);
+export async function migrate(db: Database, target = NEWEST_SCHEMA): Promise<void> {
   if (!target || (await schemaVersion(db)) === target) {
     return;
   }

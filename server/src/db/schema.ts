@@ -17,6 +17,7 @@ export interface UserRow {
   /** How the last membership or request ended, until the next one is made. */
   endingKind: Ending['kind'] | null;
   endingAssociationName: string | null;
+  suspendedAt: number | null;
   createdAt: number;
 }
 

@@ -1,9 +1,5 @@
-import { z } from 'zod';
+import { megabytes } from '../settingValues';
 
 export const fileSettings = {
-  STORAGE_LIMIT_MB: z.coerce
-    .number('must be a number of megabytes')
-    .int()
-    .positive()
-    .default(10_240),
+  STORAGE_LIMIT_MB: megabytes(1).default(10_240),
 };

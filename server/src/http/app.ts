@@ -6,7 +6,7 @@ import helmet from 'helmet';
 import { version } from '../../package.json';
 import { describeError } from '../describeError';
 import type { Settings } from '../settings';
-import { HOUR } from '../time';
+import { HOUR, MINUTE } from '../time';
 import { drainOnClose } from './drain';
 import { limitJson } from './json';
 import { Refused, sendRefusal } from './refusal';
@@ -29,6 +29,8 @@ export async function createApp(settings: Settings, stream: LogStream): Promise<
     logController: new LogController({ disableRequestLogging: true }),
     trustProxy: settings.TRUST_PROXY,
     requestTimeout: HOUR,
+    // Above Caddy's two minutes. A proxy that reuses a connection as it is closed answers 502.
+    keepAliveTimeout: 3 * MINUTE,
     frameworkErrors: sendRefusal,
   });
   app.setValidatorCompiler(validatorCompiler);

@@ -2,6 +2,7 @@ import { Refusal, type Route, type RouteReply, type RouteRequest } from '@beirat
 import type { FastifyInstance, FastifyReply, FastifyRequest } from 'fastify';
 import { z } from 'zod';
 import type { ServerContext } from '../context';
+import { requireRoomFor } from '../diskReserve';
 import { admitCaller, type CallerFor } from './caller';
 import { refuse } from './refusal';
 
@@ -49,6 +50,7 @@ export function createRouter(ctx: ServerContext, app: FastifyInstance): Router {
         // Before the body is read, so that strangers cannot make the server parse anything.
         onRequest: async (request) => {
           callers.set(request, await admitCaller(ctx, access, request.headers.authorization));
+          requireRoomFor(route, ctx.settings);
         },
         handler: async (request, reply) => {
           if (!body && !NoJson.safeParse(request.body).success) {

@@ -1,7 +1,5 @@
 import { z } from 'zod';
-import { Port } from '../settingValues';
-
-const COUNT_RULE = 'must be a whole number above 0';
+import { Count, Port } from '../settingValues';
 
 export const mailSettings = {
   INBOUND_SMTP_HOST: z.string().default('127.0.0.1'),
@@ -11,5 +9,6 @@ export const mailSettings = {
   OPERATOR_EMAIL: z
     .email({ pattern: z.regexes.html5Email, error: 'must be an e-mail address' })
     .optional(),
-  DAILY_MAIL_LIMIT: z.coerce.number(COUNT_RULE).int(COUNT_RULE).positive(COUNT_RULE).default(200),
+  DAILY_MAIL_LIMIT: Count.default(200),
+  DAILY_NEW_RECIPIENT_LIMIT: Count.default(50),
 };

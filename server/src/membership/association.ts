@@ -31,7 +31,7 @@ export async function createAssociation(
   if (!members.every((founder) => listsRequest(founder, request))) {
     refuse('bad_roster_entry', 'the entry does not list the request');
   }
-  // Each association brings its own sending limit, so founding them is limited too.
+  // Each association brings its own storage, so founding them is limited too.
   await spend(ctx, { key: `founding/${userId}`, limit: 10, windowMs: DAY });
 
   const now = ctx.now();

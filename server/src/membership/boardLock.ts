@@ -1,6 +1,5 @@
 import type { OwnMembership } from '@beiratsakte/protocol';
-import type { ServerContext } from '../context';
-import { withAssociationLock, type Locked } from '../db/lock';
+import { withAssociationLock, type LockContext, type Locked } from '../db/lock';
 import type { Database, MembershipRow } from '../db/schema';
 import type { Seat } from '../http/caller';
 import { refuse } from '../http/refusal';
@@ -12,7 +11,7 @@ export interface LockedBoard extends Locked {
 
 /** For changes to roster, requests or settings. Signals everyone whose standing they may touch. */
 export async function withBoardLock<T>(
-  ctx: ServerContext,
+  ctx: LockContext,
   associationId: string,
   work: (board: LockedBoard) => Promise<T>,
 ): Promise<T> {

@@ -2,6 +2,7 @@ import { LIMITS, type Departure } from '@beiratsakte/protocol';
 import { eraseAccount } from '../accounts/erase';
 import { findUser } from '../accounts/sessions';
 import type { ServerContext } from '../context';
+import type { LockContext } from '../db/lock';
 import type { MembershipRow } from '../db/schema';
 import type { AccountCaller, Seat } from '../http/caller';
 import { refuse } from '../http/refusal';
@@ -75,6 +76,30 @@ async function announce(
   return { kind, effectiveAt: departureAt, alone };
 }
 
+async function eraseIfBoardless({ db, signals }: LockContext, userId: string): Promise<void> {
+  await db
+    .transaction()
+    .execute(async (trx) =>
+      (await isFreeToJoin(trx, userId)) ? eraseAccount(trx, userId) : refuse('already_member'),
+    );
+  signals.publish(userId);
+}
+
+/** For the operator. */
+export async function deleteAccountAtOnce(ctx: LockContext, userId: string): Promise<void> {
+  const live = await findLiveMembership(ctx.db, userId);
+  if (!live) {
+    return eraseIfBoardless(ctx, userId);
+  }
+  await withBoardLock(ctx, live.associationId, async (board) => {
+    const own = board.memberships.find(({ id }) => id === live.id) ?? refuse('request_gone');
+    if (!isAlone(board, own) && lacksSuccessor(board, own)) {
+      refuseLastAdmin();
+    }
+    await carryOut(board, own, 'delete');
+  });
+}
+
 /** Leaves the association or deletes the account. Returns when, if that is not at once. */
 export async function depart(
   ctx: ServerContext,
@@ -87,12 +112,7 @@ export async function depart(
     return null;
   }
   if (!live) {
-    await ctx.db
-      .transaction()
-      .execute(async (trx) =>
-        (await isFreeToJoin(trx, user.id)) ? eraseAccount(trx, user.id) : refuse('already_member'),
-      );
-    ctx.signals.publish(user.id);
+    await eraseIfBoardless(ctx, user.id);
     return null;
   }
 

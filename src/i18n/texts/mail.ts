@@ -381,7 +381,11 @@ export const mailProblems = defineTexts(
     too_many_attachments: 'A mail can carry at most {{limit}} attachments.',
     attachment_deleted: 'An attachment has been deleted from the file. Please remove it here.',
     daily_mail_limit:
-      'The board can send {{limit, number}} mails a day. Please try again tomorrow.',
+      'The board can send {{limit, number}} mails a day, counting each recipient. Please try again tomorrow.',
+    account_mail_limit:
+      'Your account can send {{limit, number}} mails a day, counting each recipient. Please try again tomorrow.',
+    new_recipient_limit:
+      'Beyond the board’s usual contacts, you can write to {{limit, number}} recipients a day. Remove the others, or try again tomorrow.',
     outbox_full: 'The server has a backlog of mail. Please try again in a few minutes.',
     not_mailable: 'Part of this could not be verified, so it is not sent.',
     send_unconfirmed: 'Sending was not confirmed. Send it again: it will not go out twice.',
@@ -400,7 +404,11 @@ export const mailProblems = defineTexts(
     too_many_attachments: 'Eine E-Mail kann höchstens {{limit}} Anhänge haben.',
     attachment_deleted: 'Ein Anhang wurde aus der Akte gelöscht. Bitte entfernen Sie ihn hier.',
     daily_mail_limit:
-      'Der Beirat kann {{limit, number}} E-Mails am Tag senden. Bitte versuchen Sie es morgen erneut.',
+      'Der Beirat kann {{limit, number}} E-Mails am Tag senden; jeder Empfänger zählt einzeln. Bitte versuchen Sie es morgen erneut.',
+    account_mail_limit:
+      'Ihr Konto kann {{limit, number}} E-Mails am Tag senden; jeder Empfänger zählt einzeln. Bitte versuchen Sie es morgen erneut.',
+    new_recipient_limit:
+      'Neben den üblichen Kontakten des Beirats können Sie {{limit, number}} Empfänger am Tag anschreiben. Entfernen Sie die übrigen oder versuchen Sie es morgen erneut.',
     outbox_full:
       'Auf dem Server stauen sich E-Mails. Bitte versuchen Sie es in einigen Minuten erneut.',
     not_mailable: 'Ein Teil davon ließ sich nicht prüfen und wird deshalb nicht gesendet.',

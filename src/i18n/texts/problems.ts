@@ -12,6 +12,9 @@ export const problems = defineTexts(
     cancelled: 'Cancelled.',
     unexpected: 'Something went wrong. Please try again.',
     server_error: 'The server has a problem at the moment. Please try again later.',
+    server_full:
+      'The server is out of storage space. Please tell its operator, and try again later.',
+    account_suspended: 'The server’s operator has suspended this account. Please contact them.',
     signed_out: 'Please sign in again.',
     forbidden: 'You do not have access to this.',
     not_found: 'This no longer exists.',
@@ -77,6 +80,10 @@ export const problems = defineTexts(
     cancelled: 'Abgebrochen.',
     unexpected: 'Etwas ist schiefgegangen. Bitte versuchen Sie es erneut.',
     server_error: 'Der Server hat gerade ein Problem. Bitte versuchen Sie es später erneut.',
+    server_full:
+      'Der Server hat keinen Speicherplatz mehr. Bitte melden Sie das dem Betreiber und versuchen Sie es später erneut.',
+    account_suspended:
+      'Der Betreiber des Servers hat dieses Konto gesperrt. Bitte wenden Sie sich an ihn.',
     signed_out: 'Bitte melden Sie sich erneut an.',
     forbidden: 'Dafür fehlt Ihnen der Zugang.',
     not_found: 'Das gibt es nicht mehr.',

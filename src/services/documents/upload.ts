@@ -9,9 +9,10 @@ import type { Blobs } from './blobs';
 // Well inside the day for which the server keeps a blob that no row names.
 const SENT_COUNTS_MS = 60 * 60_000;
 const FAILURES_WORTH_TELLING = 3;
-/** Only the member can mend these. */
+/** These do not pass by themselves. */
 const LASTING: ProblemCode[] = [
   'storage_full',
+  'server_full',
   'too_large',
   'device_storage',
   'upload_lost',

@@ -165,6 +165,8 @@ export const ACCOUNT_REFUSALS = {
   /** Every waiting code has had its five guesses. */
   code_exhausted: 429,
   wrong_password: 403,
+  /** By the operator. Told only to someone who has proved the password or the mailbox. */
+  account_suspended: 403,
   confirmed_phone_needed: 403,
   bad_signature: 400,
 } as const;

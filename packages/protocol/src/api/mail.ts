@@ -111,8 +111,10 @@ export const MAIL_REFUSALS = {
   /** Another member has sent this failed mail again, replaced it or given it up. */
   mail_handled: 409,
   attachments_too_large: 413,
-  /** `detail.limit` is the number of mails a day. */
+  /** For these three, `detail.limit` is the number a day. */
   daily_mail_limit: 429,
+  account_mail_limit: 429,
+  new_recipient_limit: 429,
   /** Too many sending copies wait in memory. */
   outbox_full: 503,
 } as const;

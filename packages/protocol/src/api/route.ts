@@ -53,4 +53,6 @@ export const COMMON_REFUSALS = {
   /** `detail` is `{ minutes }` where waiting helps. */
   too_many_attempts: 429,
   server_error: 500,
+  /** The server's disk is down to its reserve. */
+  server_full: 507,
 } as const;

@@ -3,7 +3,7 @@ import { createReadStream, createWriteStream, existsSync } from 'node:fs';
 import { mkdir, readdir, rename, rm, stat } from 'node:fs/promises';
 import { join } from 'node:path';
 import { pipeline } from 'node:stream/promises';
-import { HOUR } from '../../time';
+import { HOUR, systemClock } from '../../time';
 import { MODEL_FILES, READER_MODEL } from './modelFiles';
 
 type ModelFile = typeof MODEL_FILES.weights;
@@ -58,7 +58,7 @@ async function clearBrokenOff(folder: string): Promise<void> {
     .filter((name) => /\.\d+\.part$/.test(name))
     .map((name) => join(folder, name));
   for (const path of paths) {
-    if ((await stat(path)).mtimeMs < Date.now() - HOUR) {
+    if ((await stat(path)).mtimeMs < systemClock() - HOUR) {
       await rm(path, { force: true });
     }
   }

@@ -1,15 +1,14 @@
 import { deliveryColumnsOf, isSendFailure, messageIdOf, recipientsOf } from '@beiratsakte/protocol';
 import type { SendOrder, SendOutcome } from '@beiratsakte/protocol';
 import type { ServerContext } from '../../context';
-import { trySpend } from '../../db/allowance';
 import { withAssociationLock, type Locked } from '../../db/lock';
 import type { MemberCaller } from '../../http/caller';
 import { refuse } from '../../http/refusal';
 import { readRoster } from '../../membership/chain';
 import { storeRow, writeRows } from '../../records/writing';
-import { DAY } from '../../time';
 import { LEASE_MS, closeFailures, readDelivery, writeOutcomes, type Delivery } from './delivery';
 import { drawMarker, recipientTag } from './marker';
+import { countSending } from './sendingLimits';
 import type { Letter } from './transmit';
 
 /** Rows that were sealed anew may say something else: that phone has to pull what is stored. */
@@ -81,12 +80,8 @@ export const enqueue = (
     const due = new Map(
       [...recipientsOf(order).entries()].filter(([at]) => outcomes[at] === 'queued'),
     );
-    const { DAILY_MAIL_LIMIT: limit, MAIL_DOMAIN } = ctx.settings;
-    const allowance = { key: `mail/${associationId}`, limit, windowMs: DAY };
-    // Inside the transaction, so that a refused request costs nothing.
-    if (!(await trySpend({ ...ctx, db: locked.trx }, allowance))) {
-      refuse('daily_mail_limit', undefined, { limit });
-    }
+    await countSending(ctx, locked, userId, { ...order, recipients: [...due.values()] });
+    const { MAIL_DOMAIN } = ctx.settings;
     const messageId = messageIdOf(id, MAIL_DOMAIN);
     const marker = drawMarker(id, MAIL_DOMAIN);
     const tags = recipientsOf(order).map((address, at) =>

@@ -61,17 +61,11 @@ export function registerSending(ctx: ServerContext, { app, handle }: Router): vo
       if (!Buffer.isBuffer(body)) {
         refuse('invalid_input', `the body must be ${SEND_ORDER_TYPE}`);
       }
-      if (outbox.full) {
-        refuse('outbox_full');
-      }
       const { associationId } = caller;
       const order = await readOrder(ctx.db, associationId, body);
       const { id, attempt, staged } = order;
-      const letter = await enqueue(ctx, caller, order);
-      if (letter) {
-        const bytes = body.length + (staged ? attachedBytes(order) : 0);
-        outbox.send({ associationId, id, attempt }, letter, bytes);
-      }
+      const bytes = body.length + (staged ? attachedBytes(order) : 0);
+      await outbox.send({ associationId, id, attempt }, bytes, () => enqueue(ctx, caller, order));
       if (staged) {
         await dropTransfer(ctx.db, { associationId, transferId: staged.id });
       }

@@ -1,7 +1,7 @@
 import { isMarker, type Mailbox, type SendOrder, type SendOutcome } from '@beiratsakte/protocol';
 import { Readable } from 'node:stream';
-import type { Transporter } from 'nodemailer';
 import MailComposer from 'nodemailer/lib/mail-composer';
+import type { ServerContext } from '../../context';
 import { asciiAddress } from './marker';
 import { failureOf, type RelayError } from './relayRefusal';
 
@@ -21,9 +21,10 @@ function withMarker(thread: string[], marker: string): string[] {
   return [...thread.slice(0, -1), marker, ...thread.slice(-1)];
 }
 
-function compose(letter: Letter): Readable {
+function compose(letter: Letter, date: Date): Readable {
   const thread = letter.references.filter((reference) => !isMarker(reference));
   return new MailComposer({
+    date,
     from: letter.from,
     replyTo: letter.from,
     to: mailboxes([letter.toEmail, ...letter.moreTo]),
@@ -57,12 +58,12 @@ const leastSize = ({ files }: Letter): number =>
  * is another try both safe and worth it.
  */
 export async function transmit(
-  relay: Transporter,
+  { relay, now }: ServerContext,
   letter: Letter,
 ): Promise<Map<number, SendOutcome>> {
   let handedOver = false;
   async function* content(): AsyncIterable<Buffer> {
-    yield* compose(letter);
+    yield* compose(letter, new Date(now()));
     handedOver = true;
   }
   const outcomes = (
