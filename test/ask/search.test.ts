@@ -176,6 +176,25 @@ test('the index is stored encrypted, and a launch adds only what is new', async 
   expect(await found(anna, 'heizkosten')).toEqual(both);
 });
 
+test('a quoted text is found once, and in the reply when its own mail has gone', async ({
+  world,
+}) => {
+  const anna = await world.found();
+  const [text, messageId] = ['Die Hebeanlage im Keller ist defekt.', '<1@verwaltung.example>'];
+  const first = await receiveMail(world, anna, { subject: 'Schaden', text, messageId });
+  await receiveMail(world, anna, {
+    subject: 'AW: Schaden',
+    inReplyTo: messageId,
+    text: `Siehe unten.\n\nAm 01.03.2026 schrieb Frau Krüger:\n> ${text}\n> Der Klempner kommt morgen.`,
+  });
+  expect(await found(anna, 'Hebeanlage')).toEqual(['mailIn: Schaden']);
+  const [{ place }] = await anna.file.search.find('Klempner');
+  expect(place.excerpt()[1]).toBe('Klempner');
+
+  await anna.file.mail.setDismissed(first.id, true);
+  expect(await found(anna, 'Hebeanlage')).toEqual(['mailIn: AW: Schaden']);
+});
+
 test('an unverifiable document can be found, but is never quoted to the model', async ({
   world,
 }) => {

@@ -124,6 +124,19 @@ export function splitQuotes(body: string, { earlier = [], forward }: QuoteContex
   });
 }
 
+/** Blanks the quoted lines that `earlier` holds. All else keeps its position. */
+export function withoutRepeats(body: string, earlier: string): string {
+  const lines = body.split('\n');
+  const start = introductionsIn(lines)[0]?.start ?? lines.length;
+  const isRepeat = repeatFinder([earlier]);
+  return lines
+    .map((line, at) =>
+      (at >= start || MARKED.test(line)) && isRepeat(line) ? ' '.repeat(line.length) : line,
+    )
+    .join('\n')
+    .trimEnd();
+}
+
 /** The texts of the mails in the file that `mail` refers to. */
 export async function earlierTexts(
   mail: InboundMail,

@@ -1,13 +1,22 @@
-import { VerificationError } from '@beiratsakte/protocol';
 import { Mutex } from 'async-mutex';
 import type { Records } from '../../stores/slices/records';
 import type { CaseFileContext } from '../context';
 import { logFailure } from '../failureLog';
+import { withoutRepeats } from '../mail/quotes';
+import { answeredMailFinder } from './answeredMail';
+import { loadIndex, saveIndex } from './index/saving';
 import { TextIndex, type PageLoader } from './index/textIndex';
-import { pacerUntil, type Pace } from './pace';
+import { inSteps, pacerUntil, type Pace } from './pace';
 import { allSources, type Source } from './sources';
 
-const SAVED_AS = 'search/index';
+/** A source as it is due in the index. */
+interface Wanted {
+  source: Source;
+  stamp: string;
+  answers: Source | undefined;
+}
+
+const SOURCES_PER_STEP = 50;
 /** The saved index may lag by this share: the next launch adds what it lacks. */
 const MAY_LAG = 0.02;
 const LONG_WORK_MS = 300;
@@ -40,22 +49,21 @@ export class IndexKeeper {
     await this.use(async (index) => {
       if (this.unsavedSpans > index.liveSpans * MAY_LAG) {
         this.unsavedSpans = 0;
+        const { vault, signal } = this.context;
         // A copy that cannot be stored costs only time at the next launch.
-        await this.context.vault
-          .setBytes(SAVED_AS, index.toBytes())
-          .catch(logFailure('search.storeIndex'));
+        await saveIndex(vault, index, pacerUntil(signal)).catch(logFailure('search.storeIndex'));
       }
     });
   }
 
   private async indexOf(records: Records): Promise<TextIndex> {
-    let index = this.index ?? (await this.load());
+    const pace = pacerUntil(this.context.signal);
+    let index = this.index ?? (await loadIndex(this.context.vault, pace));
     // A failure leaves no half-changed index behind.
     this.index = undefined;
     if (records !== this.indexed || this.incomplete) {
       this.incomplete = false;
       this.indexed = undefined;
-      const pace = pacerUntil(this.context.signal);
       let missing = await this.dropOutdated(index, records, pace);
       if (isMostlyRemoved(index)) {
         index = new TextIndex();
@@ -67,49 +75,47 @@ export class IndexKeeper {
     return index;
   }
 
-  private async load(): Promise<TextIndex> {
-    const saved = await this.context.vault.getBytes(SAVED_AS);
-    try {
-      return saved ? TextIndex.fromBytes(saved) : new TextIndex();
-    } catch (error) {
-      if (error instanceof VerificationError) {
-        return new TextIndex();
-      }
-      throw error;
-    }
-  }
-
   /** Removes what is deleted or changed, and returns the sources that the index then lacks. */
-  private async dropOutdated(index: TextIndex, records: Records, pace: Pace): Promise<Source[]> {
-    const outdated = new Set(index.keys());
-    const missing: Source[] = [];
-    let seen = 0;
+  private async dropOutdated(index: TextIndex, records: Records, pace: Pace): Promise<Wanted[]> {
+    const sources: Source[] = [];
     for (const source of allSources(records)) {
-      if (index.stampOf(source.key) === source.stamp) {
-        outdated.delete(source.key);
-      } else {
-        missing.push(source);
-      }
-      if (++seen % 200 === 0) {
+      if (sources.push(source) % SOURCES_PER_STEP === 0) {
         await pace();
       }
     }
+    const answeredBy = answeredMailFinder(records, sources);
+    const outdated = new Set(index.keys());
+    const missing: Wanted[] = [];
+    await inSteps(sources.length, SOURCES_PER_STEP, pace, (from, to) => {
+      for (const source of sources.slice(from, to)) {
+        const answers = answeredBy(source);
+        const stamp = answers ? `${answers.key} ${source.stamp}` : source.stamp;
+        if (index.stampOf(source.key) === stamp) {
+          outdated.delete(source.key);
+        } else {
+          missing.push({ source, stamp, answers });
+        }
+      }
+    });
     outdated.forEach((key) => index.remove(key));
-    missing.forEach(({ key }) => outdated.delete(key));
+    missing.forEach(({ source }) => outdated.delete(source.key));
     // What remains was deleted, and should not stay in the saved copy.
     this.unsavedSpans += outdated.size > 0 ? Infinity : 0;
     return missing;
   }
 
-  private async add(index: TextIndex, sources: Source[], pace: Pace): Promise<void> {
+  private async add(index: TextIndex, sources: Wanted[], pace: Pace): Promise<void> {
     const { store } = this.context;
     const before = index.liveSpans;
     let shownAt = performance.now();
-    for (const [done, source] of sources.entries()) {
+    for (const [done, wanted] of sources.entries()) {
       await pace();
-      const pages = await this.pagesOf(source);
+      const pages = await this.ownPagesOf(wanted);
       this.incomplete ||= !pages;
-      await index.put(pages ? { ...source, pages } : { ...source, pages: [], stamp: '' }, pace);
+      await index.put(
+        { ...wanted.source, pages: pages ?? [], stamp: pages ? wanted.stamp : '' },
+        pace,
+      );
       if (performance.now() - shownAt > LONG_WORK_MS) {
         shownAt = performance.now();
         store.set({ indexProgress: { done, total: sources.length } });
@@ -120,5 +126,12 @@ export class IndexKeeper {
     if (store.get().indexProgress) {
       store.set({ indexProgress: null });
     }
+  }
+
+  /** What a mail repeats of the one that it answers is found in that one. */
+  private async ownPagesOf({ source, answers }: Wanted): Promise<readonly string[] | null> {
+    const pages = await this.pagesOf(source);
+    const [earlier] = (answers && (await this.pagesOf(answers))) ?? [];
+    return pages && earlier ? [withoutRepeats(pages[0] ?? '', earlier), ...pages.slice(1)] : pages;
   }
 }

@@ -13,3 +13,16 @@ export function pacerUntil(signal?: AbortSignal): Pace {
     }
   };
 }
+
+/** Works through the places from 0 up to `length`, with a chance to pause after each step. */
+export async function inSteps(
+  length: number,
+  step: number,
+  pace: Pace,
+  work: (from: number, to: number) => void,
+): Promise<void> {
+  for (let from = 0; from < length; from += step) {
+    work(from, Math.min(length, from + step));
+    await pace();
+  }
+}

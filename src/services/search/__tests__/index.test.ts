@@ -2,10 +2,12 @@ import { LIMITS } from '@beiratsakte/protocol';
 import fc from 'fast-check';
 import MiniSearch from 'minisearch';
 import { expect, test } from 'vitest';
+import { MemoryIndexStore } from '../../../../dev/node/memoryIndexStore';
 import { findHits } from '../finding/hits';
 import { findPassages } from '../finding/passages';
 import { WORD } from '../german/spelling';
 import { termOf } from '../german/words';
+import { loadIndex, saveIndex } from '../index/saving';
 import { cutIntoSpans } from '../index/spans';
 import { TextIndex } from '../index/textIndex';
 
@@ -86,6 +88,7 @@ test('after any changes, saves and loads, the index answers like one built afres
     fc.asyncProperty(steps, text(4), async (script, question) => {
       let index = new TextIndex();
       let sources = [];
+      const store = new MemoryIndexStore();
       for (const [step, source] of script) {
         const others = sources.filter(({ key }) => key !== source.key);
         if (step === 'put') {
@@ -95,7 +98,8 @@ test('after any changes, saves and loads, the index answers like one built afres
           index.remove(source.key);
           sources = others;
         } else {
-          index = TextIndex.fromBytes(index.toBytes());
+          await saveIndex(store, index, unhurried);
+          index = await loadIndex(store, unhurried);
         }
       }
       expect(index.keys().map((key) => index.stampOf(key))).toEqual(
@@ -107,6 +111,53 @@ test('after any changes, saves and loads, the index answers like one built afres
     }),
     RUNS,
   );
+});
+
+test('a removed item leaves no word in the saved index, and few pieces are written for it', async () => {
+  const filler = (key) => ({
+    key,
+    stamp: '',
+    title: key,
+    pages: ['Dach und Keller. '.repeat(9_000)],
+  });
+  const savedWithout = async (secret) => {
+    const store = new MemoryIndexStore();
+    const task = { key: 'task', stamp: secret, title: secret, pages: [] };
+    const built = await indexOf([
+      ...[...'abcdefgh'].map(filler),
+      task,
+      ...[...'ijklmnop'].map(filler),
+    ]);
+    await saveIndex(store, built, unhurried);
+    const before = new Map(store.values);
+    const index = await loadIndex(store, unhurried);
+    index.remove('task');
+    await saveIndex(store, index, unhurried);
+    const written = [...store.values].filter(([name, bytes]) => before.get(name) !== bytes);
+    expect(written.length).toBeLessThan(store.values.size / 2);
+    expect(Buffer.concat([...store.values.values()]).toString('latin1')).not.toMatch(/mahn|klag/i);
+    return (await loadIndex(store, unhurried)).postings;
+  };
+  const [one, other] = [
+    await savedWithout('Dach Keller Mahnung'),
+    await savedWithout('Klage Keller Dach'),
+  ];
+  for (const column of ['newest', 'values', 'earlier']) {
+    expect(one[column].data.join()).toBe(other[column].data.join());
+  }
+});
+
+test('a save that breaks off leaves no mixture of old and new', async () => {
+  const store = new MemoryIndexStore();
+  const index = await indexOf([{ key: 'a', stamp: '', title: 'Dach', pages: [] }]);
+  await saveIndex(store, index, unhurried);
+  await index.put({ key: 'b', stamp: '', title: 'Keller', pages: [] }, unhurried);
+  let steps = 0;
+  const failing = async () => ++steps > 3 && Promise.reject(new Error('ended'));
+  await expect(saveIndex(store, index, failing)).rejects.toThrow('ended');
+  expect((await loadIndex(store, unhurried)).keys()).toEqual([]);
+  await saveIndex(store, index, unhurried);
+  expect((await loadIndex(store, unhurried)).keys()).toEqual(['a', 'b']);
 });
 
 test('passages keep to the limits, and each stands on its page', async () => {

@@ -2,6 +2,7 @@ import { innerForm } from '../german/stemmer';
 import { synonymsOf, type Phrase } from '../german/thesaurus';
 import { isNumber, type Word } from '../german/words';
 import type { TextIndex } from '../index/textIndex';
+import type { Pace } from '../pace';
 import { askedWords, type AskedWord } from './askedWords';
 
 /** What a match counts, next to the very word that was asked. */
@@ -84,7 +85,12 @@ const weigh = (found: Found[], weight: number): Wording[] =>
       strength: Math.ceil(1000 * worth * weight),
     }));
 
-function conceptOf(index: TextIndex, word: AskedWord, asked: ReadonlySet<string>): Concept {
+async function conceptOf(
+  index: TextIndex,
+  word: AskedWord,
+  asked: ReadonlySet<string>,
+  pace: Pace,
+): Promise<Concept> {
   const own = lookUp(index, word, word.unfinished);
   const synonyms = synonymsOf(word.term, (term) => asked.has(term));
   if (countOf(own) === 0 && synonyms.length === 0 && word.mayBeMisspelt) {
@@ -92,12 +98,14 @@ function conceptOf(index: TextIndex, word: AskedWord, asked: ReadonlySet<string>
     own.push({ termIds, spans: index.spansOf(termIds), worth: WORTH.resembling });
   }
   const ownCount = countOf(own);
-  // A rare synonym of a common word says no more than that word does.
-  const others = synonyms
-    .map((phrase) => lookUpPhrase(index, phrase))
-    .flatMap((found) =>
-      weigh(found, word.weight * WORTH.synonym * rarity(index, ownCount + countOf(found))),
-    );
+  const others: Wording[] = [];
+  for (const phrase of synonyms) {
+    await pace();
+    const found = lookUpPhrase(index, phrase);
+    // A rare synonym of a common word says no more than that word does.
+    const worth = WORTH.synonym * rarity(index, ownCount + countOf(found));
+    others.push(...weigh(found, word.weight * worth));
+  }
   const weight = word.weight * rarity(index, ownCount);
   return {
     wordings: [...weigh(own, weight), ...others],
@@ -107,8 +115,13 @@ function conceptOf(index: TextIndex, word: AskedWord, asked: ReadonlySet<string>
   };
 }
 
-export function conceptsOf(index: TextIndex, query: string): Concept[] {
+export async function conceptsOf(index: TextIndex, query: string, pace: Pace): Promise<Concept[]> {
   const words = askedWords(index, query);
   const asked = new Set(words.map(({ term }) => term));
-  return words.map((word) => conceptOf(index, word, asked));
+  const concepts: Concept[] = [];
+  for (const word of words) {
+    await pace();
+    concepts.push(await conceptOf(index, word, asked, pace));
+  }
+  return concepts;
 }

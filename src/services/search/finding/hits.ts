@@ -1,3 +1,4 @@
+import { pacer } from '../../tasking/pacer';
 import { ownPages, type Indexed, type PageLoader, type TextIndex } from '../index/textIndex';
 import { conceptsOf } from './concepts';
 import { excerptOfMatches, type Excerpt } from './excerpt';
@@ -25,7 +26,8 @@ export async function findHits<S extends Findable>(
   sourceOf: (key: string) => S | undefined,
   pagesOf: PageLoader<S> = ownPages,
 ): Promise<Hit<S>[]> {
-  const concepts = conceptsOf(index, query);
+  const pace = pacer();
+  const concepts = await conceptsOf(index, query, pace);
   const looks = new Map<string, number>();
   const admits = (block: number): boolean => {
     const key = index.keyOf(block);
@@ -34,7 +36,7 @@ export async function findHits<S extends Findable>(
     const source = count < BLOCKS_PER_ITEM && sourceOf(key);
     return !!source && !(source.borrowsTitle && index.page.at(block) === 0);
   };
-  const ranked = rankSpans(index, concepts, {
+  const ranked = await rankSpans(index, concepts, pace, {
     blocks: MOST_HITS * BLOCKS_PER_ITEM,
     titleWorth: TITLE_WORTH,
     admits,
@@ -50,6 +52,7 @@ export async function findHits<S extends Findable>(
 
   const hits = new Map<string, Hit<S>>();
   for (const best of ranked.filter(({ wordsMet }) => wordsMet === mostWords)) {
+    await pace();
     const source = sourceOf(index.keyOf(best.span));
     if (source && !hits.get(source.key)?.place) {
       hits.set(source.key, { source, place: await placeOf(source, best) });

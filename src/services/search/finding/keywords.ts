@@ -1,4 +1,5 @@
 import { MOST_KEYWORDS, MOST_WORDINGS, WORD, type Keyword } from '@beiratsakte/protocol';
+import { pacer } from '../../tasking/pacer';
 import { termOf } from '../german/words';
 import type { TextIndex } from '../index/textIndex';
 import { conceptsOf } from './concepts';
@@ -6,11 +7,15 @@ import { conceptsOf } from './concepts';
 const rounded = (strength: number): number => Math.round(strength / 100) / 10;
 
 /** For each thing that is asked about, the words of `texts` that say it. */
-export function keywordsIn(index: TextIndex, question: string, texts: string[]): Keyword[] {
+export async function keywordsIn(
+  index: TextIndex,
+  question: string,
+  texts: string[],
+): Promise<Keyword[]> {
   const present = [...new Set(texts.join('\n').match(WORD))].map(
     (word) => [word, index.vocabulary.idOf(termOf(word) ?? '')] as const,
   );
-  return conceptsOf(index, question)
+  return (await conceptsOf(index, question, pacer()))
     .slice(-MOST_KEYWORDS)
     .map(({ wordings, strength, essential }) => {
       const strengths = new Map<number, number>();

@@ -1,4 +1,5 @@
 import { LIMITS, headerOfRow, isRow } from '@beiratsakte/protocol';
+import { pacer } from '../../tasking/pacer';
 import { ownPages, type Indexed, type PageLoader, type TextIndex } from '../index/textIndex';
 import { conceptsOf } from './concepts';
 import { rankSpans } from './rank';
@@ -91,7 +92,8 @@ export async function findPassages<S extends Quotable>(
   sourceOf: (key: string) => S | undefined,
   pagesOf: PageLoader<S> = ownPages,
 ): Promise<Passage<S>[]> {
-  const concepts = conceptsOf(index, question);
+  const pace = pacer();
+  const concepts = await conceptsOf(index, question, pace);
   const admits = (block: number): boolean =>
     index.page.at(index.title.at(block) + 1) > 0 && !!sourceOf(index.keyOf(block));
   const texts = new Map<string, readonly string[] | null | undefined>();
@@ -101,7 +103,7 @@ export async function findPassages<S extends Quotable>(
     texts.get(index.keyOf(span))?.[index.page.at(span) - 1] ?? '';
   const textOf = (span: number): string =>
     pageOf(span).slice(index.start.at(span), index.end.at(span));
-  const ranked = rankSpans(index, concepts, { blocks: BLOCKS, titleWorth: 1, admits });
+  const ranked = await rankSpans(index, concepts, pace, { blocks: BLOCKS, titleWorth: 1, admits });
   const places = ranked.map(({ span }) => placeOf(index, span));
   for (const key of new Set(places.map((span) => index.keyOf(span)))) {
     const source = sourceOf(key);

@@ -1,4 +1,5 @@
 import type { TextIndex } from '../index/textIndex';
+import type { Pace } from '../pace';
 import type { Concept } from './concepts';
 
 /** What a match counts for a span that is 0, 1, 2 … spans away from it. */
@@ -24,7 +25,7 @@ interface Matches {
   rough: Uint32Array;
 }
 
-function match(index: TextIndex, concepts: readonly Concept[]): Matches {
+async function match(index: TextIndex, concepts: readonly Concept[], pace: Pace): Promise<Matches> {
   const blockOf = index.block.data;
   const rough = new Uint32Array(index.size);
   const blocks: number[] = [];
@@ -48,7 +49,12 @@ function match(index: TextIndex, concepts: readonly Concept[]): Matches {
     }
     return { origin, bySpan };
   };
-  return { concepts: concepts.map(spread), blocks, rough };
+  const matches: Matches = { concepts: [], blocks, rough };
+  for (const concept of concepts) {
+    await pace();
+    matches.concepts.push(spread(concept));
+  }
+  return matches;
 }
 
 /** The spans whose words count for `span`, and how much: its title, heading and section. */
@@ -130,15 +136,18 @@ interface Scope {
 }
 
 /** The spans that match, best first. Rare concepts count most, and more so close together. */
-export function rankSpans(
+export async function rankSpans(
   index: TextIndex,
   concepts: readonly Concept[],
+  pace: Pace,
   scope: Scope,
-): RankedSpan[] {
-  const matches = match(index, concepts);
+): Promise<RankedSpan[]> {
+  const matches = await match(index, concepts, pace);
+  await pace();
   const order = sortBlocks(index, matches, scope.titleWorth);
   const ranked: RankedSpan[] = [];
   for (let at = order.length - 1, left = scope.blocks; at >= 0 && left > 0; at--) {
+    await pace();
     const block = (order[at] as number) % index.size;
     if (scope.admits(block)) {
       left--;

@@ -1,13 +1,16 @@
-/** A list of whole numbers in one typed array, which grows at its end. */
-export class Column {
-  data: Uint32Array;
-  length: number;
-  private capacity: number;
+import { SavedList } from './savedList';
 
-  /** Place 0 is never used, so that 0 can mean "none". */
-  constructor(bytes: Uint8Array = new Uint8Array(4)) {
-    this.data = new Uint32Array(new Uint8Array(bytes).buffer);
-    this.length = this.capacity = this.data.length;
+const PER_PIECE = 2 ** 14;
+
+/** A list of whole numbers in one typed array, which grows at its end. */
+export class Column extends SavedList {
+  data = new Uint32Array(1);
+  private capacity = 1;
+
+  constructor() {
+    super(PER_PIECE);
+    // Place 0 is never used, so that 0 can mean "none".
+    this.length = 1;
   }
 
   at(place: number): number {
@@ -15,6 +18,9 @@ export class Column {
   }
 
   set(place: number, value: number): void {
+    if (place < this.savedLength) {
+      this.touch(place);
+    }
     while (this.length <= place) {
       this.push(0);
     }
@@ -34,7 +40,18 @@ export class Column {
     return place;
   }
 
-  toBytes(): Uint8Array {
-    return new Uint8Array(this.data.buffer, 0, this.length * 4);
+  toBytes(from: number, to: number): Uint8Array {
+    return new Uint8Array(this.data.buffer, from * 4, (to - from) * 4);
+  }
+
+  reset(length: number): void {
+    this.length = length;
+    // With room for what a launch adds, so that it need not copy the whole.
+    this.capacity = Math.ceil(length * 1.05);
+    this.data = new Uint32Array(this.capacity);
+  }
+
+  fill(from: number, bytes: Uint8Array): void {
+    new Uint8Array(this.data.buffer).set(bytes, from * 4);
   }
 }

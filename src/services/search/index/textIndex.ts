@@ -1,14 +1,15 @@
-import { frame, readFrame, type FrameReader } from '@beiratsakte/protocol';
 import { WORD } from '../german/spelling';
 import { termOf } from '../german/words';
-import type { Pace } from '../pace';
+import { inSteps, type Pace } from '../pace';
 import { Column } from './column';
+import { JsonList } from './jsonList';
 import { Lists } from './lists';
+import type { SavedList } from './savedList';
 import { cutIntoSpans } from './spans';
 import { Vocabulary } from './vocabulary';
 
 /** Raise it when terms, spans or the layout change: a saved index of another edition is rebuilt. */
-const EDITION = 'search-index-2';
+export const EDITION = 'search-index-4';
 const BLOCK_SPANS = 12;
 const HEADING_REACH = 40;
 
@@ -26,53 +27,42 @@ export type Indexed = Omit<Indexable, 'pages'> & Partial<Indexable>;
 export type PageLoader<S> = (source: S) => Promise<readonly string[] | null>;
 export const ownPages: PageLoader<Indexed> = async ({ pages }) => pages ?? null;
 
-/** An item's stamp, and its spans from the title's up to the next item's. */
-type Entry = [stamp: string, first: number, end: number];
+/** An item, with its spans from the title's up to the next item's. */
+type Entry = [key: string, stamp: string, first: number, end: number];
 
 /**
  * Which term stands in which span. It holds no text but the stamps. Spans are numbered in the order
  * they were added; a block is a run of spans on one page, named by its first.
  */
 export class TextIndex {
-  readonly vocabulary: Vocabulary;
+  readonly vocabulary = new Vocabulary();
   /** By span. A title is page 0; a removed span is in block 0. */
-  readonly block: Column;
-  readonly page: Column;
-  readonly start: Column;
-  readonly end: Column;
-  readonly heading: Column;
-  readonly title: Column;
+  readonly block = new Column();
+  readonly page = new Column();
+  readonly start = new Column();
+  readonly end = new Column();
+  readonly heading = new Column();
+  readonly title = new Column();
   liveSpans = 0;
-  private readonly postings: Lists;
-  private readonly entries = new Map<string, Entry>();
+  private readonly postings = new Lists();
+  private readonly entries = new JsonList<Entry | null>(200);
+  /** Where each key stands in `entries`. */
+  private readonly places = new Map<string, number>();
   private readonly keysByTitle = new Map<number, string>();
   private readonly knownWords = new Map<string, number>();
+  private isPurged = true;
 
-  constructor(saved?: FrameReader) {
-    this.vocabulary = new Vocabulary(saved);
-    this.postings = new Lists(saved);
-    this.block = new Column(saved?.bytes());
-    this.page = new Column(saved?.bytes());
-    this.start = new Column(saved?.bytes());
-    this.end = new Column(saved?.bytes());
-    this.heading = new Column(saved?.bytes());
-    this.title = new Column(saved?.bytes());
-    const entries = JSON.parse(saved?.text() ?? '[]') as [string, Entry][];
-    entries.forEach(([key, item]) => this.hold(key, item));
+  /** All that has to be saved. */
+  lists(): SavedList[] {
+    const bySpan = [this.block, this.page, this.start, this.end, this.heading, this.title];
+    return [...this.vocabulary.lists, ...this.postings.columns, ...bySpan, this.entries];
   }
 
-  static fromBytes(bytes: Uint8Array): TextIndex {
-    return readFrame(EDITION, bytes, (saved) => new TextIndex(saved));
-  }
-
-  toBytes(): Uint8Array {
-    const columns = [this.block, this.page, this.start, this.end, this.heading, this.title];
-    return frame(
-      EDITION,
-      ...this.vocabulary.toParts(),
-      ...this.postings.toParts(),
-      ...columns.map((column) => column.toBytes()),
-      JSON.stringify([...this.entries]),
+  async afterLoading(pace: Pace): Promise<void> {
+    const { items, perPiece } = this.entries;
+    await this.vocabulary.afterLoading(pace);
+    await inSteps(items.length, perPiece, pace, (from, to) =>
+      items.slice(from, to).forEach((entry, at) => entry && this.hold(entry, from + at)),
     );
   }
 
@@ -82,11 +72,11 @@ export class TextIndex {
   }
 
   keys(): string[] {
-    return [...this.entries.keys()];
+    return [...this.places.keys()];
   }
 
   stampOf(key: string): string | undefined {
-    return this.entries.get(key)?.[0];
+    return this.entries.items[this.places.get(key) ?? -1]?.[1];
   }
 
   keyOf(span: number): string {
@@ -127,15 +117,33 @@ export class TextIndex {
         }
       }
     }
-    this.hold(key, [stamp, first, this.size]);
+    const entry: Entry = [key, stamp, first, this.size];
+    this.hold(entry, this.entries.push(entry));
   }
 
   remove(key: string): void {
-    const [, first = 0, end = 0] = this.entries.get(key) ?? [];
-    this.block.data.fill(0, first, end);
+    const place = this.places.get(key);
+    if (place === undefined) {
+      return;
+    }
+    const [, , first = 0, end = 0] = this.entries.items[place] ?? [];
+    for (let span = first; span < end; span++) {
+      this.block.set(span, 0);
+    }
     this.liveSpans -= end - first;
-    this.entries.delete(key);
+    this.entries.set(place, null);
+    this.places.delete(key);
     this.keysByTitle.delete(first);
+    this.isPurged = false;
+  }
+
+  /** Erases where the words of removed items stood, and the terms that no other item has. */
+  async purge(pace: Pace): Promise<void> {
+    if (!this.isPurged) {
+      this.rest();
+      await this.vocabulary.forget(await this.postings.purge(this.block.data, pace), pace);
+      this.isPurged = true;
+    }
   }
 
   /** Frees what only speeds up a run of `put`. */
@@ -143,10 +151,10 @@ export class TextIndex {
     this.knownWords.clear();
   }
 
-  private hold(key: string, item: Entry): void {
-    this.entries.set(key, item);
-    this.keysByTitle.set(item[1], key);
-    this.liveSpans += item[2] - item[1];
+  private hold([key, , first, end]: Entry, place: number): void {
+    this.places.set(key, place);
+    this.keysByTitle.set(first, key);
+    this.liveSpans += end - first;
   }
 
   private addSpan(text: string, block: number, title: number): number {

@@ -1,4 +1,5 @@
-import type { FrameItem, FrameReader } from '@beiratsakte/protocol';
+import { inSteps, type Pace } from '../pace';
+import { JsonList } from './jsonList';
 import { Lists } from './lists';
 
 const GRAM = 4;
@@ -23,14 +24,16 @@ function gramsOf(text: string): number[] {
  * at pages, so parts of words are found at a fraction of the memory.
  */
 export class Vocabulary {
-  private readonly entries: string[];
+  private readonly entries = new JsonList(2_000, ['']);
   private readonly ids = new Map<string, number>();
-  private readonly byGram: Lists;
+  private readonly byGram = new Lists();
+  readonly lists = [this.entries, ...this.byGram.columns];
 
-  constructor(saved?: FrameReader) {
-    this.entries = saved?.text().split(' ') ?? [''];
-    this.byGram = new Lists(saved);
-    this.entries.forEach((entry, id) => this.ids.set(entry, id));
+  afterLoading(pace: Pace): Promise<void> {
+    const { items, perPiece } = this.entries;
+    return inSteps(items.length, perPiece, pace, (from, to) =>
+      items.slice(from, to).forEach((entry, at) => this.ids.set(entry, from + at)),
+    );
   }
 
   /** 0 for a term that is not in the file. */
@@ -43,7 +46,7 @@ export class Vocabulary {
     const entry = ['<', term, '>'].join('');
     let id = this.ids.get(entry);
     if (id === undefined) {
-      id = this.entries.push(entry) - 1;
+      id = this.entries.push(entry);
       this.ids.set(entry, id);
       for (const gram of gramsOf(entry)) {
         this.byGram.add(gram, id);
@@ -57,7 +60,7 @@ export class Vocabulary {
     const [rarest] = gramsOf(part).sort((a, b) => this.byGram.size(a) - this.byGram.size(b));
     return rarest === undefined
       ? []
-      : this.byGram.collect(rarest).filter((id) => this.entries[id]?.includes(part));
+      : this.byGram.collect(rarest).filter((id) => this.entries.items[id]?.includes(part));
   }
 
   /** The few terms that share most of their 4-grams with `term`, as a misspelling does. */
@@ -74,14 +77,22 @@ export class Vocabulary {
       }
     }
     const likeness = (id: number): number =>
-      (2 * (shared[id] ?? 0)) / (grams.length + (this.entries[id]?.length ?? 0) - GRAM + 1);
+      (2 * (shared[id] ?? 0)) / (grams.length + (this.entries.items[id]?.length ?? 0) - GRAM + 1);
     return candidates
       .filter((id) => likeness(id) >= LEAST_LIKENESS)
       .sort((a, b) => likeness(b) - likeness(a))
       .slice(0, 3);
   }
 
-  toParts(): FrameItem[] {
-    return [this.entries.join(' '), ...this.byGram.toParts()];
+  async forget(ids: readonly number[], pace: Pace): Promise<void> {
+    const kept = new Uint32Array(this.entries.length).fill(1);
+    for (const id of ids) {
+      this.ids.delete(this.entries.items[id] ?? '');
+      this.entries.set(id, '');
+      kept[id] = 0;
+    }
+    if (ids.length > 0) {
+      await this.byGram.purge(kept, pace);
+    }
   }
 }
