@@ -38,7 +38,7 @@ export class IndexKeeper {
   ) {}
 
   /** Brings the index up to date, and lends it out with the records that it describes. */
-  use<T>(look: (index: TextIndex, records: Records) => T): Promise<T> {
+  use<T>(look: (index: TextIndex, records: Records) => T | Promise<T>): Promise<T> {
     return this.mutex.runExclusive(async () => {
       const { records } = this.context.store.get();
       return look(await this.indexOf(records), records);
