@@ -1,11 +1,18 @@
+// One listener for each signal, since Node takes more than ten for a leak.
+const listenersOf = new WeakMap<AbortSignal, Set<() => void>>();
+
 /** Calls `listener` once the signal aborts, or at once if it has. Returns the way to stop waiting. */
 export function whenAborted(signal: AbortSignal, listener: () => void): () => void {
+  const listeners = listenersOf.get(signal) ?? new Set();
   if (signal.aborted) {
     listener();
+  } else if (listenersOf.has(signal)) {
+    listeners.add(listener);
   } else {
-    signal.addEventListener('abort', listener);
+    listenersOf.set(signal, listeners.add(listener));
+    signal.addEventListener('abort', () => listeners.forEach((each) => each()));
   }
-  return () => signal.removeEventListener('abort', listener);
+  return () => void listeners.delete(listener);
 }
 
 /** A controller that also aborts with any of its parents. Abort it when done, to let go of them. */
