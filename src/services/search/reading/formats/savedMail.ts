@@ -39,10 +39,17 @@ function mailText(mail: LetterparserNode): string {
   return [...lines, '', bodyOf(mail)].join('\n');
 }
 
+/** The parser does not know a long boundary that is split as in RFC 2231. */
+const withWholeBoundaries = (raw: string): string =>
+  raw.replace(/boundary\*0\*?=[^;\s]+(?:;\s*boundary\*\d+\*?=[^;\s]+)*/gi, (pieces) => {
+    const joined = pieces.replace(/(;\s*)?boundary\*\d+(\*=([\w-]*'[\w-]*')?|=)|"/gi, '');
+    return `boundary="${decodeURIComponent(joined)}"`;
+  });
+
 /** A mail that was saved as a file: its headers as a mail program shows them, then its text. */
 export async function readSavedMail(bytes: Uint8Array): Promise<{ pages: string[] }> {
   const raw = latin1toString(bytes);
   const headEnd = Math.max(0, raw.search(/\r?\n\r?\n/));
   const head = new TextDecoder().decode(bytes.subarray(0, headEnd));
-  return { pages: [tidied(mailText(parse(head + raw.slice(headEnd))))] };
+  return { pages: [tidied(mailText(parse(withWholeBoundaries(head + raw.slice(headEnd)))))] };
 }
