@@ -96,3 +96,12 @@ test('an unreadable document is named where its name fits the question', async (
     fittingUnread: [{ id, name: 'Verwaltervertrag.pdf' }],
   });
 });
+
+test('of net, tax and gross, a price marks the gross', async ({ anna }) => {
+  await addReadable(
+    anna,
+    'Beleg.txt',
+    'Das Fahrrad kostet 420 EUR brutto, darin 352,94 EUR netto und 67,06 EUR Umsatzsteuer.',
+  );
+  expect((await best(anna, 'wie teuer war das fahrrad')).excerpt[1]).toBe('420 EUR');
+});

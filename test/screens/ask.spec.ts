@@ -60,7 +60,7 @@ test('ask, with a model', async ({ world, open, shoot, model }) => {
   );
   await askQuestion(ben, HEATING);
   await see('ask:found', 'ask-answer');
-  await ben.tap(/^\[1\]/);
+  await ben.tap(/\[1\]/);
   await inkOn(ben, 4);
   await shoot(ben, 'ask-cited-page');
   await ben.tap('back');

@@ -25,7 +25,7 @@ export async function askAboutHeating({ world, open }, answer) {
   await expect(anna.text('Reading aid, not legal advice')).toBeInViewport();
   await anna.sees('29 questions left today');
 
-  await anna.tap(/^\[1\]\sMietvertrag\.pdf\s?p\. 4/);
+  await anna.tap(/\[1\]\sMietvertrag\.pdf\s?p\. 4/);
   await anna.sees('Page 4 of 6');
   await anna.sees('Cited passage, page 4');
   await anna.sees(HEATING_CLAUSE);

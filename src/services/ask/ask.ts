@@ -14,6 +14,7 @@ import { logFailure } from '../failureLog';
 import { Problem } from '../problem';
 import type { Passage } from '../search/finding/passages';
 import { gapsOf, type Gap } from '../search/gaps';
+import { contentWords } from '../search/german/words';
 import type { Search } from '../search/search';
 import type { Source } from '../search/sources';
 import { whenAborted } from '../tasking/abort';
@@ -134,9 +135,20 @@ export class Ask {
             gaps.map(({ name }) => name),
           )
         : [];
+    // A synonym alone is too weak a reason to name a file.
+    const stems = contentWords(question).map(({ term }) => term);
+    const isAsked = (word: string): boolean =>
+      contentWords(word).some(({ term }) =>
+        stems.some((stem) => term.includes(stem) || stem.includes(term)),
+      );
     const rarest = Math.max(...keywords.map(({ weight }) => weight));
     return gaps
-      .filter(({ name }) => strengthsIn(name, keywords).some((strength) => strength > rarest / 3))
+      .filter(({ name }) =>
+        strengthsIn(name, keywords).some(
+          (strength, at) =>
+            strength > rarest / 3 && keywords[at]?.words.some(([word]) => isAsked(word)),
+        ),
+      )
       .slice(0, LIMITS.quotes)
       .map(({ id, name }) => ({ id, name }));
   }

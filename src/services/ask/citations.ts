@@ -9,7 +9,7 @@ const OMISSION = ' … ';
 /** Wrapped lines are joined. A short one, such as a heading or a vote, keeps its break. */
 const flowing = (text: string): string =>
   text.replace(/([^\n]*)\n(?=(.?))/g, (whole, line: string, next: string) =>
-    line.length > 50 || /\p{Ll}/u.test(next) ? `${line} ` : whole,
+    (line.length > 50 && !/[.!?]$/.test(line)) || /\p{Ll}/u.test(next) ? `${line} ` : whole,
   );
 
 /** The quote for a place in a passage, as it is shown and saved. */

@@ -6,7 +6,7 @@ type Asked = Pick<Inquiry, 'question' | 'keywords'>;
 /** In characters: a keyword this far from a fact counts half for it. */
 const REACH = 15;
 /** A wrong mark misleads more than none, so the best fact has to lead by this factor. */
-const LEAD = 1.3;
+const LEAD = 1.5;
 
 function clearBest<T>(items: T[], worth: (item: T) => number): T | undefined {
   const [first, second] = items
@@ -33,12 +33,17 @@ export function markIn(text: string, { question, keywords }: Asked): Range | und
   const words = [...text.matchAll(WORD)].map(({ 0: word, index }) => ({
     index,
     end: index + word.length,
-    strength: Math.max(0, ...strengthsIn(word, keywords)),
+    strength: /^(€|EUR|Euro)$/.test(word) ? 0 : Math.max(0, ...strengthsIn(word, keywords)),
   }));
-  return clearBest(newFacts(text, question), ([start, end]) =>
+  const facts = newFacts(text, question);
+  // Net, tax and gross stand in one sentence, and a price means the last of these.
+  const isGross = ([start, end]: Range): boolean =>
+    /^\s?brutto/.test(text.slice(end)) || /(insgesamt|brutto)\s$/i.test(text.slice(0, start));
+  const gross = /netto|steuer|mwst/i.test(question) ? [] : facts.filter(isGross);
+  return clearBest(gross.length > 0 ? gross : facts, ([start, end]) =>
     words.reduce(
       (sum, word) =>
-        sum + word.strength / (1 + Math.max(0, start - word.end, 2 * (word.index - end)) / REACH),
+        sum + word.strength / (1 + Math.max(0, start - word.end, word.index - end) / REACH),
       0,
     ),
   );

@@ -24,7 +24,7 @@ const WORTH = {
 const COVERAGE_ALONE = 14;
 const SENTENCE_SHARE = 0.25;
 /** Below this, the best quote is no answer. */
-const LEAST_SCORE = { withModel: -3.3, alone: 2 };
+const LEAST_SCORE = { withModel: -4.2, alone: 2, moreWithoutMatter: 2.5 };
 /** Further quotes may lie this far below the best, and a newer one that says the same fact this far. */
 const MARGIN = { further: 7, sameFact: 3 };
 const OUTDATED_AFTER_MS = 90 * 24 * 3_600_000;
@@ -120,6 +120,10 @@ function successorOf(best: Ranked, others: Ranked[]): Ranked | undefined {
     .sort((a, b) => timeOf(b.candidate) - timeOf(a.candidate))[0];
 }
 
+/** Whether no passage has any word for one of the things asked about. */
+const lacksItsMatter = ({ keywords }: Inquiry): boolean =>
+  keywords.some(({ essential, words }) => essential && words.length === 0);
+
 /** One to three places that answer the question, or none. The phone runs it without a scorer. */
 export async function chooseQuotes(inquiry: Inquiry, scorer?: Scorer): Promise<QuotePlace[]> {
   const byCues = rankByCues(inquiry);
@@ -127,7 +131,12 @@ export async function chooseQuotes(inquiry: Inquiry, scorer?: Scorer): Promise<Q
     ? await rankByModel(byCues, (text) => scorer(inquiry.question, text))
     : byCues.slice(0, SECTIONS_READ);
   const [best, ...others] = distinct(ranked);
-  if (!best || best.score < LEAST_SCORE[scorer ? 'withModel' : 'alone']) {
+  if (
+    !best ||
+    best.score <
+      LEAST_SCORE[scorer ? 'withModel' : 'alone'] +
+        (lacksItsMatter(inquiry) ? LEAST_SCORE.moreWithoutMatter : 0)
+  ) {
     return [];
   }
   const namesYear = /\b(19|20)\d\d\b/.test(inquiry.question);

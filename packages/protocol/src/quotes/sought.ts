@@ -45,7 +45,7 @@ const FACTS: Record<Sought, RegExp> = {
     'gu',
   ),
   time: new RegExp(
-    String.raw`((?:${DATE})(?:,?\s(?:um\s|ab\s)?${HOUR})?|${HOUR}|${SPAN}|${RHYTHM})`,
+    String.raw`\d\d\.\d\d\.\d+,? \d\d:\d\d(?! Uhr)|((?:${DATE})(?:,?\s(?:um\s|ab\s)?${HOUR})?|${HOUR}|${SPAN}|${RHYTHM})`,
     'g',
   ),
   name: new RegExp(

@@ -6,6 +6,7 @@ const OUTCOME =
 const NEXT_ITEM = /^(TOP|§) ?\d/;
 const COURTESY =
   /^(sehr geehrte|liebe|guten (tag|morgen|abend)|hallo).*[,!]$|^(\S+ ){0,3}gr(ü|u)(ß|ss)/i;
+const NO_WORD = /^\P{Ll}*$/u;
 const OUTCOME_REACH = 8;
 
 export interface QuoteShape {
@@ -58,6 +59,7 @@ export function quoteAround(text: string, [start, end]: Range): QuoteShape | und
     !!later &&
     !other.header &&
     !says(COURTESY)(other) &&
+    !(other !== later && says(NO_WORD)(other)) &&
     !later.opensParagraph &&
     !says(NEXT_ITEM)(later);
   for (let grew = true; grew;) {
