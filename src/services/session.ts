@@ -16,7 +16,6 @@ import { Leaving } from './membership/leaving';
 import { Membership } from './membership/membership';
 import { Recovery } from './membership/recovery';
 import { RecoveryKeyDraft } from './membership/recoveryKeyDraft';
-import { ignore } from './problem';
 import { whenAborted } from './tasking/abort';
 
 export interface StoredGrant extends SessionGrant {
@@ -65,7 +64,7 @@ export class Session {
       platform,
       signal,
       token,
-      onSignedOut: () => keeper.end().catch(ignore),
+      onSignedOut: () => keeper.end().catch(logFailure('session.end')),
       onReachable: (online) => {
         if (online !== store.get().online) {
           store.set({ online });
@@ -102,7 +101,7 @@ export class Session {
     announceStandingChanges(this.context);
     const wake = (): void => {
       this.socket.connect();
-      this.refresh().catch(ignore);
+      this.refresh().catch(logFailure('session.refresh'));
     };
     const listeners = [platform.lifecycle.onForeground(wake), platform.network.onChange(wake)];
     whenAborted(signal, () => listeners.forEach((stop) => stop()));
@@ -127,7 +126,7 @@ export class Session {
 
   private catchUp(): void {
     this.membership.check();
-    this.context.store.get().caseFile?.sync.refresh().catch(ignore);
+    this.context.store.get().caseFile?.sync.refresh().catch(logFailure('session.refresh'));
   }
 
   /** Name and address can change. Every service holds the one `user`, so it changes in place. */

@@ -4,7 +4,8 @@ import { Mutex } from 'async-mutex';
 import { z } from 'zod';
 import type { Item, MailItem } from '../../stores/slices/records';
 import type { CaseFileContext } from '../context';
-import { Problem, ignore } from '../problem';
+import { logFailure } from '../failureLog';
+import { Problem } from '../problem';
 import type { IntentHandler } from '../sync/adapter';
 import type { RowEdit, RowLookup } from '../sync/intent';
 import type { Sync } from '../sync/sync';
@@ -200,7 +201,7 @@ export class Filing {
       });
     }
     if (!state.queue.some(({ handler }) => handler?.kind === ATTACH)) {
-      this.sync.refresh().catch(ignore);
+      this.sync.refresh().catch(logFailure('filing.refresh'));
     }
   }
 }

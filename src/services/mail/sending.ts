@@ -4,7 +4,8 @@ import type { Item } from '../../stores/slices/records';
 import { sendAndMakeSure } from '../api/outcome';
 import type { CaseFileContext } from '../context';
 import type { Documents } from '../documents/documents';
-import { Problem, ignore, isProblem } from '../problem';
+import { logFailure } from '../failureLog';
+import { Problem, isProblem } from '../problem';
 import type { IntentHandler } from '../sync/adapter';
 import type { RowEdit } from '../sync/intent';
 import type { Sync } from '../sync/sync';
@@ -181,7 +182,7 @@ export class Sending {
     ...edits: RowEdit[]
   ): Promise<void> {
     await this.sync.perform({ text: '', edits, handler: { kind, data } });
-    this.sync.refresh().catch(ignore);
+    this.sync.refresh().catch(logFailure('sending.refresh'));
   }
 
   private async filesOf(ids: readonly string[]): Promise<SendOrder['files']> {

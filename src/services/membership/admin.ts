@@ -13,7 +13,8 @@ import type { Application } from '../../types/board';
 import { sendAndMakeSure } from '../api/outcome';
 import type { MemberState } from '../caseFile';
 import type { SessionContext } from '../context';
-import { Problem, ignore } from '../problem';
+import { logFailure } from '../failureLog';
+import { Problem } from '../problem';
 import { drawInvitation, postInvitation } from './invitation';
 import type { Membership } from './membership';
 import { commitRosterChange, type Decide, type Post } from './rosterCommit';
@@ -147,7 +148,7 @@ export class Admin {
   private async sendQueueIfOwn(request: JoinRequest): Promise<void> {
     const { store, user } = this.context;
     if (request.userId === user.id) {
-      await store.get().caseFile?.sync.refresh().catch(ignore);
+      await store.get().caseFile?.sync.refresh().catch(logFailure('admin.refresh'));
       if (store.get().queue.length > 0) {
         throw new Problem('queue_not_empty');
       }

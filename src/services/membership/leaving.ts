@@ -1,7 +1,8 @@
 import { ROUTES } from '@beiratsakte/protocol';
 import { sendAndMakeSure } from '../api/outcome';
 import type { SessionContext } from '../context';
-import { ignore, isProblem } from '../problem';
+import { logFailure } from '../failureLog';
+import { isProblem } from '../problem';
 import type { Membership } from './membership';
 import { sendAndRefresh } from './sending';
 
@@ -17,7 +18,9 @@ export class Leaving {
     const { membership } = this;
     await membership.refresh();
     const reply = await sendAndMakeSure(() => this.context.api.call(ROUTES.leave, {}));
-    await (reply?.effectiveAt ? membership.refresh().catch(ignore) : membership.erase());
+    await (reply?.effectiveAt
+      ? membership.refresh().catch(logFailure('leaving.refresh'))
+      : membership.erase());
   }
 
   async deleteAccount(): Promise<void> {
@@ -28,7 +31,7 @@ export class Leaving {
       async (failure) => isProblem(failure, 'signed_out'),
     );
     if (reply?.effectiveAt) {
-      return membership.refresh().catch(ignore);
+      return membership.refresh().catch(logFailure('leaving.refresh'));
     }
     await this.endSession();
     await membership.erase();

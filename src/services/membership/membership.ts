@@ -5,7 +5,7 @@ import type { Standing } from '../../types/standing';
 import type { MemberState } from '../caseFile';
 import type { KeySource, SessionContext } from '../context';
 import { logFailure } from '../failureLog';
-import { Problem, ignore } from '../problem';
+import { Problem } from '../problem';
 import { PersistentTask } from '../tasking/persistentTask';
 import { DeviceStore, earlierFounder, type Device, type VerifiedBoard } from './deviceStore';
 import { fetchRoster } from './fetchRoster';
@@ -102,7 +102,7 @@ export class Membership {
       });
       await this.eraseKeysAndCache();
     });
-    await this.refresh().catch(ignore);
+    await this.refresh().catch(logFailure('membership.refresh'));
   }
 
   /** Keeps a code that this phone has just posted, or the fact that its user has been told of it. */

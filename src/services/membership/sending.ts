@@ -1,5 +1,6 @@
 import { sendAndMakeSure } from '../api/outcome';
-import { ignore, isProblem } from '../problem';
+import { logFailure } from '../failureLog';
+import { isProblem } from '../problem';
 import type { Membership } from './membership';
 
 const ATTEMPTS = 5;
@@ -9,7 +10,9 @@ export async function sendAndRefresh(
   membership: Membership,
   send: () => Promise<unknown>,
 ): Promise<void> {
-  await sendAndMakeSure(send).finally(() => membership.refresh().catch(ignore));
+  await sendAndMakeSure(send).finally(() =>
+    membership.refresh().catch(logFailure('membership.refresh')),
+  );
 }
 
 /**
@@ -25,7 +28,7 @@ export async function rebuildWhileStale(
     try {
       await buildAndPost();
       // The change stands even if this reading fails; it is retried by itself.
-      return await membership.refresh().catch(ignore);
+      return await membership.refresh().catch(logFailure('membership.refresh'));
     } catch (error) {
       if (!isProblem(error, 'roster_moved') || attempt === ATTEMPTS) {
         membership.check();

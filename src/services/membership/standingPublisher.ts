@@ -3,6 +3,7 @@ import type { Board } from '../../types/board';
 import type { Standing } from '../../types/standing';
 import { openCaseFile, type CaseFile, type MemberState } from '../caseFile';
 import type { KeySource, SessionContext } from '../context';
+import { logFailure } from '../failureLog';
 import { ignore } from '../problem';
 import { describeBoard } from './boardView';
 import type { Device, VerifiedBoard } from './deviceStore';
@@ -29,7 +30,7 @@ export class StandingPublisher {
     const recoveryKeyPostponed = store.get().recoveryKeyPostponed || !described?.recoveryKeyNeed;
     store.set({ standing: { kind: 'member' }, board: described, caseFile, recoveryKeyPostponed });
     if (trust === 'verified' && resumed) {
-      caseFile.sync.refresh().catch(ignore);
+      caseFile.sync.refresh().catch(logFailure('standing.refresh'));
     }
   }
 
