@@ -19,7 +19,7 @@ test('check 9: an agenda item with votes 12/3/1, adopted, is unchanged after a r
 
   const item = anna.role(
     'button',
-    'Item 1 Adopted Gutter repair The gutter is renewed from the reserve. 12 for · 3 against · 1 abstention',
+    'Item 1 Adopted Gutter repair The gutter is renewed from the reserve. 12 for · 3 against · 1 abstention · by heads',
   );
   await expect(item).toBeVisible();
   await anna.page.reload();

@@ -1,4 +1,6 @@
+import { addMonths, format, subDays } from 'date-fns';
 import { expect, test } from '../support/browser';
+import { pickFiles, tile, upload } from '../support/files';
 import {
   JUNE,
   addItem,
@@ -46,7 +48,7 @@ test('a meeting is recorded in a cellar, and reaches the board afterwards', asyn
   await anna.tap('done');
   await anna.tap('Wallbox');
   await anna.sees('10.06.2026 · TOP 1');
-  await anna.sees('1.000 Ja · 512,35 Nein nach Miteigentumsanteilen');
+  await anna.sees('1.000 Ja · 512,35 Nein · nach Miteigentumsanteilen');
 
   await anna.setOnline(true);
   await expect
@@ -118,6 +120,71 @@ test('a topic leads to its item in a long agenda, until that is deleted', async 
   await anna.tap('back');
   await anna.openTab('Meetings');
   await anna.sees('meetings:empty');
+});
+
+test('a meeting is finished with its files, outcomes and the period for contesting', async ({
+  open,
+  world,
+}) => {
+  const admin = await world.found();
+  const bernd = await world.member(admin, 'Bernd Roth');
+  const held = subDays(new Date(), 7);
+  const meetingId = await bernd.file.meetings.create({ ...JUNE, date: format(held, 'yyyy-MM-dd') });
+  const topicId = await bernd.file.topics.create('Balkone Hofseite');
+  await addItem(bernd, meetingId, { title: 'Fahrräder im Hof' });
+  await addItem(bernd, meetingId, { title: 'Balkonsanierung', topicIds: [topicId] });
+  await upload(bernd, 'Ladung.txt');
+  const anna = await open(admin);
+  await openMeeting(anna);
+  await anna.sees(new RegExp(`endet in der Regel am ${format(addMonths(held, 1), 'dd.MM.yyyy')}`));
+
+  await anna.tap('meetings:meeting.files.first');
+  await anna.tap('Einladung');
+  await tile(anna, 'Ladung', 'checkbox').click();
+  await anna.tap('save');
+  await anna.tap('meetings:files.add');
+  await anna.tap('Protokoll');
+  await pickFiles(anna, { 'Niederschrift.txt': 'Beginn um 18 Uhr' });
+  await expect(tile(anna, 'Niederschrift', 'checkbox')).toBeChecked();
+  await anna.tap('save');
+  await anna.tap('Protokoll');
+  await anna.sees('Beginn um 18 Uhr');
+  await anna.tap('back');
+
+  await anna.tap(/Balkonsanierung/);
+  await fillVotes(anna, '387,150', '12', '');
+  await anna.role('radio', 'Angenommen').click();
+  await anna.tap('save');
+  await anna.sees('problems:votes_whole_heads');
+  await anna.doesNotSee(/gelesen als/);
+  await anna.tap(/^Abstimmung:/);
+  await anna.tap('meetings:basis.shares');
+  await anna.tap('save');
+  await anna.sees('387,15 Ja · 12 Nein · nach Miteigentumsanteilen');
+  await bernd.file.topics.setStatus(topicId, 'done');
+  await anna.sees('Erledigt');
+
+  await anna.tap(/Fahrräder im Hof/);
+  await expect(anna.role('button', /^Abstimmung: nach Köpfen/)).toBeVisible();
+  await anna.role('radio', 'Vertagt').click();
+  await anna.tap('save');
+  await anna.tap('edit');
+  await anna.role('radio', 'Umlaufbeschluss').click();
+  await anna.tap('save');
+  await expect(anna.role('button', /^Antrag 1 Vertagt/)).toBeVisible();
+  await expect
+    .poll(() => bernd.state.records.meetings.get(meetingId))
+    .toMatchObject({
+      circular: true,
+      invitationIds: [expect.any(String)],
+      minutesIds: [expect.any(String)],
+    });
+  await expect
+    .poll(() => agendaOn(bernd, meetingId))
+    .toMatchObject([
+      { outcome: 'postponed', voteBasis: 'heads' },
+      { outcome: 'adopted', voteBasis: 'shares' },
+    ]);
 });
 
 // Santiago's clocks skip midnight on this day.

@@ -121,6 +121,33 @@ test('the next vote starts with the basis of the last', async ({ board: { anna, 
   expect(agendaOn(anna, meetingId).at(-1).voteBasis).toBe('shares');
 });
 
+test('an item saved by heads without votes keeps that basis', async ({
+  board: { anna, meetingId, itemId },
+}) => {
+  await addItem(anna, meetingId, { title: 'Hausgeld', votesFor: '900', voteBasis: 'shares' });
+  await openItemForm(anna, meetingId, itemId)({ votesFor: '12' });
+  expect(agendaOn(anna, meetingId)[0]).toMatchObject({ votesFor: 12, voteBasis: 'heads' });
+});
+
+test('two members upload and attach minutes offline, and both stand', async ({
+  board: { anna, bernd, meetingId },
+}) => {
+  const minutesOn = (phone) => phone.state.records.meetings.get(meetingId).minutesIds.toSorted();
+  goOffline(anna, bernd);
+  const ids = [];
+  for (const { file } of [anna, bernd]) {
+    ids.push(await file.documents.add({ name: 'Protokoll.txt', bytes: Buffer.from('TOP 1') }));
+    await file.meetings.editFiles(meetingId, 'minutes', [], ids.slice(-1));
+    await file.meetings.editFiles(meetingId, 'minutes', [], ids.slice(-1));
+  }
+  await reconnect(anna, bernd);
+  expect([minutesOn(anna), minutesOn(bernd)]).toEqual([ids.toSorted(), ids.toSorted()]);
+
+  await anna.file.meetings.editFiles(meetingId, 'minutes', [ids[0]], []);
+  await refresh(anna, bernd);
+  expect(minutesOn(bernd)).toEqual([ids[1]]);
+});
+
 test('two members add and move items offline, and all of it stands', async ({
   board: { anna, bernd, meetingId },
 }) => {
@@ -169,7 +196,12 @@ test('a resolution for a deleted meeting is refused with its text kept', async (
 }) => {
   goOffline(bernd);
   const save = openItemForm(bernd, meetingId, itemId);
-  await save({ resolutionText: 'Wird erneuert.', votesFor: '512,35', votesAbstain: '0' });
+  await save({
+    resolutionText: 'Wird erneuert.',
+    votesFor: '512,35',
+    votesAbstain: '0',
+    voteBasis: 'shares',
+  });
   await anna.file.meetings.delete(meetingId);
   await emptyTrash(anna);
   await reconnect(anna, bernd);

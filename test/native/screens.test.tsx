@@ -58,6 +58,7 @@ const EXPECTED = {
     DocumentToTopic: ['files:document.chooseTopic', /New topic|Create topic/],
     AttachDocument: ['files:attach.title', DOCUMENT],
     MeetingDetail: ['meetings:meeting.title', /Der Keller wird saniert/],
+    MeetingFiles: ['meetings:meeting.files.minutes', DOCUMENT, () => ({ role: 'minutes' })],
     EditMeeting: ['meetings:meeting.title', /12 May 2026/],
     EditAgendaItem: ['meetings:item.edit', TOPIC],
     LinkTopic: ['meetings:item.link', TOPIC, (form) => ({ form, topicIds: [], title: '' })],

@@ -15,7 +15,13 @@ test('scenario 18: edited votes are unverifiable, and the cached copy stays', as
   const anna = await world.found();
   const { associationId } = keyringOf(anna);
   const meetingId = await anna.file.meetings.create(JUNE);
-  const typed = { title: 'Dach', votesFor: '512,35', votesAgainst: '301', outcome: 'adopted' };
+  const typed = {
+    title: 'Dach',
+    votesFor: '512,35',
+    votesAgainst: '301',
+    voteBasis: 'shares',
+    outcome: 'adopted',
+  };
   const untouched = await addItem(anna, meetingId, typed);
 
   for (const columns of FORGERIES) {

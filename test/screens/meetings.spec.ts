@@ -1,4 +1,6 @@
+import { format, subDays } from 'date-fns';
 import { test } from '../support/browser';
+import { pdf, upload } from '../support/files';
 import {
   JUNE,
   addItem,
@@ -57,7 +59,15 @@ test('reading meetings', async ({ open, world, shoot }) => {
   const { meetings, topics } = bernd.file;
   await meetings.create({ date: '2025-05-21', location: 'Gaststätte „Zur Linde“, Nebenzimmer' });
   await meetings.create({ date: `${new Date().getFullYear() + 1}-09-24`, location: '' });
-  const meetingId = await meetings.create(JUNE);
+  await meetings.create({ date: '2025-11-03', location: 'per E-Mail', circular: true });
+  const date = format(subDays(new Date(), 20), 'yyyy-MM-dd');
+  const meetingId = await meetings.create({ ...JUNE, date });
+  for (const [role, name] of Object.entries({
+    invitation: 'Einladung',
+    minutes: 'Niederschrift',
+  })) {
+    await meetings.editFiles(meetingId, role, [], [await upload(bernd, `${name}.pdf`, pdf(name))]);
+  }
   const long = 'Angebote für die Treppenhausreinigung und den Winterdienst 27';
   for (const typed of [
     {
@@ -74,6 +84,8 @@ test('reading meetings', async ({ open, world, shoot }) => {
       ...{ voteBasis: 'shares', outcome: 'rejected' },
     },
     { title: 'Grillplatz im Hof', outcome: 'withdrawn' },
+    { title: 'Fahrräder im Hof', outcome: 'postponed' },
+    { title: 'Bericht des Beirats', outcome: 'no_vote' },
   ]) {
     await addItem(bernd, meetingId, typed);
   }
@@ -83,8 +95,15 @@ test('reading meetings', async ({ open, world, shoot }) => {
   const anna = await open(admin);
   await anna.openTab('Meetings');
   await shoot(anna, 'meetings');
+  await openMeeting(anna, 'per E-Mail');
+  await shoot(anna, 'meeting-circular');
+  await anna.tap('back');
   await openMeeting(anna);
   await shoot(anna, 'meeting');
+  await anna.tap('meetings:files.add');
+  await anna.tap(/Niederschrift/);
+  await shoot(anna, 'meeting-files');
+  await anna.tap('back');
   await anna.tap(/Sanierung der Dachrinne/);
   await shoot(anna, 'agenda-item');
   await anna.fill('meetings:item.title', 'Sanierung der Dachrinne im Hof');

@@ -15,6 +15,7 @@ export const LIMITS = {
   location: 300,
   resolutionText: 20_000,
   linkedTopics: 50,
+  meetingFiles: 50,
   fileName: 255,
   fileBytes: 25 * MB,
   /** The XML that is read of one Word, OpenDocument, Excel or invoice file. */

@@ -3,8 +3,7 @@ import { defineTexts } from '../define';
 export const meetings = defineTexts(
   {
     title: 'Meetings',
-    empty:
-      'No meetings yet. Record an owners’ meeting with its agenda and resolutions. $t(trash:restorable)',
+    empty: 'No meetings yet. Record an owners’ meeting with its agenda and resolutions.',
     add: 'Add meeting',
     resolutions: 'Resolutions',
     planned: 'Planned',
@@ -14,8 +13,40 @@ export const meetings = defineTexts(
     tally: {
       adopted: '{{count}}\u00a0adopted',
       rejected: '{{count}}\u00a0rejected',
+      postponed: '{{count}}\u00a0postponed',
+    },
+    kind: 'Kind of entry',
+    contestUntil: 'The month for contesting a resolution (§\u00a045\u00a0WEG) usually ends on',
+    files: { add: '+ File', change: 'Attach or detach files', count: '{{count}} files' },
+    circular: {
+      title: 'Circular vote',
+      short: 'Circular',
+      date: 'Day the result was announced',
+      location: 'How the vote was held',
+      locationHint: 'Optional, such as “by e-mail”.',
+      agenda: 'Motions',
+      noAgenda: 'No motion yet',
+      add: 'Add motion',
+      number: 'Motion {{number}}',
+      noItems: 'Add the motion that the owners vote on in writing, without a meeting.',
+      delete: 'Delete circular vote',
+      deleteTitle: 'Delete this circular vote?',
+      deleteMessage:
+        'The circular vote of {{date}} is deleted for all members, with its motions. $t(trash:restorable)',
+      files: {
+        invitation: 'Call to vote',
+        minutes: 'Result',
+        other: 'Other files',
+        first: '+ Call to vote or result',
+      },
     },
     meeting: {
+      files: {
+        invitation: 'Invitation',
+        minutes: 'Minutes',
+        other: 'Other files',
+        first: '+ Invitation or minutes',
+      },
       title: 'Meeting',
       date: 'Date',
       location: 'Location',
@@ -72,6 +103,8 @@ export const meetings = defineTexts(
       adopted: 'Adopted',
       rejected: 'Rejected',
       withdrawn: 'Withdrawn',
+      postponed: 'Postponed',
+      no_vote: 'No vote',
     },
   },
   {
@@ -86,8 +119,44 @@ export const meetings = defineTexts(
     tally: {
       adopted: '{{count}}\u00a0angenommen',
       rejected: '{{count}}\u00a0abgelehnt',
+      postponed: '{{count}}\u00a0vertagt',
+    },
+    kind: 'Art des Eintrags',
+    contestUntil: 'Die Monatsfrist für eine Anfechtung (§\u00a045\u00a0WEG) endet in der Regel am',
+    files: {
+      add: '+ Datei',
+      change: 'Dateien anhängen oder entfernen',
+      count: '{{count}} Dateien',
+    },
+    circular: {
+      title: 'Umlaufbeschluss',
+      short: 'Umlauf',
+      date: 'Tag der Verkündung',
+      location: 'Wie wurde abgestimmt?',
+      locationHint: 'Freiwillig, zum Beispiel „per E-Mail“.',
+      agenda: 'Anträge',
+      noAgenda: 'Noch kein Antrag',
+      add: 'Antrag hinzufügen',
+      number: 'Antrag {{number}}',
+      noItems: 'Tragen Sie den Antrag ein, über den die Eigentümer ohne Versammlung abstimmen.',
+      delete: 'Umlaufbeschluss löschen',
+      deleteTitle: 'Umlaufbeschluss löschen?',
+      deleteMessage:
+        'Der Umlaufbeschluss vom {{date}} wird mit seinen Anträgen für alle Mitglieder gelöscht. $t(trash:restorable)',
+      files: {
+        invitation: 'Anschreiben',
+        minutes: 'Ergebnis',
+        other: 'Weitere Dateien',
+        first: '+ Anschreiben oder Ergebnis',
+      },
     },
     meeting: {
+      files: {
+        invitation: 'Einladung',
+        minutes: 'Protokoll',
+        other: 'Weitere Dateien',
+        first: '+ Einladung oder Protokoll',
+      },
       title: 'Versammlung',
       date: 'Datum',
       location: 'Ort',
@@ -134,8 +203,8 @@ export const meetings = defineTexts(
     votes: {
       for: '{{votes}}\u00a0Ja',
       against: '{{votes}}\u00a0Nein',
-      abstain_one: '{{votes}}\u00a0Enthaltung',
-      abstain_other: '{{votes}}\u00a0Enthaltungen',
+      abstain_one: '{{votes}}\u00a0Enth.',
+      abstain_other: '{{votes}}\u00a0Enth.',
     },
     readWhole: '{{side}}: gelesen als {{whole}}',
     readDecimal: '{{side}}: gelesen als {{whole}}\u00a0Komma\u00a0{{fraction}}',
@@ -145,6 +214,8 @@ export const meetings = defineTexts(
       adopted: 'Angenommen',
       rejected: 'Abgelehnt',
       withdrawn: 'Zurückgezogen',
+      postponed: 'Vertagt',
+      no_vote: 'Ohne Abstimmung',
     },
   },
 );
@@ -155,11 +226,15 @@ export const meetingsProblems = defineTexts(
     votes_format: 'Enter a number like 12 or 512.35.',
     votes_too_large: 'At most 9 digits before the point.',
     votes_too_fine: 'At most 6 digits after the point.',
+    votes_whole_heads: 'By heads, only whole numbers.',
+    meeting_files_full: 'Please choose at most {{limit}} files.',
   },
   {
     meeting_date_missing: 'Bitte wählen Sie das Datum der Versammlung.',
     votes_format: 'Bitte eine Zahl wie 12 oder 512,35.',
     votes_too_large: 'Höchstens 9 Stellen vor dem Komma.',
     votes_too_fine: 'Höchstens 6 Stellen nach dem Komma.',
+    votes_whole_heads: 'Nach Köpfen nur ganze Zahlen.',
+    meeting_files_full: 'Bitte wählen Sie höchstens {{limit}} Dateien.',
   },
 );

@@ -12,6 +12,8 @@ const OUTCOME_ACCENTS: Record<AgendaItem['outcome'], Accent> = {
   adopted: 'green',
   rejected: 'red',
   withdrawn: 'grey',
+  postponed: 'grey',
+  no_vote: 'grey',
 };
 
 interface AgendaCardProps {

@@ -2,9 +2,10 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
-import { Icon, Link, Text, Touchable } from '../../components';
+import { Chip, Link, Row, Text, Touchable } from '../../components';
 import { hasResolution, type AgendaItem } from '../../services/meetings/agenda';
 import { TARGET } from '../../theme';
+import { STATUS_ACCENTS } from '../topics/status';
 import { useLinkedTopics } from './useLinkedTopics';
 
 // The links' targets reach into the card's padding, so their words sit close to the text above.
@@ -13,15 +14,14 @@ const Links = styled.View`
 `;
 
 const TopicLink = styled(Touchable)`
-  flex-direction: row;
-  align-items: center;
-  gap: 6px;
+  flex: 1;
+  justify-content: center;
   min-height: ${TARGET}px;
 `;
 
-/** Where an agenda item leads: to its topics, and to its resolution while that is open. */
+/** Where an agenda item leads: to its topics, each with its status, and to its resolution while that is open. */
 export function AgendaLinks({ item }: { item: AgendaItem }): ReactElement | null {
-  const { t } = useTranslation('meetings');
+  const { t } = useTranslation(['meetings', 'topics']);
   const navigation = useNavigation();
   const topics = useLinkedTopics(item.topicIds);
   const open = item.outcome === 'pending';
@@ -29,13 +29,18 @@ export function AgendaLinks({ item }: { item: AgendaItem }): ReactElement | null
 
   return topics.length === 0 && !open ? null : (
     <Links>
-      {topics.map(({ id: topicId, title }) => (
-        <TopicLink key={topicId} onPress={() => navigation.navigate('TopicDetail', { topicId })}>
-          <Icon name="topics" />
-          <Text tone="blue" underlined numberOfLines={1}>
-            {title}
-          </Text>
-        </TopicLink>
+      {topics.map((topic) => (
+        <Row key={topic.id}>
+          <TopicLink onPress={() => navigation.navigate('TopicDetail', { topicId: topic.id })}>
+            <Text tone="blue" underlined numberOfLines={2}>
+              {topic.title}
+            </Text>
+          </TopicLink>
+          <Chip
+            accent={STATUS_ACCENTS[topic.status]}
+            label={t(`topics:shortStatus.${topic.status}`)}
+          />
+        </Row>
       ))}
       {open && (
         <Link

@@ -5,6 +5,7 @@ import {
   Button,
   DayField,
   DraftBanner,
+  FilterPills,
   FormField,
   Screen,
   Submit,
@@ -17,13 +18,19 @@ import type { ScreenProps } from '../../navigation/types';
 import { MeetingForm } from '../../services/meetings/forms';
 import { ReplacedVersions } from '../changes/ReplacedVersions';
 
+const KINDS = ['meeting', 'circular'] as const;
+
 export function EditMeetingScreen({ navigation, route }: ScreenProps<'EditMeeting'>): ReactElement {
   const { t } = useTranslation(['meetings', 'common']);
   const { meetings } = useCaseFile();
   const { confirm } = useFeedback();
   const { meetingId } = route.params;
   const stored = useAppState((state) => state.records.meetings.get(meetingId ?? ''));
-  const current = { date: stored?.date ?? '', location: stored?.location ?? '' };
+  const current = {
+    date: stored?.date ?? '',
+    location: stored?.location ?? '',
+    circular: !!stored?.circular,
+  };
   const form = useDraftForm({
     schema: MeetingForm,
     current,
@@ -41,11 +48,13 @@ export function EditMeetingScreen({ navigation, route }: ScreenProps<'EditMeetin
     },
   });
   const date = useController({ control: form.control, name: 'date' });
+  const circular = useController({ control: form.control, name: 'circular' }).field;
+  const kind = circular.value ? 'circular' : 'meeting';
 
   const remove = async (id: string): Promise<void> => {
     const agreed = await confirm({
-      title: t('meeting.deleteTitle'),
-      message: t('meeting.deleteMessage', { date: formatDate(current.date, 'long') }),
+      title: t(`${kind}.deleteTitle`),
+      message: t(`${kind}.deleteMessage`, { date: formatDate(current.date, 'long') }),
       action: t('common:delete'),
       destructive: true,
     });
@@ -58,12 +67,19 @@ export function EditMeetingScreen({ navigation, route }: ScreenProps<'EditMeetin
 
   return (
     <Screen
-      title={t('meeting.title')}
+      title={t(`${kind}.title`)}
       banner={<DraftBanner draft={form.draft} />}
       footer={<Submit form={form} label={t('common:save')} />}
     >
+      <FilterPills
+        wrap
+        label={t('kind')}
+        options={KINDS.map((value) => ({ value, label: t(`${value}.title`) }))}
+        value={kind}
+        onChange={(chosen) => circular.onChange(chosen === 'circular')}
+      />
       <DayField
-        label={t('meeting.date')}
+        label={t(`${kind}.date`)}
         day={date.field.value}
         error={date.fieldState.error?.message}
         onChange={date.field.onChange}
@@ -71,12 +87,12 @@ export function EditMeetingScreen({ navigation, route }: ScreenProps<'EditMeetin
       <FormField
         form={form}
         name="location"
-        label={t('meeting.location')}
-        hint={meetingId ? undefined : t('meeting.locationHint')}
+        label={t(`${kind}.location`)}
+        hint={meetingId ? undefined : t(`${kind}.locationHint`)}
       />
       <ReplacedVersions table="meetings" id={meetingId} />
       {stored && (
-        <Button kind="danger" label={t('meeting.delete')} onPress={() => remove(stored.id)} />
+        <Button kind="danger" label={t(`${kind}.delete`)} onPress={() => remove(stored.id)} />
       )}
     </Screen>
   );

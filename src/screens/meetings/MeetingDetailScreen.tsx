@@ -9,6 +9,8 @@ import { GUTTER } from '../../theme';
 import { RowState } from '../topics/RowState';
 import { AgendaCard } from './AgendaCard';
 import { AgendaLinks } from './AgendaLinks';
+import { ContestHint } from './ContestHint';
+import { MeetingFiles } from './MeetingFiles';
 import { useAgenda } from './useAgenda';
 
 const CONTENT = { padding: GUTTER, gap: 8 };
@@ -42,12 +44,13 @@ export function MeetingDetailScreen({
     );
   }
 
+  const kind = meeting.circular ? 'circular' : 'meeting';
   const editItem = (itemId?: string): void =>
     navigation.navigate('EditAgendaItem', { meetingId, itemId });
 
   return (
     <Screen
-      title={t('meeting.title')}
+      title={t(`${kind}.title`)}
       layout="fixed"
       actions={
         <Link
@@ -56,7 +59,13 @@ export function MeetingDetailScreen({
           onPress={() => navigation.navigate('EditMeeting', { meetingId })}
         />
       }
-      footer={<Button kind="secondary" label={t('item.add')} onPress={() => editItem()} />}
+      footer={
+        <Button
+          kind="secondary"
+          label={t(meeting.circular ? 'circular.add' : 'item.add')}
+          onPress={() => editItem()}
+        />
+      }
     >
       <ScrollView ref={scroller} contentContainerStyle={CONTENT}>
         <Stack>
@@ -66,10 +75,12 @@ export function MeetingDetailScreen({
           {!!meeting.location && <Text tone="second">{meeting.location}</Text>}
           <RowState pending={meeting.pending} unverifiable={meeting.unverifiable} />
         </Stack>
-        <Separator label={t('meeting.agenda')} />
+        <MeetingFiles meeting={meeting} />
+        <ContestHint day={meeting.date} />
+        <Separator label={t(`${kind}.agenda`)} />
         {agenda.length === 0 && (
           <Text tone="second" centered>
-            {t('meeting.noItems')}
+            {t(`${kind}.noItems`)}
           </Text>
         )}
         {agenda.map((item, index) => (
@@ -81,7 +92,7 @@ export function MeetingDetailScreen({
           >
             <AgendaCard
               item={item}
-              place={t('item.number', { number: index + 1 })}
+              place={t(meeting.circular ? 'circular.number' : 'item.number', { number: index + 1 })}
               onPress={() => editItem(item.id)}
             >
               <AgendaLinks item={item} />

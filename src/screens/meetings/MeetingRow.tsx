@@ -25,7 +25,10 @@ export function MeetingRow({ meeting }: { meeting: Meeting }): ReactElement {
   const agenda = useAgenda(meeting.id);
   useToday();
   const age = daysSince(meeting.date);
-  const tally = (['adopted', 'rejected'] as const).flatMap((outcome) => {
+  const place = [meeting.circular && t('circular.title'), meeting.location]
+    .filter(Boolean)
+    .join(' · ');
+  const tally = (['adopted', 'rejected', 'postponed'] as const).flatMap((outcome) => {
     const count = agenda.filter((item) => item.outcome === outcome).length;
     return count > 0 ? t(`tally.${outcome}`, { count }) : [];
   });
@@ -41,10 +44,10 @@ export function MeetingRow({ meeting }: { meeting: Meeting }): ReactElement {
         </Fill>
         {age <= 0 && <Chip accent="blue" label={t(age === 0 ? 'common:today' : 'planned')} />}
       </Row>
-      {!!meeting.location && <Text numberOfLines={2}>{meeting.location}</Text>}
+      {!!place && <Text numberOfLines={2}>{place}</Text>}
       <Text variant="meta" tone="second">
         {agenda.length === 0
-          ? t('noAgenda')
+          ? t(meeting.circular ? 'circular.noAgenda' : 'noAgenda')
           : [t('items', { count: agenda.length }), ...tally].join(' · ')}
       </Text>
       <RowState

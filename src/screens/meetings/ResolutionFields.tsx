@@ -20,7 +20,7 @@ import {
   type AgendaItemContent,
   type TypedAgendaItem,
 } from '../../services/meetings/forms';
-import { VOTE_FIELDS, VOTE_SIDES, readVotes } from '../../services/meetings/votes';
+import { VOTE_FIELDS, VOTE_SIDES, doubtfulCount } from '../../services/meetings/votes';
 
 interface OfForm {
   form: SchemaForm<TypedAgendaItem, AgendaItemContent>;
@@ -120,11 +120,10 @@ export function VoteReadings({ form }: OfForm): ReactElement | null {
   const { t, i18n } = useTranslation('meetings');
   const typed = useWatch({ control: form.control });
   const lines = VOTE_SIDES.flatMap((side) => {
-    const reading = readVotes(typed[VOTE_FIELDS[side]] ?? '', languageOf(i18n.language));
-    if (reading.kind !== 'count' || !reading.ambiguous) {
+    const count = doubtfulCount(typed[VOTE_FIELDS[side]] ?? '', languageOf(i18n.language));
+    if (!count) {
       return [];
     }
-    const { count } = reading;
     return t(count.fraction ? 'readDecimal' : 'readWhole', { ...count, side: t(`side.${side}`) });
   });
   return lines.length === 0 ? null : (

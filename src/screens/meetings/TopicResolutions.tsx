@@ -25,7 +25,7 @@ export function TopicResolutions({ topicId }: { topicId: string }): ReactElement
         <AgendaCard
           key={item.id}
           item={item}
-          place={`${formatDate(meeting.date, 'date')} · ${t('item.number', { number })}`}
+          place={`${formatDate(meeting.date, 'date')} · ${meeting.circular ? t('circular.short') : t('item.number', { number })}`}
           textLines={3}
           onPress={() =>
             navigation.navigate('MeetingDetail', { meetingId: meeting.id, agendaItemId: item.id })

@@ -34,6 +34,7 @@ export function VoteResult({ item }: { item: AgendaItem }): ReactElement | null 
     return { side, count, words: t(`votes.${side}`, { count, votes }) };
   });
   const total = sides.reduce((sum, { count }) => sum + count, 0);
+  const basis = t(`basis.${item.voteBasis}`).replace(' ', '\u00a0');
 
   return sides.length === 0 ? null : (
     <>
@@ -51,8 +52,7 @@ export function VoteResult({ item }: { item: AgendaItem }): ReactElement | null 
         </Bar>
       )}
       <Text variant="date" tone="third">
-        {sides.map(({ words }) => words).join('\u00a0· ')}
-        {item.voteBasis !== 'heads' && `\n${t(`basis.${item.voteBasis}`)}`}
+        {[...sides.map(({ words }) => words), basis].join('\u00a0· ')}
       </Text>
     </>
   );

@@ -1,3 +1,5 @@
+import type { FileRole } from '../../services/meetings/meetingFiles';
+
 interface AgendaItemParams {
   meetingId: string;
   /** Absent for a new item. */
@@ -10,6 +12,7 @@ interface AgendaItemParams {
 export type MeetingsParams = {
   /** `agendaItemId` is the item to open at. */
   MeetingDetail: { meetingId: string; agendaItemId?: string };
+  MeetingFiles: { meetingId: string; role: FileRole };
   EditMeeting: { meetingId?: string };
   EditAgendaItem: AgendaItemParams;
   LinkTopic: { form: AgendaItemParams; topicIds: string[]; title: string };

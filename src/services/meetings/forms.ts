@@ -25,6 +25,7 @@ export const MeetingForm = z.object({
   date: z.string().min(1, 'meeting_date_missing').pipe(Day),
   // A meeting is often planned before its place is known.
   location: line(LIMITS.location).or(z.string().trim().pipe(z.literal(''))),
+  circular: TABLES.meetings.extra.circular,
 });
 export type MeetingContent = z.output<typeof MeetingForm>;
 
@@ -53,12 +54,14 @@ const BLANK_AGENDA_ITEM: AgendaItemContent = {
   outcome: 'pending',
 };
 
-/** What a form opens with. An association keeps to one way of voting, so the last is offered. */
+/** What a form opens with. An association keeps to one way of voting, so a new item gets the last. */
 export function startingContent(items: Records['agendaItems'], id?: string): AgendaItemContent {
-  const item = items.get(id ?? '') ?? BLANK_AGENDA_ITEM;
+  const item = items.get(id ?? '');
+  if (item) {
+    return item;
+  }
   const [last] = [...items.values()].filter(hasVotes).sort((a, b) => b.updatedAt - a.updatedAt);
-  const unset = !hasVotes(item) && item.voteBasis === BLANK_AGENDA_ITEM.voteBasis;
-  return last && unset ? { ...item, voteBasis: last.voteBasis } : item;
+  return last ? { ...BLANK_AGENDA_ITEM, voteBasis: last.voteBasis } : BLANK_AGENDA_ITEM;
 }
 
 const typedVotes = (language: Language): z.ZodType<VoteCount | null, string> =>
@@ -79,6 +82,13 @@ export const agendaItemForm = (language: Language): z.ZodType<AgendaItemContent,
       ...recordOf(Object.values(VOTE_FIELDS), () => typedVotes(language)),
       voteBasis: extra.voteBasis,
       outcome: clear.outcome,
+    })
+    .superRefine((read, context) => {
+      for (const field of Object.values(VOTE_FIELDS)) {
+        if (read.voteBasis === 'heads' && read[field]?.fraction) {
+          context.addIssue({ code: 'custom', path: [field], message: 'votes_whole_heads' });
+        }
+      }
     })
     .transform((read) => ({
       ...read,

@@ -1,4 +1,4 @@
-import { TABLES, randomId, recordOf } from '@beiratsakte/protocol';
+import { LIMITS, TABLES, randomId, recordOf } from '@beiratsakte/protocol';
 import type { Records } from '../../stores/slices/records';
 import type { CaseFileContext } from '../context';
 import { Problem } from '../problem';
@@ -6,6 +6,7 @@ import type { RowEdit } from '../sync/intent';
 import type { Sync } from '../sync/sync';
 import { agendaOf, nextPosition, positionsAfterMove, type AgendaItem } from './agenda';
 import { asTyped, type AgendaItemContent, type MeetingContent } from './forms';
+import { FILE_FIELDS, fileIdsOf, type FileRole } from './meetingFiles';
 import { hasVotes } from './votes';
 
 const textOfMeeting = ({ date, location }: MeetingContent): string => `${date} ${location}`.trim();
@@ -36,7 +37,7 @@ export class Meetings {
   }
 
   async edit(id: string, seen: MeetingContent, next: MeetingContent): Promise<void> {
-    const fields = changes(seen, next, ['date'], ['location']);
+    const fields = changes(seen, next, ['date'], ['location'], ['circular']);
     await this.update(textOfMeeting(next), { op: 'update', table: 'meetings', id, fields });
   }
 
@@ -57,6 +58,21 @@ export class Meetings {
     const { together } = TABLES.agendaItems;
     const fields = changes(seen, next, ['title'], ['topicIds'], ['resolutionText'], ...together);
     await this.update(this.textOfItem(next), { op: 'update', table: 'agendaItems', id, fields });
+  }
+
+  /** Attaches and detaches the documents in which `next` differs from `seen`. */
+  async editFiles(id: string, role: FileRole, seen: string[], next: string[]): Promise<void> {
+    const stored = fileIdsOf(this.records.meetings.get(id), role);
+    const kept = stored.filter((file) => next.includes(file) || !seen.includes(file));
+    const added = next.filter((file) => !seen.includes(file) && !stored.includes(file));
+    if (kept.length + added.length > LIMITS.meetingFiles) {
+      throw new Problem('meeting_files_full', { limit: LIMITS.meetingFiles });
+    }
+    if (added.length > 0 || kept.length < stored.length) {
+      const names = added.map((file) => this.records.documents.get(file)?.name).join('\n');
+      const fields = { [FILE_FIELDS[role]]: [...kept, ...added] };
+      await this.update(names, { op: 'update', table: 'meetings', id, fields });
+    }
   }
 
   async moveItem(item: AgendaItem, step: -1 | 1): Promise<void> {

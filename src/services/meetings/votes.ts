@@ -58,6 +58,13 @@ export function readVotes(typed: string, language: Language): VoteReading {
   return { kind: 'count', count: { whole, fraction }, ambiguous };
 }
 
+/** How a count was read, where its writer may have meant another. German's own comma is no such case. */
+export function doubtfulCount(typed: string, language: Language): VoteCount | null {
+  const reading = readVotes(typed, language);
+  const plainGerman = language === 'de' && typed.includes(DECIMAL_MARK.de);
+  return reading.kind === 'count' && reading.ambiguous && !plainGerman ? reading.count : null;
+}
+
 export const formatVotes = (
   { whole, fraction }: VoteCount,
   language: Language,

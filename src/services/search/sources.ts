@@ -57,6 +57,8 @@ const OUTCOMES: Record<Item<'agendaItems'>['outcome'], string> = {
   adopted: 'Beschluss, angenommen',
   rejected: 'Antrag, abgelehnt',
   withdrawn: 'Antrag, zurückgezogen',
+  postponed: 'Antrag, vertagt',
+  no_vote: 'besprochen, ohne Abstimmung',
 };
 
 const named = (name: string, at: Source['at'], pages: readonly string[] = []): Content => ({
@@ -114,7 +116,7 @@ const CONTENT_OF: Record<SourceKind, (records: Records, id: string) => Content |
       ...named(item.title, meeting.date, isRecorded ? [text] : []),
       outcome: item.outcome,
       unverifiable: meeting.unverifiable,
-      title: `Eigentümerversammlung vom ${day} (${result}): ${item.title}`,
+      title: `${meeting.circular ? 'Umlaufbeschluss' : 'Eigentümerversammlung'} vom ${day} (${result}): ${item.title}`,
     };
   },
   mailIn({ inboundMails }, id) {

@@ -30,7 +30,10 @@ function withBase(edit: RowEdit, shown: RowLookup): RowEdit {
   const { texts = [], sets = [] } = describeTable(edit.table);
   const fields = [...texts, ...sets].filter((field) => field in edit.fields);
   const values: Record<string, unknown> = shown(edit.table, edit.id)?.fields ?? {};
-  return fields.length > 0 ? { ...edit, base: recordOf(fields, (field) => values[field]) } : edit;
+  // A set that a row lacks is empty.
+  const seen = (field: string): unknown =>
+    sets.includes(field) ? (values[field] ?? []) : values[field];
+  return fields.length > 0 ? { ...edit, base: recordOf(fields, seen) } : edit;
 }
 
 /** Notes when an intent was made and what its author saw. */

@@ -30,6 +30,7 @@ export const MimeType = z.string().regex(/^[\w.+-]{1,100}\/[\w.+-]{1,150}$/);
 
 const text = (max: number): z.ZodString => z.string().max(max);
 const Code = z.string().regex(/^[a-z_]{1,40}$/);
+const MeetingFiles = z.array(Id).optional();
 const VoteFraction = z.string().regex(/^\d{0,6}$/);
 
 /**
@@ -142,9 +143,18 @@ export const TABLES = {
     path: '/meetings',
     clear: { date: Day, createdAt: Timestamp },
     sealed: { location: text(LIMITS.location) },
-    extra: { ...KEPT_TEXTS, ...TRASHED },
+    extra: {
+      /** A vote in writing, without a meeting. `date` is then the day its result was announced. */
+      circular: z.boolean().optional(),
+      invitationIds: MeetingFiles,
+      minutesIds: MeetingFiles,
+      otherFileIds: MeetingFiles,
+      ...KEPT_TEXTS,
+      ...TRASHED,
+    },
     owned: {},
     madeAt: 'createdAt',
+    sets: ['invitationIds', 'minutesIds', 'otherFileIds'],
     texts: ['location'],
     restorable: true,
   },
@@ -157,7 +167,7 @@ export const TABLES = {
       votesFor: Counter.nullable(),
       votesAgainst: Counter.nullable(),
       votesAbstain: Counter.nullable(),
-      outcome: z.enum(['pending', 'adopted', 'rejected', 'withdrawn']),
+      outcome: z.enum(['pending', 'adopted', 'rejected', 'withdrawn', 'postponed', 'no_vote']),
     },
     sealed: { title: text(LIMITS.title), resolutionText: text(LIMITS.resolutionText).nullable() },
     extra: {

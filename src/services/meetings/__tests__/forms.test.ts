@@ -36,6 +36,7 @@ test.each([
     item({ resolutionText: 'x'.repeat(LIMITS.resolutionText + 1) }),
   ],
   ['Enter a number like 12 or 512.35.', item({ votesAbstain: 'none' })],
+  ['By heads, only whole numbers.', item({ votesFor: '12.5' })],
   ['At most 9 digits before the point.', item({ votesFor: '9'.repeat(100_000) })],
 ])('bad input is answered with "%s"', (text, { error }) => {
   expect(problemText(error)).toBe(text);

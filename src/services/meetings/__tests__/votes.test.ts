@@ -3,7 +3,7 @@ import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
 import { z } from 'zod';
 import { agendaItemForm, asTyped, startingContent } from '../forms';
-import { formatVotes, readVotes } from '../votes';
+import { doubtfulCount, formatVotes, readVotes } from '../votes';
 
 fc.configureGlobal({ seed: 6, numRuns: 1_000 });
 
@@ -79,6 +79,14 @@ test.each([
   });
 });
 
+test.each([
+  ['387,150', 'de', null],
+  ['387.150', 'de', { whole: 387_150, fraction: '' }],
+  ['387,150', 'en', { whole: 387_150, fraction: '' }],
+])('%j in the language %s is pointed out as %j', (typed, language, count) => {
+  expect(doubtfulCount(typed, language)).toEqual(count);
+});
+
 test('a count as any locale writes it is read exactly, or marked as ambiguous', () => {
   const locales = fc.constantFrom('de-DE', 'de-AT', 'de-CH', 'en-GB', 'fr-FR');
   fc.assert(
@@ -121,7 +129,12 @@ test('whatever the form accepts fits the columns, and opens and saves unchanged'
     fc.property(typings, languages, (votesAgainst, language) => {
       const form = agendaItemForm(language);
       const blank = asTyped(startingContent(new Map()), language);
-      const { data } = form.safeParse({ ...blank, title: 'Dach', votesAgainst });
+      const { data } = form.safeParse({
+        ...blank,
+        title: 'Dach',
+        voteBasis: 'shares',
+        votesAgainst,
+      });
       fc.pre(!!data);
       expect(columns.parse(data)).toEqual(data);
       expect(form.parse(asTyped(data, language))).toEqual(data);
