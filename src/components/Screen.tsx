@@ -1,11 +1,12 @@
 import { BottomTabBarHeightContext } from '@react-navigation/bottom-tabs';
-import { useContext, type ReactElement, type ReactNode } from 'react';
+import { useContext, useRef, type ReactElement, type ReactNode } from 'react';
 import { ScrollView } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import styled from 'styled-components/native';
 import { GUTTER } from '../theme';
 import { OfflineBanner } from './Banner';
 import { Header, type HeaderProps } from './Header';
+import { LandmarkFinder } from './Landmark';
 import { Fill } from './Layout';
 import { ToastSlot } from './Toast';
 
@@ -45,9 +46,10 @@ export function Screen({
   footer,
   children,
 }: FrameProps): ReactElement {
+  const scroller = useRef<ScrollView>(null);
   const insets = useSafeAreaInsets();
   const bottom = useContext(BottomTabBarHeightContext) === undefined ? insets.bottom : 0;
-  const safe = { paddingTop: title ? 0 : insets.top, paddingBottom: footer ? 0 : bottom };
+  const safe = { flex: 1, paddingTop: title ? 0 : insets.top, paddingBottom: footer ? 0 : bottom };
   const spacing = layout === 'form' ? GUTTER : 0;
   const content = { flexGrow: 1, padding: spacing, gap: spacing };
   // The keyboard covers the home bar, so the room left for that slides under it.
@@ -58,11 +60,15 @@ export function Screen({
       {!!title && <Header title={title} root={root} actions={actions} />}
       <OfflineBanner retries={!needsConnection} />
       {banner}
-      <Fill style={safe}>
+      <LandmarkFinder
+        style={safe}
+        onFound={(y) => scroller.current?.scrollTo({ y, animated: false })}
+      >
         {layout === 'fixed' ? (
           <Fill>{children}</Fill>
         ) : (
           <ScrollView
+            ref={scroller}
             tabIndex={0}
             contentContainerStyle={content}
             keyboardShouldPersistTaps="handled"
@@ -71,7 +77,7 @@ export function Screen({
           </ScrollView>
         )}
         <ToastSlot />
-      </Fill>
+      </LandmarkFinder>
       {!!footer && <Footer $bottom={bottom}>{footer}</Footer>}
     </Page>
   );

@@ -10,6 +10,7 @@ export * from './FilterPills';
 export * from './Form';
 export * from './Header';
 export * from './Icon';
+export * from './Landmark';
 export * from './Layout';
 export * from './Lead';
 export * from './ListRow';

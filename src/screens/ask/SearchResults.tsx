@@ -1,60 +1,16 @@
 import { FlashList } from '@shopify/flash-list';
-import { useCallback, useMemo, useRef, type ReactElement } from 'react';
+import { useCallback, useRef, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import styled from 'styled-components/native';
-import { EmptyState, Fill, Inset, Separator, Skeleton, Text, Touchable } from '../../components';
+import { EmptyState, Fill, Inset, Separator, Skeleton } from '../../components';
 import { useAppState, useCaseFile } from '../../hooks/useApp';
 import { useLoaded } from '../../hooks/useLoaded';
 import { problemText } from '../../i18n/problemText';
 import { MOST_HITS, type Hit } from '../../services/search/finding/hits';
-import type { Source, SourceKind } from '../../services/search/sources';
-import { GUTTER, STRIPE, type Accent } from '../../theme';
-import { RowState } from '../topics/RowState';
+import type { Source } from '../../services/search/sources';
 import { SearchProgress, UnreadNote, useGaps } from './Coverage';
-import { Highlighted, SourceHeading } from './SourceParts';
-import { useOpenSource } from './useOpenSource';
+import { HitRow } from './HitRow';
 
 const TYPING_PAUSE_MS = 120;
-
-const ACCENTS: Record<SourceKind, Accent> = {
-  document: 'grey',
-  mailIn: 'blue',
-  mailOut: 'purple',
-  topic: 'yellow',
-  task: 'yellow',
-  note: 'yellow',
-  agendaItem: 'green',
-};
-
-const Frame = styled(Touchable)<{ $accent: Accent }>`
-  gap: 4px;
-  min-height: 52px;
-  justify-content: center;
-  padding: 12px ${GUTTER}px 12px ${GUTTER - STRIPE}px;
-  border-left-width: ${STRIPE}px;
-  border-left-color: ${({ theme, $accent }) => theme.stripe[$accent]};
-  border-bottom-width: 1px;
-  border-bottom-color: ${({ theme }) => theme.line};
-`;
-
-function HitRow({ source, place }: Hit<Source>): ReactElement {
-  const open = useOpenSource();
-  const excerpt = useMemo(() => place?.excerpt(), [place]);
-  return (
-    <Frame
-      $accent={ACCENTS[source.kind]}
-      onPress={() => open(source, place?.page, excerpt?.join(''))}
-    >
-      <SourceHeading source={source} page={place?.page} />
-      {excerpt && (
-        <Text variant="meta" tone="second" numberOfLines={3}>
-          <Highlighted excerpt={excerpt} />
-        </Text>
-      )}
-      <RowState unverifiable={source.unverifiable} />
-    </Frame>
-  );
-}
 
 function HitList({ query, hits }: { query: string; hits: Hit<Source>[] }): ReactElement {
   const { t } = useTranslation('ask');

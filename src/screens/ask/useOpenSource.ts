@@ -24,11 +24,11 @@ export function useOpenSource(): (
     const meetingId = agendaItems.get(id)?.meetingId ?? id;
     const open: Record<SourceKind, () => void> = {
       document: () => navigate('Document', { documentId: id, page, quote }),
-      mailIn: () => navigate('MailDetail', { mailId: id }),
-      mailOut: () => navigate('SentMail', { mailId: id }),
+      mailIn: () => navigate('MailDetail', { mailId: id, page, quote }),
+      mailOut: () => navigate('SentMail', { mailId: id, quote }),
       topic: () => navigate('TopicDetail', { topicId }),
       task: () => navigate('TopicDetail', { topicId, entryId: id }),
-      note: () => navigate('TopicDetail', { topicId, entryId: id }),
+      note: () => navigate('TopicDetail', { topicId, entryId: id, quote }),
       agendaItem: () => navigate('MeetingDetail', { meetingId, agendaItemId: id }),
     };
     open[kind]();

@@ -2,16 +2,32 @@ import { useMemo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Linking } from 'react-native';
 import { Text, useFeedback } from '../../components';
+import type { Piece, Range } from '../../services/documents/readingBlocks';
 import { splitLinks, type TextPiece } from '../../services/mail/links';
 import type { Tone } from '../../theme';
+import { AtQuote } from '../ask/AtQuote';
+import { MarkedPiece } from '../files/viewer/MarkedPiece';
 
 const SHOWN_OF_URL = 200;
 
-/** A mail's words. A link opens only after its reader has seen where it leads. */
-export function LinkedText({ text, tone }: { text: string; tone?: Tone }): ReactElement {
+interface LinkedTextProps {
+  text: string;
+  tone?: Tone;
+  mark?: Range | null;
+}
+
+function Paragraphs({ text, start, tone, mark = null }: LinkedTextProps & Piece): ReactElement {
   const { t } = useTranslation('mail');
   const { confirm, report } = useFeedback();
-  const pieces = useMemo(() => splitLinks(text), [text]);
+  const pieces = useMemo(() => {
+    let end = 0;
+    return splitLinks(text).map((piece) => {
+      const at = end;
+      // A target in angle brackets is shown shorter than it is written.
+      end = text.startsWith(piece.text, at) ? at + piece.text.length : text.indexOf('>', at) + 1;
+      return { ...piece, start: start + at };
+    });
+  }, [text, start]);
   const follow = async ({ url, host }: NonNullable<TextPiece['link']>): Promise<unknown> => {
     const question = {
       title: t('link.title', { host }),
@@ -22,7 +38,7 @@ export function LinkedText({ text, tone }: { text: string; tone?: Tone }): React
   };
   return (
     <Text tone={tone} selectable>
-      {pieces.map(({ link, text: words }, at) =>
+      {pieces.map(({ link, ...piece }, at) =>
         link ? (
           <Text
             key={at}
@@ -31,12 +47,21 @@ export function LinkedText({ text, tone }: { text: string; tone?: Tone }): React
             underlined
             onPress={() => follow(link).catch(report)}
           >
-            {words}
+            <MarkedPiece piece={piece} mark={mark} />
           </Text>
         ) : (
-          words
+          <MarkedPiece key={at} piece={piece} mark={mark} />
         ),
       )}
     </Text>
+  );
+}
+
+/** A mail's words. A link opens only after its reader has seen where it leads. */
+export function LinkedText({ text, tone, mark = null }: LinkedTextProps): ReactElement {
+  return (
+    <AtQuote text={text} mark={mark}>
+      {(piece) => <Paragraphs {...piece} tone={tone} mark={mark} />}
+    </AtQuote>
   );
 }

@@ -5,9 +5,16 @@ import { Card, Stack, Text } from '../../components';
 import type { MailInThread } from '../../services/mail/mail';
 import { Attachments } from './Attachments';
 import { MailText } from './MailText';
+import type { MailPlace } from './params';
 import { Sender } from './Sender';
 
-function Enclosed({ mail, enclosed }: { mail: InboundMail; enclosed: EnclosedMail }): ReactElement {
+interface EnclosedProps {
+  mail: InboundMail;
+  enclosed: EnclosedMail;
+  quote?: string;
+}
+
+function Enclosed({ mail, enclosed, quote }: EnclosedProps): ReactElement {
   const { t } = useTranslation('mail');
   return (
     <Card $accent="grey" $gap={8}>
@@ -18,13 +25,17 @@ function Enclosed({ mail, enclosed }: { mail: InboundMail; enclosed: EnclosedMai
         <Text variant="row">{enclosed.subject || t('noSubject')}</Text>
       </Stack>
       <Sender from={enclosed.from} date={enclosed.sentAt} />
-      <MailText body={enclosed.body} />
+      <MailText body={enclosed.body} quote={quote} />
       <Attachments mail={mail} within={enclosed.id} />
     </Card>
   );
 }
 
-export function MailContent({ mail }: { mail: MailInThread }): ReactElement {
+export function MailContent({
+  mail,
+  page = 1,
+  quote,
+}: { mail: MailInThread } & MailPlace): ReactElement {
   const { t } = useTranslation('mail');
   const { forwarded, earlier, enclosed = [] } = mail;
   const shownBelow = enclosed.some(({ sentAt }) => sentAt === forwarded?.date);
@@ -41,12 +52,22 @@ export function MailContent({ mail }: { mail: MailInThread }): ReactElement {
       )}
       <Stack $gap={8}>
         {(!!mail.body || !mail.flaw) && (
-          <MailText body={mail.body} earlier={earlier} forward={!!forwarded} />
+          <MailText
+            body={mail.body}
+            earlier={earlier}
+            forward={!!forwarded}
+            quote={page === 1 ? quote : undefined}
+          />
         )}
         <Attachments mail={mail} />
       </Stack>
-      {enclosed.map((inner) => (
-        <Enclosed key={inner.id} mail={mail} enclosed={inner} />
+      {enclosed.map((inner, at) => (
+        <Enclosed
+          key={inner.id}
+          mail={mail}
+          enclosed={inner}
+          quote={page === at + 2 ? quote : undefined}
+        />
       ))}
     </>
   );

@@ -18,6 +18,7 @@ import { MailHead } from './MailHead';
 import { MailNotices } from './MailNotices';
 import { MissingMail } from './MissingMail';
 import { NextStep } from './NextStep';
+import type { MailPlace } from './params';
 import { Recipients } from './Recipients';
 import { Sender } from './Sender';
 import { useMailChoices } from './useMailChoices';
@@ -60,7 +61,7 @@ function Head({ mail }: MailProps): ReactElement {
   );
 }
 
-function OpenedMail({ mail }: MailProps): ReactElement {
+function OpenedMail({ mail, ...place }: MailProps & MailPlace): ReactElement {
   const { t } = useTranslation(['mail', 'common', 'trash']);
   const navigation = useNavigation();
   const remove = useMailDeletion();
@@ -112,13 +113,18 @@ function OpenedMail({ mail }: MailProps): ReactElement {
     >
       <Head mail={mail} />
       <MailNotices mail={mail} onShareOriginal={shareOriginal} />
-      <WholeMail mailId={mail.id}>{(whole) => <MailContent mail={whole} />}</WholeMail>
+      <WholeMail mailId={mail.id}>{(whole) => <MailContent mail={whole} {...place} />}</WholeMail>
     </Screen>
   );
 }
 
 export function MailDetailScreen({ route }: ScreenProps<'MailDetail'>): ReactElement {
-  const mail = useAppState(({ records }) => records.inboundMails.get(route.params.mailId));
-  const deleted = useAppState(({ trash }) => trash.inboundMails.has(route.params.mailId));
-  return mail ? <OpenedMail key={mail.id} mail={mail} /> : <MissingMail deleted={deleted} />;
+  const { mailId, ...place } = route.params;
+  const mail = useAppState(({ records }) => records.inboundMails.get(mailId));
+  const deleted = useAppState(({ trash }) => trash.inboundMails.has(mailId));
+  return mail ? (
+    <OpenedMail key={mail.id} mail={mail} {...place} />
+  ) : (
+    <MissingMail deleted={deleted} />
+  );
 }

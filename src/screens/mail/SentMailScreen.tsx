@@ -12,9 +12,8 @@ import { RowState } from '../topics/RowState';
 import { DeliveryState } from './DeliveryState';
 import { FiledIn } from './FiledIn';
 import { sentFileLinks } from './FileLinks';
-import { LinkedText } from './LinkedText';
 import { MailHead } from './MailHead';
-import { Quote } from './MailText';
+import { Passages } from './MailText';
 import { MissingMail } from './MissingMail';
 import { Recipients } from './Recipients';
 import { RetryButton } from './RetryButton';
@@ -70,7 +69,7 @@ function Sequels({ mail }: { mail: SentMail }): ReactElement {
 export function SentMailScreen({ route }: ScreenProps<'SentMail'>): ReactElement {
   const { t } = useTranslation('mail');
   const nameOf = useMemberName();
-  const { mailId } = route.params;
+  const { mailId, quote } = route.params;
   const mail = useAppState(({ records }) => records.outboundMails.get(mailId));
   const entry = useAppState(({ topicContents }) =>
     topicContents.get(mail?.topicId ?? '')?.history.find(({ refId }) => refId === mailId),
@@ -79,6 +78,8 @@ export function SentMailScreen({ route }: ScreenProps<'SentMail'>): ReactElement
     return <MissingMail />;
   }
   const { toEmail, moreTo = [], cc = [], quoteAt } = mail;
+  const own = { text: ownWords(mail), quoted: false, folded: false };
+  const earlier = { text: mail.body.slice(quoteAt).trim(), quoted: true, folded: true };
   const replaced = mail.state === 'failed' && mail.error === 'replaced';
   return (
     <Screen title={t('detail.title')} footer={!replaced && <Sequels mail={mail} />}>
@@ -101,11 +102,8 @@ export function SentMailScreen({ route }: ScreenProps<'SentMail'>): ReactElement
         </Stack>
         <FiledIn topicId={mail.topicId} />
       </MailHead>
-      <LinkedText text={ownWords(mail)} />
-      <Stack>
-        {!!quoteAt && <Quote text={mail.body.slice(quoteAt).trim()} folded />}
-        {sentFileLinks(mail)}
-      </Stack>
+      <Passages passages={quoteAt ? [own, earlier] : [own]} quote={quote} />
+      <Stack>{sentFileLinks(mail)}</Stack>
     </Screen>
   );
 }

@@ -6,7 +6,10 @@ import { useBoard } from '../../hooks/useApp';
 import { useCopy } from '../../hooks/useCopy';
 import { useMemberName } from '../../hooks/useMemberName';
 import { formatDate } from '../../i18n/format';
+import { findQuote } from '../../services/documents/readingBlocks';
 import type { Item } from '../../stores/slices/records';
+import { AtQuote } from '../ask/AtQuote';
+import { MarkedPiece } from '../files/viewer/MarkedPiece';
 import { MailEntryCard } from '../mail/MailEntryCard';
 import { DeletionLine } from '../trash/DeletionLine';
 import { EntryCard } from './EntryCard';
@@ -15,9 +18,11 @@ import { useEntryRemoval } from './useEntryRemoval';
 
 interface EntryProps {
   entry: Item<'historyEntries'>;
+  /** The words to mark in a note. */
+  quote?: string;
 }
 
-function NoteCard({ entry }: EntryProps): ReactElement {
+function NoteCard({ entry, quote = '' }: EntryProps): ReactElement {
   const { t } = useTranslation(['topics', 'common']);
   const navigation = useNavigation();
   const { choose } = useFeedback();
@@ -25,6 +30,7 @@ function NoteCard({ entry }: EntryProps): ReactElement {
   const removalOf = useEntryRemoval('note');
   const { id, topicId, at, pending, unverifiable } = entry;
   const { text = '', editedAt, writtenAt } = entry.payload;
+  const mark = findQuote(text, quote);
   const own = entry.actorId === useBoard().self.userId;
   const copying: Choice = { label: t('common:copy'), icon: 'file', onPress: () => copy(text) };
   const editing: Choice = {
@@ -42,7 +48,13 @@ function NoteCard({ entry }: EntryProps): ReactElement {
       onPress={() => choose(t('note.label'), own ? [editing, copying, removalOf(id)] : [copying])}
       {...{ at, pending, unverifiable }}
     >
-      <Text>{text}</Text>
+      <AtQuote text={text} mark={mark}>
+        {(piece) => (
+          <Text>
+            <MarkedPiece piece={piece} mark={mark} />
+          </Text>
+        )}
+      </AtQuote>
       {!!writtenAt && (
         <Text variant="meta" tone="second">
           {t('note.written', { day: formatDate(writtenAt, 'date') })}
@@ -63,10 +75,10 @@ function StatusLine({ entry }: EntryProps): ReactElement {
 }
 
 /** Any entry but a document's, which shares a card with others. */
-export const HistoryItem = memo(function Entry({ entry }: EntryProps): ReactElement {
+export const HistoryItem = memo(function Entry({ entry, quote }: EntryProps): ReactElement {
   switch (entry.kind) {
     case 'note':
-      return <NoteCard entry={entry} />;
+      return <NoteCard entry={entry} quote={quote} />;
     case 'status':
       return <StatusLine entry={entry} />;
     case 'deleted':

@@ -2,7 +2,7 @@ import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { useCallback, useMemo, useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
-import { Link, Row } from '../../components';
+import { LandmarkFinder, Link, Row } from '../../components';
 import { useAppState } from '../../hooks/useApp';
 import { useMemberName } from '../../hooks/useMemberName';
 import { contentOf } from '../../services/topics/reading';
@@ -23,10 +23,12 @@ import { useOpenAt } from './useOpenAt';
 import { useOwnSave } from './useOwnSave';
 import { useTopicActions } from './useTopicActions';
 
-interface TopicBodyProps {
+export interface TopicBodyProps {
   topic: Item<'topics'>;
   /** The task or history entry to open at, in place of what is new or newest. */
   entryId?: string;
+  /** The words to mark in that entry. */
+  quote?: string;
 }
 
 interface PartProps {
@@ -66,7 +68,7 @@ function Creation({ topic }: Pick<PartProps, 'topic'>): ReactElement {
   return <QuietLine text={t('history.created', { name })} at={topic.createdAt} />;
 }
 
-function drawRow(row: DetailRow, props: PartProps): ReactElement {
+function drawRow(row: DetailRow, props: PartProps, quote?: string): ReactElement {
   switch (row.type) {
     case 'head':
       return <TopicHead topic={props.topic} />;
@@ -83,7 +85,7 @@ function drawRow(row: DetailRow, props: PartProps): ReactElement {
     default:
       return (
         <Slot $space={4}>
-          {row.type === 'entry' && <HistoryItem entry={row.entry} />}
+          {row.type === 'entry' && <HistoryItem entry={row.entry} quote={quote} />}
           {row.type === 'documents' && <DocumentsCard entries={row.entries} />}
           {row.type === 'created' && <Creation topic={props.topic} />}
         </Slot>
@@ -96,14 +98,21 @@ const typeOf = (row: DetailRow): string => (row.type === 'entry' ? row.entry.kin
 const END_SPACE = { paddingBottom: 12 };
 
 function RowList(props: TopicBodyProps & PartProps & { rows: DetailRow[] }): ReactElement {
-  const { topic, entryId, rows, foldedTasks, onFold } = props;
-  const renderItem = useCallback(
-    ({ item }: { item: DetailRow }) => drawRow(item, { topic, foldedTasks, onFold }),
-    [topic, foldedTasks, onFold],
-  );
+  const { topic, entryId, quote, rows, foldedTasks, onFold } = props;
   const list = useRef<FlashListRef<DetailRow>>(null);
   const [pinned, setPinned] = useState(false);
-  const { toTop, ...opening } = useOpenAt(list, rows, entryId);
+  const { toTop, intoRow, ...opening } = useOpenAt(list, rows, entryId);
+  const renderItem = useCallback(
+    ({ item }: { item: DetailRow }) => {
+      const parts = { topic, foldedTasks, onFold };
+      return quote && item.id === entryId ? (
+        <LandmarkFinder onFound={intoRow}>{drawRow(item, parts, quote)}</LandmarkFinder>
+      ) : (
+        drawRow(item, parts)
+      );
+    },
+    [topic, foldedTasks, onFold, entryId, quote, intoRow],
+  );
 
   return (
     <>
@@ -123,7 +132,7 @@ function RowList(props: TopicBodyProps & PartProps & { rows: DetailRow[] }): Rea
 }
 
 /** Head, tasks and history in one list. */
-export function TopicBody({ topic, entryId }: TopicBodyProps): ReactElement {
+export function TopicBody({ topic, entryId, quote }: TopicBodyProps): ReactElement {
   const content = useAppState((state) => contentOf(state, topic.id));
   const { tasks, history } = content;
   const newIds = useNewIds(topic.id);
@@ -146,6 +155,7 @@ export function TopicBody({ topic, entryId }: TopicBodyProps): ReactElement {
       topic={topic}
       rows={rows}
       entryId={saved?.id ?? entryId}
+      quote={saved ? undefined : quote}
       foldedTasks={tasks.length - rows.filter(({ type }) => type === 'task').length}
       onFold={setFolded}
     />

@@ -4,11 +4,10 @@ import styled from 'styled-components/native';
 import { Button, EmptyState, Fill, HeaderButton, Link, Row, Screen, Text } from '../../components';
 import { useAppState } from '../../hooks/useApp';
 import type { ScreenProps } from '../../navigation/types';
-import type { Item } from '../../stores/slices/records';
 import { CONTROL_HEIGHT, RADIUS } from '../../theme';
 import { NotLoaded } from './NotLoaded';
 import { SyncBanners } from './SyncBanners';
-import { TopicBody } from './TopicBody';
+import { TopicBody, type TopicBodyProps } from './TopicBody';
 import { useTopicActions } from './useTopicActions';
 
 const Buttons = styled(Row)`
@@ -21,7 +20,7 @@ const Plus = styled(HeaderButton)`
   border: 1px solid ${({ theme }) => theme.outline};
 `;
 
-function Topic({ topic, entryId }: { topic: Item<'topics'>; entryId?: string }): ReactElement {
+function Topic({ topic, entryId, quote }: TopicBodyProps): ReactElement {
   const { t } = useTranslation(['topics', 'common']);
   const { write, chooseAddition, chooseAny } = useTopicActions(topic);
   // A topic opened during the first sync opens anew once its history is there.
@@ -46,18 +45,23 @@ function Topic({ topic, entryId }: { topic: Item<'topics'>; entryId?: string }):
       banner={<SyncBanners />}
       footer={footer}
     >
-      <TopicBody key={[topic.id, entryId, loaded].join()} topic={topic} entryId={entryId} />
+      <TopicBody
+        key={[topic.id, entryId, quote, loaded].join()}
+        topic={topic}
+        entryId={entryId}
+        quote={quote}
+      />
     </Screen>
   );
 }
 
 export function TopicDetailScreen({ route }: ScreenProps<'TopicDetail'>): ReactElement {
   const { t } = useTranslation('topics');
-  const { topicId, entryId } = route.params;
+  const { topicId, entryId, quote } = route.params;
   const topic = useAppState(({ records }) => records.topics.get(topicId));
   const loaded = useAppState((state) => state.loaded);
   return topic ? (
-    <Topic topic={topic} entryId={entryId} />
+    <Topic topic={topic} entryId={entryId} quote={quote} />
   ) : (
     <Screen title={t('detail.title')} layout="fixed">
       {loaded ? <EmptyState icon="topics" text={t('detail.missing')} /> : <NotLoaded />}

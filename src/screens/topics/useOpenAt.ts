@@ -1,5 +1,5 @@
 import type { FlashListProps, FlashListRef } from '@shopify/flash-list';
-import { useRef, useState, type RefObject } from 'react';
+import { useCallback, useRef, useState, type RefObject } from 'react';
 import { holds, type DetailRow } from './detailRows';
 import { PINNED_HEIGHT } from './PinnedHead';
 
@@ -10,7 +10,11 @@ type Opening = Pick<
   | 'onLoad'
   | 'onContentSizeChange'
   | 'onScrollBeginDrag'
-> & { toTop(): Promise<void> };
+> & {
+  toTop(): Promise<void>;
+  /** Opens so far below the row's top instead. Only the first call counts. */
+  intoRow(offset: number): void;
+};
 
 const CLEAR_OF_PINNED = { viewOffset: -2 * PINNED_HEIGHT };
 const SETTLING_MS = 500;
@@ -21,13 +25,13 @@ const isCard = (row: DetailRow): boolean =>
   row.type === 'documents' || (row.type === 'entry' && row.entry.kind !== 'status');
 
 function firstRowOf(rows: readonly DetailRow[], wantedId: string | undefined): number {
-  const index =
+  return (
     [
       rows.findIndex((row) => holds(row, wantedId)),
       rows.findIndex((row) => row.type === 'day' && row.isNew),
       rows.findIndex((row) => row.type === 'task' && row.isNew),
-    ].find((found) => found >= 0) ?? (rows.some(isCard) ? rows.length - 1 : 0);
-  return index <= TASKS_IN_SIGHT ? 0 : index;
+    ].find((found) => found >= 0) ?? (rows.some(isCard) ? rows.length - 1 : 0)
+  );
 }
 
 /** Opens the list at the row `wantedId`, or else at what is new, or at the end of a history with cards. */
@@ -36,21 +40,33 @@ export function useOpenAt(
   rows: readonly DetailRow[],
   wantedId: string | undefined,
 ): Opening {
-  const [index] = useState(() => firstRowOf(rows, wantedId));
+  const [wanted] = useState(() => firstRowOf(rows, wantedId));
+  const index = wanted <= TASKS_IN_SIGHT ? 0 : wanted;
   const [atEnd] = useState(index === rows.length - 1);
   const settledAt = useRef(Infinity);
+  const depth = useRef<number>(undefined);
   // Rows move while estimated heights give way to measured ones.
-  const hold = (): void => {
-    if (index === 0 || performance.now() >= settledAt.current) {
+  const hold = useCallback((): void => {
+    if ((index === 0 && !depth.current) || performance.now() >= settledAt.current) {
       return;
     }
-    if (atEnd) {
+    if (atEnd && depth.current === undefined) {
       list.current?.scrollToEnd({ animated: false });
     } else {
-      const top = list.current?.getLayout(index)?.y ?? 0;
+      const top = (list.current?.getLayout(wanted)?.y ?? 0) + (depth.current ?? 0);
       list.current?.scrollToOffset({ offset: top + CLEAR_OF_PINNED.viewOffset, animated: false });
     }
-  };
+  }, [atEnd, index, list, wanted]);
+  const intoRow = useCallback(
+    (offset: number): void => {
+      if (depth.current === undefined) {
+        depth.current = offset;
+        settledAt.current &&= Math.max(settledAt.current, performance.now() + SETTLING_MS);
+        hold();
+      }
+    },
+    [hold],
+  );
   const letGo = (): void => {
     settledAt.current = 0;
   };
@@ -59,6 +75,7 @@ export function useOpenAt(
     initialScrollIndexParams: CLEAR_OF_PINNED,
     onContentSizeChange: hold,
     onScrollBeginDrag: letGo,
+    intoRow,
     onLoad() {
       settledAt.current = Math.min(settledAt.current, performance.now() + SETTLING_MS);
       hold();

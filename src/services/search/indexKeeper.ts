@@ -4,6 +4,7 @@ import type { CaseFileContext } from '../context';
 import { logFailure } from '../failureLog';
 import { withoutRepeats } from '../mail/quotes';
 import { answeredMailFinder } from './answeredMail';
+import { correspondentsOf } from './correspondents';
 import { loadIndex, saveIndex } from './index/saving';
 import { TextIndex, type PageLoader } from './index/textIndex';
 import { inSteps, pacerUntil, type Pace } from './pace';
@@ -69,7 +70,7 @@ export class IndexKeeper {
         index = new TextIndex();
         missing = await this.dropOutdated(index, records, pace);
       }
-      await this.add(index, missing, pace);
+      await this.add(index, records, missing, pace);
     }
     [this.index, this.indexed] = [index, records];
     return index;
@@ -104,7 +105,12 @@ export class IndexKeeper {
     return missing;
   }
 
-  private async add(index: TextIndex, sources: Wanted[], pace: Pace): Promise<void> {
+  private async add(
+    index: TextIndex,
+    records: Records,
+    sources: Wanted[],
+    pace: Pace,
+  ): Promise<void> {
     const { store } = this.context;
     const before = index.liveSpans;
     let shownAt = performance.now();
@@ -112,8 +118,9 @@ export class IndexKeeper {
       await pace();
       const pages = await this.ownPagesOf(wanted);
       this.incomplete ||= !pages;
+      const names = correspondentsOf(records, wanted.source);
       await index.put(
-        { ...wanted.source, pages: pages ?? [], stamp: pages ? wanted.stamp : '' },
+        { ...wanted.source, names, pages: pages ?? [], stamp: pages ? wanted.stamp : '' },
         pace,
       );
       if (performance.now() - shownAt > LONG_WORK_MS) {

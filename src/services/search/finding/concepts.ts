@@ -4,6 +4,8 @@ import { isNumber, type Word } from '../german/words';
 import type { TextIndex } from '../index/textIndex';
 import type { Pace } from '../pace';
 import { askedWords, type AskedWord } from './askedWords';
+import { endingIn, holding } from './compounds';
+import { rarity } from './rank';
 
 /** What a match counts, next to the very word that was asked. */
 const WORTH = { ending: 0.7, part: 0.5, resembling: 0.6, synonym: 0.75 };
@@ -32,9 +34,6 @@ export interface Concept {
 
 type Found = Omit<Wording, 'strength'> & { worth: number };
 
-const rarity = (index: TextIndex, matches: number): number =>
-  Math.log(1 + index.liveSpans / (4 * (matches + 0.5)));
-
 const countOf = (found: Found[]): number =>
   found.reduce((sum, { spans, worth }) => sum + spans.length * worth, 0);
 
@@ -53,12 +52,12 @@ function lookUp(index: TextIndex, { term, folded }: Word, unfinished = false): F
     ];
   }
   const root = innerForm(folded);
-  const compounds = folded.length > 3;
+  const isShort = folded.length <= 3;
   return [
     found([vocabulary.idOf(term)], 1),
     found(unfinished ? vocabulary.containing(`<${folded}`) : [], WORTH.ending),
-    found(compounds ? vocabulary.containing(`${term}>`) : [], WORTH.ending),
-    found(compounds ? vocabulary.containing(root.length > 4 ? root : `<${root}`) : [], WORTH.part),
+    found(endingIn(vocabulary, term, isShort), WORTH.ending),
+    found(holding(vocabulary, root), WORTH.part),
   ];
 }
 

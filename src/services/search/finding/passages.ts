@@ -2,7 +2,7 @@ import { LIMITS, headerOfRow, isRow } from '@beiratsakte/protocol';
 import { pacer } from '../../tasking/pacer';
 import { ownPages, type Indexed, type PageLoader, type TextIndex } from '../index/textIndex';
 import { conceptsOf } from './concepts';
-import { rankSpans } from './rank';
+import { match, rankMatches } from './rank';
 
 const BLOCKS = 32;
 const MOST_ALIKE = 3;
@@ -103,7 +103,8 @@ export async function findPassages<S extends Quotable>(
     texts.get(index.keyOf(span))?.[index.page.at(span) - 1] ?? '';
   const textOf = (span: number): string =>
     pageOf(span).slice(index.start.at(span), index.end.at(span));
-  const ranked = await rankSpans(index, concepts, pace, { blocks: BLOCKS, titleWorth: 1, admits });
+  const matches = await match(index, concepts, pace);
+  const ranked = await rankMatches(index, matches, pace, { blocks: BLOCKS, titleWorth: 1, admits });
   const places = ranked.map(({ span }) => placeOf(index, span));
   for (const key of new Set(places.map((span) => index.keyOf(span)))) {
     const source = sourceOf(key);

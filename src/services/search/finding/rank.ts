@@ -9,6 +9,11 @@ const IN_TITLE = 0.4;
 /** The most that further matches of a concept add to its best one. */
 const REPETITION = 0.5;
 
+export type Sought = Pick<Concept, 'wordings' | 'origin'>;
+
+export const rarity = (index: TextIndex, matches: number): number =>
+  Math.log(1 + index.liveSpans / (4 * (matches + 0.5)));
+
 export interface RankedSpan {
   span: number;
   score: number;
@@ -25,11 +30,15 @@ interface Matches {
   rough: Uint32Array;
 }
 
-async function match(index: TextIndex, concepts: readonly Concept[], pace: Pace): Promise<Matches> {
+export async function match(
+  index: TextIndex,
+  concepts: readonly Sought[],
+  pace: Pace,
+): Promise<Matches> {
   const blockOf = index.block.data;
   const rough = new Uint32Array(index.size);
   const blocks: number[] = [];
-  const spread = ({ wordings, origin }: Concept): Matches['concepts'][number] => {
+  const spread = ({ wordings, origin }: Sought): Matches['concepts'][number] => {
     const bySpan = new Uint32Array(index.size);
     const counted = new Uint8Array(index.size);
     for (const { spans, strength } of [...wordings].sort((a, b) => b.strength - a.strength)) {
@@ -50,7 +59,7 @@ async function match(index: TextIndex, concepts: readonly Concept[], pace: Pace)
     return { origin, bySpan };
   };
   const matches: Matches = { concepts: [], blocks, rough };
-  for (const concept of concepts) {
+  for (const concept of concepts.filter(({ wordings }) => wordings.length > 0)) {
     await pace();
     matches.concepts.push(spread(concept));
   }
@@ -136,13 +145,12 @@ interface Scope {
 }
 
 /** The spans that match, best first. Rare concepts count most, and more so close together. */
-export async function rankSpans(
+export async function rankMatches(
   index: TextIndex,
-  concepts: readonly Concept[],
+  matches: Matches,
   pace: Pace,
   scope: Scope,
 ): Promise<RankedSpan[]> {
-  const matches = await match(index, concepts, pace);
   await pace();
   const order = sortBlocks(index, matches, scope.titleWorth);
   const ranked: RankedSpan[] = [];
@@ -159,4 +167,27 @@ export async function rankSpans(
     }
   }
   return ranked.sort((a, b) => b.score - a.score);
+}
+
+/** The first other spans of an item that meet as many words as its span `best`. */
+export function matchesInItem(
+  index: TextIndex,
+  matches: Matches,
+  best: number,
+  most: number,
+): number[] {
+  const title = index.title.at(best);
+  const wordsAround = (span: number): number => scoreSpan(index, matches, span, 1).wordsMet;
+  const words = wordsAround(best);
+  const [titleOf, blockOf] = [index.title.data, index.block.data];
+  const spans: number[] = [];
+  for (let span = title + 1; titleOf[span] === title && spans.length < most; span++) {
+    const holdsWord =
+      matches.rough[blockOf[span] as number] !== 0 &&
+      matches.concepts.some(({ bySpan }) => bySpan[span] !== 0);
+    if (holdsWord && span !== best && wordsAround(span) >= words) {
+      spans.push(span);
+    }
+  }
+  return spans;
 }

@@ -34,6 +34,11 @@ function readLists(): Map<string, Entry[]> {
 
 let thesaurus: Map<string, Entry[]> | undefined;
 
+export function isListed(term: string): boolean {
+  thesaurus ??= readLists();
+  return thesaurus.has(term);
+}
+
 /** Other ways to say `term`. A phrase applies only if `isAsked` holds for its other words. */
 export function synonymsOf(term: string, isAsked: (term: string) => boolean): Phrase[] {
   thesaurus ??= readLists();

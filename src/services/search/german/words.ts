@@ -22,6 +22,13 @@ export function termOf(word: string): string | null {
   return numbers.get(folded) ?? stem(folded);
 }
 
+/** Names are kept unstemmed and in capitals, apart from all other terms. */
+export const nameTermOf = (word: string): string => fold(word.slice(0, LONGEST_WORD)).toUpperCase();
+
+/** As `termOf`, but "Lange" and "Will" may be surnames. */
+export const indexTermOf = (word: string): string | null =>
+  termOf(word) ?? (/^[A-ZÄÖÜ].{3}/.test(word) ? nameTermOf(word) : null);
+
 export interface Word {
   folded: string;
   term: string;

@@ -1,5 +1,6 @@
+import { figuresIn } from '../german/figures';
 import { WORD } from '../german/spelling';
-import { termOf } from '../german/words';
+import { indexTermOf, nameTermOf } from '../german/words';
 import { inSteps, type Pace } from '../pace';
 import { Column } from './column';
 import { JsonList } from './jsonList';
@@ -9,7 +10,7 @@ import { cutIntoSpans } from './spans';
 import { Vocabulary } from './vocabulary';
 
 /** Raise it when terms, spans or the layout change: a saved index of another edition is rebuilt. */
-export const EDITION = 'search-index-4';
+export const EDITION = 'search-index-5';
 const BLOCK_SPANS = 12;
 const HEADING_REACH = 40;
 
@@ -19,6 +20,8 @@ export interface Indexable {
   stamp: string;
   title: string;
   pages: readonly string[];
+  /** People whom the search field finds it by. */
+  names?: string;
 }
 
 /** An indexed item. Where its text is long, `pages` is absent and has to be loaded. */
@@ -96,9 +99,11 @@ export class TextIndex {
   }
 
   /** One call at a time. */
-  async put({ key, stamp, title, pages }: Indexable, pace: Pace): Promise<void> {
+  async put({ key, stamp, title, pages, names = '' }: Indexable, pace: Pace): Promise<void> {
     this.remove(key);
     const first = this.addSpan(title, this.size, this.size);
+    figuresIn(title.replaceAll('_', ' ')).forEach(({ term }) => this.addTerm(term, first));
+    new Set(names.match(WORD)?.map(nameTermOf)).forEach((term) => this.addTerm(term, first));
     let heading = 0;
     for (const [index, page] of pages.entries()) {
       const spans = cutIntoSpans(page, pages[index - 1]);
@@ -106,9 +111,19 @@ export class TextIndex {
       for (let from = 0; from < spans.length; from += perBlock) {
         await pace();
         const block = this.size;
-        for (const cut of spans.slice(from, from + perBlock)) {
+        const cuts = spans.slice(from, from + perBlock);
+        const offset = cuts[0]?.start ?? 0;
+        // By the block, since a span can end within a figure.
+        const figures = figuresIn(page.slice(offset, cuts.at(-1)?.end)).reverse();
+        for (const cut of cuts) {
           const words = cut.kind === 'running' ? '' : page.slice(cut.start, cut.end);
           const span = this.addSpan(words, block, first);
+          while ((figures.at(-1)?.start ?? Infinity) < cut.end - offset) {
+            const figure = figures.pop();
+            if (figure && words) {
+              this.addTerm(figure.term, span);
+            }
+          }
           heading = cut.kind === 'heading' ? span : heading;
           this.page.set(span, index + 1);
           this.start.set(span, cut.start);
@@ -157,6 +172,10 @@ export class TextIndex {
     this.liveSpans += end - first;
   }
 
+  private addTerm(term: string, span: number): void {
+    this.postings.add(this.vocabulary.add(term), span);
+  }
+
   private addSpan(text: string, block: number, title: number): number {
     const span = this.block.push(block);
     this.title.set(span, title);
@@ -171,7 +190,7 @@ export class TextIndex {
   }
 
   private learn(word: string): number {
-    const term = termOf(word);
+    const term = indexTermOf(word);
     const id = term === null ? 0 : this.vocabulary.add(term);
     this.knownWords.set(word, id);
     return id;

@@ -41,6 +41,10 @@ export class Vocabulary {
     return this.ids.get(`<${term}>`) ?? 0;
   }
 
+  termAt(id: number): string {
+    return this.entries.items[id]?.slice(1, -1) ?? '';
+  }
+
   add(term: string): number {
     // Joined, not concatenated: a slice of a page would keep that page's text alive.
     const entry = ['<', term, '>'].join('');
