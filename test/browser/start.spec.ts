@@ -118,7 +118,7 @@ test('a year of the sample board', async ({ start }) => {
     );
     await clara.openTab('Inbox');
     await clara.tap(/Rechnung fehlt/);
-    await clara.tap(/^Zuordnen/);
+    await clara.tap('„Wasserschaden Keller“ zuordnen');
     await anna.sees('Rechnung Trocknung.pdf');
     await anna.tap('back');
   });
