@@ -1,24 +1,33 @@
+import { Checkbox } from 'expo-checkbox';
 import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
 import styled from 'styled-components/native';
-import { Text } from './Text';
+import { THEMES } from '../theme';
 
-const Box = styled.View<{ $checked: boolean }>`
+const Box = styled.View`
   width: 22px;
   height: 22px;
-  align-items: center;
-  justify-content: center;
   border-radius: 2px;
-  border: 2px solid ${({ theme, $checked }) => ($checked ? theme.text.blue : theme.outline)};
-  background-color: ${({ theme, $checked }) => ($checked ? theme.text.blue : theme.card)};
+  border: 2px solid ${({ theme }) => theme.outline};
+  background-color: ${({ theme }) => theme.card};
+  pointer-events: none;
 `;
 
-/** Only the drawing. The row around it is the checkbox. */
+const styles = StyleSheet.create({
+  ticked: { width: 22, height: 22, margin: -2 },
+  // Unticked, the library fills its box white in a browser, also in the dark scheme.
+  unticked: { opacity: 0 },
+});
+
+// The tick is always white, so it needs the darker blue in both schemes.
+const TICKED = THEMES.light.text.blue;
+const DRAWING_ONLY = { 'aria-hidden': true, inert: true };
+
+/** Only the drawing. The larger target around it is the checkbox. */
 export function CheckMark({ checked }: { checked: boolean }): ReactElement {
   return (
-    <Box $checked={checked} aria-hidden>
-      <Text variant="label" tone="onAccent" maxFontSizeMultiplier={1}>
-        {checked && '✓'}
-      </Text>
+    <Box {...DRAWING_ONLY}>
+      <Checkbox value={checked} color={TICKED} style={checked ? styles.ticked : styles.unticked} />
     </Box>
   );
 }

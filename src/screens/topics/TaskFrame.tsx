@@ -1,11 +1,10 @@
-import { Checkbox } from 'expo-checkbox';
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import styled from 'styled-components/native';
-import { Fill, Row, Text, Touchable } from '../../components';
+import { CheckMark, Fill, Row, Text, Touchable } from '../../components';
 import { useAppState, useCaseFile } from '../../hooks/useApp';
 import type { Item } from '../../stores/slices/records';
-import { GUTTER, THEMES } from '../../theme';
+import { GUTTER } from '../../theme';
 import { PendingMark, RowState } from './RowState';
 
 interface TaskFrameProps {
@@ -20,15 +19,6 @@ const Tick = styled(Touchable)`
   align-self: stretch;
   justify-content: center;
   padding: 0 12px 0 ${GUTTER}px;
-`;
-
-const Box = styled.View`
-  width: 22px;
-  height: 22px;
-  border-radius: 2px;
-  border: 2px solid ${({ theme }) => theme.outline};
-  background-color: ${({ theme }) => theme.card};
-  pointer-events: none;
 `;
 
 const Opener = styled(Touchable)`
@@ -52,16 +42,8 @@ const Rule = styled.View`
 `;
 
 const styles = StyleSheet.create({
-  ticked: { width: 22, height: 22, margin: -2 },
-  // Unticked, the library fills its box white in a browser, also in the dark scheme.
-  unticked: { opacity: 0 },
   done: { textDecorationLine: 'line-through' },
 });
-
-// The tick is always white, so it needs the darker blue in both schemes.
-const TICKED = THEMES.light.text.blue;
-// The larger target around the box is the control; the box only draws.
-const DRAWING_ONLY = { 'aria-hidden': true, inert: true };
 
 /** A task's checkbox and text. */
 export function TaskFrame({ task, onPress, children, trailing }: TaskFrameProps): ReactElement {
@@ -79,9 +61,7 @@ export function TaskFrame({ task, onPress, children, trailing }: TaskFrameProps)
           aria-checked={done}
           onPress={() => topics.updateTask(id, { done: !done })}
         >
-          <Box {...DRAWING_ONLY}>
-            <Checkbox value={done} color={TICKED} style={done ? styles.ticked : styles.unticked} />
-          </Box>
+          <CheckMark checked={done} />
         </Tick>
         <Opener onPress={onPress}>
           <Fill>
