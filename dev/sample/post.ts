@@ -1,6 +1,8 @@
+import { format } from 'date-fns';
 import { setTimeout as sleep } from 'node:timers/promises';
 import type { SendMailOptions } from 'nodemailer';
 import { deliverMail } from '../mail/deliver';
+import type { Phone } from '../node/phone';
 import { MANAGEMENT } from '../node/world';
 import { until } from '../until';
 import { drawLogo } from './drawings';
@@ -27,6 +29,13 @@ export const LIFT_SERVICE: Sender = {
   logoColor: '#2d794d',
 };
 
+export const INSURER: Sender = {
+  name: 'Versicherungsbüro Lenz',
+  address: 'lenz@versicherung.example',
+  signature: 'Martin Lenz',
+  logoColor: '#8a5a12',
+};
+
 interface Letter {
   subject: string;
   text: string;
@@ -38,6 +47,8 @@ interface Arrival extends Letter {
   withLogo?: boolean;
   automatic?: boolean;
   unread?: boolean;
+  /** Anna got it in her own mailbox, and now forwards it with a remark. */
+  forward?: { firstSentAt: number; remark: string };
 }
 
 async function compose({ from = OFFICE, ...mail }: Arrival): Promise<SendMailOptions> {
@@ -59,6 +70,32 @@ async function compose({ from = OFFICE, ...mail }: Arrival): Promise<SendMailOpt
   };
 }
 
+function asForward(
+  { from = OFFICE, subject, forward }: Arrival,
+  original: SendMailOptions,
+  phone: Phone,
+): SendMailOptions {
+  if (!forward) {
+    return original;
+  }
+  const { displayName, email } = phone.session.user;
+  const lines = [
+    `${forward.remark}\n`,
+    '-----Ursprüngliche Nachricht-----',
+    `Von: ${from.name} <${from.address}>`,
+    `Gesendet: ${format(forward.firstSentAt, 'dd.MM.yyyy HH:mm')}`,
+    `An: ${email}`,
+    `Betreff: ${subject}\n`,
+    original.text,
+  ];
+  return {
+    from: { name: displayName, address: email },
+    subject: `WG: ${subject}`,
+    text: lines.join('\n'),
+    attachments: original.attachments,
+  };
+}
+
 /** A mail arrives by SMTP. Within a topic, Anna files it there. "AW:" answers the board's mail. */
 export const mailIn = (at: number, mail: Arrival): Step => ({
   at,
@@ -67,7 +104,7 @@ export const mailIn = (at: number, mail: Arrival): Step => ({
     const known = phone.state.records.inboundMails;
     const asked = server.sink.mails.find(({ parsed }) => mail.subject === `AW: ${parsed.subject}`);
     await deliverMail(server.running.inboundPort, {
-      ...(await compose(mail)),
+      ...asForward(mail, await compose(mail), phone),
       to: phone.board.inboundAddress,
       date: new Date(at),
       inReplyTo: asked?.parsed.messageId,

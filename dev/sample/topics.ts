@@ -1,8 +1,9 @@
 import { ago, written } from './calendar';
 import { SETTLED_YEAR } from './meetings';
 import { BELL_INVOICE, CELLAR_PHOTO, DRYING_OFFER, GUTTER_OFFER, LIFT_CONTRACT } from './papers';
-import { mailIn, mailOut } from './post';
+import { INSURER, mailIn, mailOut } from './post';
 import { note, status, task, topic, upload, type Step } from './steps';
+import { HOUSE_RULES, POLICY_SCAN } from './untidyPapers';
 
 export const TOPICS: Step[] = [
   topic('Klingelanlage', [
@@ -71,6 +72,12 @@ export const TOPICS: Step[] = [
       'clara',
       'Sechs Räder stehen seit Jahren platt in der Ecke. Wem gehören sie?',
     ),
+    mailIn(ago(24, '14:41'), {
+      subject: 'AW: AW: WG: Hausordnung / Räder',
+      text: 'anbei der Entwurf der Hausordnung, jetzt mit dem Absatz zu den Fahrrädern.',
+      papers: [HOUSE_RULES],
+    }),
+    task(ago(24, '19:30'), 'clara', 'Entwurf der Hausordnung gegenlesen', ago(9)),
   ]),
 
   topic('Angebote Treppenhausreinigung', [
@@ -78,7 +85,7 @@ export const TOPICS: Step[] = [
       subject: 'Treppenhausreinigung',
       text: 'die Reinigung ist zuletzt dreimal ausgefallen. Bitte holen Sie zwei Vergleichsangebote ein.',
     }),
-    task(ago(19, '09:15'), 'anna', 'Ausgefallene Termine auflisten'),
+    task(ago(19, '09:15'), 'anna', 'Ausgefallene Termine auflisten', ago(5)),
   ]),
 
   topic('Aufzug: Wartungsvertrag', [
@@ -105,6 +112,13 @@ export const TOPICS: Step[] = [
       text: 'im Kellergang tropft eine Leitung. Bitte beauftragen Sie die Leckortung.',
     }),
     task(ago(3, '08:45'), 'anna', 'Fotos an Versicherung senden', ago(1)),
+    mailIn(ago(3, '09:10'), {
+      from: INSURER,
+      subject: 'Ihr Versicherungsschein',
+      text: 'wie besprochen erhalten Sie den Versicherungsschein als Scan.',
+      papers: [POLICY_SCAN],
+      forward: { firstSentAt: ago(520, '10:14'), remark: 'Die Police hatte ich noch im Postfach.' },
+    }),
     mailIn(ago(0, '11:32'), {
       subject: 'AW: Wasser im Kellergang',
       text: 'die Leitung ist repariert. Für die Trocknung liegt ein erstes Angebot vor.',

@@ -4,6 +4,7 @@ import { CHECKLIST, CONTRACT, DECLARATION, STATEMENT, minutesOf } from './papers
 import { LIFT_SERVICE, mailIn } from './post';
 import { meeting, upload, type Step } from './steps';
 import { TOPICS } from './topics';
+import { BUDGET } from './untidyPapers';
 
 export const FOUNDED_AT = ago(360, '19:00');
 export const APPLIED_AT = ago(0, '14:20');
@@ -13,10 +14,17 @@ const UPLOADS = [
   upload(ago(360, '19:35'), 'anna', CONTRACT),
   upload(ago(211, '09:15'), 'clara', STATEMENT),
   upload(ago(177, '18:05'), 'anna', minutesOf(ANNUAL_MEETING)),
+  upload(ago(57, '20:20'), 'clara', BUDGET),
   upload(ago(38, '17:40'), 'anna', minutesOf(EXTRA_MEETING)),
 ];
 
 const INBOX = [
+  mailIn(ago(2, '21:05'), {
+    from: LIFT_SERVICE,
+    subject: 'Preisanpassung Wartungsvertrag Nr. 20-1187',
+    text: 'wegen gestiegener Löhne kostet die Wartung künftig 2.640,00 € statt 2.460,00 € im Jahr.',
+    forward: { firstSentAt: ago(410, '07:52'), remark: 'Gehört zum Aufzug, eben gefunden.' },
+  }),
   mailIn(ago(1, '10:27'), {
     subject: 'Sperrmüll im Hof',
     text: `die alten Möbel neben den Mülltonnen werden am ${written(ago(-6))} abgeholt.`,

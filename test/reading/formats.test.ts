@@ -3,7 +3,7 @@ import fc from 'fast-check';
 import MailComposer from 'nodemailer/lib/mail-composer';
 import { expect, test } from 'vitest';
 import { READERS } from '../../src/services/search/reading/readers';
-import { docx, paragraph, table, xlsx, zipped } from '../support/office';
+import { docx, paragraph, table, xlsx, zipped } from '../../dev/office/makeOffice';
 
 const read = (name, content) =>
   READERS.get(mimeTypeOf(name, Buffer.from(content)))(Buffer.from(content));

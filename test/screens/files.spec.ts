@@ -15,7 +15,7 @@ import {
   upload,
 } from '../support/files';
 import { lockedPdf } from '../support/lockedPdf';
-import { docx, paragraph, table, xlsx } from '../support/office';
+import { docx, paragraph, table, xlsx } from '../../dev/office/makeOffice';
 import { openTopic, startAdding } from '../support/topics';
 
 const LONG = 'Protokoll der außerordentlichen Eigentümerversammlung 2026.pdf';

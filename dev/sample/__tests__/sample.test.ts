@@ -31,12 +31,12 @@ test('every part of the app has something to show', () => {
     'note',
     'status',
   ]);
-  expect(valuesOf('documents', 'kind')).toEqual(['image', 'pdf', 'signature_image']);
+  expect(valuesOf('documents', 'kind')).toEqual(['image', 'other', 'pdf', 'signature_image']);
   expect(valuesOf('outboundMails', 'state')).toEqual(['sent']);
   expect(valuesOf('agendaItems', 'outcome')).toEqual(['adopted', 'rejected', 'withdrawn']);
   expect(rows('meetings')).toHaveLength(2);
-  expect(rows('inboundMails').filter(({ topicId }) => !topicId)).toHaveLength(4);
-  expect(rows('tasks').filter(({ dueDate }) => dueDate && daysSince(dueDate) > 0)).toHaveLength(1);
+  expect(rows('inboundMails').filter(({ topicId }) => !topicId)).toHaveLength(5);
+  expect(rows('tasks').filter(({ dueDate }) => dueDate && daysSince(dueDate) > 0)).toHaveLength(3);
   expect(admin.board.applications).toHaveLength(1);
 });
 
@@ -46,6 +46,15 @@ test('the history covers a year that has ended by now', () => {
   expect(daysSince(Math.min(...moments))).toBeGreaterThan(300);
   expect(Math.max(...moments)).toBeLessThan(Date.now());
   expect(world.server.clockSkew).toBe(0);
+});
+
+test.each([
+  ['Darf auf den Balkonen gegrillt werden?', 'nur elektrisch'],
+  ['Was kostet das Streichen im Treppenhaus?', '8.500,00'],
+])('"%s" is found in an Office file', async (question, words) => {
+  expect(await member.file.search.passages(question)).toContainEqual(
+    expect.objectContaining({ text: expect.stringContaining(words) }),
+  );
 });
 
 test.each([
