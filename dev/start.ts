@@ -5,11 +5,17 @@ import type { Phone } from './node/phone';
 import { World } from './node/world';
 import { deviceQuery } from './preview/handOver';
 import { buildPreview, servePreview } from './preview/serve';
+import { addSideLinks, type SideLink } from './preview/sideLinks';
 import { fillSampleBoard } from './sample';
 import { LocalServer } from './stack/localServer';
 import { startStandIn, type StandIn } from './standIn';
 
 type Backend = Omit<StandIn, 'controlUrl'> & { controlUrl?: string };
+
+interface PhoneLink extends SideLink {
+  /** Printed below its address. */
+  secrets?: string[];
+}
 
 // Hosts and the mail relay are left out: this stays on loopback and sends no real mail.
 const PASSED_ON = /^(PORT|DATA_DIR|DATABASE_URL|MAIL_DOMAIN|INBOUND_SMTP_PORT|MODEL_\w+|S3_\w+)$/;
@@ -31,20 +37,30 @@ async function startBackend(keepData: boolean): Promise<Backend> {
 }
 
 /** A password alone opens no file, so each link carries that member's confirmed device. */
-async function showMember(world: World, phone: Phone, previewUrl: string): Promise<void> {
+async function linkTo(
+  world: World,
+  phone: Phone,
+  previewUrl: string,
+): Promise<Required<Omit<PhoneLink, 'hint'>>> {
   const { email, password } = world.loginOf(phone);
   const { id, displayName } = phone.session.user;
-
-  show(displayName, `${previewUrl}/?phone=${id.slice(0, 8)}&${await deviceQuery(phone)}`);
-  show('', `${email}  ${password}`);
+  return {
+    label: displayName,
+    url: `${previewUrl}/?phone=${id.slice(0, 8)}&${await deviceQuery(phone)}`,
+    secrets: [`${email}  ${password}`],
+  };
 }
 
-async function showSampleBoard(world: World, previewUrl: string): Promise<void> {
-  console.log('\nFilling the sample board. It lasts until you stop.\n');
-  const { admin, member } = await fillSampleBoard(world);
-  await showMember(world, admin, previewUrl);
-  show('', `Recovery key ${world.recoveryCode}`);
-  await showMember(world, member, previewUrl);
+async function samplePhones(world: World, previewUrl: string): Promise<PhoneLink[]> {
+  console.log('\nFilling the sample board. It lasts until you stop.');
+  const board = await fillSampleBoard(world);
+  const admin = await linkTo(world, board.admin, previewUrl);
+  const member = await linkTo(world, board.member, previewUrl);
+  admin.secrets.push(`Recovery key ${world.recoveryCode}`);
+  return [
+    { ...admin, hint: 'Admin of the sample board' },
+    { ...member, hint: 'Member of the sample board' },
+  ];
 }
 
 async function main(): Promise<void> {
@@ -66,9 +82,18 @@ async function main(): Promise<void> {
   // Vite's own listener would end the process before the server has closed.
   process.removeAllListeners('SIGTERM').on('SIGTERM', stop).on('SIGINT', stop);
 
+  const phones: PhoneLink[] = [
+    ...(sample ? await samplePhones(world, preview.url) : []),
+    { label: 'Preview', url: preview.url, hint: 'For an account of your own' },
+    { label: 'A second phone', url: `${preview.url}/?phone=2`, hint: 'For someone who joins' },
+  ];
+  await addSideLinks(phones, mailbox.url);
+
   console.log('\nBeiratsakte is running. Ctrl+C stops it.\n');
-  show('Preview', preview.url);
-  show('A second phone', `${preview.url}/?phone=2`);
+  for (const { label, url, secrets = [] } of phones) {
+    show(label, url);
+    secrets.forEach((secret) => show('', secret));
+  }
   show('Mailbox', mailbox.url);
   if (backend.controlUrl) {
     show('Stand-in', backend.controlUrl);
@@ -78,9 +103,6 @@ async function main(): Promise<void> {
       () => show('Answers', 'The reader is ready.'),
       ({ message }: Error) => show('Answers', `Without the reader, since ${message}`),
     );
-  }
-  if (sample) {
-    await showSampleBoard(world, preview.url);
   }
 }
 

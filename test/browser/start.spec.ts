@@ -92,6 +92,24 @@ test('from nothing to a cited page that a second member sees too', async ({ star
 
 test('a year of the sample board', async ({ start }) => {
   const { open, printed } = await start('--sample');
+
+  await test.step('follow the links beside the phone', async () => {
+    const visitor = await open('Preview');
+    await visitor.sees('signIn:signIn');
+    await visitor.doesNotSee('Mailbox');
+    await visitor.page.setViewportSize({ width: 1280, height: 800 });
+    await expect(visitor.role('link', /^Mailbox/)).toHaveAttribute(
+      'href',
+      await printed('Mailbox'),
+    );
+    await visitor.role('link', /^Clara Winter/).click();
+    await visitor.sees('Wasserschaden Keller');
+    await visitor.role('link', 'English').click();
+    await visitor.sees('Inbox');
+    await visitor.sees('Wasserschaden Keller');
+    await visitor.page.close();
+  });
+
   const [anna, clara, mailbox] = [
     await open('Anna Vogt'),
     await open('Clara Winter'),
