@@ -49,7 +49,9 @@ export async function openS3Store({ url, ...credentials }: Bucket): Promise<Blob
 
     async get(name, { offset, length } = { offset: 0 }) {
       const range = `bytes=${offset}-${length ? offset + length - 1 : ''}`;
-      const wanted = { 'accept-encoding': 'identity', ...((offset > 0 || length) && { range }) };
+      // With a range, fetch appends `identity` itself. A signed one would then stand there twice.
+      const wanted: Record<string, string> =
+        offset > 0 || length ? { range } : { 'accept-encoding': 'identity' };
       try {
         const { body, headers } = await send(name, { headers: wanted });
         return {
