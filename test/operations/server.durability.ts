@@ -143,7 +143,11 @@ test('nothing confirmed is lost when the disk fills, and work resumes once there
   onTestFinished(() => spawnSync('umount', ['--lazy', disk]));
   const ballast = join(disk, 'ballast');
   writeFileSync(ballast, Buffer.alloc(54 * 2 ** 20));
-  const { world, anna, server, traffic } = await busyBoard({ DATA_DIR: disk, DATABASE_URL: '' });
+  const { world, anna, server, traffic } = await busyBoard({
+    DATA_DIR: disk,
+    DATABASE_URL: '',
+    DISK_RESERVE_MB: '0',
+  });
 
   await expect.poll(() => server.stdout).toContain('ENOSPC');
   await expect.poll(() => server.stdout).toContain('SQLITE_FULL');
