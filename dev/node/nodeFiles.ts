@@ -1,6 +1,15 @@
 import { randomUUID } from 'node:crypto';
 import { createReadStream, createWriteStream, existsSync } from 'node:fs';
-import { mkdir, readFile, readdir, rename, rm, stat, writeFile } from 'node:fs/promises';
+import {
+  appendFile,
+  mkdir,
+  readFile,
+  readdir,
+  rename,
+  rm,
+  stat,
+  writeFile,
+} from 'node:fs/promises';
 import { dirname, join } from 'node:path';
 import { pipeline } from 'node:stream/promises';
 import { pathToFileURL } from 'node:url';
@@ -37,6 +46,10 @@ export function nodeFiles(root: string, send: typeof fetch): FileStore {
   return {
     read: (path) => readFile(at(path)),
     write: (path, bytes) => writeWhole(path, (partial) => writeFile(partial, bytes)),
+    async append(path, bytes) {
+      await mkdir(dirname(at(path)), { recursive: true });
+      await appendFile(at(path), bytes);
+    },
     exists: async (path) => existsSync(at(path)),
     list: async (folder) => (existsSync(at(folder)) ? readdir(at(folder)) : []),
     remove: (path) => rm(at(path), { recursive: true, force: true, maxRetries: 3 }),

@@ -1,5 +1,6 @@
 import { EventEmitter, setMaxListeners } from 'node:events';
 import { mkdtempSync } from 'node:fs';
+import { readFile } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import type { NotificationKind, Platform, Unsubscribe } from '../../src/platform/types';
@@ -64,6 +65,7 @@ export class Phone {
       network,
       media: nodeMedia(files),
       scrypt: cachedScrypt,
+      readFont: (name) => readFile(join(__dirname, '../../assets/fonts', `${name}.ttf`)),
       lifecycle: { onForeground: on<[]>('foreground'), onLink: on<[string]>('link') },
       notifier: {
         askPermission: async () => undefined,

@@ -34,6 +34,7 @@ export const browserDeviceUi: DeviceUi = {
       href: URL.createObjectURL(await blobAt(path)),
       download: name,
     }).click(),
+  saveFile: (file) => browserDeviceUi.shareFile(file).then(() => true),
   pick,
   PdfView,
   DayPicker,

@@ -1,9 +1,11 @@
-import { asSource } from '@beiratsakte/protocol';
+import { asSource, concat } from '@beiratsakte/protocol';
 import type { FileStore } from '../../src/platform/types';
 import { whenAborted } from '../../src/services/tasking/abort';
 import { openShelf } from './shelf';
 
 const shelf = openShelf('files');
+// IndexedDB cannot add to a value, so what is appended lies apart, numbered under its file's path.
+const appended = openShelf('appended');
 const addresses = new Map<string, string>();
 
 async function read(path: string): Promise<Uint8Array> {
@@ -11,7 +13,12 @@ async function read(path: string): Promise<Uint8Array> {
   if (!bytes) {
     throw new Error('No such file.');
   }
-  return bytes;
+  const pieces = await Promise.all((await appended.keys(`${path}/`)).map(appended.get));
+  return pieces.length > 0 ? concat(bytes, ...pieces.flatMap((piece) => piece ?? [])) : bytes;
+}
+
+async function dropAppended(path: string): Promise<void> {
+  await Promise.all((await appended.keys(`${path}/`)).map(appended.remove));
 }
 
 export const blobAt = async (path: string): Promise<Blob> => new Blob([asSource(await read(path))]);
@@ -22,8 +29,19 @@ export const writeBlob = async (path: string, blob: Blob): Promise<void> =>
 export const browserFiles: FileStore = {
   read,
   // IndexedDB would store all of the buffer behind a slice.
-  write: (path, bytes) =>
-    shelf.set(path, bytes.length < bytes.buffer.byteLength ? bytes.slice() : bytes),
+  async write(path, bytes) {
+    await Promise.all([
+      shelf.set(path, bytes.length < bytes.buffer.byteLength ? bytes.slice() : bytes),
+      dropAppended(path),
+    ]);
+  },
+  async append(path, bytes) {
+    if (!(await browserFiles.exists(path))) {
+      return browserFiles.write(path, bytes);
+    }
+    const { length } = await appended.keys(`${path}/`);
+    await appended.set(`${path}/${String(length).padStart(9, '0')}`, bytes.slice());
+  },
   exists: async (path) => (await shelf.keys(path)).includes(path),
 
   async uri(path) {
@@ -43,7 +61,7 @@ export const browserFiles: FileStore = {
       URL.revokeObjectURL(addresses.get(each) ?? '');
       addresses.delete(each);
     }
-    await Promise.all(paths.map(shelf.remove));
+    await Promise.all([...paths.map(shelf.remove), dropAppended(path)]);
   },
 
   // Only XMLHttpRequest reports how much has been sent.

@@ -27,6 +27,10 @@ export const browserPlatform: Platform = {
   media: browserMedia,
   openHiddenPage,
   scrypt: browserScrypt,
+  async readFont(name) {
+    const response = await fetch(new URL(`../../assets/fonts/${name}.ttf`, import.meta.url));
+    return new Uint8Array(await response.arrayBuffer());
+  },
   network: {
     fetch: fetchText,
     openSocket: (url) => new WebSocket(url),

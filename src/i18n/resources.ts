@@ -6,6 +6,7 @@ import { ask, askProblems } from './texts/ask';
 import { board } from './texts/board';
 import { changes } from './texts/changes';
 import { common } from './texts/common';
+import { exportProblems, exportTexts } from './texts/export';
 import { files, filesProblems } from './texts/files';
 import { mail, mailProblems } from './texts/mail';
 import { meetings, meetingsProblems } from './texts/meetings';
@@ -23,6 +24,7 @@ export const resourcesFor = <L extends Language>(language: L) => ({
   board: board[language],
   changes: changes[language],
   common: common[language],
+  export: exportTexts[language],
   files: files[language],
   mail: mail[language],
   meetings: meetings[language],
@@ -33,6 +35,7 @@ export const resourcesFor = <L extends Language>(language: L) => ({
   problems: {
     ...problems[language],
     ...askProblems[language],
+    ...exportProblems[language],
     ...filesProblems[language],
     ...mailProblems[language],
     ...meetingsProblems[language],

@@ -29,6 +29,7 @@ import { SignInScreen } from '../screens/signIn/SignInScreen';
 import { SignUpScreen } from '../screens/signIn/SignUpScreen';
 import { TrashScreen } from '../screens/trash/TrashScreen';
 import { askScreens } from '../screens/ask';
+import { exportScreens } from '../screens/export';
 import { filesScreens } from '../screens/files';
 import { mailScreens } from '../screens/mail';
 import { meetingsScreens } from '../screens/meetings';
@@ -68,6 +69,7 @@ export const SCREENS: Record<Exclude<Phase, 'starting'>, Partial<Screens<RootPar
     ...topicsScreens,
     ...mailScreens,
     ...filesScreens,
+    ...exportScreens,
     ...meetingsScreens,
     ...askScreens,
     Settings: SettingsScreen,

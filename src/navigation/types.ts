@@ -3,6 +3,7 @@ import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import type { ComponentType } from 'react';
 import type { AboutParams } from '../screens/about/params';
 import type { AskParams } from '../screens/ask/params';
+import type { ExportParams } from '../screens/export/params';
 import type { FilesParams } from '../screens/files/params';
 import type { MailParams } from '../screens/mail/params';
 import type { MeetingsParams } from '../screens/meetings/params';
@@ -43,6 +44,7 @@ export type RootParams = Record<PlainScreen, undefined> &
   } & TopicsParams &
   MailParams &
   FilesParams &
+  ExportParams &
   MeetingsParams &
   AskParams &
   AboutParams;

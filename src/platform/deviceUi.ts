@@ -42,6 +42,8 @@ export interface DeviceUi {
   copyText(text: string): void;
   shareText(text: string): Promise<void>;
   shareFile(file: { path: string; name: string; mimeType: string }): Promise<void>;
+  /** Copies a file to a place that the user chooses. False if they choose none. iOS names it as on disk. */
+  saveFile(file: { path: string; name: string; mimeType: string }): Promise<boolean>;
   pick(source: PickSource): Promise<PickedFile[]>;
   PdfView: ComponentType<PdfViewProps>;
   /** Stays mounted, on a device whose hidden page needs a place among the views. */

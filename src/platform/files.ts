@@ -1,12 +1,19 @@
 import { appendFile, exists, read, readdir, stat, writeFile } from '@dr.pogodin/react-native-fs';
 import { fromByteArray, toByteArray } from 'react-native-quick-base64';
-import { locate, removeIfPresent, uriOf } from './folders';
+import { locate, prepare, removeIfPresent, uriOf } from './folders';
 import { withPartialFile } from './partialFile';
 import { download, upload } from './transfers';
 import type { FileStore } from './types';
 
 // Bytes cross to native code as base64, and a whole file in that form exhausts Android's memory.
 const CHUNK_BYTES = 2 ** 20;
+
+async function appendTo(location: string, bytes: Uint8Array): Promise<void> {
+  for (let offset = 0; offset < bytes.length; offset += CHUNK_BYTES) {
+    const chunk = bytes.subarray(offset, offset + CHUNK_BYTES);
+    await appendFile(location, fromByteArray(chunk), 'base64');
+  }
+}
 
 export const files: FileStore = {
   async read(path) {
@@ -26,12 +33,16 @@ export const files: FileStore = {
   write: (path, bytes) =>
     withPartialFile(path, async (partial, keep) => {
       await writeFile(partial, '', 'base64');
-      for (let offset = 0; offset < bytes.length; offset += CHUNK_BYTES) {
-        const chunk = bytes.subarray(offset, offset + CHUNK_BYTES);
-        await appendFile(partial, fromByteArray(chunk), 'base64');
-      }
+      await appendTo(partial, bytes);
       await keep();
     }),
+
+  async append(path, bytes) {
+    if (!(await exists(locate(path)))) {
+      await writeFile(await prepare(path), '', 'base64');
+    }
+    await appendTo(locate(path), bytes);
+  },
 
   exists: (path) => exists(locate(path)),
   list: async (folder) => ((await exists(locate(folder))) ? readdir(locate(folder)) : []),

@@ -5,6 +5,7 @@ import { DayPicker } from './DayPicker';
 import type { DeviceUi } from './deviceUi';
 import { pickDocuments } from './documentPicker';
 import { files } from './files';
+import { readFont } from './fonts';
 import { HiddenWebView, openHiddenPage } from './HiddenWebView';
 import { pickPhotos, takePhoto } from './imagePicker';
 import { keychain } from './keychain';
@@ -14,6 +15,7 @@ import { network } from './network';
 import { createNotifier } from './notifier';
 import { PdfView } from './PdfView';
 import { signedOutAfterReinstall } from './reinstall';
+import { saveFile } from './saveFile';
 import { scrypt } from './scrypt';
 import { readAppDownloadUrl, readServerUrl } from './settings';
 import { shareFile, shareText } from './share';
@@ -38,6 +40,7 @@ export const phonePlatform: Platform = {
   media,
   openHiddenPage,
   scrypt,
+  readFont,
 };
 
 export const phoneDeviceUi: DeviceUi = {
@@ -45,6 +48,7 @@ export const phoneDeviceUi: DeviceUi = {
   copyText: (text) => Clipboard.setString(text),
   shareText,
   shareFile,
+  saveFile,
   pick: (source) => PICKERS[source](),
   PdfView,
   HiddenPageHost: HiddenWebView,

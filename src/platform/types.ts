@@ -39,6 +39,8 @@ export interface FileStore {
   read(path: string): Promise<Uint8Array>;
   /** The file is there whole or not at all. */
   write(path: string, bytes: Uint8Array): Promise<void>;
+  /** Adds to the end of a file, which is made if it is absent. */
+  append(path: string, bytes: Uint8Array): Promise<void>;
   exists(path: string): Promise<boolean>;
   /** The names in a folder; none if it is absent. */
   list(folder: string): Promise<string[]>;
@@ -102,6 +104,8 @@ export interface Platform {
   /** Without it, scans and the thumbnails of PDFs are left to other phones. */
   openHiddenPage?: OpenHiddenPage;
   scrypt: Scrypt;
+  /** One of the app's own font files, named without its ending. */
+  readFont(name: string): Promise<Uint8Array>;
 }
 
 /** Paths are those of the file store. Results are new JPEG files in the scratch folder. */

@@ -3,6 +3,7 @@ import { noContent, scopeStore, type AppState } from '../stores/appStore';
 import { Ask } from './ask/ask';
 import type { CaseFileContext, KeySource, SessionContext } from './context';
 import { Documents } from './documents/documents';
+import { Exports } from './export/exports';
 import { DELIVERY_COLUMNS } from './mail/delivery';
 import { Mail } from './mail/mail';
 import { SealedMails } from './mail/sealedMails';
@@ -29,6 +30,7 @@ export interface CaseFile {
   replacedTexts: ReplacedTexts;
   search: Search;
   ask: Ask;
+  exports: Exports;
   /** What the user typed and the server never received. */
   unsentTexts(): Promise<string[]>;
   close(): Promise<void>;
@@ -85,6 +87,7 @@ export async function openCaseFile(
     replacedTexts,
     search,
     ask,
+    exports: new Exports(context),
     unsentTexts: async () => [...(await sync.unsentTexts()), ...drafts.texts()],
     async close() {
       life.abort();

@@ -24,7 +24,7 @@ import { InvitationCode } from './InvitationCode';
 import { useInvite } from './useInvite';
 
 export function SettingsScreen({ navigation }: ScreenProps<'Settings'>): ReactElement {
-  const { t } = useTranslation(['board', 'common', 'access', 'about']);
+  const { t } = useTranslation(['board', 'common', 'access', 'about', 'export']);
   const { admin } = useSession();
   const user = useUser();
   const {
@@ -82,6 +82,12 @@ export function SettingsScreen({ navigation }: ScreenProps<'Settings'>): ReactEl
           onPress={() => navigation.navigate('RecoveryKey')}
         />
       )}
+      <ListRow
+        title={t('export:whole.title')}
+        detail={t('export:whole.hint')}
+        leading={<Icon name="topics" size={32} />}
+        onPress={() => navigation.navigate('ExportFile')}
+      />
       <ListRow
         title={t('access:account')}
         detail={user.email}

@@ -1,0 +1,7 @@
+import type { Screens } from '../../navigation/types';
+import { ExportFileScreen } from './ExportFileScreen';
+import type { ExportParams } from './params';
+
+export const exportScreens: Screens<ExportParams> = {
+  ExportFile: ExportFileScreen,
+};

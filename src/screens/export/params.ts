@@ -1,0 +1,3 @@
+export type ExportParams = {
+  ExportFile: undefined;
+};

@@ -1,0 +1,128 @@
+import { authorshipOf, withEnding } from '@beiratsakte/protocol';
+import i18next from 'i18next';
+import { toDay } from '../../i18n/format';
+import type { Records } from '../../stores/slices/records';
+import { partsOf } from '../documents/blobRef';
+import type { SentMail } from '../mail/delivery';
+import { Problem } from '../problem';
+import { sentFiles } from './chronicle';
+import { sentAsEml, type Enclosure } from './eml';
+import { writeIndexPage } from './indexPage';
+import type { Job } from './job';
+import { pathMaker } from './names';
+import { ZipWriter } from './zipWriter';
+
+/** A document or mail that becomes a file of the archive. */
+interface Source {
+  id: string;
+  folder: 'documents' | 'signatures' | 'received' | 'sent' | 'unsent';
+  name: string;
+  at: number;
+  sizeBytes: number;
+  read(): Promise<Uint8Array>;
+}
+
+/** What is fetched ahead of the writing. It hides the line's delay, and bounds the memory. */
+const AHEAD = { files: 6, bytes: 16 * 2 ** 20 };
+
+const mailName = (at: number, subject: string): string => `${`${toDay(at)} ${subject}`.trim()}.eml`;
+
+const sumOf = (parts: readonly { sizeBytes: number }[]): number =>
+  parts.reduce((sum, { sizeBytes }) => sum + sizeBytes, 0);
+
+const sentSize = ({ attachmentIds, body }: SentMail, { documents }: Records): number =>
+  Math.ceil(1.37 * (body.length + sumOf(attachmentIds.flatMap((id) => documents.get(id) ?? []))));
+
+/** About how much room the archive takes. */
+export const archiveSize = (records: Records): number =>
+  sumOf([
+    ...records.documents.values(),
+    ...[...records.inboundMails.values()].map(({ original }) => original),
+    ...[...records.outboundMails.values()].map((mail) => ({ sizeBytes: sentSize(mail, records) })),
+  ]);
+
+function sentSource(job: Job, mail: SentMail): Source {
+  const { records } = job.state;
+  const at = mail.sentAt ?? mail.updatedAt;
+  const name = mailName(at, mail.subject);
+  const read = async (): Promise<Uint8Array> => {
+    const files: Enclosure[] = [];
+    for (const file of sentFiles(mail, records)) {
+      await job.attempt(`${name}: ${file.name}`, async () => {
+        const item = records.documents.get(file.id);
+        if (!item) {
+          throw new Problem('document_gone');
+        }
+        files.push({ name: file.name, mimeType: item.mimeType, bytes: await job.read(item) });
+      });
+    }
+    return sentAsEml(mail, { name: job.board.name, address: job.board.inboundAddress }, at, files);
+  };
+  const folder = mail.state === 'sent' ? 'sent' : 'unsent';
+  return { id: mail.id, folder, name, at, sizeBytes: sentSize(mail, records), read };
+}
+
+function sourcesOf(job: Job): Source[] {
+  const { documents, inboundMails, outboundMails } = job.state.records;
+  const files = [...documents.values()].map((item): Source => ({
+    id: item.id,
+    folder: item.kind === 'signature_image' ? 'signatures' : 'documents',
+    name: withEnding(item.name, item.mimeType),
+    at: item.uploadedAt,
+    sizeBytes: item.sizeBytes,
+    read: () => job.read(item),
+  }));
+  const received = [...inboundMails.values()].flatMap((mail) => {
+    const { at } = authorshipOf(mail);
+    return partsOf({ ...mail, attachments: [] }).map((original): Source => ({
+      id: mail.id,
+      folder: 'received',
+      name: mailName(at, mail.subject),
+      at,
+      sizeBytes: original.sizeBytes,
+      read: () => job.read(original),
+    }));
+  });
+  const sent = [...outboundMails.values()].map((mail) => sentSource(job, mail));
+  return [...files, ...received, ...sent].sort((a, b) => a.at - b.at || (a.id < b.id ? -1 : 1));
+}
+
+export async function writeArchive(job: Job): Promise<void> {
+  const zip = new ZipWriter(job.write, job.pace);
+  const sources = sourcesOf(job);
+  const total = sources.length + job.state.records.topics.size;
+  let done = 0;
+  const step = (): void => job.onStep(++done, total);
+  const pathFor = pathMaker();
+  const paths = new Map<string, string>();
+  const ahead: (Source & { fetching: Promise<Uint8Array | null> })[] = [];
+
+  const writeWhile = async (crowded: () => boolean): Promise<void> => {
+    for (let next; crowded() && (next = ahead.shift());) {
+      const bytes = await next.fetching;
+      await job.pace();
+      if (bytes) {
+        const path = pathFor(i18next.t(`export:folders.${next.folder}`), next.name);
+        await zip.add(path, next.at, bytes);
+        paths.set(next.id, path);
+      }
+      step();
+    }
+  };
+  try {
+    for (const source of sources) {
+      await writeWhile(
+        () => ahead.length >= AHEAD.files || sumOf([...ahead, source]) > AHEAD.bytes,
+      );
+      ahead.push({ ...source, fetching: job.attempt(source.name, source.read) });
+    }
+    await writeWhile(() => true);
+  } finally {
+    // A download that ended after the clean-up would make the folder anew.
+    await Promise.all(ahead.map(({ fetching }) => fetching));
+  }
+  await zip.addText('index.html', job.startedAt, (write) =>
+    writeIndexPage(job, paths, write, step),
+  );
+  await zip.finish();
+}

@@ -1,0 +1,152 @@
+import { authorshipOf } from '@beiratsakte/protocol';
+import i18next from 'i18next';
+import { formatDate, formatSize } from '../../i18n/format';
+import type { Item } from '../../stores/slices/records';
+import { agendaOf, newestFirst, type AgendaItem, type Meeting } from '../meetings/agenda';
+import { VOTE_SIDES, formatVotes, hasVotes, voteCount } from '../meetings/votes';
+import {
+  asOf,
+  happeningOf,
+  historyOf,
+  present,
+  receivedMail,
+  statusLine,
+  taskLines,
+  type Happening,
+  type NamedFile,
+} from './chronicle';
+import { markup, pageHead, type Html } from './html';
+import type { Job } from './job';
+import type { Write } from './zipWriter';
+
+/** Where each document and mail lies in the archive, by its id. */
+type Paths = ReadonlyMap<string, string>;
+
+const { t } = i18next;
+const PARTS = ['topics', 'meetings', 'documents', 'inbox', 'dismissed'] as const;
+
+const list = (items: (Html | string)[]): Html | false =>
+  items.length > 0 && markup`<ul>${items.map((item) => markup`<li>${item}</li>\n`)}</ul>`;
+
+const quiet = (text: string): Html => markup`<p><small>${text}</small></p>`;
+
+function fileLink(paths: Paths, { id, name }: NamedFile): Html | string {
+  const address = paths.get(id)?.split('/').map(encodeURIComponent).join('/');
+  return address ? markup`<a href="${address}">${name}</a>` : name;
+}
+
+const topicLink = ({ id, title, status }: Item<'topics'>): Html =>
+  markup`<a href="#${id}">${title}</a> <small>${t(`topics:status.${status}`)}</small>`;
+
+function card(paths: Paths, happening: Happening): Html {
+  const { kind, when, label, title, facts, text, files, mailId = '' } = happening;
+  const eml = paths.has(mailId) ? [{ id: mailId, name: t('export:page.eml') }] : [];
+  return markup`<article class="${kind}">${[
+    quiet(`${when} · ${label}`),
+    title && markup`<h4>${title}</h4>`,
+    facts.map(quiet),
+    text && markup`<p class="text">${text}</p>`,
+    list([...files, ...eml].map((file) => fileLink(paths, file))),
+  ]}</article>\n`;
+}
+
+function agendaCard({ state, context }: Job, item: AgendaItem, number: string): Html {
+  const votes = VOTE_SIDES.map((side) => {
+    const count = voteCount(item, side);
+    return (
+      count && `${t(`meetings:side.${side}`)}: ${formatVotes(count, context.platform.language)}`
+    );
+  });
+  return markup`<article>${[
+    quiet(`${number} · ${t(`meetings:outcome.${item.outcome}`)}`),
+    markup`<h4>${item.title}</h4>`,
+    item.resolutionText && markup`<p class="text">${item.resolutionText}</p>`,
+    hasVotes(item) && quiet(present(...votes, t(`meetings:basis.${item.voteBasis}`)).join(' · ')),
+    list(item.topicIds.flatMap((id) => state.records.topics.get(id) ?? []).map(topicLink)),
+  ]}</article>\n`;
+}
+
+function meetingSection(job: Job, meeting: Meeting): Html {
+  const { agendaItems } = job.state.records;
+  const kind = t('meetings:meeting.title');
+  const numbering = 'meetings:item.number';
+  return markup`<section><h3>${kind} · ${formatDate(meeting.date, 'long')}</h3>${[
+    quiet(meeting.location),
+    agendaOf(agendaItems, meeting.id).map((item, at) =>
+      agendaCard(job, item, t(numbering, { number: at + 1 })),
+    ),
+  ]}</section>\n`;
+}
+
+const gapsCard = (gaps: Job['gaps']): Html | false =>
+  gaps.length > 0 &&
+  markup`<article class="gaps"><h4>${t('export:gaps.title')}</h4>${list(
+    gaps.map(({ name, reason }) => markup`${name} <small>${reason}</small>`),
+  )}</article>`;
+
+/** Writes the page a card at a time, and calls `step` after each topic. */
+export async function writeIndexPage(
+  job: Job,
+  paths: Paths,
+  write: Write<string>,
+  step: () => void,
+): Promise<void> {
+  const { records } = job.state;
+  const put = (html: Html | false): Promise<void> => write(markup`${html}`.source);
+  const collator = new Intl.Collator(i18next.language);
+  const topics = [...records.topics.values()].sort((a, b) => collator.compare(a.title, b.title));
+  const filed = new Set(topics.flatMap(({ id }) => historyOf(job, id).map(({ refId }) => refId)));
+  const unfiled = [...records.inboundMails.values()]
+    .filter(({ id }) => !filed.has(id))
+    .sort((a, b) => authorshipOf(b).at - authorshipOf(a).at);
+  const content = {
+    topics,
+    meetings: newestFirst(records.meetings),
+    documents: [...records.documents.values()]
+      .filter(({ kind }) => kind !== 'signature_image')
+      .sort((a, b) => collator.compare(a.name, b.name)),
+    inbox: unfiled.filter(({ dismissed }) => !dismissed),
+    dismissed: unfiled.filter(({ dismissed }) => dismissed),
+  };
+  const parts = PARTS.filter((part) => content[part].length > 0);
+  const heading = (part: (typeof PARTS)[number]): Html | false =>
+    parts.includes(part) && markup`<h2 id="${part}">${t(`export:parts.${part}`)}</h2>\n`;
+  const gapsAtStart = job.gaps.length;
+
+  await put(
+    markup`${[
+      pageHead(i18next.language, `Beiratsakte · ${job.board.name}`),
+      markup`<h1>${job.board.name}</h1>`,
+      quiet(`Beiratsakte · ${asOf(job)} · ${t('export:page.unencrypted')}`),
+      markup`<nav>${parts.map((part) => markup`<a href="#${part}">${t(`export:parts.${part}`)}</a>`)}</nav>`,
+      gapsCard(job.gaps),
+      heading('topics'),
+      list(topics.map(topicLink)),
+    ]}`,
+  );
+  for (const { id, title, status } of topics) {
+    const tasks = list(taskLines(job, id).map(({ mark, text }) => `${mark} ${text}`));
+    await put(markup`<section id="${id}"><h3>${title}</h3>${quiet(statusLine(status))}${tasks}`);
+    for (const entry of historyOf(job, id)) {
+      await put(card(paths, await happeningOf(job, entry)));
+    }
+    await put(markup`</section>\n`);
+    step();
+  }
+  await put(heading('meetings'));
+  for (const meeting of content.meetings) {
+    await put(meetingSection(job, meeting));
+  }
+  await put(heading('documents'));
+  for (const item of content.documents) {
+    const facts = `${formatDate(item.uploadedAt, 'date')} · ${formatSize(item.sizeBytes)}`;
+    await put(markup`<p>${fileLink(paths, item)} <small>${facts}</small></p>\n`);
+  }
+  for (const part of ['inbox', 'dismissed'] as const) {
+    await put(heading(part));
+    for (const mail of content[part]) {
+      await put(card(paths, await receivedMail(job, mail)));
+    }
+  }
+  await put(markup`${gapsCard(job.gaps.slice(gapsAtStart))}</html>\n`);
+}
