@@ -35,7 +35,18 @@ async function fillFile(world, anna) {
   await mail.setDismissed(arrived.id, true);
   await mail.attach(arrived.id, topicId);
   await anna.file.trash.deleteMails([arrived.id]);
-  await mail.send({ topicId, toEmail: MANAGEMENT, subject: 'Frage', body: 'Wann?', attachmentIds });
+  const id = await mail.send({
+    topicId,
+    toEmail: MANAGEMENT,
+    subject: 'Frage',
+    body: 'Wann?',
+    attachmentIds,
+  });
+  // The mail has not failed, so giving it up is refused.
+  await anna.session.api
+    .call(ROUTES.abandonMail, { params: { id }, body: { attempt: 1, writes: [] } })
+    .catch(() => undefined);
+  await anna.session.api.call(ROUTES.getStorage, {});
   await ask.ask('Wer zahlt die Heizung?', { agreeToSend: async () => true });
   await refresh(anna);
 }

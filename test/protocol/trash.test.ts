@@ -181,3 +181,22 @@ test('scenario 32: a topic that is deleted just as mail is filed in it comes bac
   await refresh(anna, anna, bernd);
   expect([titlesOf(bernd), bernd.state.inbox]).toEqual([['Dach'], []]);
 });
+
+test('scenario 32: a mail and then its topic are deleted for good, all without a network', async ({
+  world,
+}) => {
+  const { anna, topicId } = await twoMembers(world);
+  const mail = await mailArrives(world, anna, { subject: 'Irrläufer' });
+  await anna.file.mail.attach(mail.id, topicId);
+  await refresh(anna);
+  goOffline(anna);
+  await anna.file.trash.deleteMails([mail.id]);
+  await emptyTrash(anna);
+  await anna.file.topics.remove(topicId);
+  await emptyTrash(anna);
+  await anna.restart();
+  await reconnect(anna);
+  for (const table of ['topics', 'tasks', 'historyEntries', 'inboundMails']) {
+    expect(await liveRows(world, table), table).toEqual([]);
+  }
+});

@@ -35,6 +35,9 @@ async function copyBlobs(source: Source, copy: Database, folder: string): Promis
   const copies = await openFolderStore(join(folder, BLOB_FOLDER));
   const isCopied = (name: BlobName): boolean => existsSync(blobFile(folder, name));
   const names = await copy.selectFrom('blobs').select(['associationId', 'storageKey']).execute();
+  const tables = await copy.introspection.getTables();
+  const hasColumn = (table: string, column: string): boolean =>
+    tables.some(({ name, columns }) => name === table && columns.some((it) => it.name === column));
   const lost: string[] = [];
   for (const name of names.filter((each) => !isCopied(each))) {
     const blob = await source.blobs.get(name);
@@ -47,7 +50,7 @@ async function copyBlobs(source: Source, copy: Database, folder: string): Promis
       .deleteFrom('blobs')
       .where((eb) => eb.and(name))
       .execute();
-    if ((await readNeeds(copy, name.associationId)).get(name.storageKey)) {
+    if ((await readNeeds(copy, name.associationId, hasColumn)).get(name.storageKey)) {
       lost.push(blobPath(name));
     }
   }

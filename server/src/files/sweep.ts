@@ -12,25 +12,29 @@ const GRACE_MS = DAY;
 export const freesBlobs = ({ table, row }: RowWrite): boolean =>
   row.deleted && (table === 'mailMarks' || !!describeTable(table).blobs);
 
-/** For each blob that a row names, whether it is still needed. Later entries overrule earlier. */
+/**
+ * For each blob that a row names, whether it is still needed. Later entries overrule earlier.
+ * `hasColumn` is for the backup of a database that has not been migrated yet.
+ */
 export async function readNeeds(
   db: Database,
   associationId: string,
+  hasColumn: (table: string, column: string) => boolean = () => true,
 ): Promise<Map<unknown, boolean>> {
   const mails = await db
     .selectFrom('inboundMails')
     .select(['id', 'attachmentIds', 'originalKey'])
     .where('associationId', '=', associationId)
     .execute();
-  const marks = await db
+  const marked = db
     .selectFrom('mailMarks')
     .select('id')
-    .where((eb) => eb.and({ associationId, withoutOriginal: 1 }))
-    .execute();
+    .where((eb) => eb.and({ associationId, withoutOriginal: 1 }));
+  const marks = hasColumn('mailMarks', 'withoutOriginal') ? await marked.execute() : [];
   const withoutOriginal = new Set(marks.map(({ id }) => id));
   const named: { key: string; live: boolean }[] = [];
   for (const table of TABLE_NAMES) {
-    const { blobs } = describeTable(table);
+    const blobs = describeTable(table).blobs?.filter((column) => hasColumn(table, column));
     const rows =
       blobs &&
       db

@@ -6,8 +6,7 @@ export const trash = defineTexts(
     count_zero: 'Empty',
     count_one: '{{count}} item',
     count_other: '{{count, number}} items',
-    intro:
-      'Any member can restore these for {{days}} days. Then they are deleted for good, and with an attachment its original mail.',
+    intro: 'Tap an item to restore it. After {{days}} days it is deleted for good.',
     empty:
       'Nothing has been deleted. What a member deletes lies here for {{days}} days and can be restored.',
     kind: {
@@ -82,7 +81,7 @@ export const trash = defineTexts(
     count_one: '{{count}} Eintrag',
     count_other: '{{count, number}} Einträge',
     intro:
-      'Jedes Mitglied kann Gelöschtes {{days}} Tage lang wiederherstellen. Danach wird es endgültig gelöscht, mit einem Anhang auch das Original seiner E-Mail.',
+      'Tippen Sie einen Eintrag an, um ihn wiederherzustellen. Nach {{days}} Tagen wird er endgültig gelöscht.',
     empty:
       'Der Papierkorb ist leer. Was ein Mitglied löscht, liegt {{days}} Tage lang hier und lässt sich wiederherstellen.',
     kind: {

@@ -19,6 +19,10 @@ const Clip = styled(Row)`
   background-color: ${({ theme }) => theme.card};
 `;
 
+const Name = styled(Text)`
+  min-width: 0px;
+`;
+
 /** The paper-clip chip. Without `onPress` it only names a file, such as one that is gone. */
 export function DocumentLink({
   name,
@@ -30,9 +34,9 @@ export function DocumentLink({
   const chip = (
     <Clip $gap={4}>
       <Icon name="attachment" size={18} />
-      <Text variant="meta" tone={onPress ? 'blue' : 'second'} numberOfLines={2}>
+      <Name variant="meta" tone={onPress ? 'blue' : 'second'} numberOfLines={2}>
         {name}
-      </Text>
+      </Name>
     </Clip>
   );
   return onPress ? <Target onPress={onPress}>{chip}</Target> : chip;

@@ -1,9 +1,9 @@
-import { TRASH_DAYS } from '@beiratsakte/protocol';
+import { LIMITS, TRASH_DAYS } from '@beiratsakte/protocol';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
 import { useShallow } from 'zustand/react/shallow';
-import { Chip, Row, Text, TouchableCard, useFeedback } from '../../components';
+import { Row, Text, TouchableCard, useFeedback } from '../../components';
 import { useAppState, useCaseFile } from '../../hooks/useApp';
 import { useMemberName } from '../../hooks/useMemberName';
 import { daysSince, formatDate, shortened } from '../../i18n/format';
@@ -45,13 +45,15 @@ export function TrashCard({ item }: { item: TrashItem }): ReactElement {
   return (
     <TouchableCard $accent="grey" onPress={offer}>
       <Head>
-        <Chip accent="grey" label={kind} />
+        <Text variant="label" tone="second">
+          {kind}
+        </Text>
         <Text variant="date" tone="third">
           {t('left', { count: daysLeft })}
         </Text>
       </Head>
       <Text variant="strong" numberOfLines={3}>
-        {name ?? kind}
+        {name ? shortened(name, LIMITS.title) : kind}
       </Text>
       {!!placeLabel && (
         <Text variant="meta" tone="second" numberOfLines={2}>

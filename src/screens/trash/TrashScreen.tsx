@@ -18,6 +18,9 @@ const Line = styled.View`
   padding: 0 ${GUTTER}px 8px;
 `;
 
+// What was just deleted has to show at the top, not slip in above the first card.
+const UNANCHORED = { disabled: true };
+
 const renderItem = ({ item }: { item: TrashItem }): ReactElement => (
   <Line>
     <TrashCard item={item} />
@@ -47,6 +50,7 @@ export function TrashScreen(): ReactElement {
         data={items}
         keyExtractor={rowKey}
         renderItem={renderItem}
+        maintainVisibleContentPosition={UNANCHORED}
         {...pullToRefresh}
         ListHeaderComponent={
           <Inset>

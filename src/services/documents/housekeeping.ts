@@ -1,4 +1,4 @@
-import { LIMITS, ROUTES } from '@beiratsakte/protocol';
+import { LIMITS, ROUTES, type TableName } from '@beiratsakte/protocol';
 import type { CaseFileContext } from '../context';
 import { logFailure } from '../failureLog';
 import { isProblem } from '../problem';
@@ -16,13 +16,15 @@ export function dropUnusedBlobs({ store }: CaseFileContext, blobs: Blobs): void 
         .then((keys) => blobs.forget(keys.filter((key) => !used.has(key))))
         .catch(logFailure('blobs.sweep'));
     }
-    if (trash !== previous.trash || records.mailMarks !== previous.records.mailMarks) {
+    const changed = (table: TableName): boolean =>
+      records[table] !== previous.records[table] || trash[table] !== previous.trash[table];
+    if (changed('mailMarks')) {
       const used = keysInUse(state);
       blobs
         .forget([...keysInUse(previous)].filter((key) => !used.has(key)))
         .catch(logFailure('blobs.forget'));
     }
-    if (records.documents === previous.records.documents && trash === previous.trash) {
+    if (!changed('documents')) {
       return;
     }
     for (const before of [

@@ -48,7 +48,8 @@ function holdersOf(
   if (table === 'topics') {
     // The server keeps a topic that files mail, even mail in the trash.
     const filings = [...state.trash.historyEntries.values()].filter(
-      ({ topicId, refId }) => topicId === id && state.trash.mailMarks.has(refId ?? ''),
+      ({ topicId, kind, refId }) =>
+        topicId === id && kind === 'mail_in' && !state.records.inboundMails.has(refId ?? ''),
     );
     return { along: filings.map((entry) => ({ table: 'historyEntries', id: entry.id })) };
   }
