@@ -1,13 +1,15 @@
 import { hash } from 'node:crypto';
-import { cpSync, readFileSync, readdirSync } from 'node:fs';
+import { cpSync, readFileSync, readdirSync, rmSync } from 'node:fs';
 import { join } from 'node:path';
 import { describe, expect, onTestFinished, test } from 'vitest';
 import { Phone } from '../../dev/node/phone';
 import { World } from '../../dev/node/world';
 import { LocalServer } from '../../dev/stack/localServer';
+import { backUp } from '../../server/src/backup/backup';
 import { copyTables, tablesOf } from '../../server/src/backup/copyTables';
 import { migrate, schemaVersion } from '../../server/src/db/migrate';
 import { openDatabase } from '../../server/src/db/open';
+import { readStorageSettings } from '../../server/src/settings';
 import { blankStorage, dump } from '../support/operations';
 
 const FIXTURES = 'test/fixtures';
@@ -99,6 +101,17 @@ describe.each(readdirSync(FIXTURES).filter((name) => name.startsWith('release-')
     }
     expect(unverifiableRows).toBe(0);
   }
+
+  test('its data can be backed up before it is migrated, also with blobs missing', async () => {
+    const { DATA_DIR } = await blankStorage();
+    cpSync(pathOf('server'), DATA_DIR, { recursive: true });
+    rmSync(join(DATA_DIR, 'blobs'), { recursive: true });
+    const { lost } = await backUp(readStorageSettings({ DATA_DIR }), join(DATA_DIR, 'backup'));
+    const keys = Object.values(expected.records.documents)
+      .filter((it) => !it.pending)
+      .map((it) => expect.stringContaining(it.storageKey));
+    expect(lost).toEqual(expect.arrayContaining(keys));
+  });
 
   test('the device opens whole offline, then saves what it had queued', async () => {
     const phone = thawPhone(await thawServer());
