@@ -102,7 +102,9 @@ export class Trash implements SyncFeature {
     return inPortions(rows, (some) => {
       const data = some.map((row): Purge => ({ ...purgeOf(state, row), trashedBefore }));
       // Naming the rows keeps this behind their move to the trash, should that have to wait.
-      const edits = some.map(({ table, id }): RowEdit => ({ op: 'update', table, id, fields: {} }));
+      const edits = data
+        .flatMap((purge) => [...purge.along, purge])
+        .map(({ table, id }): RowEdit => ({ op: 'update', table, id, fields: {} }));
       return this.sync.submit({ text: '', edits, handler: { kind: PURGE, data } });
     });
   }
