@@ -6,11 +6,12 @@ import { linkingChecks } from './linkingChecks';
 import { recognitionChecks } from './recognitionChecks';
 
 const checks = {
+  // First, since it builds a file that the projects name.
+  ...recognitionChecks,
   ...fileChecks,
   ...androidChecks,
   ...iosChecks,
   ...linkingChecks,
-  ...recognitionChecks,
   ...bundleChecks,
 };
 const [titlePart = ''] = process.argv.slice(2);
