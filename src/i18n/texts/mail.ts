@@ -11,6 +11,8 @@ export const mail = defineTexts(
       storage:
         'The storage is {{percent}} % full. Once it is full, no more mail arrives. Delete what you no longer need, also under Recently deleted, or ask the operator for more room.',
       unread: 'Unread',
+      older_one: '{{count}} older mail',
+      older_other: '{{count, number}} older mails',
       dismissed: 'Dismissed mail ({{count, number}})',
     },
     dismissed: { title: 'Dismissed', empty: 'No dismissed mail.' },
@@ -191,6 +193,8 @@ export const mail = defineTexts(
       storage:
         'Der Speicher ist zu {{percent}} % belegt. Ist er voll, kommen keine E-Mails mehr an. Löschen Sie Entbehrliches, auch aus dem Papierkorb, oder bitten Sie den Betreiber um mehr Platz.',
       unread: 'Ungelesen',
+      older_one: '{{count}} ältere E-Mail',
+      older_other: '{{count, number}} ältere E-Mails',
       dismissed: 'Ausgeblendete E-Mails ({{count, number}})',
     },
     dismissed: { title: 'Ausgeblendet', empty: 'Keine ausgeblendeten E-Mails.' },

@@ -199,7 +199,7 @@ export const topics = defineTexts(
       'Die Akte ist noch nicht auf diesem Telefon. Sie wird geladen, sobald der Server antwortet.',
     openTasks_one: '{{count}} offene Aufgabe',
     openTasks_other: '{{count}} offene Aufgaben',
-    noOpenTasks: 'Aufgaben erledigt',
+    noOpenTasks: 'Alle Aufgaben erledigt',
     mailFailed: 'Eine E-Mail wurde nicht gesendet',
     pending: 'Noch nicht gespeichert',
     unverifiable: 'Prüfung nicht bestanden',

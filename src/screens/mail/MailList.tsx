@@ -1,6 +1,7 @@
 import { useScrollToTop } from '@react-navigation/native';
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { useMemo, useRef, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
 import { Inset, Separator } from '../../components';
 import { usePullToRefresh } from '../../hooks/usePullToRefresh';
 import { useToday } from '../../hooks/useToday';
@@ -24,6 +25,7 @@ interface MailListProps {
 }
 
 export function MailList({ mails, ticked, onToggle, footer }: MailListProps): ReactElement {
+  const { t } = useTranslation('mail');
   const pullToRefresh = usePullToRefresh();
   const forwardNote = useForwardNote();
   const lines = useMemo(() => inboxLines(mails), [mails]);
@@ -44,7 +46,7 @@ export function MailList({ mails, ticked, onToggle, footer }: MailListProps): Re
           label={
             item.type === 'day'
               ? formatDayHeading(item.id)
-              : `${forwardNote(item.by, item.at)} · ${item.count}`
+              : `${forwardNote(item.by, item.at)} · ${t('inbox.older', { count: item.count })}`
           }
         />
       </Inset>

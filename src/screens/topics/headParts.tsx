@@ -38,9 +38,8 @@ export function TaskCount({ topic }: TopicProps): ReactElement | null {
   const overdue = open.filter((task) => isOverdue(task, today)).length;
   return content.tasks.length === 0 ? null : (
     <Text variant="meta" tone="second">
-      {overdue > 0 && <Overdue>{t('tasks.overdue', { count: overdue })}</Overdue>}
-      {overdue > 0 && ' · '}
       {open.length > 0 ? t('openTasks', { count: open.length }) : t('noOpenTasks')}
+      {overdue > 0 && <Overdue> ({t('tasks.overdue', { count: overdue })})</Overdue>}
     </Text>
   );
 }
