@@ -1,5 +1,6 @@
 import type { Phone } from '../node/phone';
 import type { World } from '../node/world';
+import { ago } from './calendar';
 import { topicTitled } from './steps';
 import { APPLIED_AT, FOUNDED_AT, YEAR } from './year';
 
@@ -11,6 +12,16 @@ function setClocks(world: World, phones: Phone[], clockSkew: number): void {
 const refresh = (phones: Phone[]): Promise<unknown> =>
   Promise.all(phones.map((phone) => phone.session.refresh()));
 
+/** What happens from then on is still new to the other member. */
+const READ_UNTIL = ago(2, '18:00');
+
+async function readEverything(phone: Phone): Promise<void> {
+  await phone.file.sync.refresh();
+  for (const topicId of phone.state.unseenByTopic.keys()) {
+    await phone.file.topics.markSeen(topicId);
+  }
+}
+
 /** Lives through a year of an invented association, on the app's own services and the real API. */
 export async function fillSampleBoard(world: World): Promise<{ admin: Phone; member: Phone }> {
   setClocks(world, [], FOUNDED_AT - Date.now());
@@ -20,9 +31,13 @@ export async function fillSampleBoard(world: World): Promise<{ admin: Phone; mem
   // Every step pulls anyway, so signals would only double the requests.
   phones.forEach(({ network }) => (network.signals = false));
 
+  const firstUnread = YEAR.find(({ at }) => at > READ_UNTIL);
   for (const { at, by, topic, act } of YEAR) {
     setClocks(world, phones, at - Date.now());
     await refresh(phones);
+    if (at === firstUnread?.at) {
+      await Promise.all(phones.map(readEverything));
+    }
     const phone = { anna, clara }[by];
     await act({ world, phone, topicId: topic ? await topicTitled(phone, topic) : '' });
     await phone.file.sync.refresh();

@@ -21,15 +21,13 @@ async function tour(page: Page): Promise<Buffer[]> {
   const shoot = async (text: string | RegExp): Promise<Buffer> => {
     await page.getByText(text).filter({ visible: true }).first().waitFor();
     await page.evaluate('document.fonts.ready');
-    await page.waitForTimeout(1_000);
+    await page.waitForTimeout(2_500);
     return page.screenshot();
   };
 
-  const topics = await shoot('Winterdienst');
-  await tap(/^Wasserschaden Keller/);
-  await page.getByText('Kellerwand.jpg').waitFor();
+  const topics = await shoot('Rauchwarnmelder');
   await tap(/Wasserschaden Keller/);
-  const detail = await shoot('Zweites Angebot anfordern');
+  const detail = await shoot('Der Kellerschlüssel liegt');
   await tap(/^Zurück$/);
   await page.getByRole('tab', { name: 'Fragen' }).click();
   await tap(/Heizkosten/);

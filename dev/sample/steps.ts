@@ -8,6 +8,7 @@ import {
 } from '../../src/services/meetings/forms';
 import type { Phone } from '../node/phone';
 import type { World } from '../node/world';
+import { minutesOf } from './papers';
 
 export type Member = 'anna' | 'clara';
 
@@ -77,6 +78,21 @@ export const upload = (at: number, by: Member, { name, make }: Paper): Step => (
     const id = await file.documents.add({ name, bytes: await make() });
     if (topicId) {
       await file.topics.attachDocument(topicId, id);
+    }
+  },
+});
+
+/** Anna uploads the minutes and attaches them to their meeting. */
+export const minutes = (at: number, held: SampleMeeting): Step => ({
+  at,
+  by: 'anna',
+  async act({ phone: { file, state } }) {
+    const { name, make } = minutesOf(held);
+    const documentId = await file.documents.add({ name, bytes: await make() });
+    for (const { id, date } of state.records.meetings.values()) {
+      if (date === toDay(held.at)) {
+        await file.meetings.editFiles(id, 'minutes', [], [documentId]);
+      }
     }
   },
 });

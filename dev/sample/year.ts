@@ -1,8 +1,8 @@
 import { ago, written } from './calendar';
 import { ANNUAL_MEETING, EXTRA_MEETING } from './meetings';
-import { CHECKLIST, CONTRACT, DECLARATION, STATEMENT, minutesOf } from './papers';
+import { CHECKLIST, CONTRACT, DECLARATION, STATEMENT } from './papers';
 import { LIFT_SERVICE, mailIn } from './post';
-import { meeting, upload, type Step } from './steps';
+import { meeting, minutes, upload, type Step } from './steps';
 import { TOPICS } from './topics';
 import { BUDGET } from './untidyPapers';
 
@@ -13,9 +13,9 @@ const UPLOADS = [
   upload(ago(360, '19:30'), 'anna', DECLARATION),
   upload(ago(360, '19:35'), 'anna', CONTRACT),
   upload(ago(211, '09:15'), 'clara', STATEMENT),
-  upload(ago(177, '18:05'), 'anna', minutesOf(ANNUAL_MEETING)),
+  minutes(ago(177, '18:05'), ANNUAL_MEETING),
   upload(ago(57, '20:20'), 'clara', BUDGET),
-  upload(ago(38, '17:40'), 'anna', minutesOf(EXTRA_MEETING)),
+  minutes(ago(38, '17:40'), EXTRA_MEETING),
 ];
 
 const INBOX = [

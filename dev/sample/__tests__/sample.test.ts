@@ -34,7 +34,8 @@ test('every part of the app has something to show', () => {
   expect(valuesOf('documents', 'kind')).toEqual(['image', 'other', 'pdf', 'signature_image']);
   expect(valuesOf('outboundMails', 'state')).toEqual(['sent']);
   expect(valuesOf('agendaItems', 'outcome')).toEqual(['adopted', 'rejected', 'withdrawn']);
-  expect(rows('meetings')).toHaveLength(2);
+  expect(rows('meetings').map(({ minutesIds }) => minutesIds.length)).toEqual([1, 1]);
+  expect(admin.state.unseenByTopic.size).toBe(3);
   expect(rows('inboundMails').filter(({ topicId }) => !topicId)).toHaveLength(5);
   expect(rows('tasks').filter(({ dueDate }) => dueDate && daysSince(dueDate) > 0)).toHaveLength(3);
   expect(admin.board.applications).toHaveLength(1);
