@@ -71,7 +71,7 @@ export class View {
 
   private inboundOf(id: string): MailItem | undefined {
     const { row, unverifiable = false } = this.cache.inbound.get(id) ?? {};
-    return row && { ...row, ...this.inboundOverlay.get(id), unverifiable };
+    return row && Object.assign({}, row, this.inboundOverlay.get(id), { unverifiable });
   }
 
   private itemOf(table: TableName, id: string): object | undefined {
@@ -81,14 +81,13 @@ export class View {
     if (!row || row.deleted) {
       return undefined;
     }
-    return {
-      ...row.fields,
-      ...cached?.owned,
+    // Unlike a spread, this lets the items of a table share one shape in memory.
+    return Object.assign({}, row.fields, cached?.owned, {
       id,
       updatedAt: updatedAtOf(row),
       pending: !!edited,
       unverifiable: !!cached?.unverifiable,
-    };
+    });
   }
 
   private layQueueOver(): void {

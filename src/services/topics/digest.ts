@@ -42,9 +42,10 @@ function renewed<T extends Child>(
   timeOf: (item: T) => number,
 ): readonly T[] {
   return fresh
-    ? [...items.filter(({ id }) => !touched.has(id)), ...fresh].sort(
-        (a, b) => timeOf(a) - timeOf(b) || (a.id < b.id ? -1 : 1),
-      )
+    ? [...items.filter(({ id }) => !touched.has(id)), ...fresh]
+        .map((item) => ({ item, time: timeOf(item) }))
+        .sort((a, b) => a.time - b.time || (a.item.id < b.item.id ? -1 : 1))
+        .map(({ item }) => item)
     : items;
 }
 
