@@ -293,7 +293,10 @@ test('failures', async ({ open, world, shoot }) => {
 
 test('too large, and a lost reply', async ({ open, world, shoot }) => {
   const { phone, topicId, receive } = await correspond(world);
-  const attachments = [{ filename: 'Belege.zip', content: Buffer.alloc(21 * 2 ** 20) }];
+  const attachments = [
+    { filename: 'Belege.zip', content: Buffer.alloc(21 * 2 ** 20) },
+    { filename: 'Fotos.zip', content: Buffer.alloc(5 * 2 ** 20) },
+  ];
   await phone.file.mail.attach((await receive({ attachments })).id, topicId);
   const anna = await open(phone);
   await openTopic(anna, TOPIC);
@@ -308,6 +311,13 @@ test('too large, and a lost reply', async ({ open, world, shoot }) => {
   await anna.tap('mail:compose.send');
   await anna.sees('problems:send_unconfirmed');
   await shoot(anna, 'compose-unconfirmed');
+  await anna.tap('mail:compose.addFiles');
+  await anna.role('checkbox', /Fotos/).click();
+  await anna.tap('done');
+  await anna.page.route(/\/transfers\/.*offset=[1-9]/, () => undefined);
+  await anna.tap('mail:compose.send');
+  await anna.sees('mail:compose.transferring');
+  await shoot(anna, 'compose-transferring');
 });
 
 test('a swapped mail', async ({ open, world, shoot }) => {

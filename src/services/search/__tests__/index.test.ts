@@ -68,7 +68,7 @@ test('a term stands in the items where MiniSearch finds it, and a search misses 
       const expected = reference.search(query).map(({ id }) => id);
 
       const index = await indexOf(sources);
-      const spans = index.spansOf([index.vocabulary.idOf(termOf(query))]);
+      const spans = await index.spansOf([index.vocabulary.idOf(termOf(query))], unhurried);
       expect(new Set(spans.map((span) => index.keyOf(span)))).toEqual(new Set(expected));
       const hits = (await findHits(index, query, lookUpIn(sources))).map(
         ({ source }) => source.key,

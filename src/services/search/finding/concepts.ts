@@ -38,36 +38,44 @@ const countOf = (found: Found[]): number =>
   found.reduce((sum, { spans, worth }) => sum + spans.length * worth, 0);
 
 /** A word itself, the compounds that end in it, and those that hold it elsewhere. */
-function lookUp(index: TextIndex, { term, folded }: Word, unfinished = false): Found[] {
+async function lookUp(
+  index: TextIndex,
+  { term, folded }: Word,
+  pace: Pace,
+  unfinished = false,
+): Promise<Found[]> {
   const { vocabulary } = index;
   const seen = new Set<number>();
-  const found = (ids: number[], worth: number): Found => {
+  const found = async (ids: number[], worth: number): Promise<Found> => {
     const termIds = ids.slice(-MOST_COMPOUNDS).filter((id) => !seen.has(id) && seen.add(id));
-    return { termIds, spans: index.spansOf(termIds), worth };
+    return { termIds, spans: await index.spansOf(termIds, pace), worth };
   };
   if (isNumber(term)) {
     return [
-      found([vocabulary.idOf(term)], 1),
-      found(vocabulary.containing(`<${term},`), WORTH.ending),
+      await found([vocabulary.idOf(term)], 1),
+      await found(vocabulary.containing(`<${term},`), WORTH.ending),
     ];
   }
   const root = innerForm(folded);
   const isShort = folded.length <= 3;
   return [
-    found([vocabulary.idOf(term)], 1),
-    found(unfinished ? vocabulary.containing(`<${folded}`) : [], WORTH.ending),
-    found(endingIn(vocabulary, term, isShort), WORTH.ending),
-    found(holding(vocabulary, root), WORTH.part),
+    await found([vocabulary.idOf(term)], 1),
+    await found(unfinished ? vocabulary.containing(`<${folded}`) : [], WORTH.ending),
+    await found(endingIn(vocabulary, term, isShort), WORTH.ending),
+    await found(holding(vocabulary, root), WORTH.part),
   ];
 }
 
-function lookUpPhrase(index: TextIndex, phrase: Phrase): Found[] {
-  if (phrase.length === 1) {
-    return phrase.flatMap((word) => lookUp(index, word));
+async function lookUpPhrase(index: TextIndex, phrase: Phrase, pace: Pace): Promise<Found[]> {
+  if (phrase[0] && phrase.length === 1) {
+    return lookUp(index, phrase[0], pace);
   }
   const termIds = phrase.map(({ term }) => index.vocabulary.idOf(term));
-  const spans = termIds
-    .map((id) => (termIds.includes(0) ? [] : index.spansOf([id])))
+  const lists: number[][] = [];
+  for (const id of termIds) {
+    lists.push(termIds.includes(0) ? [] : await index.spansOf([id], pace));
+  }
+  const spans = lists
     .sort((a, b) => a.length - b.length)
     .reduce((common, others) => {
       const kept = new Set(common);
@@ -90,17 +98,17 @@ async function conceptOf(
   asked: ReadonlySet<string>,
   pace: Pace,
 ): Promise<Concept> {
-  const own = lookUp(index, word, word.unfinished);
+  const own = await lookUp(index, word, pace, word.unfinished);
   const synonyms = synonymsOf(word.term, (term) => asked.has(term));
   if (countOf(own) === 0 && synonyms.length === 0 && word.mayBeMisspelt) {
     const termIds = index.vocabulary.resembling(word.term);
-    own.push({ termIds, spans: index.spansOf(termIds), worth: WORTH.resembling });
+    own.push({ termIds, spans: await index.spansOf(termIds, pace), worth: WORTH.resembling });
   }
   const ownCount = countOf(own);
   const others: Wording[] = [];
   for (const phrase of synonyms) {
     await pace();
-    const found = lookUpPhrase(index, phrase);
+    const found = await lookUpPhrase(index, phrase, pace);
     // A rare synonym of a common word says no more than that word does.
     const worth = WORTH.synonym * rarity(index, ownCount + countOf(found));
     others.push(...weigh(found, word.weight * worth));

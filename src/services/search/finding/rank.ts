@@ -1,5 +1,5 @@
-import type { TextIndex } from '../index/textIndex';
-import type { Pace } from '../pace';
+import { SPANS_PER_STEP, type TextIndex } from '../index/textIndex';
+import { inSteps, type Pace } from '../pace';
 import type { Concept } from './concepts';
 
 /** What a match counts for a span that is 0, 1, 2 … spans away from it. */
@@ -38,30 +38,31 @@ export async function match(
   const blockOf = index.block.data;
   const rough = new Uint32Array(index.size);
   const blocks: number[] = [];
-  const spread = ({ wordings, origin }: Sought): Matches['concepts'][number] => {
+  const spread = async ({ wordings, origin }: Sought): Promise<Matches['concepts'][number]> => {
     const bySpan = new Uint32Array(index.size);
     const counted = new Uint8Array(index.size);
     for (const { spans, strength } of [...wordings].sort((a, b) => b.strength - a.strength)) {
-      for (let at = spans.length - 1; at >= 0; at--) {
-        const span = spans[at] as number;
-        const block = blockOf[span] as number;
-        bySpan[span] ||= strength;
-        if (counted[block] === 0) {
-          counted[block] = 1;
-          const sum = rough[block] as number;
-          rough[block] = sum + strength;
-          if (sum === 0) {
-            blocks.push(block);
+      await inSteps(spans.length, SPANS_PER_STEP, pace, (from, to) => {
+        for (let at = from; at < to; at++) {
+          const span = spans[at] as number;
+          const block = blockOf[span] as number;
+          bySpan[span] ||= strength;
+          if (counted[block] === 0) {
+            counted[block] = 1;
+            const sum = rough[block] as number;
+            rough[block] = sum + strength;
+            if (sum === 0) {
+              blocks.push(block);
+            }
           }
         }
-      }
+      });
     }
     return { origin, bySpan };
   };
   const matches: Matches = { concepts: [], blocks, rough };
   for (const concept of concepts.filter(({ wordings }) => wordings.length > 0)) {
-    await pace();
-    matches.concepts.push(spread(concept));
+    matches.concepts.push(await spread(concept));
   }
   return matches;
 }

@@ -36,15 +36,17 @@ function termsOfFigure(vocabulary: Vocabulary, { kind, term }: Figure): Terms {
   return day === term ? [vocabulary.containing(`<${day}`), []] : [same, [vocabulary.idOf(day)]];
 }
 
-function wordingsOf(index: TextIndex, terms: Terms): Sought['wordings'] {
+async function wordingsOf(index: TextIndex, pace: Pace, terms: Terms): Promise<Sought['wordings']> {
+  const wordings: Sought['wordings'] = [];
   let count = 0;
-  return terms.flatMap((ids, isPart) => {
+  for (const [isPart, ids] of terms.entries()) {
     const termIds = ids.filter((id) => id !== 0);
-    const spans = index.spansOf(termIds);
+    const spans = await index.spansOf(termIds, pace);
     count += spans.length;
     const strength = Math.ceil(1000 * (isPart ? PART_WORTH : 1) * rarity(index, count));
-    return spans.length > 0 ? { termIds, spans, strength } : [];
-  });
+    wordings.push({ termIds, spans, strength });
+  }
+  return wordings.filter(({ spans }) => spans.length > 0);
 }
 
 /** What the search field looks for: a question's concepts, figures in any spelling, and names. */
@@ -58,7 +60,7 @@ export async function searchConcepts(
   let rest = query;
   for (const figure of figuresIn(query)) {
     const { kind, start, end } = figure;
-    const wordings = wordingsOf(index, termsOfFigure(vocabulary, figure));
+    const wordings = await wordingsOf(index, pace, termsOfFigure(vocabulary, figure));
     // Numbers that merely follow each other are sought one by one.
     if (wordings.length > 0 || kind !== 'digits') {
       others.push(wordings);
@@ -71,8 +73,9 @@ export async function searchConcepts(
   let origin = 0;
   for (const [at, word] of words.entries()) {
     await pace();
-    const wordings = wordingsOf(
+    const wordings = await wordingsOf(
       index,
+      pace,
       isNumber(word)
         ? withDigits(vocabulary, word)
         : [

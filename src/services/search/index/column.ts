@@ -1,6 +1,6 @@
 import { SavedList } from './savedList';
 
-const PER_PIECE = 2 ** 14;
+const PER_PIECE = 2 ** 13;
 
 /** A list of whole numbers in one typed array, which grows at its end. */
 export class Column extends SavedList {

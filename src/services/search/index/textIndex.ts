@@ -10,7 +10,9 @@ import { cutIntoSpans } from './spans';
 import { Vocabulary } from './vocabulary';
 
 /** Raise it when terms, spans or the layout change: a saved index of another edition is rebuilt. */
-export const EDITION = 'search-index-5';
+export const EDITION = 'search-index-7';
+/** A few milliseconds' work without a JIT. */
+export const SPANS_PER_STEP = 20_000;
 const BLOCK_SPANS = 12;
 const HEADING_REACH = 40;
 
@@ -91,11 +93,17 @@ export class TextIndex {
   }
 
   /** Where these terms stand, once for each time. */
-  spansOf(termIds: readonly number[]): number[] {
+  async spansOf(termIds: readonly number[], pace: Pace): Promise<number[]> {
     const spans: number[] = [];
-    termIds.forEach((id) => this.postings.collect(id, spans));
+    let paceAt = SPANS_PER_STEP;
+    for (const id of termIds) {
+      if (this.postings.collect(id, spans).length > paceAt) {
+        paceAt = spans.length + SPANS_PER_STEP;
+        await pace();
+      }
+    }
     const block = this.block.data;
-    return this.liveSpans === this.size - 1 ? spans : spans.filter((span) => block[span] !== 0);
+    return this.isPurged ? spans : spans.filter((span) => block[span] !== 0);
   }
 
   /** One call at a time. */
