@@ -29,11 +29,14 @@ export const browserDeviceUi: DeviceUi = {
     navigator.share
       ? navigator.share({ text }).catch(() => undefined)
       : navigator.clipboard.writeText(text),
-  shareFile: async ({ path, name }) =>
-    Object.assign(document.createElement('a'), {
-      href: URL.createObjectURL(await blobAt(path)),
-      download: name,
-    }).click(),
+  shareFile: async (...files) => {
+    for (const { path, name } of files) {
+      Object.assign(document.createElement('a'), {
+        href: URL.createObjectURL(await blobAt(path)),
+        download: name,
+      }).click();
+    }
+  },
   saveFile: (file) => browserDeviceUi.shareFile(file).then(() => true),
   pick,
   PdfView,

@@ -40,11 +40,12 @@ export function Dialog({
   const heading = useRef<View>(null);
   const decline = (): void => onAnswer(false);
   useOverlay(decline);
+  // Each question has its own `onAnswer`. Rewording one does not move the focus.
   useEffect(() => {
     if (heading.current) {
       AccessibilityInfo.sendAccessibilityEvent?.(heading.current, 'focus');
     }
-  }, [question]);
+  }, [onAnswer]);
 
   return (
     <Backdrop

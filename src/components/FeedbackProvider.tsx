@@ -50,6 +50,8 @@ export function FeedbackProvider({ children }: { children: ReactNode }): ReactEl
     return {
       confirm,
       report,
+      reword: (changes) =>
+        setDialog((open) => open && { ...open, question: { ...open.question, ...changes } }),
       choose: (title, choices) => setSheet({ title, choices, onClosed }),
       toast: (message, ...actions) => setToast({ message, actions, onGone: () => setToast(null) }),
       clear() {

@@ -22,6 +22,8 @@ export interface Choice {
 
 export interface Feedback {
   confirm(question: Question): Promise<boolean>;
+  /** Changes the open question, such as a count in its title. */
+  reword(changes: Partial<Question>): void;
   /** Opens the bottom sheet. A choice runs once the sheet has closed. */
   choose(title: string, choices: Choice[]): void;
   toast(message: string, ...actions: { label: string; onPress(): unknown }[]): void;

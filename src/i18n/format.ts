@@ -16,6 +16,7 @@ const STYLES = {
   date: { de: 'dd.MM.yyyy', en: 'd MMM yyyy' },
   dateTime: { de: 'dd.MM.yyyy, HH:mm', en: 'd MMM yyyy, HH:mm' },
   longDayMonth: { de: 'd. MMMM', en: 'd MMMM' },
+  month: { de: 'MMMM yyyy', en: 'MMMM yyyy' },
   long: { de: 'd. MMMM yyyy', en: 'd MMMM yyyy' },
 };
 

@@ -7,6 +7,12 @@ export interface PickedFile {
   sizeBytes: number;
 }
 
+export interface SharedFile {
+  path: string;
+  name: string;
+  mimeType: string;
+}
+
 export type PickSource = 'files' | 'photos' | 'camera';
 
 /** The user or the system refuses access to a source. */
@@ -41,9 +47,10 @@ export interface DeviceUi {
   hideSplash(): void;
   copyText(text: string): void;
   shareText(text: string): Promise<void>;
-  shareFile(file: { path: string; name: string; mimeType: string }): Promise<void>;
+  /** Several files share one sheet. */
+  shareFile(...files: SharedFile[]): Promise<void>;
   /** Copies a file to a place that the user chooses. False if they choose none. iOS names it as on disk. */
-  saveFile(file: { path: string; name: string; mimeType: string }): Promise<boolean>;
+  saveFile(file: SharedFile): Promise<boolean>;
   pick(source: PickSource): Promise<PickedFile[]>;
   PdfView: ComponentType<PdfViewProps>;
   /** Stays mounted, on a device whose hidden page needs a place among the views. */

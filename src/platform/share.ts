@@ -1,6 +1,6 @@
 import { copyFile } from '@dr.pogodin/react-native-fs';
 import Share from 'react-native-share';
-import type { DeviceUi } from './deviceUi';
+import type { DeviceUi, SharedFile } from './deviceUi';
 import { locate, newScratchPath, prepare, uriOf } from './folders';
 
 // File systems allow 255 bytes, and a letter takes up to four.
@@ -21,8 +21,18 @@ export async function shareText(message: string): Promise<void> {
  * The receiver sees a file's name on disk, hence the copy. It stays until the scratch folder is
  * emptied, since on Android the receiving app reads it only after this has resolved.
  */
-export const shareFile: DeviceUi['shareFile'] = async ({ path, name, mimeType }) => {
+async function namedCopy({ path, name }: SharedFile): Promise<string> {
   const named = await prepare(`${newScratchPath()}/${plainName(name)}`);
   await copyFile(locate(path), named);
-  await Share.open({ url: uriOf(named), type: mimeType, failOnCancel: false });
+  return uriOf(named);
+}
+
+export const shareFile: DeviceUi['shareFile'] = async (...files) => {
+  const urls = await Promise.all(files.map(namedCopy));
+  const [type, ...otherTypes] = new Set(files.map(({ mimeType }) => mimeType));
+  await Share.open({
+    ...(urls.length === 1 ? { url: urls[0] } : { urls }),
+    type: otherTypes.length > 0 ? '*/*' : type,
+    failOnCancel: false,
+  });
 };

@@ -195,6 +195,7 @@ test('every sample PDF uploads and previews', async ({ open, world }) => {
 
   for (const name of names) {
     const { pages, password } = expected[name];
+    await anna.fill('files:search.label', name);
     await tile(anna, name.replace('.pdf', '')).click();
     if (password) {
       await unlock(anna, password);

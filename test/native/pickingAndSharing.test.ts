@@ -103,6 +103,15 @@ describe('sharing', () => {
     return fileURLToPath(Share.open.mock.lastCall[0].url);
   }
 
+  test('several files go out in one sheet, also under one name', async () => {
+    await files.write('scratch/1.pdf', Buffer.from('eins'));
+    await files.write('scratch/2.pdf', Buffer.from('zwei'));
+    const file = { name: 'Rechnung.pdf', mimeType: 'application/pdf' };
+    await ui.shareFile({ ...file, path: 'scratch/1.pdf' }, { ...file, path: 'scratch/2.pdf' });
+    const { urls } = Share.open.mock.lastCall[0];
+    expect(urls.map((url) => readFileSync(fileURLToPath(url), 'utf8'))).toEqual(['eins', 'zwei']);
+  });
+
   test('a file goes out under its name, and closing the sheet is no error', async () => {
     const shared = await share('Abrechnung März (2).pdf');
     expect([basename(shared), readFileSync(shared, 'utf8')]).toEqual([

@@ -55,7 +55,12 @@ const EXPECTED = {
     Document: ['files:document.title', DOCUMENT],
     Attachment: ['files:document.attachment', /Rechnung\.pdf/],
     RenameDocument: ['files:document.rename', 'save'],
-    DocumentToTopic: ['files:document.chooseTopic', /New topic|Create topic/],
+    DocumentDate: ['files:document.setDate', 'files:document.dateHint'],
+    DocumentToTopic: [
+      'files:document.chooseTopic',
+      /New topic|Create topic/,
+      ({ documentId }) => ({ documentIds: [documentId] }),
+    ],
     AttachDocument: ['files:attach.title', DOCUMENT],
     MeetingDetail: ['meetings:meeting.title', /Der Keller wird saniert/],
     MeetingFiles: ['meetings:meeting.files.minutes', DOCUMENT, () => ({ role: 'minutes' })],

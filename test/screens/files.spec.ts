@@ -59,18 +59,37 @@ async function filledFile(world) {
   return phone;
 }
 
-const filter = (person, kind) => person.role('radio', `files:filter.${kind}`).click();
+async function filter(person, kind) {
+  if (kind === 'pdf' || kind === 'image') {
+    return person.role('radio', `files:filter.${kind}`).click();
+  }
+  await person.role('radiogroup', 'files:filter.label').getByRole('radio').last().click();
+  await person.tap(`files:filter.${kind}`);
+}
 
 test('the grid and multi-select', async ({ open, world, shoot }) => {
-  const anna = await open(await filledFile(world));
+  const phone = await filledFile(world);
+  for (const [name, date, content] of [
+    ['Teilungserklärung 1985.pdf', '1985-04-12', pdf(page('Teilungserklärung'))],
+    ['Verwaltervertrag 2024–2027.docx', '2023-10-12', CONTRACT],
+  ]) {
+    const id = await upload(phone, name, content);
+    await phone.file.documents.setDate(id, date);
+    await phone.file.documents.setPinned(id, true);
+  }
+  await phone.session.refresh();
+  const anna = await open(phone);
   await anna.openTab('Files');
   await expect(tile(anna, 'Angebot Trocknung').locator('img[src^="data:image/jpeg"]')).toBeAttached(
     { timeout: 60_000 },
   );
   await shoot(anna, 'files');
   await anna.tap('files:select');
-  await tile(anna, 'image001.png', 'checkbox').click();
+  await tile(anna, 'Angebot Trocknung', 'checkbox').click();
   await shoot(anna, 'files-select');
+  await anna.tap('files:remove.selected');
+  await shoot(anna, 'files-remove');
+  await anna.tap('cancel');
   await anna.tap('files:remove.signatures');
   await shoot(anna, 'files-remove-signatures');
   await anna.tap('clear');
@@ -80,6 +99,7 @@ test('the grid and multi-select', async ({ open, world, shoot }) => {
   await anna.openTab('Topics');
   await openTopic(anna, 'Wasserschaden Keller');
   await startAdding(anna, 'topics:document.attach');
+  await anna.fill('files:search.label', 'hof');
   await tile(anna, 'Hofseite.jpg', 'checkbox').click();
   await shoot(anna, 'attach-document');
 });
@@ -111,6 +131,10 @@ test('documents', async ({ open, world, shoot }) => {
   await shoot(anna, 'document-actions');
   await anna.tap('files:document.rename');
   await shoot(anna, 'document-rename');
+  await anna.tap('back');
+  await anna.tap('more');
+  await anna.tap('files:document.setDate');
+  await shoot(anna, 'document-date');
   await anna.tap('back');
   await anna.tap('back');
   await tile(anna, 'Protokoll').click();

@@ -70,7 +70,7 @@ export async function mailArrives(world, phone, { subject, logos = [], files = {
     ...logos.map(async (filename, at) => ({
       filename,
       cid: filename,
-      content: await logo(colours[at]),
+      content: await logo(colours[at] ?? `hsl(${at * 13}, 60%, 60%)`),
     })),
     ...Object.entries(files).map(async ([filename, content]) => ({
       filename,

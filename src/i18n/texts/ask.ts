@@ -111,7 +111,7 @@ export const ask = defineTexts(
     onDevice: 'Gesucht wird nur auf diesem Telefon.',
     intro: {
       heading: 'Fragen Sie Ihre Akte',
-      text: 'Fragen Sie in Ihren Worten. Durchsucht werden Dokumente, E-Mails, Notizen und Beschlüsse. Jedes Ergebnis nennt seine Quelle.',
+      text: 'Fragen Sie in Ihren Worten. Durchsucht werden Dateien, E-Mails, Notizen und Beschlüsse. Jedes Ergebnis nennt seine Quelle.',
       withModel:
         'Für eine Antwort gehen Ihre Frage und bis zu 8 Textstellen an den Server des Betreibers. Er wählt die passenden Sätze aus.',
       withoutModel:
@@ -129,8 +129,7 @@ export const ask = defineTexts(
     },
     working: 'Die Akte wird gelesen …',
     noSupport: 'Keine passende Textstelle gefunden',
-    noSupportHint:
-      'Versuchen Sie andere Wörter, oder prüfen Sie, ob das Dokument in der Akte liegt.',
+    noSupportHint: 'Versuchen Sie andere Wörter, oder prüfen Sie, ob die Datei in der Akte liegt.',
     found: 'Das steht dazu in Ihrer Akte:',
     also: 'Außerdem',
     further: 'Weitere Textstellen',
@@ -180,14 +179,14 @@ export const ask = defineTexts(
       short: 'Bitte tippen Sie mindestens drei Buchstaben.',
       none: 'Nichts gefunden. Versuchen Sie ein anderes Wort oder einen Wortteil.',
     },
-    reading: 'Dokumente lesen',
+    reading: 'Dateien lesen',
     indexing: 'Suche vorbereiten',
     gaps: {
       title: 'Nicht durchsuchbar',
-      count_one: '{{count, number}} Dokument konnte nicht gelesen werden',
-      count_other: '{{count, number}} Dokumente konnten nicht gelesen werden',
-      intro: 'Die Suche findet diese Dokumente über ihren Namen, aber nicht über ihren Inhalt.',
-      none: 'Inzwischen sind alle Dokumente durchsuchbar.',
+      count_one: '{{count, number}} Datei konnte nicht gelesen werden',
+      count_other: '{{count, number}} Dateien konnten nicht gelesen werden',
+      intro: 'Die Suche findet diese Dateien über ihren Namen, aber nicht über ihren Inhalt.',
+      none: 'Inzwischen sind alle Dateien durchsuchbar.',
       no_text: 'Es ließ sich kein Text erkennen.',
       locked: 'Mit einem Passwort geschützt.',
       too_large:

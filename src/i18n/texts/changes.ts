@@ -24,6 +24,11 @@ export const changes = defineTexts(
       outcome: 'votes and outcome',
       name: 'name',
       kind: 'type',
+      circular: 'type',
+      invitationIds: 'invitation',
+      minutesIds: 'minutes',
+      otherFileIds: 'files',
+      pinned: 'pin',
     },
     replaced: {
       title: 'Replaced texts',
@@ -63,6 +68,11 @@ export const changes = defineTexts(
       outcome: 'Stimmen und Ergebnis',
       name: 'Name',
       kind: 'Art',
+      circular: 'Art',
+      invitationIds: 'Einladung',
+      minutesIds: 'Protokoll',
+      otherFileIds: 'Dateien',
+      pinned: 'Anheften',
     },
     replaced: {
       title: 'Ersetzte Texte',

@@ -24,7 +24,7 @@ export function AttachmentScreen({ route }: ScreenProps<'Attachment'>): ReactEle
     <Link
       plain
       label={t('common:share')}
-      onPress={async () => share({ ...file, bytes: await read({}) })}
+      onPress={() => share({ ...file, read: () => read({}) })}
     />
   );
 

@@ -1,9 +1,8 @@
-import { useCallback, useRef, useState, type ReactElement } from 'react';
+import { useCallback, useRef, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import styled from 'styled-components/native';
-import { Button, Inset } from '../../components';
+import { Button } from '../../components';
 import { useAppState } from '../../hooks/useApp';
-import { DocumentGrid, toggled, type Filter } from './DocumentGrid';
+import { AboveGrid, DocumentGrid, toggled, type GridHandle } from './DocumentGrid';
 import { RefusedUploads } from './UploadStatus';
 import { useUpload } from './useUpload';
 
@@ -14,15 +13,11 @@ interface DocumentChooserProps {
   onChange(ids: string[]): void;
 }
 
-const Above = styled(Inset)`
-  padding-bottom: 0;
-`;
-
 /** The body of a fixed screen that picks documents. What is uploaded here is picked at once. */
 export function DocumentChooser(props: DocumentChooserProps): ReactElement {
   const { t } = useTranslation('files');
   const any = useAppState((state) => state.records.documents.size > 0);
-  const [filter, setFilter] = useState<Filter>('all');
+  const grid = useRef<GridHandle>(null);
   // An upload reports back long after the render that opened the picker.
   const latest = useRef(props);
   latest.current = props;
@@ -32,21 +27,20 @@ export function DocumentChooser(props: DocumentChooserProps): ReactElement {
     latest.current.onChange(selectedIds);
   }, []);
   const upload = useUpload((id) => {
-    setFilter('all');
+    grid.current?.reveal(id);
     toggle(id);
   });
 
   return (
     <>
       {any && (
-        <Above>
+        <AboveGrid>
           <Button kind="secondary" label={t('upload.add')} onPress={upload} />
-        </Above>
+        </AboveGrid>
       )}
       <RefusedUploads />
       <DocumentGrid
-        filter={filter}
-        onFilter={setFilter}
+        ref={grid}
         selectedIds={props.selectedIds}
         firstIds={props.firstIds}
         onPress={toggle}

@@ -1,100 +1,114 @@
 import { DocumentKind } from '@beiratsakte/protocol';
-import { useScrollToTop } from '@react-navigation/native';
-import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import { useMemo, useRef, type ReactElement } from 'react';
+import { useImperativeHandle, useMemo, useState, type ReactElement, type Ref } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useWindowDimensions } from 'react-native';
-import { EmptyState, FilterPills } from '../../components';
+import styled from 'styled-components/native';
+import { EmptyState, Field, FilterPills, Inset, Link } from '../../components';
 import { useAppState } from '../../hooks/useApp';
-import { usePullToRefresh } from '../../hooks/usePullToRefresh';
-import type { Item } from '../../stores/slices/records';
-import { GUTTER } from '../../theme';
+import { inGroups } from '../../services/documents/groups';
+import { nameMatcher } from '../../services/nameMatcher';
 import { NotLoaded } from '../topics/NotLoaded';
-import { TILE_MARGIN, Tile } from './Tile';
+import { TileRows, type TileHandling } from './TileRows';
 import { UploadsUnderWay } from './UploadStatus';
 
-export type Filter = DocumentKind | 'all';
+type Filter = DocumentKind | 'all';
 
 const FILTERS: Filter[] = ['all', ...DocumentKind.options];
-const NARROWEST_TILE = 112;
-const INSET = { paddingHorizontal: GUTTER - TILE_MARGIN };
 
-interface DocumentGridProps {
-  filter: Filter;
-  onFilter(filter: Filter): void;
-  /** Null outside multi-select. */
-  selectedIds: readonly string[] | null;
+export const AboveGrid = styled(Inset)`
+  padding-bottom: 0;
+`;
+
+export interface GridHandle {
+  /** Lifts search and filter, and scrolls to the document. */
+  reveal(id: string): void;
+}
+
+interface DocumentGridProps extends TileHandling {
+  ref: Ref<GridHandle>;
+  /** Documents to show before the others. */
   firstIds?: ReadonlySet<string>;
-  onPress(id: string): void;
-  onLongPress?(id: string): void;
   onUpload(): void;
 }
 
 export const toggled = (ids: readonly string[], id: string): string[] =>
   ids.includes(id) ? ids.filter((other) => other !== id) : [...ids, id];
 
-const newestFirst = (a: Item<'documents'>, b: Item<'documents'>): number =>
-  b.uploadedAt - a.uploadedAt || (a.name < b.name ? -1 : 1);
-
-/** The documents under their filter pills, with the uploads that are under way. */
+/** The documents under their search and filter pills, with the uploads that are under way. */
 export function DocumentGrid({
-  filter,
-  onFilter,
-  selectedIds,
+  ref,
   firstIds,
   onUpload,
-  ...handlers
+  ...handling
 }: DocumentGridProps): ReactElement {
   const { t } = useTranslation('files');
-  const { width, fontScale } = useWindowDimensions();
-  const pullToRefresh = usePullToRefresh();
   const loaded = useAppState((state) => state.loaded);
   const documents = useAppState((state) => state.records.documents);
-  const shown = useMemo(
-    () =>
-      [...documents.values()]
-        .filter(({ kind }) => filter === 'all' || kind === filter)
-        .sort(
-          (a, b) => Number(firstIds?.has(b.id)) - Number(firstIds?.has(a.id)) || newestFirst(a, b),
-        ),
-    [documents, filter, firstIds],
-  );
-  const list = useRef<FlashListRef<Item<'documents'>>>(null);
-  useScrollToTop(list);
-  const columns = Math.max(2, Math.floor(width / (NARROWEST_TILE * Math.max(1, fontScale))));
+  const [filter, setFilter] = useState<Filter>('all');
+  const [query, setQuery] = useState('');
+  const [wantedId, setWantedId] = useState<string>();
+  const all = useMemo(() => inGroups(documents.values(), firstIds), [documents, firstIds]);
+  const groups = useMemo(() => {
+    const matches = nameMatcher(query);
+    return all.flatMap(([group, items]): typeof all => {
+      const found = items.filter(
+        ({ kind, name }) => (filter === 'all' || kind === filter) && matches(name),
+      );
+      return found.length > 0 ? [[group, found]] : [];
+    });
+  }, [all, filter, query]);
+
+  const reveal = (id?: string): void => {
+    setFilter('all');
+    setQuery('');
+    setWantedId(id);
+  };
+  useImperativeHandle(ref, () => ({ reveal }));
 
   if (documents.size === 0) {
     const action = { label: t('upload.add'), onPress: onUpload };
     return loaded ? <EmptyState icon="file" text={t('empty')} action={action} /> : <NotLoaded />;
   }
+  const noMatch = filter === 'all' ? 'search.none' : 'search.noneOfKind';
   return (
     <>
       <UploadsUnderWay />
-      <FilterPills
+      <AboveGrid>
+        <Field
+          unlabelled
+          icon="search"
+          label={t('search.label')}
+          placeholder={t('search.label')}
+          enterKeyHint="search"
+          autoCorrect={false}
+          value={query}
+          onChangeText={setQuery}
+          trailing={
+            !!query && (
+              <Link plain label="✕" aria-label={t('search.clear')} onPress={() => setQuery('')} />
+            )
+          }
+        />
+      </AboveGrid>
+      <FilterPills<Filter>
         label={t('filter.label')}
         options={FILTERS.map((value) => ({ value, label: t(`filter.${value}`) }))}
+        shown={3}
         value={filter}
-        onChange={onFilter}
+        onChange={setFilter}
       />
-      {shown.length === 0 ? (
+      {groups.length === 0 ? (
         <EmptyState
           icon="search"
-          text={t('noneOfKind')}
-          action={{ label: t('showAll'), onPress: () => onFilter('all') }}
+          text={t(query.trim() ? noMatch : 'noneOfKind')}
+          action={{ label: t('showAll'), onPress: () => reveal() }}
         />
       ) : (
-        <FlashList
-          ref={list}
-          key={filter}
-          {...pullToRefresh}
-          data={shown}
-          numColumns={columns}
-          keyExtractor={({ id }) => id}
-          contentContainerStyle={INSET}
-          maintainVisibleContentPosition={{ disabled: true }}
-          renderItem={({ item }) => (
-            <Tile item={item} checked={selectedIds?.includes(item.id)} {...handlers} />
-          )}
+        <TileRows
+          key={`${filter}/${query}`}
+          groups={groups}
+          wantedId={wantedId}
+          onReached={() => setWantedId(undefined)}
+          {...handling}
         />
       )}
     </>

@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { Chip, EmptyState, Link, Row, Screen } from '../../components';
 import { useAppState, useCaseFile } from '../../hooks/useApp';
 import type { ScreenProps } from '../../navigation/types';
+import { dateOf } from '../../services/documents/groups';
 import { RowState } from '../topics/RowState';
 import { DocumentOrigin } from './DocumentOrigin';
 import { FileFacts } from './FileFacts';
@@ -34,7 +35,7 @@ export function DocumentScreen({ route }: ScreenProps<'Document'>): ReactElement
     <Screen title={t('document.title')} layout="fixed" actions={more}>
       <RefusedUploads documentId={documentId} />
       <UploadsUnderWay documentId={documentId} />
-      <FileFacts file={item} at={item.uploadedAt}>
+      <FileFacts file={item} at={dateOf(item)}>
         <ReadingNotes item={item} page={page} quote={quote} />
         {item.kind === 'signature_image' && (
           <Row>

@@ -11,14 +11,18 @@ export function DocumentToTopicScreen({
   navigation,
   route,
 }: ScreenProps<'DocumentToTopic'>): ReactElement {
-  const { documentId } = route.params;
+  const { documentIds } = route.params;
+  const onlyId = (documentIds.length === 1 && documentIds[0]) || '';
   const { t } = useTranslation('files');
   const { topics } = useCaseFile();
   const { toast } = useFeedback();
-  const name = useAppState((state) => state.records.documents.get(documentId)?.name ?? '');
+  const documents = useAppState((state) => state.records.documents);
+  const name = documents.get(onlyId)?.name ?? '';
 
   const attach = async (topicId: string): Promise<void> => {
-    await topics.attachDocument(topicId, documentId);
+    for (const id of documentIds) {
+      await topics.attachDocument(topicId, id);
+    }
     toast(t('document.attached'));
     navigation.goBack();
   };
@@ -26,7 +30,7 @@ export function DocumentToTopicScreen({
     <Screen title={t('document.chooseTopic')} layout="fixed">
       <TopicChooser
         newTitle={splitName(name).stem.slice(0, LIMITS.title)}
-        excludeIds={useTopicsOf(documentId).map(({ id }) => id)}
+        excludeIds={useTopicsOf(onlyId).map(({ id }) => id)}
         onChoose={attach}
       />
     </Screen>

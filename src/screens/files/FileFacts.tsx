@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 import styled from 'styled-components/native';
 import { Inset, Text } from '../../components';
-import { formatDate, formatSize } from '../../i18n/format';
+import { formatDate, formatSize, type When } from '../../i18n/format';
 import { typeLabel } from './typeLabel';
 import type { FileInfo } from './viewer/FileView';
 
@@ -16,7 +16,7 @@ const Panel = styled.ScrollView`
 
 interface FileFactsProps {
   file: FileInfo;
-  at: number;
+  at: When;
   children?: ReactNode;
 }
 

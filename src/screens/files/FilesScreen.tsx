@@ -2,14 +2,14 @@ import {
   BottomTabBarHeightContext,
   type BottomTabScreenProps,
 } from '@react-navigation/bottom-tabs';
-import { useCallback, useState, type ReactElement } from 'react';
+import { useCallback, useRef, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Link } from '../../components';
 import { useAppState } from '../../hooks/useApp';
 import type { TabParams } from '../../navigation/types';
 import { TabScreen } from '../tabs/TabScreen';
 import { useSelection } from '../tabs/useSelection';
-import { DocumentGrid, type Filter } from './DocumentGrid';
+import { DocumentGrid, type GridHandle } from './DocumentGrid';
 import { SelectionActions } from './SelectionActions';
 import { useUpload } from './useUpload';
 
@@ -18,12 +18,12 @@ export function FilesScreen({
 }: BottomTabScreenProps<TabParams, 'Files'>): ReactElement {
   const { t } = useTranslation(['files', 'common']);
   const documents = useAppState((state) => state.records.documents);
-  const [filter, setFilter] = useState<Filter>('all');
+  const grid = useRef<GridHandle>(null);
   const { selectedIds, select, toggle, stop, tabBarHeight } = useSelection();
   const selecting = selectedIds !== null;
   const selected = selectedIds?.flatMap((id) => documents.get(id) ?? []) ?? [];
 
-  const upload = useUpload(() => setFilter('all'));
+  const upload = useUpload((id) => grid.current?.reveal(id));
   const open = useCallback(
     (documentId: string) => navigation.getParent()?.navigate('Document', { documentId }),
     [navigation],
@@ -45,8 +45,7 @@ export function FilesScreen({
     <BottomTabBarHeightContext value={tabBarHeight}>
       <TabScreen {...frame}>
         <DocumentGrid
-          filter={filter}
-          onFilter={setFilter}
+          ref={grid}
           selectedIds={selectedIds}
           onPress={selecting ? toggle : open}
           onLongPress={toggle}

@@ -6,28 +6,23 @@ import styled from 'styled-components/native';
 import { Text, Touchable } from '../../components';
 import { useAppState } from '../../hooks/useApp';
 import { formatDate } from '../../i18n/format';
+import { dateOf } from '../../services/documents/groups';
 import type { UploadState } from '../../stores/slices/documents';
 import type { Item } from '../../stores/slices/records';
+import { Tick } from './Tick';
 import { TilePicture } from './TilePicture';
 
-export const TILE_MARGIN = 4;
+export const TILE_MARGIN = 6;
 
 const Frame = styled(Touchable)`
+  flex-grow: 1;
   gap: 4px;
   padding: 0 ${TILE_MARGIN}px 16px;
 `;
 
-const Tick = styled.View<{ $checked: boolean }>`
-  position: absolute;
-  top: 6px;
-  right: ${TILE_MARGIN + 6}px;
-  width: 24px;
-  height: 24px;
-  align-items: center;
-  justify-content: center;
-  border-radius: 12px;
-  border: 1px solid ${({ theme, $checked }) => ($checked ? theme.onAccent : theme.outline)};
-  background-color: ${({ theme, $checked }) => ($checked ? theme.text.blue : 'white')};
+// The whole name shows, since names often differ only at their end. It keeps a row's dates in line.
+const Caption = styled.View`
+  flex-grow: 1;
 `;
 
 const TONES = { waiting: 'yellow', sending: 'blue', failed: 'red' } as const;
@@ -57,7 +52,7 @@ export const Tile = memo(({ item, checked, onPress, onLongPress }: TileProps): R
     const upload = uploads.get(item.id);
     return upload && stageOf(upload, online);
   });
-  const note = stage ? t(`upload.state.${stage}`) : formatDate(item.uploadedAt, 'short');
+  const note = stage ? t(`upload.state.${stage}`) : formatDate(dateOf(item), 'short');
   // Letting go after a long press is no tap.
   const held = useRef(false);
   const longPress = Gesture.LongPress()
@@ -84,16 +79,10 @@ export const Tile = memo(({ item, checked, onPress, onLongPress }: TileProps): R
         onPress={press}
       >
         <TilePicture item={item} marked={checked} />
-        {checked !== undefined && (
-          <Tick $checked={checked} aria-hidden>
-            <Text variant="label" tone="onAccent" maxFontSizeMultiplier={1}>
-              {checked && '✓'}
-            </Text>
-          </Tick>
-        )}
-        <Text variant="caption" numberOfLines={2}>
-          {captionOf(item)}
-        </Text>
+        {checked !== undefined && <Tick checked={checked} margin={TILE_MARGIN} />}
+        <Caption>
+          <Text variant="caption">{captionOf(item)}</Text>
+        </Caption>
         <Text variant="date" tone={stage ? TONES[stage] : 'third'} numberOfLines={1}>
           {note}
         </Text>

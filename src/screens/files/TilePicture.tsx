@@ -8,8 +8,8 @@ import { RADIUS, THEMES } from '../../theme';
 import { typeLabel } from './typeLabel';
 import { useFetched } from './useFetched';
 
-const Square = styled.View<{ $marked: boolean }>`
-  aspect-ratio: 1;
+const Frame = styled.View<{ $marked: boolean }>`
+  aspect-ratio: 1.5;
   align-items: center;
   justify-content: center;
   overflow: hidden;
@@ -60,7 +60,7 @@ export function TilePicture({ item, marked = false }: TilePictureProps): ReactEl
   const icon = viewerFor(item.mimeType) === 'image' ? 'picture' : 'file';
 
   return (
-    <Square $marked={marked} aria-hidden pointerEvents="none">
+    <Frame $marked={marked} aria-hidden pointerEvents="none">
       {!source && (
         <>
           <Icon name={locked ? 'lock' : icon} size={36} />
@@ -84,6 +84,6 @@ export function TilePicture({ item, marked = false }: TilePictureProps): ReactEl
           <Photo source={source} resizeMode="contain" onError={() => setFailed(source.uri)} />
         </Sheet>
       )}
-    </Square>
+    </Frame>
   );
 }

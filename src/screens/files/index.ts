@@ -1,6 +1,7 @@
 import type { Screens } from '../../navigation/types';
 import { AttachDocumentScreen } from './AttachDocumentScreen';
 import { AttachmentScreen } from './AttachmentScreen';
+import { DocumentDateScreen } from './DocumentDateScreen';
 import { DocumentScreen } from './DocumentScreen';
 import { DocumentToTopicScreen } from './DocumentToTopicScreen';
 import type { FilesParams } from './params';
@@ -10,6 +11,7 @@ export const filesScreens: Screens<FilesParams> = {
   Document: DocumentScreen,
   Attachment: AttachmentScreen,
   RenameDocument: RenameDocumentScreen,
+  DocumentDate: DocumentDateScreen,
   DocumentToTopic: DocumentToTopicScreen,
   AttachDocument: AttachDocumentScreen,
 };

@@ -4,8 +4,9 @@ export type FilesParams = {
   /** An attachment of a mail that has not been filed yet. */
   Attachment: { mailId: string; attachmentId: string };
   RenameDocument: { documentId: string };
-  /** Picks a topic for a document. */
-  DocumentToTopic: { documentId: string };
+  DocumentDate: { documentId: string };
+  /** Picks a topic for documents. */
+  DocumentToTopic: { documentIds: string[] };
   /** Picks documents for a topic. */
   AttachDocument: { topicId: string };
 };

@@ -11,7 +11,7 @@ export function useDocumentActions(): (item: Item<'documents'>) => void {
   const { t } = useTranslation(['files', 'common']);
   const navigation = useNavigation();
   const { documents } = useCaseFile();
-  const { choose } = useFeedback();
+  const { choose, toast } = useFeedback();
   const share = useShareFile();
   const remove = useRemoval();
 
@@ -22,17 +22,30 @@ export function useDocumentActions(): (item: Item<'documents'>) => void {
       {
         icon: 'phone',
         label: t('common:share'),
-        onPress: async () => share({ ...item, bytes: await documents.read(documentId) }),
+        onPress: () => share({ ...item, read: () => documents.read(documentId) }),
       },
       {
         icon: 'topics',
         label: t('document.toTopic'),
-        onPress: () => navigation.navigate('DocumentToTopic', { documentId }),
+        onPress: () => navigation.navigate('DocumentToTopic', { documentIds: [documentId] }),
       },
       {
         icon: 'note',
         label: t('document.rename'),
         onPress: () => navigation.navigate('RenameDocument', { documentId }),
+      },
+      {
+        icon: 'calendar',
+        label: t('document.setDate'),
+        onPress: () => navigation.navigate('DocumentDate', { documentId }),
+      },
+      !isSignature && {
+        icon: 'attachment',
+        label: t(item.pinned ? 'document.unpin' : 'document.pin'),
+        async onPress() {
+          await documents.setPinned(documentId, !item.pinned);
+          toast(t(item.pinned ? 'document.unpinned' : 'document.pinned'));
+        },
       },
       mail && {
         icon: 'mail',

@@ -1,76 +1,62 @@
-import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import styled from 'styled-components/native';
-import { Link, Text, useFeedback } from '../../components';
+import { useFeedback, type Question } from '../../components';
 import { useCaseFile, useClient } from '../../hooks/useApp';
+import { formatDate } from '../../i18n/format';
+import { meetingsUsing, topicsUsing } from '../../services/documents/usage';
 import { takesOriginal } from '../../services/trash/purge';
 import type { Item } from '../../stores/slices/records';
-import { TilePicture } from './TilePicture';
+import { RemovalGallery } from './RemovalGallery';
 
 type Items = readonly Item<'documents'>[];
 
-const AT_A_TIME = 24;
+const idsOf = (items: Items): string[] => items.map(({ id }) => id);
 
-const Sheet = styled.View`
-  flex-direction: row;
-  flex-wrap: wrap;
-  gap: 8px;
-  padding-top: 4px;
-`;
-
-const Cell = styled.View`
-  width: 31%;
-  gap: 4px;
-`;
-
-function Gallery({ items }: { items: Items }): ReactElement {
-  const { t } = useTranslation('files');
-  const [shown, setShown] = useState(AT_A_TIME);
-  const count = Math.min(AT_A_TIME, items.length - shown);
-  return (
-    <>
-      <Sheet role="list" tabIndex={0}>
-        {items.slice(0, shown).map((item) => (
-          <Cell key={item.id} role="listitem">
-            <TilePicture item={item} />
-            <Text variant="caption" tone="second" numberOfLines={1} maxFontSizeMultiplier={1}>
-              {item.name}
-            </Text>
-          </Cell>
-        ))}
-      </Sheet>
-      {count > 0 && (
-        <Link label={t('remove.more', { count })} onPress={() => setShown(shown + count)} />
-      )}
-    </>
-  );
-}
-
-/** Asks, then deletes exactly the documents that the dialog showed. Resolves with whether it did. */
+/** Asks, then deletes exactly the documents that the dialog counted. Resolves with whether it did. */
 export function useRemoval(): (items: Items, what?: 'selected' | 'signatures') => Promise<boolean> {
   const { t } = useTranslation(['files', 'common', 'trash']);
   const { documents } = useCaseFile();
   const { store } = useClient();
-  const { confirm, toast } = useFeedback();
+  const { confirm, reword, toast } = useFeedback();
+
+  const usesOf = (items: Items): string => {
+    const { records } = store.getState();
+    const uses = [
+      ...topicsUsing(records, idsOf(items)).map(({ title }) => t('document.topic', { title })),
+      ...meetingsUsing(records, idsOf(items)).map(({ date, circular }) =>
+        t(circular ? 'remove.inCircular' : 'remove.inMeeting', { date: formatDate(date, 'date') }),
+      ),
+    ];
+    return uses.length > 0 ? `${[t('remove.usedIn'), ...uses].join('\n• ')}\n\n` : '';
+  };
 
   return async (items, what = 'selected') => {
-    const count = items.length;
+    const signatures = what === 'signatures';
+    const counting = ({ length: count }: Items): Pick<Question, 'title' | 'action'> => ({
+      title: t(`remove.${what}Title`, { count }),
+      action: count > 0 ? t(signatures ? 'common:clear' : 'common:delete') : undefined,
+    });
+    let chosen = items;
+    const choose = (ticked: Items): void => {
+      chosen = ticked;
+      reword(counting(ticked));
+    };
     const unsent = items.filter(({ id }) => store.getState().uploads.has(id)).length;
     const sentences = [
-      unsent < count && t('remove.text', { count }),
+      unsent < items.length && t('remove.text', { count: items.length }),
       items.some(takesOriginal) && t('trash:withOriginal'),
       unsent > 0 && t('trash:unsent'),
+      signatures && t('remove.leaveOut'),
     ];
     const agreed = await confirm({
-      title: t(`remove.${what}Title`, { count }),
-      message: sentences.filter(Boolean).join(' '),
-      content: <Gallery items={items} />,
-      action: t(what === 'signatures' ? 'common:clear' : 'common:delete'),
+      ...counting(items),
+      // Every topic with mail has signature images, so naming those would say nothing.
+      message: (signatures ? '' : usesOf(items)) + sentences.filter(Boolean).join(' '),
+      content: <RemovalGallery items={items} onChange={signatures ? choose : undefined} />,
       destructive: true,
     });
     if (agreed) {
-      await documents.remove(items.map(({ id }) => id));
-      toast(t('remove.done', { count }));
+      await documents.remove(idsOf(chosen));
+      toast(t('remove.done', { count: chosen.length }));
     }
     return agreed;
   };

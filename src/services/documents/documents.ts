@@ -1,10 +1,12 @@
 import {
+  Day,
   FileName,
   LIMITS,
   fitName,
   kindOf,
   mimeTypeOf,
   randomId,
+  renamed,
   splitName,
   type Fields,
 } from '@beiratsakte/protocol';
@@ -21,6 +23,7 @@ import { AttachmentThumbnails } from './attachmentThumbnails';
 import { partsOf, thumbnailFields } from './blobRef';
 import { Blobs } from './blobs';
 import { DocumentTexts } from './documentTexts';
+import { inGroups } from './groups';
 import { dropUnusedBlobs, handBackBlobs } from './housekeeping';
 import { photosAsPdf } from './photosAsPdf';
 import { Pictures } from './pictures';
@@ -144,8 +147,17 @@ export class Documents implements SyncFeature {
   }
 
   async rename(id: string, typed: string): Promise<void> {
-    const name = FileName.parse(typed);
+    const name = renamed(this.find(id), FileName.parse(typed));
     await this.update(id, { name }, name);
+  }
+
+  /** Null goes back to the day on which it was uploaded or mailed. */
+  async setDate(id: string, day: string | null): Promise<void> {
+    await this.update(id, { date: Day.nullable().parse(day) }, this.find(id).name);
+  }
+
+  async setPinned(id: string, pinned: boolean): Promise<void> {
+    await this.update(id, { pinned }, this.find(id).name);
   }
 
   async markAsSignature(id: string, signature: boolean): Promise<void> {
@@ -154,7 +166,7 @@ export class Documents implements SyncFeature {
 
   signatureImages(): Item<'documents'>[] {
     const { documents } = this.context.store.get().records;
-    return [...documents.values()].filter(({ kind }) => kind === 'signature_image');
+    return new Map(inGroups(documents.values())).get('signatures') ?? [];
   }
 
   /** Also cancels an upload, with what was queued on top of it. Its row may have arrived unseen. */

@@ -2,7 +2,9 @@ import { authorshipOf } from '@beiratsakte/protocol';
 import i18next from 'i18next';
 import { formatDate, formatSize } from '../../i18n/format';
 import type { Item } from '../../stores/slices/records';
+import { dateOf } from '../documents/groups';
 import { agendaOf, newestFirst, type AgendaItem, type Meeting } from '../meetings/agenda';
+import { FILE_ROLES, fileIdsOf } from '../meetings/meetingFiles';
 import { VOTE_SIDES, formatVotes, hasVotes, voteCount } from '../meetings/votes';
 import {
   asOf,
@@ -66,12 +68,19 @@ function agendaCard({ state, context }: Job, item: AgendaItem, number: string): 
   ]}</article>\n`;
 }
 
-function meetingSection(job: Job, meeting: Meeting): Html {
-  const { agendaItems } = job.state.records;
-  const kind = t('meetings:meeting.title');
-  const numbering = 'meetings:item.number';
-  return markup`<section><h3>${kind} · ${formatDate(meeting.date, 'long')}</h3>${[
+function meetingSection(job: Job, paths: Paths, meeting: Meeting): Html {
+  const { agendaItems, documents } = job.state.records;
+  const kind = meeting.circular ? 'circular' : 'meeting';
+  const numbering = meeting.circular ? 'meetings:circular.number' : 'meetings:item.number';
+  const title = `${t(`meetings:${kind}.title`)} · ${formatDate(meeting.date, 'long')}`;
+  const files = FILE_ROLES.flatMap((role) =>
+    fileIdsOf(meeting, role)
+      .flatMap((id) => documents.get(id) ?? [])
+      .map((file) => markup`${t(`meetings:${kind}.files.${role}`)}: ${fileLink(paths, file)}`),
+  );
+  return markup`<section><h3>${title}</h3>${[
     quiet(meeting.location),
+    list(files),
     agendaOf(agendaItems, meeting.id).map((item, at) =>
       agendaCard(job, item, t(numbering, { number: at + 1 })),
     ),
@@ -135,11 +144,11 @@ export async function writeIndexPage(
   }
   await put(heading('meetings'));
   for (const meeting of content.meetings) {
-    await put(meetingSection(job, meeting));
+    await put(meetingSection(job, paths, meeting));
   }
   await put(heading('documents'));
   for (const item of content.documents) {
-    const facts = `${formatDate(item.uploadedAt, 'date')} · ${formatSize(item.sizeBytes)}`;
+    const facts = `${formatDate(dateOf(item), 'date')} · ${formatSize(item.sizeBytes)}`;
     await put(markup`<p>${fileLink(paths, item)} <small>${facts}</small></p>\n`);
   }
   for (const part of ['inbox', 'dismissed'] as const) {

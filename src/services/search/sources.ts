@@ -25,7 +25,7 @@ export interface SourceLabel {
   kind: SourceKind;
   id: string;
   name: string;
-  /** A moment, or a meeting's day. */
+  /** A moment, or a meeting's or document's day. */
   at: number | string;
   /** `at` is only when it came into the file. */
   undated?: boolean;
@@ -152,6 +152,7 @@ const CONTENT_OF: Record<SourceKind, (records: Records, id: string) => Content |
         at: item.uploadedAt,
         undated: true,
         ...(mail && originOf(mail)),
+        ...(item.date && { at: item.date, undated: false }),
         caption: splitName(item.name)
           .stem.replaceAll('_', ' ')
           .replace(/^\d{1,3} /, ''),

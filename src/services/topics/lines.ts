@@ -1,5 +1,6 @@
 import type { TopicStatus } from '@beiratsakte/protocol';
 import type { TopicLine } from '../../stores/slices/topics';
+import { nameMatcher } from '../nameMatcher';
 
 export type TopicFilter = 'current' | TopicStatus;
 
@@ -18,15 +19,10 @@ export function linesUnder(lines: readonly TopicLine[], filter: TopicFilter): To
     : found;
 }
 
-const comparable = (text: string): string =>
-  text.normalize('NFD').replace(/\p{M}/gu, '').toLowerCase();
-
 /** The lines whose title holds every word of `query`, finished ones last. */
 export function linesTitled(lines: readonly TopicLine[], query: string): TopicLine[] {
-  const words = comparable(query).split(/\s+/).filter(Boolean);
-  const found = lines.filter(({ title }) =>
-    words.every((word) => comparable(title).includes(word)),
-  );
+  const matches = nameMatcher(query);
+  const found = lines.filter(({ title }) => matches(title));
   return (['current', 'done', 'archived'] as const).flatMap((filter) => linesUnder(found, filter));
 }
 

@@ -1,7 +1,6 @@
 import mime from 'mime';
 import { LIMITS } from '../limits';
 import { line } from '../values';
-import { kindOf } from './fileType';
 
 export const FileName = line(LIMITS.fileName);
 
@@ -21,10 +20,26 @@ export function fitName(raw: string): string {
   return stem.slice(0, LIMITS.fileName - ending.length).replace(/[\ud800-\udbff]$/, '') + ending;
 }
 
-/** Other apps go by the ending. A name's own ending yields only to a type read from the bytes. */
+/** Types that say less about a file than its ending does. Windows calls a CSV file Excel's. */
+const VAGUE_TYPES = ['application/octet-stream', 'text/plain', 'application/vnd.ms-excel'];
+
+/** Other apps go by the ending, so it has to name the file's type. */
 export function withEnding(name: string, mimeType: string): string {
   const named = mime.getType(splitName(name).ending.slice(1));
-  const fits = kindOf(mimeType) === 'other' ? named : named === mimeType;
+  const fits = VAGUE_TYPES.includes(mimeType) ? named : named === mimeType;
   const extension = mime.getExtension(mimeType);
   return fits || !extension || extension === 'bin' ? name : `${name}.${extension}`;
+}
+
+/** The name that a member has typed, with the file's ending added where its type would be lost. */
+export function renamed(
+  { name, mimeType }: { name: string; mimeType: string },
+  typed: string,
+): string {
+  const endingOf = (text: string): string =>
+    text.match(/.(\.[a-z]\w{0,7})$/i)?.[1] ?? splitName(text).ending;
+  const typeOf = (ending: string): string => mime.getType(ending.slice(1)) ?? ending.toLowerCase();
+  const before = endingOf(withEnding(name, mimeType));
+  const after = splitName(typed).ending || endingOf(withEnding(typed, mimeType));
+  return typeOf(after) === typeOf(before) ? typed : fitName(typed + before);
 }

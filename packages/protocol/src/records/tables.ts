@@ -225,6 +225,9 @@ export const TABLES = {
         .nullable(),
     },
     extra: {
+      /** The document's own date, once a member has set it. */
+      date: Day.nullish(),
+      pinned: z.boolean().optional(),
       /** Of the stored, encrypted blob. */
       sha256: Bytes32,
       thumbnailSha256: Bytes32.nullable(),

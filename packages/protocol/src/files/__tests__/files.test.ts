@@ -3,7 +3,7 @@ import sharp from 'sharp';
 import { describe, expect, test } from 'vitest';
 import { LIMITS } from '../../limits';
 import { MimeType } from '../../records';
-import { FileName, fitName, withEnding } from '../fileName';
+import { FileName, fitName, renamed, withEnding } from '../fileName';
 import { kindOf, mimeTypeOf, viewerFor } from '../fileType';
 
 const SEEDED = { seed: 6, numRuns: 300 };
@@ -81,8 +81,21 @@ describe('names', () => {
     ['pdf', 'application/pdf', 'pdf.pdf'],
     ['Foto.jpg', 'application/pdf', 'Foto.jpg.pdf'],
     ['Plan.dwg', 'application/octet-stream', 'Plan.dwg'],
+    ['Von verwaltung.org', DOCX, 'Von verwaltung.org.docx'],
     ['Kosten.csv', 'application/vnd.ms-excel', 'Kosten.csv'],
   ])('%s leaves as a %s named %s', (name, mimeType, shared) =>
     expect(withEnding(name, mimeType)).toBe(shared),
   );
 });
+
+test.each([
+  ['Plan.docx', DOCX, 'Plan von verwaltung.org', 'Plan von verwaltung.org.docx'],
+  ['Plan', 'application/pdf', 'Plan von verwaltung.org', 'Plan von verwaltung.org.pdf'],
+  ['Plan.txt', 'text/plain', 'Plan.exe', 'Plan.exe.txt'],
+  ['Plan.docx', DOCX, 'Plan vom 1.2.2027', 'Plan vom 1.2.2027'],
+  ['Foto.jpg', 'image/jpeg', 'Hof.JPEG', 'Hof.JPEG'],
+  ['LV.x83', 'application/octet-stream', 'Dach', 'Dach.x83'],
+  ['LV.x83', 'application/octet-stream', 'Dach.x83', 'Dach.x83'],
+])('%s, a %s, renamed to %s is called %s', (name, mimeType, typed, kept) =>
+  expect(renamed({ name, mimeType }, typed)).toBe(kept),
+);
