@@ -12,10 +12,11 @@ export function LandmarkFinder({
   ...props
 }: ViewProps & { onFound(offset: number): void }): ReactElement {
   const frame = useRef<View>(null);
-  const report = (landmark: View): void =>
-    frame.current?.measureInWindow((_left, top) =>
-      landmark.measureInWindow((_x, y) => onFound(Math.max(0, y - top - LEAD_IN))),
-    );
+  const report = (landmark: View): void => {
+    if (frame.current) {
+      landmark.measureLayout(frame.current, (_x, y) => onFound(Math.max(0, y - LEAD_IN)));
+    }
+  };
   return (
     <ReportContext.Provider value={report}>
       <View ref={frame} collapsable={false} {...props} />
