@@ -67,7 +67,13 @@ test('each kind of search result opens its item, offline', async ({ world, open 
   });
   await receiveMail(world, phone, { subject: 'Termin', text: 'Wegen der Wallbox' });
   const anna = await open(phone);
-  await anna.sees('Garage');
+  // A phone is handed over without its files, so the browser has to fetch the mail once.
+  await anna.openTab('Inbox');
+  await anna.tap(/Termin/);
+  await anna.sees('Attach to topic');
+  await anna.sees('Wegen der Wallbox');
+  await anna.tap('back');
+  await anna.openTab('Topics');
   await anna.setOnline(false);
   await anna.fill('topics:search', 'Ladestation');
   await anna.sees('3 results');
