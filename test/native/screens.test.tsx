@@ -46,6 +46,8 @@ const EXPECTED = {
     EditNote: ['topics:note.new', 'topics:note.hint'],
     Tasks: ['topics:tasks.title', 'topics:tasks.mine'],
     NotSaved: ['topics:unsaved.title', 'topics:unsaved.empty'],
+    ReplacedTexts: ['changes:replaced.title', 'changes:replaced.empty'],
+    Trash: ['trash:title', /30 days/],
     MailDetail: ['mail:detail.title', /Rechnung\.pdf/],
     AttachMail: ['mail:detail.chooseTopic', TOPIC, ({ mailId }) => ({ mailIds: [mailId] })],
     DismissedMail: ['mail:dismissed.title', /Werbung/],
