@@ -20,8 +20,12 @@ export async function shareText(message: string): Promise<void> {
 /**
  * The receiver sees a file's name on disk, hence the copy. It stays until the scratch folder is
  * emptied, since on Android the receiving app reads it only after this has resolved.
+ * An export lies under its name already, and its screen removes it.
  */
 async function namedCopy({ path, name }: SharedFile): Promise<string> {
+  if (path.endsWith(`/${name}`)) {
+    return uriOf(locate(path));
+  }
   const named = await prepare(`${newScratchPath()}/${plainName(name)}`);
   await copyFile(locate(path), named);
   return uriOf(named);

@@ -59,7 +59,7 @@ describe.skipIf(!hasReaders())('read with unzip', () => {
     await receive({ from: MANAGEMENT, subject: 'Noch im Eingang', text: 'Ohne Thema' });
     await topics.addNote(topicId, `Notiz ${MARKUP}`);
     await topics.rename(topicId, `Thema ${MARKUP}`);
-    await meetings.create({ date: '2026-06-10', location: `Saal ${MARKUP}` });
+    await meetings.create({ date: '2026-06-10', location: `Saal ${MARKUP}`, circular: true });
     await topics.remove(await topics.create('Verworfen'));
     await sync.refresh();
     const wording = { subject: `Tür 🚪 =?utf-8?q?x?= ${MARKUP}`, body: 'Erste\n.\nFrom zweite €' };
@@ -89,6 +89,7 @@ describe.skipIf(!hasReaders())('read with unzip', () => {
       expect(text).toContain(`${start} ${MARKUP}`);
     }
     expect(text).toContain('Ohne Thema');
+    expect(text).toContain('Umlaufbeschluss · 10. Juni 2026');
     expect(text).not.toContain('Verworfen');
     expect(DomUtils.getElementsByTagName('img', page)).toEqual([]);
     const linked = DomUtils.getElementsByTagName('a', page)

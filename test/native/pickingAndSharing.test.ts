@@ -1,5 +1,5 @@
 import { CachesDirectoryPath as CACHE } from '@dr.pogodin/react-native-fs';
-import { keepLocalCopy, pick } from '@react-native-documents/picker';
+import { keepLocalCopy, pick, saveDocuments } from '@react-native-documents/picker';
 import fc from 'fast-check';
 import { readFileSync } from 'node:fs';
 import { basename, relative } from 'node:path';
@@ -120,6 +120,24 @@ describe('sharing', () => {
     ]);
     await ui.shareText('ABCD EFGH');
     expect(Share.open.mock.lastCall).toMatchObject([{ message: 'ABCD EFGH' }]);
+  });
+
+  test('an export grows on disk, and is shared or saved without a second copy', async () => {
+    const file = { path: 'scratch/7/Tür #2.pdf', name: 'Tür #2.pdf', mimeType: 'application/pdf' };
+    await files.append(file.path, Buffer.from('%P'));
+    await files.append(file.path, Buffer.from('DF'));
+    await ui.shareFile(file);
+    const { url } = Share.open.mock.lastCall[0];
+    expect(relative(CACHE, fileURLToPath(url))).toBe(file.path);
+    expect(readFileSync(fileURLToPath(url), 'utf8')).toBe('%PDF');
+
+    saveDocuments
+      .mockResolvedValueOnce([{ error: null }])
+      .mockRejectedValueOnce({ code: 'OPERATION_CANCELED' })
+      .mockResolvedValueOnce([{ error: 'No space left' }]);
+    expect([await ui.saveFile(file), await ui.saveFile(file)]).toEqual([true, false]);
+    await expect(ui.saveFile(file)).rejects.toThrow();
+    expect(saveDocuments.mock.lastCall).toMatchObject([{ sourceUris: [url], copy: true }]);
   });
 
   test('no name leads out of its folder or loses its extension', async () => {

@@ -125,6 +125,14 @@ test('a filled file', async ({ open, world, shoot }) => {
   await shoot(anna, 'topic');
   await anna.tap('more');
   await shoot(anna, 'topic-actions');
+  await anna.tap('export:topic.title');
+  await anna.sees('export:topic.notes');
+  await shoot(anna, 'export-topic');
+  await anna.tap('export:topic.start');
+  await anna.sees('export:ready');
+  await shoot(anna, 'export-ready');
+  await anna.tap('back');
+  await anna.tap('more');
   await anna.tap('topics:detail.changeStatus');
   await anna.sees('topics:status.archived');
   await shoot(anna, 'topic-status');

@@ -59,23 +59,38 @@ interface Props {
   title: string;
   action: string;
   make: MakeExport;
+  /** Small enough to hand to a mail app or a printer. */
+  shareable?: boolean;
   /** What the copy will hold. */
   lead: ReactNode;
   /** Shown only until the work begins. */
   children?: ReactNode;
 }
 
-export function ExportFrame({ title, action, make, lead, children }: Props): ReactElement {
+export function ExportFrame({
+  title,
+  action,
+  make,
+  shareable,
+  lead,
+  children,
+}: Props): ReactElement {
   const { t } = useTranslation(['export', 'common']);
-  const { saveFile } = useDeviceUi();
+  const { saveFile, shareFile } = useDeviceUi();
   const { toast } = useFeedback();
   const loaded = useAppState((state) => state.loaded);
   const { stage, percent, start, cancel } = useExport(make);
 
   if (stage.kind === 'ready') {
     const save = async (): Promise<unknown> => (await saveFile(stage.file)) && toast(t('saved'));
+    const buttons = (
+      <Stack $gap={8}>
+        {shareable && <Button label={t('share')} onPress={() => shareFile(stage.file)} />}
+        <Button kind={shareable ? 'secondary' : 'primary'} label={t('save')} onPress={save} />
+      </Stack>
+    );
     return (
-      <Screen title={title} footer={<Button label={t('save')} onPress={save} />}>
+      <Screen needsConnection title={title} footer={buttons}>
         <Result file={stage.file} onAgain={start} />
       </Screen>
     );

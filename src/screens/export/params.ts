@@ -1,3 +1,4 @@
 export type ExportParams = {
   ExportFile: undefined;
+  ExportTopic: { topicId: string };
 };

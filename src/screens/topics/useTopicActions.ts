@@ -13,7 +13,7 @@ type TopicActions = Record<
 >;
 
 export function useTopicActions({ id: topicId, title, status }: Item<'topics'>): TopicActions {
-  const { t } = useTranslation('topics');
+  const { t } = useTranslation(['topics', 'export']);
   const { navigate, goBack } = useNavigation();
   const { choose, confirm, toast } = useFeedback();
   const { topics } = useCaseFile();
@@ -84,6 +84,11 @@ export function useTopicActions({ id: topicId, title, status }: Item<'topics'>):
           onPress: () => navigate('RenameTopic', { topicId }),
         },
         ...additions(),
+        {
+          label: t('export:topic.title'),
+          icon: 'file',
+          onPress: () => navigate('ExportTopic', { topicId }),
+        },
         ...removal(),
       ]),
   };

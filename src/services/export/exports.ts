@@ -1,6 +1,7 @@
 import { toDay } from '../../i18n/format';
 import type { CaseFileContext } from '../context';
 import { logFailure } from '../failureLog';
+import { Problem } from '../problem';
 import { childController, whenAborted } from '../tasking/abort';
 import { writeArchive } from './archive';
 import { Job, type Gap, type OnStep } from './job';
@@ -26,6 +27,18 @@ export class Exports {
   wholeFile(options: ExportOptions): Promise<Exported> {
     const name = `Beiratsakte ${toDay(this.context.platform.now())}.zip`;
     return this.run(name, 'application/zip', options, writeArchive);
+  }
+
+  async topic(topicId: string, options: ExportOptions & { withNotes: boolean }): Promise<Exported> {
+    const topic = this.context.store.get().records.topics.get(topicId);
+    if (!topic) {
+      throw new Problem('not_found');
+    }
+    const name = `${topic.title} ${toDay(this.context.platform.now())}.pdf`;
+    return this.run(name, 'application/pdf', options, async (job) => {
+      const { writeTopicPdf } = await import('./pdf/topicPdf');
+      await writeTopicPdf(job, topic, options.withNotes);
+    });
   }
 
   private async run(

@@ -105,7 +105,10 @@ export class Job {
       if (!(error instanceof Problem)) {
         logFailure('export.fetch')(error);
       }
-      this.gaps.push({ name, reason: problemText(error) });
+      const reason = isProblem(error, 'offline')
+        ? i18next.t('export:gaps.offline')
+        : problemText(error);
+      this.gaps.push({ name, reason });
       return null;
     }
   }
