@@ -1,5 +1,6 @@
-import { chromium, type Page } from '@playwright/test';
+import { chromium, expect, type Page } from '@playwright/test';
 import sharp from 'sharp';
+import { provideReader } from '../ask/reader';
 import { launchOptions } from '../chromium';
 import { World } from '../node/world';
 import { deviceQuery } from '../preview/handOver';
@@ -25,6 +26,16 @@ async function tour(page: Page): Promise<Buffer[]> {
     return page.screenshot();
   };
 
+  // Until the scan is recognised, an answer says that it is unread.
+  const search = page.getByPlaceholder('In der Akte suchen');
+  await expect(async () => {
+    await search.clear();
+    await search.fill('Selbstbeteiligung');
+    await page.getByText('SCAN_0047').waitFor({ timeout: 5_000 });
+  }).toPass({ timeout: 120_000 });
+  await search.clear();
+  await search.blur();
+
   const topics = await shoot('Rauchwarnmelder');
   await tap(/Wasserschaden Keller/);
   const detail = await shoot('Der Kellerschlüssel liegt');
@@ -32,6 +43,7 @@ async function tour(page: Page): Promise<Buffer[]> {
   await page.getByRole('tab', { name: 'Fragen' }).click();
   await tap(/Heizkosten/);
   await tap(/^Fragen$/);
+  await tap(/^Frage senden$/);
   const ask = await shoot('70 Prozent');
   await tap(/^Einstellungen/);
   await tap(/^Mitglieder/);
@@ -55,9 +67,10 @@ async function saveSideBySide(screens: Buffer[]): Promise<void> {
 }
 
 async function main(): Promise<void> {
+  const READER_DIR = await provideReader();
   await buildPreview();
   const browser = await chromium.launch(launchOptions);
-  const world = await World.start();
+  const world = await World.start({ READER_DIR });
   const preview = await servePreview(world.server.directUrl);
   try {
     world.server.publishAt(preview.apiUrl);
