@@ -2,22 +2,22 @@ import { Migrator, sql } from 'kysely';
 import * as initial from './migrations/001-initial';
 import * as rowLayouts from './migrations/002-row-layouts';
 import * as suspension from './migrations/003-suspension';
-import * as invitations from './migrations/005-invitations';
-import * as recipients from './migrations/006-recipients';
-import * as notices from './migrations/007-notices';
-import * as trash from './migrations/008-trash';
-import * as transfers from './migrations/010-transfers';
+import * as invitations from './migrations/004-invitations';
+import * as recipients from './migrations/005-recipients';
+import * as notices from './migrations/006-notices';
+import * as trash from './migrations/007-trash';
+import * as transfers from './migrations/008-transfers';
 import type { Database } from './schema';
 
 const MIGRATIONS = {
   '001-initial': initial,
   '002-row-layouts': rowLayouts,
   '003-suspension': suspension,
-  '005-invitations': invitations,
-  '006-recipients': recipients,
-  '007-notices': notices,
-  '008-trash': trash,
-  '010-transfers': transfers,
+  '004-invitations': invitations,
+  '005-recipients': recipients,
+  '006-notices': notices,
+  '007-trash': trash,
+  '008-transfers': transfers,
 };
 
 export const NEWEST_SCHEMA = Object.keys(MIGRATIONS).at(-1);
