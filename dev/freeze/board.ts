@@ -1,3 +1,4 @@
+import { BLOB_MEDIA_TYPE, ROUTES, randomId } from '@beiratsakte/protocol';
 import sharp from 'sharp';
 import { receiveMail } from '../mail/reader';
 import type { Phone } from '../node/phone';
@@ -25,7 +26,10 @@ async function handleMatter(world: World, phone: Phone, matter: string): Promise
   await topics.deleteTask(await topics.addTask(topicId, task));
   await topics.addNote(topicId, `„${matter}“ kostet 1.234,50 €.`);
 
-  const bytes = await makePdf([`Vertrag\nDie Kosten für ${matter} trägt die Gemeinschaft.`]);
+  const bytes = await makePdf([
+    `Vertrag\nDie Kosten für ${matter} trägt die Gemeinschaft.`,
+    'Im Übrigen gilt das Gesetz. '.repeat(20),
+  ]);
   const documentId = await documents.add({ name: `${matter}.pdf`, bytes });
   await topics.attachDocument(topicId, documentId);
   const photo = sharp({ create: { width: 600, height: 400, channels: 3, background: 'teal' } });
@@ -63,6 +67,23 @@ async function handleMatter(world: World, phone: Phone, matter: string): Promise
   return topicId;
 }
 
+async function beginUpload({ session, platform }: Phone): Promise<void> {
+  const path = 'part';
+  await platform.files.write(path, new Uint8Array(16));
+  await session.api.transfer(
+    ROUTES.putPart,
+    { params: { id: randomId() }, query: {} },
+    {},
+    (request, onProgress) =>
+      platform.files.upload(
+        { ...request, headers: { ...request.headers, 'content-type': BLOB_MEDIA_TYPE } },
+        path,
+        onProgress,
+      ),
+  );
+  await platform.files.remove(path);
+}
+
 /** A board with a row in every table, across two epochs. Returns its admin's phone, offline. */
 export async function liveBoard(world: World): Promise<Phone> {
   const anna = await world.found();
@@ -78,6 +99,8 @@ export async function liveBoard(world: World): Promise<Phone> {
     (await receiveMail(world, anna, { subject, text: 'Guten Tag.' })).id;
   await mail.setDismissed(await arrive('Werbung'), true);
   await mail.markRead(await arrive('Gelesen'));
+  await anna.file.trash.deleteMails([await arrive('Gelöscht')]);
+  await beginUpload(anna);
   await arrive('Ungelesen');
   const late = await arrive('Nachtrag');
   await ask.ask('Wer trägt die Kosten für die Heizung?', { agreeToSend: async () => true });

@@ -18,6 +18,10 @@ async function describe({ state, board, file }: Phone): Promise<Record<string, u
   for (const id of state.records.documents.keys()) {
     fileHashes[id] = hash('sha256', await file.documents.read(id));
   }
+  const inboundMails: Record<string, unknown> = {};
+  for (const id of state.records.inboundMails.keys()) {
+    inboundMails[id] = await file.mail.open(id);
+  }
   const tables = Object.entries(state.records).map(([name, rows]) => [
     name,
     Object.fromEntries<unknown>(rows),
@@ -25,7 +29,10 @@ async function describe({ state, board, file }: Phone): Promise<Record<string, u
   const { name, managementEmail, members, events, applications } = board;
   return {
     board: { name, managementEmail, members, events, applications },
-    records: Object.fromEntries(tables),
+    records: { ...Object.fromEntries(tables), inboundMails },
+    trashed: Object.values(state.trash)
+      .flatMap((rows) => [...rows.keys()])
+      .sort(),
     fileHashes,
     unreadMailIds: [...state.unreadMailIds],
     questions: state.questions,

@@ -99,6 +99,11 @@ describe.each(readdirSync(FIXTURES).filter((name) => name.startsWith('release-')
     for (const [id, sha256] of Object.entries(expected.fileHashes)) {
       expect(hash('sha256', await phone.file.documents.read(id))).toBe(sha256);
     }
+    expect(
+      Object.values(phone.state.trash)
+        .flatMap((rows) => [...rows.keys()])
+        .sort(),
+    ).toEqual(expected.trashed ?? []);
     expect(unverifiableRows).toBe(0);
   }
 
