@@ -81,7 +81,9 @@ export const Tile = memo(({ item, checked, onPress, onLongPress }: TileProps): R
         <TilePicture item={item} marked={checked} />
         {checked !== undefined && <Tick checked={checked} margin={TILE_MARGIN} />}
         <Caption>
-          <Text variant="caption">{captionOf(item)}</Text>
+          <Text variant="caption" android_hyphenationFrequency="normal">
+            {captionOf(item)}
+          </Text>
         </Caption>
         <Text variant="date" tone={stage ? TONES[stage] : 'third'} numberOfLines={1}>
           {note}
