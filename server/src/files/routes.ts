@@ -1,4 +1,5 @@
-import { BLOB_MEDIA_TYPE, ROUTES } from '@beiratsakte/protocol';
+import { BLOB_MEDIA_TYPE, LIMITS, ROUTES } from '@beiratsakte/protocol';
+import { finished } from 'node:stream/promises';
 import type { ServerContext } from '../context';
 import { refuse } from '../http/refusal';
 import type { Call, Router } from '../http/router';
@@ -11,11 +12,12 @@ async function streamed<T>(
   { caller, params, query, request: { raw } }: Call<typeof ROUTES.putFile>,
   receive: (upload: Upload) => Promise<T>,
 ): Promise<T> {
+  const declaredBytes = Number(raw.headers['content-length'] ?? 0);
   try {
     return await receive({
       ...query,
       name: { associationId: caller.associationId, storageKey: params.id },
-      declaredBytes: Number(raw.headers['content-length'] ?? 0),
+      declaredBytes,
       content: raw.iterator({ destroyOnReturn: false }),
     });
   } catch (error) {
@@ -23,6 +25,14 @@ async function streamed<T>(
   } finally {
     // Phones read a refusal only once they have sent everything.
     raw.resume();
+    // A proxy that is still sending when its connection closes passes on 502, not the refusal.
+    if (
+      raw.headers.connection === 'close' &&
+      declaredBytes > 0 &&
+      declaredBytes <= LIMITS.inboundMailBytes
+    ) {
+      await Promise.allSettled([finished(raw)]);
+    }
   }
 }
 
