@@ -9,6 +9,8 @@ import { PageLink, RecognitionFailed } from './pageLink';
 const PIECE_BYTES = 384 * 1024;
 /** The page holds much memory, so it is closed as soon as the work seems over. */
 const IDLE_MS = 10_000;
+/** Its memory also grows with each page, so a long scan gets a fresh one now and then. */
+const PAGES_PER_START = 8;
 
 /** A PDF or photo. It is read only if the page does not have it open already. */
 export interface PictureFile {
@@ -22,6 +24,7 @@ export class Recogniser {
   private readonly mutex = new Mutex();
   private link: PageLink | undefined;
   private openId: string | undefined;
+  private pagesRead = 0;
   private idle: ReturnType<typeof setTimeout> | undefined;
 
   constructor(
@@ -60,6 +63,9 @@ export class Recogniser {
       } catch (error) {
         throw this.signal.aborted ? new Problem('cancelled') : error;
       } finally {
+        if (request.op === 'read' && ++this.pagesRead % PAGES_PER_START === 0) {
+          this.link?.end();
+        }
         this.idle = this.signal.aborted ? undefined : setTimeout(() => this.link?.end(), IDLE_MS);
       }
     });
