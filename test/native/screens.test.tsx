@@ -72,6 +72,8 @@ const EXPECTED = {
     AgendaOrder: ['meetings:order.title', ITEM],
     SavedQuestion: ['ask:saved', /nach Verbrauch/],
     NotSearchable: ['ask:gaps.title', 'ask:gaps.none'],
+    ExportFile: ['export:whole.title', 'export:whole.heading'],
+    ExportTopic: ['export:topic.header', 'export:topic.text'],
     Settings: ['settings', /@akte\.example/],
     EditAssociation: ['board:settings.editTitle', 'save'],
     Members: ['board:members.title', /Bernd Roth/],

@@ -85,7 +85,7 @@ export const exportTexts = defineTexts(
       title: 'Akte exportieren',
       hint: 'Eine Kopie für Ihren Computer',
       heading: 'Die ganze Akte als ZIP-Datei',
-      text: 'Mit allen Dokumenten, E-Mails, Themen, Notizen und Versammlungen. Entpacken Sie die Datei am Computer und öffnen Sie „index.html“. Das geht ohne App und ohne Internet.',
+      text: 'Mit allen Dateien, E-Mails, Themen, Notizen und Versammlungen. Entpacken Sie die Datei am Computer und öffnen Sie „index.html“. Das geht ohne App und ohne Internet.',
       size: 'Die Kopie braucht etwa {{size}} auf diesem Telefon und ebenso viel am Speicherort.',
       start: 'ZIP-Datei erstellen',
     },
