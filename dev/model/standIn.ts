@@ -1,4 +1,4 @@
-import type { Statement } from '@beiratsakte/protocol';
+import { sentencesOf, type Statement } from '@beiratsakte/protocol';
 import { once } from 'node:events';
 import { createServer, type IncomingMessage, type ServerResponse } from 'node:http';
 import type { AddressInfo } from 'node:net';
