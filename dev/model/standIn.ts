@@ -37,8 +37,8 @@ function quoteBestSentence({ question, passages }: Prompt): ModelReply {
         .filter((term) => asked.has(term)),
     ).size;
   const sentences = passages.flatMap(({ passage, text }) =>
-    text
-      .split(/(?<=[a-zß]{3}[.!?]) |\n(?=[A-Z])/)
+    sentencesOf(text)
+      .map(({ range }) => text.slice(...range))
       .map((quote) => ({ passage, quote, text: quote })),
   );
   return {

@@ -110,9 +110,9 @@ test('scenario 30: the server turns away an app that is too old, in words', asyn
     code: 'app_outdated',
   });
 
-  const { fetch } = anna.network;
-  vi.spyOn(anna.network, 'fetch').mockImplementation((url, init) =>
-    fetch(url.replace(/syncVersion=\d+/, 'syncVersion=1'), init),
+  const { send } = anna.network;
+  vi.spyOn(anna.network, 'send').mockImplementation((url, init) =>
+    send(url.replace(/syncVersion=\d+/, 'syncVersion=1'), init),
   );
   await refresh(anna).catch(() => undefined);
   await addTopic(anna, 'Dach');
