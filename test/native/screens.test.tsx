@@ -71,7 +71,7 @@ const EXPECTED = {
     LinkTopic: ['meetings:item.link', TOPIC, (form) => ({ form, topicIds: [], title: '' })],
     AgendaOrder: ['meetings:order.title', ITEM],
     SavedQuestion: ['ask:saved', /nach Verbrauch/],
-    NotSearchable: ['ask:gaps.title', 'ask:gaps.none'],
+    NotSearchable: ['ask:gaps.title', /Rechnung\.pdf/],
     ExportFile: ['export:whole.title', 'export:whole.heading'],
     ExportTopic: ['export:topic.header', 'export:topic.text'],
     Settings: ['settings', /@akte\.example/],

@@ -11,7 +11,8 @@ const ASKS_FOR: [Sought, RegExp][] = [
   ],
   [
     'name',
-    /^(\S+ )?(wer|wem|wen|who)\b|wie hei(ß|ss)|welche\w? (firma|bank|unternehmen|handwerker)/,
+    // "Wer zahlt …?" asks for a rule, which names nobody.
+    /^(\S+ )?(wer(?! (be)?zahlt| trägt| haftet| muss| darf)|wem|wen|who)\b|wie hei(ß|ss)|welche\w? (firma|bank|unternehmen|handwerker)/,
   ],
   [
     'money',

@@ -102,3 +102,9 @@ test('the scorer decides, a copy is shown once, and a poor best is no answer', a
   expect(await chooseQuotes(inquiry, knowing)).toEqual([{ passage: 2, start: 0, end: 17 }]);
   expect(await chooseQuotes(inquiry, async () => -8)).toEqual([]);
 });
+
+test('who pays or may do something is a question for a rule, not for a name', () => {
+  expect(soughtBy('Wer zahlt die Fenster?')).toBeUndefined();
+  expect(soughtBy('Wer darf den Garten nutzen?')).toBeUndefined();
+  expect(soughtBy('Wer hat das Dach repariert?')).toBe('name');
+});
