@@ -145,6 +145,16 @@ test('scenario 32: after 30 days by both clocks, a topic goes for good with all 
   }
 });
 
+test('a phone whose clock jumps ahead during a sync empties no trash', async ({ world }) => {
+  const { anna, topicId } = await twoMembers(world);
+  await anna.file.topics.remove(topicId);
+  await refresh(anna);
+  anna.clockSkew = 31 * DAY;
+  await anna.file.trash.sideWork();
+  await refresh(anna);
+  expect(inTrash(anna)).toHaveLength(1);
+});
+
 test.for(['restoring', 'emptying'])(
   'scenario 32: one member restores a note with its topic while another empties the trash (%s first)',
   async (first, { world }) => {

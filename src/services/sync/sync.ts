@@ -54,6 +54,11 @@ export class Sync {
     return this.clock.now();
   }
 
+  /** The time that the server last named. Unlike `now`, it does not jump with the phone's clock. */
+  get serverTime(): number {
+    return this.cache.progress.serverTime;
+  }
+
   /** A row as the server is known to hold it, without this phone's queued edits. */
   readonly confirmed: RowLookup = (table, id) => this.cache.row(table, id);
 

@@ -122,7 +122,7 @@ export class Trash implements SyncFeature {
     );
     await Promise.all(revived.map((topic) => this.restore(topic)));
     // By both clocks, so that one wrong clock empties no trash.
-    const cutoff = Math.min(this.sync.now(), platform.now()) - TRASH_MS;
+    const cutoff = Math.min(this.sync.serverTime, platform.now()) - TRASH_MS;
     const expired = trashItems(this.state).filter(({ at, pending }) => at < cutoff && !pending);
     const orphans = this.orphans();
     await this.purge(expired, cutoff);
