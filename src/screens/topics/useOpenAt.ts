@@ -18,6 +18,8 @@ type Opening = Pick<
 
 const CLEAR_OF_PINNED = { viewOffset: -2 * PINNED_HEIGHT };
 const SETTLING_MS = 500;
+// For 100 ms after its first layout, FlashList goes back to the row's top at every render.
+const LIST_INSISTS_MS = 150;
 // So many tasks fit below the head on the smallest phone.
 const TASKS_IN_SIGHT = 3;
 
@@ -57,15 +59,23 @@ export function useOpenAt(
       list.current?.scrollToOffset({ offset: top + CLEAR_OF_PINNED.viewOffset, animated: false });
     }
   }, [atEnd, index, list, wanted]);
+  const holdDepthLater = useCallback((): void => {
+    setTimeout(() => {
+      if (depth.current !== undefined) {
+        settledAt.current &&= Math.max(settledAt.current, performance.now() + SETTLING_MS);
+        hold();
+      }
+    }, LIST_INSISTS_MS);
+  }, [hold]);
   const intoRow = useCallback(
     (offset: number): void => {
       if (depth.current === undefined) {
         depth.current = offset;
-        settledAt.current &&= Math.max(settledAt.current, performance.now() + SETTLING_MS);
         hold();
+        holdDepthLater();
       }
     },
-    [hold],
+    [hold, holdDepthLater],
   );
   const letGo = (): void => {
     settledAt.current = 0;
@@ -79,6 +89,7 @@ export function useOpenAt(
     onLoad() {
       settledAt.current = Math.min(settledAt.current, performance.now() + SETTLING_MS);
       hold();
+      holdDepthLater();
     },
     async toTop() {
       letGo();
