@@ -16,6 +16,7 @@ export * from './Lead';
 export * from './ListRow';
 export * from './PickerField';
 export * from './Screen';
+export * from './SearchField';
 export * from './Separator';
 export * from './States';
 export * from './Text';

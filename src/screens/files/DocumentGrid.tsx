@@ -2,7 +2,7 @@ import { DocumentKind } from '@beiratsakte/protocol';
 import { useImperativeHandle, useMemo, useState, type ReactElement, type Ref } from 'react';
 import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
-import { EmptyState, Field, FilterPills, Inset, Link } from '../../components';
+import { EmptyState, FilterPills, Inset, SearchField } from '../../components';
 import { useAppState } from '../../hooks/useApp';
 import { inGroups } from '../../services/documents/groups';
 import { nameMatcher } from '../../services/nameMatcher';
@@ -73,20 +73,11 @@ export function DocumentGrid({
     <>
       <UploadsUnderWay />
       <AboveGrid>
-        <Field
-          unlabelled
-          icon="search"
+        <SearchField
           label={t('search.label')}
-          placeholder={t('search.label')}
-          enterKeyHint="search"
-          autoCorrect={false}
+          clearLabel={t('search.clear')}
           value={query}
           onChangeText={setQuery}
-          trailing={
-            !!query && (
-              <Link plain label="✕" aria-label={t('search.clear')} onPress={() => setQuery('')} />
-            )
-          }
         />
       </AboveGrid>
       <FilterPills<Filter>

@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
-import { EmptyState, Field, FilterPills, Inset, Link } from '../../components';
+import { EmptyState, FilterPills, Inset, SearchField } from '../../components';
 import { useAppState, useBoard, useCaseFile } from '../../hooks/useApp';
 import { linesUnder, type TopicFilter } from '../../services/topics/lines';
 import { SearchResults } from '../ask/SearchResults';
@@ -68,7 +68,6 @@ export function TopicsScreen(): ReactElement {
     { value: 'current', label: t('current') },
     ...STATUSES.map((value) => ({ value, label: t(`shortStatus.${value}`) })),
   ];
-  const clear = <Link plain label="✕" aria-label={t('clearSearch')} onPress={() => setQuery('')} />;
   const add = (): void => {
     // The new topic has to be in sight on coming back.
     setQuery('');
@@ -80,17 +79,12 @@ export function TopicsScreen(): ReactElement {
     <TabScreen title={useBoard().name} add={{ label: t('add'), onPress: add }}>
       {(hasTopics || hasRecords || searching) && (
         <SearchBox>
-          <Field
-            unlabelled
-            icon="search"
+          <SearchField
             label={t('search')}
-            placeholder={t('search')}
-            enterKeyHint="search"
-            autoCorrect={false}
+            clearLabel={t('clearSearch')}
             value={query}
             onFocus={() => search.warmUp()}
             onChangeText={setQuery}
-            trailing={!!query && clear}
           />
         </SearchBox>
       )}
