@@ -1,6 +1,7 @@
 import { SCRATCH_FOLDER } from '../platform/types';
 import { noContent, scopeStore, type AppState } from '../stores/appStore';
 import { Ask } from './ask/ask';
+import { SavedQuestions } from './ask/savedQuestions';
 import type { CaseFileContext, KeySource, SessionContext } from './context';
 import { Documents } from './documents/documents';
 import { Exports } from './export/exports';
@@ -73,7 +74,7 @@ export async function openCaseFile(
   const trash = new Trash(context, sync);
   const replacedTexts = new ReplacedTexts(context);
   const search = new Search(context, sync, documents, mail);
-  const ask = new Ask(context, search);
+  const ask = new Ask(context, search, new SavedQuestions(context, sync));
   sync.start();
 
   return {

@@ -2,13 +2,42 @@ import { readdirSync } from 'node:fs';
 import { basename } from 'node:path';
 import { expect } from 'vitest';
 import { receiveMail } from '../../dev/mail/reader';
+import { Vault } from '../../src/services/storage/vault';
+import { addReadable } from '../support/ask';
 import { isStored, mailArrives, mailIsFiled, namesOf, readAs } from '../support/files';
-import { blobFiles } from '../support/mail';
-import { emptyTrash } from '../support/trash';
-import { loseReply, refresh, refusedWith, rowsOf, subjectsOf, test } from '../support/world';
+import { blobFiles, letterIn, untilDelivery } from '../support/mail';
+import { emptyTrash, restoreAll } from '../support/trash';
+import {
+  keyringOf,
+  loseReply,
+  refresh,
+  refusedWith,
+  rowsOf,
+  subjectsOf,
+  test,
+} from '../support/world';
 
 const filesOn = (phone) =>
   readdirSync(phone.folder, { recursive: true }).map((path) => basename(path));
+
+const vaultOf = (phone) =>
+  new Vault(
+    phone.platform.storage,
+    `${phone.session.user.id}/${keyringOf(phone).associationId}/`,
+    () => keyringOf(phone),
+  );
+
+/** The names of all that a phone stores and that holds the word once it is decrypted. */
+async function holding(phone, word) {
+  await phone.file.search.catchUp();
+  const vault = vaultOf(phone);
+  const found = [];
+  for (const name of await vault.names('')) {
+    const text = Buffer.from((await vault.getBytes(name)) ?? []).toString();
+    found.push(...(text.toLowerCase().includes(word) ? [name] : []));
+  }
+  return found;
+}
 
 async function purge(world, phone) {
   await emptyTrash(phone);
@@ -120,6 +149,8 @@ test.for(['the management', 'a member'])(
       anna.state.inbox.map(({ id }) => id),
       { title: 'Listen' },
     );
+    const found = async () => (await anna.file.search.find('Anbei')).length;
+    expect(await found()).toBeGreaterThan(0);
     const list = [...anna.state.records.documents.values()].find(
       ({ name }) => name === 'Liste.zip',
     );
@@ -127,5 +158,53 @@ test.for(['the management', 'a member'])(
     await purge(world, anna);
     expect([namesOf(anna), blobFiles(world)]).toEqual([[], []]);
     expect(subjectsOf(anna)).toContain('WG');
+    // A member's forward is unpacked, so the attached mail is one of its own.
+    expect(await found()).toBe(sender === 'a member' ? 1 : 0);
   },
 );
+
+test('scenario 36: no word of a deleted item stays on a phone, not even in a saved answer', async ({
+  world,
+}) => {
+  const anna = await world.found();
+  const ben = await world.member(anna, 'Ben Kurz');
+  const { topics, mail, documents, trash } = anna.file;
+  const topicId = await topics.create('Keller');
+  const noteId = await topics.addNote(topicId, 'Den Schlüssel hat Frau Zwirn.');
+  const documentId = await addReadable(anna, 'Liste.txt', 'Herr Zwirn verwahrt den Schlüssel.');
+  const sentId = await mail.send(letterIn(topicId, { body: 'Fehlt der Schlüssel bei Zwirn?' }));
+  await untilDelivery(anna, sentId, 'sent');
+  const arrived = await receiveMail(world, anna, { text: 'Familie Zwirn hat einen Schlüssel.' });
+  await addReadable(anna, 'Ordnung.txt', 'Ein Schlüssel liegt beim Hausmeister.');
+  await refresh(ben);
+  const asked = await ben.file.ask.ask('Wer hat den Schlüssel?', { agreeToSend: async () => true });
+  await vaultOf(ben).set(`search/recognised/${documentId}`, { 1: 'Zwirn' });
+  const quoted = () =>
+    ben.state.questions
+      .flatMap(({ citations, further }) => [...citations, ...further])
+      .map(({ source }) => source.name);
+  const deleteAll = async () => {
+    await topics.removeEntry(noteId);
+    await documents.remove([documentId]);
+    await trash.deleteMails([sentId, arrived.id]);
+    await refresh(anna, ben);
+  };
+  expect(quoted()).toHaveLength(5);
+
+  await deleteAll();
+  await expect.poll(quoted).toEqual(['Ordnung.txt']);
+  await restoreAll(anna);
+  await refresh(anna, ben);
+  await expect.poll(() => ben.state.questions).toEqual([asked]);
+
+  await deleteAll();
+  expect(await holding(ben, 'zwirn')).toContain(`ask/questions/${asked.id}`);
+  await purge(world, anna);
+  await refresh(ben);
+  await expect.poll(() => holding(ben, 'zwirn')).toEqual([]);
+  await expect.poll(() => holding(anna, 'zwirn')).toEqual([]);
+  expect(await rowsOf(world, 'outboundMails')).toEqual([]);
+  await ben.restart();
+  await expect.poll(() => ben.state.questions).toMatchObject([{ incomplete: true }]);
+  expect(quoted()).toEqual(['Ordnung.txt']);
+});

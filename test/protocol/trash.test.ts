@@ -1,7 +1,7 @@
 import { expect } from 'vitest';
 import { DAY } from '../../server/src/time';
 import { mailArrives, pdf, readAs, upload } from '../support/files';
-import { blobFiles } from '../support/mail';
+import { blobFiles, letterIn, untilDelivery } from '../support/mail';
 import { JUNE, addItem, agendaOn } from '../support/meetings';
 import { emptyTrash, inTrash, restoreAll } from '../support/trash';
 import {
@@ -71,13 +71,19 @@ test('scenario 32: each kind of thing is neither found nor cited in the trash, a
   await topics.attachDocument(topicId, documentId);
   const { id: mailId } = await mailArrives(world, anna, { subject: 'Marder gesichtet' });
   await mail.attach(mailId, topicId);
+  const sentId = await mail.send(
+    letterIn(topicId, { subject: 'Marder melden', body: 'Ein Marder!' }),
+  );
+  await untilDelivery(anna, sentId, 'sent');
   const cited = async () => {
     await refresh(anna, bernd);
     return [
       ...new Set((await bernd.file.search.passages('Marder')).map(({ source }) => source.id)),
     ].sort();
   };
-  await expect.poll(cited).toEqual(expect.arrayContaining([noteId, itemId, documentId, mailId]));
+  await expect
+    .poll(cited)
+    .toEqual(expect.arrayContaining([noteId, itemId, documentId, mailId, sentId]));
   const before = await cited();
 
   await Promise.all([
@@ -89,7 +95,7 @@ test('scenario 32: each kind of thing is neither found nor cited in the trash, a
     meetings.deleteItem(itemId),
     documents.remove([documentId]),
     trash.deleteMails([mailId]),
-    trash.deleteMails([mailId]),
+    trash.deleteMails([mailId, sentId]),
   ]);
   expect([await cited(), bernd.state.inbox]).toEqual([[], []]);
   expect(inTrash(bernd)).toEqual([
@@ -100,6 +106,7 @@ test('scenario 32: each kind of thing is neither found nor cited in the trash, a
     'Marder fangen',
     'Marder gesichtet',
     'Marder im Dach',
+    'Marder melden',
   ]);
   const noted = (wanted) => historyOf(anna, topicId).filter(({ kind }) => kind === wanted);
   expect(
@@ -107,14 +114,16 @@ test('scenario 32: each kind of thing is neither found nor cited in the trash, a
       .map(({ actorId, payload }) => [actorId, payload.item.id])
       .sort(),
   ).toEqual(
-    [taskId, noteId, itemId, documentId, mailId].map((id) => [anna.session.user.id, id]).sort(),
+    [taskId, noteId, itemId, documentId, mailId, sentId]
+      .map((id) => [anna.session.user.id, id])
+      .sort(),
   );
 
   loseReply(bernd, /./);
   await restoreAll(bernd);
   await expect.poll(() => bernd.state.queue, { timeout: 20_000 }).toEqual([]);
   await expect.poll(cited).toEqual(before);
-  expect([inTrash(anna), noted('restored').length, bernd.state.unsaved]).toEqual([[], 5, []]);
+  expect([inTrash(anna), noted('restored').length, bernd.state.unsaved]).toEqual([[], 6, []]);
   expect(anna.state.filings.get(mailId).topicId).toBe(topicId);
   expect(await readAs(bernd, documentId)).toEqual(content);
 });
@@ -207,6 +216,32 @@ test('scenario 32: a mail and then its topic are deleted for good, all without a
   await anna.restart();
   await reconnect(anna);
   for (const table of ['topics', 'tasks', 'historyEntries', 'inboundMails']) {
+    expect(await liveRows(world, table), table).toEqual([]);
+  }
+});
+
+test('a sent mail in the trash comes back with its topic, and goes for good with it', async ({
+  world,
+}) => {
+  const { anna, bernd, topicId } = await twoMembers(world);
+  const id = await anna.file.mail.send(letterIn(topicId));
+  const deleteBoth = async () => {
+    await anna.file.trash.deleteMails([id]);
+    await anna.file.topics.remove(topicId);
+    await refresh(anna, bernd);
+  };
+  await deleteBoth();
+  expect(inTrash(bernd)).toEqual(['Dach', 'Leckortung']);
+  await bernd.file.trash.restore({ table: 'mailMarks', id });
+  await refresh(bernd, anna);
+  await untilDelivery(anna, id, 'sent');
+  expect([titlesOf(anna), inTrash(anna)]).toEqual([['Dach'], []]);
+
+  await deleteBoth();
+  await bernd.file.trash.purge([{ table: 'topics', id: topicId }]);
+  await refresh(bernd, bernd, anna);
+  expect([inTrash(anna), anna.state.trash.outboundMails.size]).toEqual([[], 0]);
+  for (const table of ['topics', 'historyEntries', 'mailMarks', 'outboundMails']) {
     expect(await liveRows(world, table), table).toEqual([]);
   }
 });

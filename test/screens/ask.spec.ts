@@ -69,7 +69,7 @@ test('ask, with a model', async ({ world, open, shoot, model }) => {
   await ben.tap('back');
 
   await phone.file.documents.remove([documentId]);
-  await ben.text('ask:sourceGone').scrollIntoViewIfNeeded();
+  await ben.text('ask:sourceDeleted').scrollIntoViewIfNeeded();
   await ben.fill('ask:field', 'Wann wird abgelesen?');
   await ben.setOnline(false);
   await see('problems:offline', 'ask-offline-source-gone');

@@ -3,13 +3,18 @@ import type { Locked } from '../db/lock';
 /** A `createdAt` that leaves a blob no time of grace: it stays only if a document names it. */
 const LONG_AGO = 1;
 
-/** Removes each arrived mail whose mark is a tombstone, and leaves its blobs to the sweep. */
+/** Removes each mail whose mark is a tombstone, and leaves its blobs to the sweep. */
 export async function dropDeletedMails({ trx, association }: Locked): Promise<void> {
   const associationId = association.id;
   const tombstones = trx
     .selectFrom('mailMarks')
     .select('id')
     .where((eb) => eb.and({ associationId, deleted: 1 }));
+  await trx
+    .deleteFrom('outboundMails')
+    .where('associationId', '=', associationId)
+    .where('id', 'in', tombstones)
+    .execute();
   const mails = await trx
     .deleteFrom('inboundMails')
     .where('associationId', '=', associationId)

@@ -37,6 +37,7 @@ export const trash = defineTexts(
       title_other: 'Delete {{count, number}} items for good?',
       text: 'This holds for the whole board, and nobody can undo it.',
       topics: 'A topic’s tasks and notes go with it.',
+      sent: 'So does the sent mail “{{name}}”.',
       meetings: 'A meeting’s agenda and resolutions go with it.',
       original_one:
         'The original of the mail “{{subject}}” holds a copy and is deleted too. Its text and other attachments stay.',
@@ -53,6 +54,7 @@ export const trash = defineTexts(
       title_other: 'Delete {{count, number}} mails?',
       text_one: 'It is deleted for the whole board. $t(trash:restorable)',
       text_other: 'They are deleted for the whole board. $t(trash:restorable)',
+      notRecalled: 'This does not stop or recall it.',
       done_one: 'Mail deleted',
       done_other: '{{count, number}} mails deleted',
       inTrash: 'This mail has been deleted. It lies under Recently deleted.',
@@ -112,6 +114,7 @@ export const trash = defineTexts(
       title_other: '{{count, number}} Einträge endgültig löschen?',
       text: 'Das gilt für den ganzen Beirat, und niemand kann es zurücknehmen.',
       topics: 'Mit einem Thema verschwinden seine Aufgaben und Notizen.',
+      sent: 'Auch die gesendete E-Mail „{{name}}“ wird gelöscht.',
       meetings: 'Mit einer Versammlung verschwinden Tagesordnung und Beschlüsse.',
       original_one:
         'Das Original der E-Mail „{{subject}}“ enthält eine Kopie und wird mit gelöscht. Ihr Text und die übrigen Anhänge bleiben.',
@@ -128,6 +131,7 @@ export const trash = defineTexts(
       title_other: '{{count, number}} E-Mails löschen?',
       text_one: 'Sie wird für den ganzen Beirat gelöscht. $t(trash:restorable)',
       text_other: 'Sie werden für den ganzen Beirat gelöscht. $t(trash:restorable)',
+      notRecalled: 'Der Versand wird dadurch weder gestoppt noch zurückgenommen.',
       done_one: 'E-Mail gelöscht',
       done_other: '{{count, number}} E-Mails gelöscht',
       inTrash: 'Diese E-Mail wurde gelöscht. Sie liegt im Papierkorb.',

@@ -114,11 +114,13 @@ export function QuestionResult({ question, onRemoved }: QuestionResultProps): Re
       </Text>
       <FittingUnread {...question} />
       {question.statements.length > 0 && <Statements {...question} />}
-      {answered ? (
+      {question.incomplete && <Notice accent="grey" text={t('sourceDeleted')} />}
+      {answered && (
         <Text variant="meta" tone="second">
           {t('found')}
         </Text>
-      ) : (
+      )}
+      {!answered && !question.incomplete && (
         <Notice accent="grey" text={t('noSupport')}>
           <Text variant="meta" tone="second">
             {t('noSupportHint')}

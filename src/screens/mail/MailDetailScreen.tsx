@@ -121,10 +121,9 @@ function OpenedMail({ mail, ...place }: MailProps & MailPlace): ReactElement {
 export function MailDetailScreen({ route }: ScreenProps<'MailDetail'>): ReactElement {
   const { mailId, ...place } = route.params;
   const mail = useAppState(({ records }) => records.inboundMails.get(mailId));
-  const deleted = useAppState(({ trash }) => trash.inboundMails.has(mailId));
   return mail ? (
     <OpenedMail key={mail.id} mail={mail} {...place} />
   ) : (
-    <MissingMail deleted={deleted} />
+    <MissingMail mailId={mailId} />
   );
 }

@@ -5,10 +5,11 @@ import { useAppState, useSession } from '../../hooks/useApp';
 import { NotLoaded } from '../topics/NotLoaded';
 
 /** For a mail that is deleted, or that the history names and the server has not handed out intact. */
-export function MissingMail({ deleted }: { deleted?: boolean }): ReactElement {
+export function MissingMail({ mailId }: { mailId: string }): ReactElement {
   const { t } = useTranslation(['mail', 'common', 'trash']);
   const session = useSession();
   const loaded = useAppState((state) => state.loaded);
+  const deleted = useAppState(({ trash }) => trash.mailMarks.has(mailId));
   const retry = { label: t('common:tryAgain'), onPress: () => session.refresh() };
   const reason = deleted ? (
     <EmptyState icon="bin" text={t('trash:mail.inTrash')} />

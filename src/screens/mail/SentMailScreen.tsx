@@ -9,6 +9,7 @@ import type { ScreenProps } from '../../navigation/types';
 import { awaitsRetry, ownWords, type SentMail } from '../../services/mail/delivery';
 import type { Occasion } from '../../services/mail/letter';
 import { RowState } from '../topics/RowState';
+import { useMailDeletion } from '../trash/useMailDeletion';
 import { DeliveryState } from './DeliveryState';
 import { FiledIn } from './FiledIn';
 import { sentFileLinks } from './FileLinks';
@@ -66,8 +67,9 @@ function Sequels({ mail }: { mail: SentMail }): ReactElement {
   );
 }
 
-export function SentMailScreen({ route }: ScreenProps<'SentMail'>): ReactElement {
-  const { t } = useTranslation('mail');
+export function SentMailScreen({ navigation, route }: ScreenProps<'SentMail'>): ReactElement {
+  const { t } = useTranslation(['mail', 'common']);
+  const remove = useMailDeletion();
   const nameOf = useMemberName();
   const { mailId, quote } = route.params;
   const mail = useAppState(({ records }) => records.outboundMails.get(mailId));
@@ -75,14 +77,24 @@ export function SentMailScreen({ route }: ScreenProps<'SentMail'>): ReactElement
     topicContents.get(mail?.topicId ?? '')?.history.find(({ refId }) => refId === mailId),
   );
   if (!mail) {
-    return <MissingMail />;
+    return <MissingMail mailId={mailId} />;
   }
   const { toEmail, moreTo = [], cc = [], quoteAt } = mail;
   const own = { text: ownWords(mail), quoted: false, folded: false };
   const earlier = { text: mail.body.slice(quoteAt).trim(), quoted: true, folded: true };
   const replaced = mail.state === 'failed' && mail.error === 'replaced';
   return (
-    <Screen title={t('detail.title')} footer={!replaced && <Sequels mail={mail} />}>
+    <Screen
+      title={t('detail.title')}
+      actions={
+        <Link
+          plain
+          label={t('common:delete')}
+          onPress={() => remove([mailId], navigation.goBack)}
+        />
+      }
+      footer={!replaced && <Sequels mail={mail} />}
+    >
       <MailHead subject={mail.subject}>
         <DeliveryState mail={mail} />
         <RowState unverifiable={mail.unverifiable} />

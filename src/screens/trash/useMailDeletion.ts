@@ -12,10 +12,15 @@ export function useMailDeletion(): (mailIds: string[], leave?: () => void) => Pr
 
   return async (mailIds, leave) => {
     const count = mailIds.length;
-    const files = leavesFiles(store.getState(), mailIds) ? [t('purge.filesStay')] : [];
+    const state = store.getState();
+    const sentences = [
+      t('mail.text', { count }),
+      leavesFiles(state, mailIds) && t('purge.filesStay'),
+      mailIds.some((id) => state.records.outboundMails.has(id)) && t('mail.notRecalled'),
+    ];
     const agreed = await confirm({
       title: t('mail.title', { count }),
-      message: [t('mail.text', { count }), ...files].join(' '),
+      message: sentences.filter(Boolean).join(' '),
       action: t('common:delete'),
       destructive: true,
     });

@@ -20,17 +20,23 @@ export function usePurge(): (items: readonly TrashItem[]) => Promise<void> {
     const subjects = [...new Set(purges.flatMap(({ originals }) => originals))]
       .filter((id) => !mailIds.includes(id))
       .map((id) => nameOf(state, { table: 'mailMarks', id }));
-    const enclosing = purges
-      .flatMap(({ along }) => along)
-      .flatMap((row) => (row.table === 'documents' && nameOf(state, row)) || []);
+    const namesAlong = (table: TrashItem['table']): string[] => [
+      ...new Set(
+        purges
+          .flatMap(({ along }) => along)
+          .filter((row) => row.table === table && !idsIn(table).includes(row.id))
+          .flatMap((row) => nameOf(state, row) ?? []),
+      ),
+    ];
     const sentences = [
       t('purge.text'),
       idsIn('topics').length > 0 && t('purge.topics'),
+      ...namesAlong('mailMarks').map((name) => t('purge.sent', { name })),
       idsIn('meetings').length > 0 && t('purge.meetings'),
       leavesFiles(state, mailIds) && t('purge.filesStay'),
       subjects.length > 0 &&
         t('purge.original', { count: subjects.length, subject: subjects[0] ?? '' }),
-      ...[...new Set(enclosing)].map((name) => t('purge.enclosing', { name })),
+      ...namesAlong('documents').map((name) => t('purge.enclosing', { name })),
     ];
     const agreed = await confirm({
       title: t('purge.title', { count: items.length }),

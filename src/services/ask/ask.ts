@@ -22,8 +22,8 @@ import { cite } from './citations';
 import { datelineOf } from './dateline';
 import { checkStatements } from './quotes';
 import type { Citation, SavedQuestion } from './savedQuestion';
+import type { SavedQuestions } from './savedQuestions';
 
-const QUESTIONS = 'ask/questions/';
 const AGREED = 'ask/agreed';
 
 export interface AskOptions {
@@ -61,14 +61,11 @@ const unlessAborted = <T>(work: Promise<T>, signal?: AbortSignal): Promise<T> =>
   });
 
 export class Ask {
-  private readonly loading: Promise<void>;
-
   constructor(
     private readonly context: CaseFileContext,
     private readonly search: Search,
-  ) {
-    this.loading = this.load().catch(() => context.store.set({ questions: [] }));
-  }
+    private readonly saved: SavedQuestions,
+  ) {}
 
   /** Learns whether a model answers, and how many questions are left today. */
   async refresh(signal?: AbortSignal): Promise<AskStatus> {
@@ -90,7 +87,7 @@ export class Ask {
       model && passages.length > 0
         ? await this.send(inquiry, model, options)
         : { statements: [], quotes: await chooseQuotes(inquiry) };
-    return this.keep({
+    return this.saved.keep({
       ...resultOf(reply, passages, inquiry),
       id: randomId(),
       text,
@@ -100,10 +97,8 @@ export class Ask {
     });
   }
 
-  async remove(id: string): Promise<void> {
-    const { store, vault } = this.context;
-    await vault.remove(QUESTIONS + id);
-    store.set({ questions: (store.get().questions ?? []).filter((saved) => saved.id !== id) });
+  remove(id: string): Promise<void> {
+    return this.saved.remove(id);
   }
 
   private async datedPassages(question: string): Promise<Passage<Source>[]> {
@@ -172,22 +167,5 @@ export class Ask {
     );
     store.set({ askStatus: { model, questionsLeft: reply.questionsLeft } });
     return reply;
-  }
-
-  private async keep(question: SavedQuestion): Promise<SavedQuestion> {
-    const { store, vault } = this.context;
-    await this.loading;
-    await vault.set(QUESTIONS + question.id, question);
-    store.set({ questions: [question, ...(store.get().questions ?? [])] });
-    return question;
-  }
-
-  private async load(): Promise<void> {
-    const { store, vault } = this.context;
-    const names = await vault.names(QUESTIONS);
-    const saved = await Promise.all(names.map((name) => vault.get<SavedQuestion>(name)));
-    store.set({
-      questions: saved.filter((each) => each !== null).sort((a, b) => b.askedAt - a.askedAt),
-    });
   }
 }

@@ -33,4 +33,38 @@ export interface SavedQuestion {
   fittingUnread?: { id: string; name: string }[];
   /** How many documents the search could not read when it was asked. */
   unread: number;
+  /** It has lost a citation, whose source was deleted. */
+  incomplete?: boolean;
+}
+
+export type SourceName = Pick<SourceLabel, 'kind' | 'id'>;
+
+/** Drops every word that came from a deleted source. Returns `question` itself if there is none. */
+export function withoutSources(
+  question: SavedQuestion,
+  isDeleted: (source: SourceName) => boolean,
+): SavedQuestion {
+  const stays = ({ source }: Citation): boolean => !isDeleted(source);
+  const citations = question.citations.filter(stays);
+  const further = question.further?.filter(stays);
+  const fittingUnread = question.fittingUnread?.filter(
+    ({ id }) => !isDeleted({ kind: 'document', id }),
+  );
+  const lostCitation = citations.length < question.citations.length;
+  if (
+    !lostCitation &&
+    further?.length === question.further?.length &&
+    fittingUnread?.length === question.fittingUnread?.length
+  ) {
+    return question;
+  }
+  const newPlaces = question.citations.map((citation) => citations.indexOf(citation));
+  const statements = question.statements
+    .map(({ text, citations: cited }) => ({
+      text,
+      citations: cited.map((at) => newPlaces[at] ?? -1),
+    }))
+    .filter((statement) => !statement.citations.includes(-1));
+  const incomplete = question.incomplete || lostCitation;
+  return { ...question, statements, citations, further, fittingUnread, incomplete };
 }

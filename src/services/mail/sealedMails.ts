@@ -65,10 +65,8 @@ export class SealedMails implements InboundFeed {
   /** A mail with its texts. A copy that this phone has lost is fetched again. */
   async open(mail: Inbound): Promise<InboundMail> {
     const { api, keys } = this.context;
-    const whole = async (raw: unknown): Promise<InboundMail> => ({
-      ...(await openAs(keys.keyring(), raw, mail)),
-      ...mail,
-    });
+    const whole = async (raw: unknown): Promise<InboundMail> =>
+      this.withoutDeleted({ ...(await openAs(keys.keyring(), raw, mail)), ...mail });
     try {
       return await whole(await this.read(mail.id));
     } catch {
@@ -79,6 +77,16 @@ export class SealedMails implements InboundFeed {
       await this.keep(mail.id, row);
       return fetched;
     }
+  }
+
+  /** The text of an attached mail is sealed with the outer one, but goes with its own document. */
+  private withoutDeleted(mail: InboundMail): InboundMail {
+    const { records, trash } = this.context.store.get();
+    const hasLostSome = records.mailMarks.get(mail.id)?.withoutOriginal;
+    const enclosed = mail.enclosed?.filter(
+      ({ id }) => records.documents.has(id) || !(hasLostSome || trash.documents.has(id)),
+    );
+    return enclosed ? { ...mail, enclosed } : mail;
   }
 
   private async read(id: string): Promise<SealedMail> {

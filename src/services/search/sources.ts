@@ -8,7 +8,7 @@ import type { Findable } from './finding/hits';
 import type { Quotable } from './finding/passages';
 
 /** The table that each kind of source lives in. */
-const TABLE_OF = {
+export const TABLE_OF = {
   topic: 'topics',
   task: 'tasks',
   note: 'historyEntries',
@@ -119,19 +119,23 @@ const CONTENT_OF: Record<SourceKind, (records: Records, id: string) => Content |
       title: `${meeting.circular ? 'Umlaufbeschluss' : 'Eigentümerversammlung'} vom ${day} (${result}): ${item.title}`,
     };
   },
-  mailIn({ inboundMails }, id) {
+  mailIn({ inboundMails, documents }, id) {
     const mail = inboundMails.get(id);
     if (!mail || (mail.dismissed && !mail.topicId)) {
       return undefined;
     }
     const origin = originOf(mail);
     const title = `${mail.subject} (${origin.sender})`;
+    // Filing and deleting decide whether an attached mail's text is among the pages.
+    const attachedMails = mail.attachments
+      .filter(({ mimeType }) => mimeType === 'message/rfc822')
+      .map((file) => `${!!mail.topicId}/${documents.has(file.id)}`);
     return {
       ...origin,
       name: mail.subject,
       title,
       caption: mailCaption(mail.subject, origin),
-      textId: id,
+      textId: [id, ...attachedMails].join(),
     };
   },
   mailOut({ outboundMails, topics }, id) {

@@ -1,7 +1,8 @@
-import { describeTable, type TableName, type Trashed } from '@beiratsakte/protocol';
+import { describeTable, type FeedName, type TableName, type Trashed } from '@beiratsakte/protocol';
 import { Problem } from '../problem';
 import type { InboundFeed } from './adapter';
-import type { Cache } from './cache';
+import type { Cache, CacheEntry } from './cache';
+import type { ChunkedTable } from './chunkedTable';
 import { rowKey, valueOf } from './intent';
 import type { Change, Intent, RowEdit, RowLookup, RowName } from './intent';
 
@@ -9,6 +10,13 @@ type Values = Record<string, unknown>;
 
 export const trashedOf = (fields: object = {}): Trashed | undefined =>
   (fields as { trashed?: Trashed | null }).trashed ?? undefined;
+
+export const isMailFeed = (feed: FeedName): feed is 'inboundMails' | 'outboundMails' =>
+  feed === 'inboundMails' || feed === 'outboundMails';
+
+/** A mail's tombstone is its mark. */
+export const isDeletedForGood = (feed: FeedName, id: string, rows: RowLookup): boolean =>
+  !!rows(isMailFeed(feed) ? 'mailMarks' : feed, id)?.deleted;
 
 export function isRestorable(table: TableName, fields: object): boolean {
   const { restorable } = describeTable(table);
@@ -94,16 +102,25 @@ export function changeOf({ edits: [edit] }: Intent, rows: RowLookup): Change | u
   };
 }
 
-/** The cache entry goes last, so that a crash leaves nothing that the next call would not find. */
-export async function forgetDeletedInbound(cache: Cache, feed: InboundFeed): Promise<void> {
-  const deleted = cache.tables.mailMarks
-    .all()
-    .filter(({ id, row }) => row?.deleted && Object.keys(cache.inbound.get(id) ?? {}).length > 1);
-  for (const { id } of deleted) {
+const holdsRow = (entry?: CacheEntry): boolean =>
+  !!entry && ('row' in entry || 'waiting' in entry || 'unverifiable' in entry);
+
+/**
+ * The server drops a mail whose mark is a tombstone, and so does this. The cache entry goes last, so
+ * that a crash leaves nothing that the next call would not find.
+ */
+export async function forgetDeletedMails(cache: Cache, feed: InboundFeed): Promise<void> {
+  const { mailMarks, outboundMails } = cache.tables;
+  const deleted = mailMarks.all().filter(({ row }) => row?.deleted);
+  const heldIn = (mails: ChunkedTable<CacheEntry>): string[] =>
+    deleted.flatMap(({ id }) => (holdsRow(mails.get(id)) ? id : []));
+  const [arrived, sent] = [heldIn(cache.inbound), heldIn(outboundMails)];
+  for (const id of arrived) {
     await feed.forget(id);
     cache.inbound.put({ id });
   }
-  if (deleted.length > 0) {
+  sent.forEach((id) => outboundMails.put({ id, epoch: 0, serverRev: 0 }));
+  if (arrived.length + sent.length > 0) {
     await cache.save();
   }
 }

@@ -6,7 +6,7 @@ import { PersistentTask } from '../tasking/persistentTask';
 import type { SyncAdapter } from './adapter';
 import { Cache } from './cache';
 import { Clock } from './clock';
-import { changeOf, endsInTrash, forgetDeletedInbound } from './deletion';
+import { changeOf, endsInTrash, forgetDeletedMails } from './deletion';
 import { EarlySender } from './earlySender';
 import { handlerOf } from './handlers';
 import { Intake } from './intake';
@@ -158,7 +158,7 @@ export class Sync {
     for (let intent = this.firstReady(); intent; intent = this.firstReady()) {
       await this.settle(intent);
     }
-    await forgetDeletedInbound(this.cache, this.adapter.inbound);
+    await forgetDeletedMails(this.cache, this.adapter.inbound);
   }
 
   /** The first intent that waits for neither side work nor a newer app, nor for one that does. */

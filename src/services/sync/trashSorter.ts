@@ -1,7 +1,7 @@
 import { FEED_NAMES, TABLE_NAMES, describeTable, recordOf } from '@beiratsakte/protocol';
 import type { FeedName, TableName } from '@beiratsakte/protocol';
 import type { RecordsChange, RecordsSlice } from '../../stores/slices/records';
-import { trashedOf } from './deletion';
+import { isDeletedForGood, isMailFeed, trashedOf } from './deletion';
 import type { RowLookup } from './intent';
 
 type Sorted = Pick<RecordsSlice, 'records' | 'trash'>;
@@ -38,7 +38,7 @@ export class TrashSorter {
       const shown = new Map(records[feed] as Items);
       let hidden: Map<string, object> | undefined;
       for (const id of touched[feed]) {
-        const ended = feed === 'inboundMails' && source.row('mailMarks', id)?.deleted;
+        const ended = isMailFeed(feed) && isDeletedForGood(feed, id, source.row);
         const item = ended ? undefined : source.item(feed, id);
         const isHidden = item && (trashedOf(item) || belongsTo(this.deleted, feed, item));
         if (item && !isHidden) {

@@ -1,6 +1,6 @@
 import { RestorableTable, TRASH_DAYS, type FeedName, type Trashed } from '@beiratsakte/protocol';
 import { millisecondsInDay } from 'date-fns/constants';
-import type { Records, RecordsSlice } from '../../stores/slices/records';
+import type { Item, Records, RecordsSlice } from '../../stores/slices/records';
 import { parentOf } from '../sync/deletion';
 import type { RowName } from '../sync/intent';
 
@@ -39,7 +39,9 @@ export function nameOf(state: AllRecords, { table, id }: RowName): string | unde
       return findAnywhere(state, table, id)?.subject;
     case 'mailMarks': {
       const mail = findAnywhere(state, 'inboundMails', id);
-      return mail && (mail.subject || mail.from.address || mail.from.name);
+      return mail
+        ? mail.subject || mail.from.address || mail.from.name
+        : findAnywhere(state, 'outboundMails', id)?.subject;
     }
   }
 }
@@ -47,7 +49,7 @@ export function nameOf(state: AllRecords, { table, id }: RowName): string | unde
 /** The topic or meeting that a row lies in. For a deleted mail, the topic where it was filed. */
 export function placeOf(state: AllRecords, { table, id }: RowName): RowName | undefined {
   if (table === 'mailMarks') {
-    const filing = [...state.trash.historyEntries.values()].find(({ refId }) => refId === id);
+    const filing = filingsInTrash(state).find(({ refId }) => refId === id);
     return parentOf('historyEntries', filing);
   }
   return parentOf(table, findAnywhere(state, table, id));
@@ -59,15 +61,24 @@ export const leavesFiles = (state: AllRecords, mailIds: readonly string[]): bool
     .flatMap((id) => findAnywhere(state, 'inboundMails', id)?.attachments ?? [])
     .some(({ id }) => state.records.documents.has(id));
 
+/** The entries that file a mail and lie in the trash, along with their mail or their topic. */
+export const filingsInTrash = ({ trash }: AllRecords): Item<'historyEntries'>[] =>
+  [...trash.historyEntries.values()].filter(
+    ({ kind }) => kind === 'mail_in' || kind === 'mail_out',
+  );
+
+/** Whether nobody has deleted the mail itself. */
+export const isKeptMail = (state: AllRecords, id: string): boolean =>
+  !state.trash.mailMarks.has(id) &&
+  !!(findAnywhere(state, 'inboundMails', id) ?? findAnywhere(state, 'outboundMails', id));
+
 /** The deleted topics in which a member has filed or sent mail meanwhile. */
-export function topicsWithMail({ records, trash }: AllRecords): RowName<'topics'>[] {
-  const ids = [...trash.historyEntries.values()]
+export function topicsWithMail(state: AllRecords): RowName<'topics'>[] {
+  const ids = filingsInTrash(state)
     .filter(
-      ({ kind, refId }) =>
-        kind === 'mail_out' || (kind === 'mail_in' && records.inboundMails.has(refId ?? '')),
+      ({ refId, topicId }) => state.trash.topics.has(topicId) && isKeptMail(state, refId ?? ''),
     )
-    .map(({ topicId }) => topicId)
-    .filter((id) => trash.topics.has(id));
+    .map(({ topicId }) => topicId);
   return [...new Set(ids)].map((id) => ({ table: 'topics', id }));
 }
 

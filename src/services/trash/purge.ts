@@ -1,7 +1,7 @@
 import type { Fields, RestorableTable } from '@beiratsakte/protocol';
 import { trashedOf } from '../sync/deletion';
 import type { RowEdit, RowLookup, RowName } from '../sync/intent';
-import { findAnywhere, type AllRecords } from './items';
+import { filingsInTrash, findAnywhere, isKeptMail, type AllRecords } from './items';
 
 /** One row's deletion for good. */
 export interface Purge extends RowName<RestorableTable> {
@@ -46,12 +46,17 @@ function holdersOf(
     return { originals: forwardOf(state, id) };
   }
   if (table === 'topics') {
-    // The server keeps a topic that files mail, even mail in the trash.
-    const filings = [...state.trash.historyEntries.values()].filter(
-      ({ topicId, kind, refId }) =>
-        topicId === id && kind === 'mail_in' && !state.records.inboundMails.has(refId ?? ''),
+    // The server keeps a topic that files mail, even mail in the trash. Sent mail has no other place.
+    const along = filingsInTrash(state).flatMap(
+      ({ id: entryId, topicId, kind, refId }): RowName[] => {
+        if (topicId !== id || !refId || isKeptMail(state, refId)) {
+          return [];
+        }
+        const entry: RowName = { table: 'historyEntries', id: entryId };
+        return kind === 'mail_out' ? [entry, { table: 'mailMarks', id: refId }] : [entry];
+      },
     );
-    return { along: filings.map((entry) => ({ table: 'historyEntries', id: entry.id })) };
+    return { along };
   }
   const document = table === 'documents' ? state.trash.documents.get(id) : undefined;
   if (!document?.mail || !takesOriginal(document)) {

@@ -2,7 +2,7 @@ import { LIMITS, RestorableTable, type Trashed } from '@beiratsakte/protocol';
 import type { CaseFileContext } from '../context';
 import { Problem } from '../problem';
 import type { IntentHandler, SyncFeature } from '../sync/adapter';
-import { isRestorable, ownersOf, trashedOf } from '../sync/deletion';
+import { isDeletedForGood, isRestorable, ownersOf, trashedOf } from '../sync/deletion';
 import type { Intent, RowEdit, RowLookup, RowName } from '../sync/intent';
 import { inPortions } from '../sync/portions';
 import type { Sync } from '../sync/sync';
@@ -147,7 +147,8 @@ export class Trash implements SyncFeature {
 
   /** The rows that belong to one that is deleted for good. */
   private orphans(): Row[] {
-    const isGone = ({ table, id }: RowName): boolean => !!this.sync.confirmed(table, id)?.deleted;
+    const isGone = ({ table, id }: RowName): boolean =>
+      isDeletedForGood(table, id, this.sync.confirmed);
     return RestorableTable.options.flatMap((table) =>
       [...this.state.trash[table].values()]
         .filter((item) => ownersOf(table, item).some(isGone))

@@ -83,7 +83,7 @@ export const TABLES = {
     texts: ['title'],
     restorable: true,
   },
-  /** What members have deleted of the arrived mail with the same id. A tombstone ends that mail. */
+  /** What members have deleted of the arrived or sent mail with the same id. A tombstone ends that mail. */
   mailMarks: {
     path: '/mail-marks',
     clear: { withoutOriginal: z.boolean() },
@@ -281,6 +281,7 @@ export const TABLES = {
       outcomes: z.array(Code).max(LIMITS.mailRecipients).nullish(),
     },
     parent: IN_TOPIC,
+    goesWith: { field: 'id', table: 'mailMarks' },
   },
 } as const satisfies Record<string, TableDescription>;
 

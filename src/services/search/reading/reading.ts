@@ -7,6 +7,7 @@ import { Recogniser } from '../../recognition/recogniser';
 import type { Sync } from '../../sync/sync';
 import type { PersistentTask } from '../../tasking/persistentTask';
 import { DocumentQueue, type DocumentJob } from './documentQueue';
+import { dropReadingsOfDeleted } from './leftovers';
 import { awaitsReading, isOutdated } from './readers';
 import { ScanReader } from './scanReader';
 import { TextReader } from './textReader';
@@ -57,6 +58,7 @@ export function startReading(
       store.set({ readingProgress });
     }
   };
+  dropReadingsOfDeleted(context);
   const recogniser = new Recogniser(platform, signal);
   start(new TextReader(context, documents, isOutdated));
   start(pdfThumbnails(documents, recogniser));
