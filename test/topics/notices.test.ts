@@ -109,17 +109,16 @@ test('tasks that somebody else gives are announced together, and only when they 
   expect(await toldAfter(11)).toEqual([]);
 });
 
-test('a task is announced once on the morning it is due, unless its topic is archived or gone', async ({
+test('a task is announced once on the morning it is due, also in the archive, unless its topic is gone', async ({
   board: { anna, bernd, give, toldAfter, today, tomorrow },
 }) => {
   const { topics } = anna.file;
   const [archived, deleted] = [await topics.create('Alt'), await topics.create('Irrtum')];
-  await give(bernd, tomorrow, archived);
+  await give(anna, tomorrow, archived);
   await give(bernd, tomorrow, deleted);
   await topics.setStatus(archived, 'archived');
   await topics.remove(deleted);
   await give(anna, today);
-  await give(anna, tomorrow);
 
   const told = [
     await toldAfter(HOURS),

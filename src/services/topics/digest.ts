@@ -111,9 +111,7 @@ export class TopicDigest {
     });
     const openTasks = [
       ...this.slice.openTasks.filter(({ topicId }) => !ids.has(topicId)),
-      ...fresh.flatMap(({ id, status }) =>
-        status === 'archived' ? [] : openTasksIn(contentOf({ topicContents }, id)),
-      ),
+      ...fresh.flatMap(({ id }) => openTasksIn(contentOf({ topicContents }, id))),
     ].sort(byDueDate);
     this.slice = { topicContents, openTasks, topicLines: this.linesWith(ids, fresh) };
     return this.slice;

@@ -27,7 +27,7 @@ export interface TopicsSlice {
   /** Newest activity first. Until the cache is read, only the newest lines as last stored. */
   topicLines: readonly TopicLine[];
   topicContents: ReadonlyMap<string, TopicContent>;
-  /** Those of all topics outside the archive, by due date. */
+  /** Those of all topics, by due date. */
   openTasks: readonly Item<'tasks'>[];
   /** The ids of the rows that others added or changed since this member last opened the topic. */
   unseenByTopic: ReadonlyMap<string, ReadonlySet<string>>;

@@ -27,8 +27,7 @@ const openTask = (condition: RawBuilder<unknown>): Oldest => sql`(
   where t."associationId" = a.id and t."assigneeId" = m."userId" and t.done = 0 and t.deleted = 0
     and t."inTrash" = 0 and ${condition} and exists (
       select 1 from topics p
-      where p."associationId" = a.id and p.id = t."topicId" and p.deleted = 0
-        and p."inTrash" = 0 and p.status <> 'archived'))`;
+      where p."associationId" = a.id and p.id = t."topicId" and p.deleted = 0 and p."inTrash" = 0))`;
 
 /** The members with something to be told. One statement, so that it agrees with `counter`. */
 export function findWaiting(
