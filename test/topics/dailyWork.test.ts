@@ -36,6 +36,21 @@ test('what others did is new until it is seen, however late it arrives', async (
   expect(unseenBy(bernd).map((id) => historyEntries.get(id)?.kind)).toEqual(['deleted']);
 });
 
+test('what returns from the trash is not new, but the line that says so is', async ({ world }) => {
+  const { anna, bernd, topicId } = await twoMembers(world);
+  const { topics, trash } = anna.file;
+  await bernd.file.topics.addNote(topicId, 'Längst gelesen');
+  await refresh(bernd, anna);
+  await topics.markSeen(topicId);
+  await topics.remove(topicId);
+  await refresh(anna, bernd);
+  await trash.restore({ table: 'topics', id: topicId });
+  await refresh(anna, bernd);
+  const kindsNewTo = (phone) =>
+    unseenBy(phone).map((id) => phone.state.records.historyEntries.get(id)?.kind);
+  expect([kindsNewTo(anna), kindsNewTo(bernd)]).toEqual([[], ['restored']]);
+});
+
 test('a note is dated back and edited in place, by its author alone', async ({ world }) => {
   const { anna, bernd, topicId } = await twoMembers(world);
   const { topics } = anna.file;
@@ -78,7 +93,7 @@ test('a document that two members attach at once shows once, and goes at once', 
   expect(historyOf(anna, topicId)).toEqual([]);
 });
 
-test('the tasks of an archived or deleted topic leave the task list', async ({ world }) => {
+test('an open task is listed until its topic is deleted', async ({ world }) => {
   const { anna, topicId } = await twoMembers(world);
   const counts = [];
   for (const status of ['done', 'archived', 'open']) {
@@ -86,7 +101,7 @@ test('the tasks of an archived or deleted topic leave the task list', async ({ w
     counts.push(anna.state.openTasks.length);
   }
   await anna.file.topics.remove(topicId);
-  expect([...counts, anna.state.openTasks.length]).toEqual([1, 0, 1, 0]);
+  expect([...counts, anna.state.openTasks.length]).toEqual([1, 1, 1, 0]);
 });
 
 test.for(['filing', 'deletion'])(

@@ -46,7 +46,7 @@ export class News {
 
   /** Call it before the change is in the store. */
   async follow({ before, after, touched }: RecordsChange): Promise<void> {
-    const live = this.context.store.get().loaded;
+    const { loaded: live, trash } = this.context.store.get();
     await this.loading;
     const checked = this.checkedUpTo;
     let changed = false;
@@ -56,7 +56,7 @@ export class News {
         this.checkedUpTo = Math.max(this.checkedUpTo, row?.updatedAt ?? 0);
         if (!row) {
           changed = this.unseen.delete(id) || changed;
-        } else if (this.isNews(row, before[table].get(id), live)) {
+        } else if (this.isNews(row, before[table].get(id) ?? trash[table].get(id), live)) {
           this.unseen.set(id, topicOf(row));
           changed = true;
         }
