@@ -3,12 +3,20 @@ import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
 import { GUTTER, TARGET } from '../theme';
 import { useFeedback } from './feedbackContext';
+import { NewDot } from './NewDot';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
 
+interface FilterOption<T> {
+  value: T;
+  label: string;
+  /** Something new lies behind it. */
+  isNew?: boolean;
+}
+
 interface FilterPillsProps<T> {
   label: string;
-  options: { value: T; label: string }[];
+  options: FilterOption<T>[];
   value: T;
   onChange(value: T): void;
   /** So many options get a pill. The rest share one, which opens a sheet and names the chosen. */
@@ -39,19 +47,27 @@ const Outline = styled.View<{ $selected: boolean }>`
   background-color: ${({ theme, $selected }) => ($selected ? theme.text.blue : 'transparent')};
 `;
 
+const Corner = styled.View`
+  position: absolute;
+  top: 5px;
+  right: 0;
+`;
+
 interface PillProps {
   label: string;
   selected: boolean;
+  isNew?: boolean;
   opensSheet?: boolean;
   onPress(): void;
 }
 
-function Pill({ label, selected, opensSheet, onPress }: PillProps): ReactElement {
+function Pill({ label, selected, isNew, opensSheet, onPress }: PillProps): ReactElement {
+  const { t } = useTranslation();
   return (
     <Target
       role="radio"
       repeatable={!opensSheet}
-      aria-label={label}
+      aria-label={isNew ? `${label}, ${t('new')}` : label}
       aria-checked={selected}
       onPress={onPress}
     >
@@ -60,6 +76,11 @@ function Pill({ label, selected, opensSheet, onPress }: PillProps): ReactElement
           {opensSheet ? `${label} ▾` : label}
         </Text>
       </Outline>
+      {isNew && (
+        <Corner>
+          <NewDot />
+        </Corner>
+      )}
     </Target>
   );
 }
@@ -78,6 +99,8 @@ export function FilterPills<T extends string>({
   const choices = options.map((option) => ({
     label: option.label,
     selected: option.value === value,
+    isNew: option.isNew && option.value !== value,
+    detail: option.isNew ? t('new') : undefined,
     onPress: () => onChange(option.value),
   }));
   const others = choices.slice(shown);
@@ -92,6 +115,7 @@ export function FilterPills<T extends string>({
           opensSheet
           label={chosen?.label ?? t('moreFilters')}
           selected={!!chosen}
+          isNew={others.some(({ isNew }) => isNew)}
           onPress={() => choose(label, others)}
         />
       )}

@@ -14,6 +14,7 @@ export * from './Landmark';
 export * from './Layout';
 export * from './Lead';
 export * from './ListRow';
+export * from './NewDot';
 export * from './PickerField';
 export * from './Screen';
 export * from './SearchField';

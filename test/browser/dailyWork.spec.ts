@@ -147,12 +147,17 @@ test('a waiting topic counts its days, is followed up, and leads to the reply', 
   world.server.clockSkew = 0;
   await bernd.session.refresh();
   await topics.setStatus(await topics.create('Roof'), 'waiting_management');
-  await topics.setStatus(await topics.create('Garden'), 'done');
+  const garden = await topics.create('Garden');
+  await topics.setStatus(garden, 'done');
   await bernd.session.refresh();
   const anna = await open(await world.member(bernd, 'Anna Vogt'));
 
   await expect(topicRow(anna, 'Lift')).toContainText('Waiting 21 d');
   await anna.doesNotSee('Garden');
+  await expect(anna.role('radio', 'Done')).toBeVisible();
+  await topics.addNote(garden, 'The invoice is paid.');
+  await anna.role('radio', 'Done, New').click();
+  await expect(dotOf(anna, 'Garden')).toBeVisible();
   await anna.role('radio', 'Waiting').click();
   await expect(anna.page.getByRole('button', { name: /Waiting/ })).toHaveText([/^Lift/, /^Roof/]);
   await openTopic(anna, 'Lift');

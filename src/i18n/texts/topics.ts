@@ -12,7 +12,6 @@ export const topics = defineTexts(
     emptyFilter: 'No topic has this status.',
     allFinished: 'All topics are done or archived.',
     showDone: 'Show finished topics',
-    new: 'New',
     replied: 'Reply is in',
     waitingDays: 'Waiting {{days}} d',
     withOverdue: '{{tasks}}, at least one overdue',
@@ -59,9 +58,9 @@ export const topics = defineTexts(
     archive: {
       title: 'Archive with open tasks?',
       message_one:
-        '{{count}} task is still open. In the archive it leaves the task list, and nobody is reminded of it.',
+        '{{count}} task is still open. It stays in the task list until somebody ticks or deletes it.',
       message_other:
-        '{{count}} tasks are still open. In the archive they leave the task list, and nobody is reminded of them.',
+        '{{count}} tasks are still open. They stay in the task list until somebody ticks or deletes them.',
       action: 'Archive',
     },
     removal: {
@@ -189,7 +188,6 @@ export const topics = defineTexts(
     emptyFilter: 'Kein Thema hat diesen Status.',
     allFinished: 'Alle Themen sind erledigt oder archiviert.',
     showDone: 'Erledigte Themen anzeigen',
-    new: 'Neu',
     replied: 'Antwort da',
     waitingDays: 'Wartet {{days}} T.',
     withOverdue: '{{tasks}}, mindestens eine überfällig',
@@ -237,9 +235,9 @@ export const topics = defineTexts(
     archive: {
       title: 'Trotz offener Aufgaben archivieren?',
       message_one:
-        '{{count}} Aufgabe ist noch offen. Im Archiv steht sie nicht mehr in der Aufgabenliste, und niemand wird an sie erinnert.',
+        '{{count}} Aufgabe ist noch offen. Sie bleibt in der Aufgabenliste, bis jemand sie abhakt oder löscht.',
       message_other:
-        '{{count}} Aufgaben sind noch offen. Im Archiv stehen sie nicht mehr in der Aufgabenliste, und niemand wird an sie erinnert.',
+        '{{count}} Aufgaben sind noch offen. Sie bleiben in der Aufgabenliste, bis jemand sie abhakt oder löscht.',
       action: 'Archivieren',
     },
     removal: {

@@ -14,7 +14,7 @@ const Rule = styled.View`
 
 /** Stands before a day's entries, and with `isNew` before those that this member has not seen. */
 export function DayHeading({ day, isNew }: { day: string; isNew?: boolean }): ReactElement {
-  const { t } = useTranslation('topics');
+  const { t } = useTranslation();
   useToday();
   const label = formatDayHeading(day);
   return isNew ? (

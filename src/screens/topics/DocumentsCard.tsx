@@ -20,8 +20,9 @@ const Photos = styled.View`
   margin-top: 4px;
 `;
 
+// Three fit side by side at 360 wide.
 const Thumbnail = styled(Touchable)`
-  width: 76px;
+  width: 94px;
 `;
 
 /** The files that one member attached in one go: photos as thumbnails, the rest by name. */

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Text } from '../../components';
+import { NewDot, Text } from '../../components';
 import { useBoard } from '../../hooks/useApp';
 import { useMemberName } from '../../hooks/useMemberName';
 import { useToday } from '../../hooks/useToday';
@@ -9,7 +9,6 @@ import { formatShortDay } from '../../i18n/format';
 import { isOverdue } from '../../services/topics/due';
 import { assigneeOf } from '../../services/topics/reading';
 import type { Item } from '../../stores/slices/records';
-import { NewDot } from './NewDot';
 import { Overdue } from './Overdue';
 import { TaskFrame } from './TaskFrame';
 

@@ -2,7 +2,7 @@ import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import styled from 'styled-components/native';
-import { Chip, CountPill, Icon, Row, Text, Touchable } from '../../components';
+import { Chip, CountPill, Icon, NewDot, Row, Text, Touchable } from '../../components';
 import { useAppState } from '../../hooks/useApp';
 import { useLargeText } from '../../hooks/useLargeText';
 import { useToday } from '../../hooks/useToday';
@@ -10,7 +10,6 @@ import { daysSince, formatRecent } from '../../i18n/format';
 import { hasNews } from '../../services/topics/reading';
 import type { TopicLine } from '../../stores/slices/topics';
 import { GUTTER, STRIPE, type Accent } from '../../theme';
-import { NewDot } from './NewDot';
 import { PendingMark } from './RowState';
 import { STATUS_ACCENTS } from './status';
 

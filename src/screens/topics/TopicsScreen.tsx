@@ -5,6 +5,7 @@ import styled from 'styled-components/native';
 import { EmptyState, FilterPills, Inset, SearchField } from '../../components';
 import { useAppState, useBoard, useCaseFile } from '../../hooks/useApp';
 import { linesUnder, type TopicFilter } from '../../services/topics/lines';
+import { hasNewsUnder } from '../../services/topics/reading';
 import { SearchResults } from '../ask/SearchResults';
 import { BoardAddress } from '../mail/BoardAddress';
 import { TabScreen } from '../tabs/TabScreen';
@@ -18,12 +19,34 @@ const SearchBox = styled(Inset)`
   padding-bottom: 0;
 `;
 
-interface FilteredProps {
+interface FilterProps {
   filter: TopicFilter;
   onFilter(filter: TopicFilter): void;
 }
 
-function Filtered({ filter, onFilter }: FilteredProps): ReactElement {
+/** News in a finished topic does not show under "current", so its filter has the dot. */
+function Filters({ filter, onFilter }: FilterProps): ReactElement {
+  const { t } = useTranslation('topics');
+  const news: Partial<Record<TopicFilter, boolean>> = {
+    done: useAppState((state) => hasNewsUnder(state, 'done')),
+    archived: useAppState((state) => hasNewsUnder(state, 'archived')),
+  };
+  const options = [
+    { value: 'current' as const, label: t('current') },
+    ...STATUSES.map((value) => ({ value, label: t(`shortStatus.${value}`), isNew: news[value] })),
+  ];
+  return (
+    <FilterPills<TopicFilter>
+      label={t('filter')}
+      options={options}
+      shown={3}
+      value={filter}
+      onChange={onFilter}
+    />
+  );
+}
+
+function Filtered({ filter, onFilter }: FilterProps): ReactElement {
   const { t } = useTranslation('topics');
   const navigation = useNavigation();
   const loaded = useAppState((state) => state.loaded);
@@ -64,10 +87,6 @@ export function TopicsScreen(): ReactElement {
   const [query, setQuery] = useState('');
   const [filter, setFilter] = useState<TopicFilter>('current');
   const searching = query.trim() !== '';
-  const filters: { value: TopicFilter; label: string }[] = [
-    { value: 'current', label: t('current') },
-    ...STATUSES.map((value) => ({ value, label: t(`shortStatus.${value}`) })),
-  ];
   const add = (): void => {
     // The new topic has to be in sight on coming back.
     setQuery('');
@@ -88,15 +107,7 @@ export function TopicsScreen(): ReactElement {
           />
         </SearchBox>
       )}
-      {hasTopics && !searching && (
-        <FilterPills<TopicFilter>
-          label={t('filter')}
-          options={filters}
-          shown={3}
-          value={filter}
-          onChange={setFilter}
-        />
-      )}
+      {hasTopics && !searching && <Filters filter={filter} onFilter={setFilter} />}
       {!searching && <TasksLine />}
       {searching && (loaded ? <SearchResults query={query} /> : <NotLoaded />)}
       {!searching && <Filtered filter={filter} onFilter={setFilter} />}

@@ -1,3 +1,4 @@
+import type { TopicStatus } from '@beiratsakte/protocol';
 import type { AppState } from '../../stores/appStore';
 import type { Item, Records } from '../../stores/slices/records';
 import type { TopicContent, TopicsSlice } from '../../stores/slices/topics';
@@ -18,6 +19,11 @@ export const openTasksIn = ({ tasks }: TopicContent): Item<'tasks'>[] =>
 export const hasNews = (state: AppState, topicId: string): boolean =>
   state.unseenByTopic.has(topicId) ||
   state.unreadMailIds.has(state.repliesByTopic.get(topicId)?.id ?? '');
+
+export const hasNewsUnder = (state: AppState, status: TopicStatus): boolean =>
+  [...state.unseenByTopic.keys(), ...state.repliesByTopic.keys()].some(
+    (topicId) => state.records.topics.get(topicId)?.status === status && hasNews(state, topicId),
+  );
 
 export const holdsMail = ({ history }: TopicContent): boolean =>
   history.some(({ kind }) => kind === 'mail_in' || kind === 'mail_out');

@@ -11,6 +11,6 @@ const Dot = styled.View`
 `;
 
 export function NewDot(): ReactElement {
-  const { t } = useTranslation('topics');
+  const { t } = useTranslation();
   return <Dot role="img" aria-label={t('new')} />;
 }
