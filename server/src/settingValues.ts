@@ -1,3 +1,4 @@
+import { domainToASCII } from 'node:url';
 import { z } from 'zod';
 
 // No setting takes a fraction, so a point or comma before three digits parts thousands.
@@ -26,6 +27,12 @@ export const megabytes = (min: number): z.ZodType<number, string> =>
 export const Count = wholeNumber('must be a whole number above 0', 1);
 
 export const Port = wholeNumber('must be a port number from 0 to 65535', 0, 65_535);
+
+/** In the ASCII form that DNS and mail servers use, also if it is written with umlauts. */
+export const Domain = z
+  .string()
+  .overwrite((name) => (/^[\p{L}\p{M}\d.-]+$/u.test(name) ? domainToASCII(name) : ''))
+  .regex(/^([a-z\d]([a-z\d-]{0,61}[a-z\d])?\.)+[a-z][a-z\d-]{1,62}$/, 'must be a domain name');
 
 export const WebUrl = z
   .url({ protocol: /^https?$/, error: 'must be an http:// or https:// address' })

@@ -3,7 +3,7 @@ import { askSettings } from './ask/settings';
 import { blobSettings } from './blobs/settings';
 import { fileSettings } from './files/settings';
 import { mailSettings } from './mail/settings';
-import { Port, WebUrl, megabytes } from './settingValues';
+import { Domain, Port, WebUrl, megabytes } from './settingValues';
 import { SettingsError } from './settingsError';
 
 /** Where the data lives: all that the commands beside `serve` need. */
@@ -22,7 +22,7 @@ const Settings = StorageSettings.extend({
   PORT: Port.default(8080),
   PUBLIC_URL: WebUrl,
   TRUST_PROXY: z.string().default('loopback'),
-  MAIL_DOMAIN: z.string().toLowerCase().regex(z.regexes.domain, 'must be a domain name'),
+  MAIL_DOMAIN: Domain,
   SMTP_URL: z.url({
     protocol: /^smtps?$/,
     hostname: /./,

@@ -1,3 +1,4 @@
+import { ROUTES } from '@beiratsakte/protocol';
 import { dkimSign } from 'mailauth';
 import { generateKeyPairSync, randomUUID } from 'node:crypto';
 import { afterAll, beforeAll, expect, test } from 'vitest';
@@ -128,9 +129,26 @@ test.each([
   '<buero@verwal\u200btung.example>',
   '<buero@verwaltung.example@fremd.example>',
   'buero\uff20verwaltung.example',
+  'buero@verwaltung\u3002example',
+  'buero@_post.verwaltung.example',
+  'buero@xn--0.verwaltung.example',
+  'buero@.verwaltung.example',
+  'buero@[verwaltung.example]',
 ])('a stranger’s mail from %j is marked', async (from) => {
   const write = async () => (await unsigned()).replace(MANAGEMENT, from);
   expect(await verdictOn(await receive(write, STRANGER, working))).toBe(true);
+});
+
+test('a phone that hands a mail back after a restore cannot clear its mark', async () => {
+  const { id } = await receive(unsigned, STRANGER, working);
+  expect(await verdictOn({ id })).toBe(true);
+  await world.server.db.updateTable('associations').set({ restoredAt: Date.now() }).execute();
+  const { row } = await anna.session.api.call(ROUTES.getMail, { params: { id } });
+  const mails = [{ ...row, dismissed: true, failsDmarc: false }];
+  await anna.session.api.call(ROUTES.repairRecords, { body: { writes: [], deliveries: {}, mails } });
+
+  const stored = await anna.session.api.call(ROUTES.getMail, { params: { id } });
+  expect(stored.row).toMatchObject({ dismissed: true, failsDmarc: true });
 });
 
 test('no record is looked up twice for one mail', async () => {

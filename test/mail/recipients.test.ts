@@ -28,7 +28,7 @@ test('postmaster@ and abuse@ reach the operator, once and beside a board', async
   await expect(deliver(world, everyone)).rejects.toMatchObject({ responseCode: 451 });
   accept();
   await deliver(world, everyone);
-  await deliver(world, abuse, COMPLAINT + 'Zeile\r\n'.repeat(INBOUND.operatorBytes / 5));
+  await deliver(world, 'Postmaster', COMPLAINT + 'Zeile\r\n'.repeat(INBOUND.operatorBytes / 5));
 
   const [small, large] = mailedTo(world, OPERATOR).map(
     ({ parsed }) => parsed.attachments[0].content,

@@ -35,3 +35,19 @@ test.each(['20.5', '20,00', '0.100', '1.000,000', '1.500 GB', '-1', '0x10', '2e1
     }
   },
 );
+
+test.each([
+  ['Akte.Example', 'akte.example'],
+  ['xn--beirte-eua.example', 'xn--beirte-eua.example'],
+  ['Beiräte.example', 'xn--beirte-eua.example'],
+  ['akte.vermögensberatung', 'akte.xn--vermgensberatung-pwb'],
+])('the mail domain %s is %s', (text, domain) => {
+  expect(read('MAIL_DOMAIN', text)).toBe(domain);
+});
+
+test.each(['akte', 'akte.example/post', 'akte..example', '-akte.example', '192.0.2.1'])(
+  '"%s" is no mail domain',
+  (text) => {
+    expect(() => read('MAIL_DOMAIN', text)).toThrow('MAIL_DOMAIN: must be a domain name');
+  },
+);

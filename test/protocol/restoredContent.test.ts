@@ -87,6 +87,29 @@ test('scenario 26: phones hand back the rows, files and mail that are newer than
   expect(world.server.sink.mails.filter(({ to }) => to.includes(MANAGEMENT))).toHaveLength(1);
 });
 
+test('scenario 26: mail that was dismissed after the backup stays dismissed', async ({ world }) => {
+  const anna = await world.found();
+  const older = await receiveMail(world, anna, { subject: 'Alt', text: 'Werbung' });
+  const backup = await takeBackup(world);
+  const newer = await receiveMail(world, anna, { subject: 'Neu', text: 'Werbung' });
+  for (const { id } of [older, newer]) {
+    await anna.file.mail.setDismissed(id, true);
+  }
+  await refresh(anna);
+
+  const open = await putAway(world, anna);
+  await restoreFrom(world, backup);
+  await open();
+  await expect.poll(() => refresh(anna).then(() => 'done')).toBe('done');
+
+  for (const { state } of [anna, await world.member(anna, 'Bernd')]) {
+    expect(state).toMatchObject({
+      inbox: [],
+      dismissedMails: [{ id: newer.id }, { id: older.id }],
+    });
+  }
+});
+
 test('scenario 26: lost edits merge with those made on the restored server', async ({ world }) => {
   const anna = await world.found();
   const bernd = await world.member(anna, 'Bernd');

@@ -2,6 +2,7 @@ import type { SessionGrant } from '@beiratsakte/protocol';
 import { hash, verify } from '@node-rs/argon2';
 import type { ServerContext } from '../context';
 import { refund, spend, type Allowance } from '../db/allowance';
+import { networkOf } from '../http/network';
 import { refuse } from '../http/refusal';
 import { MINUTE } from '../time';
 import { findUserByEmail, startSession } from './sessions';
@@ -12,7 +13,7 @@ export async function login(
   { email, password }: { email: string; password: string },
 ): Promise<SessionGrant> {
   const guesses: Allowance[] = [
-    { key: `password/from/${ip}`, limit: 100, windowMs: 15 * MINUTE },
+    { key: `password/from/${networkOf(ip)}`, limit: 100, windowMs: 15 * MINUTE },
     { key: `password/for/${email}`, limit: 10, windowMs: 15 * MINUTE },
   ];
   await spend(ctx, ...guesses);

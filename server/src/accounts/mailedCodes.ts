@@ -3,6 +3,7 @@ import type { ServerContext } from '../context';
 import { spend, trySpend } from '../db/allowance';
 import type { MailProofRow } from '../db/schema';
 import { digest } from '../digest';
+import { networkOf } from '../http/network';
 import { refuse } from '../http/refusal';
 import type { Proof } from '../notices/texts';
 import { DAY, HOUR, MINUTE } from '../time';
@@ -15,7 +16,7 @@ const GUESSES = 5;
 export const allowMailTo = (ctx: ServerContext, ip: string, email: string): Promise<void> =>
   spend(
     ctx,
-    { key: `proof/from/${ip}`, limit: 200, windowMs: HOUR },
+    { key: `proof/from/${networkOf(ip)}`, limit: 200, windowMs: HOUR },
     { key: `proof/for/${email}`, limit: 5, windowMs: 15 * MINUTE },
     { key: `proof/daily/${email}`, limit: 20, windowMs: DAY },
   );

@@ -1,6 +1,7 @@
 import { BLOB_MEDIA_TYPE, LIMITS, ROUTES } from '@beiratsakte/protocol';
 import { finished } from 'node:stream/promises';
 import type { ServerContext } from '../context';
+import { bodyBytes } from '../http/bodyRoom';
 import { refuse } from '../http/refusal';
 import type { Call, Router } from '../http/router';
 import { HOUR } from '../time';
@@ -36,14 +37,25 @@ async function streamed<T>(
   }
 }
 
-export function registerFiles(ctx: ServerContext, { app, handle }: Router): void {
+export function registerFiles(ctx: ServerContext, { app, bodyRoom, handle }: Router): void {
   // Leaves the body unread, for the handler to stream.
   app.addContentTypeParser(BLOB_MEDIA_TYPE, (_request, _body, done) => done(null));
 
-  handle(ROUTES.putFile, (call) => streamed(call, (upload) => receiveBlob(ctx, upload)));
+  // A folder takes a file as it streams in, and a bucket only whole.
+  handle(ROUTES.putFile, (call) =>
+    streamed(call, (upload) => {
+      const fileBytes = upload.offset + bodyBytes(call.request.raw, LIMITS.inboundMailBytes);
+      const heldBytes = ctx.settings.S3_URL ? Math.min(fileBytes, LIMITS.inboundMailBytes) : 0;
+      return bodyRoom.during(call.caller.userId, heldBytes, () => receiveBlob(ctx, upload));
+    }),
+  );
 
   handle(ROUTES.putPart, async (call) => ({
-    heldBytes: await streamed(call, (upload) => receivePart(ctx, upload)),
+    heldBytes: await streamed(call, (upload) =>
+      bodyRoom.during(call.caller.userId, bodyBytes(call.request.raw, LIMITS.portionBytes), () =>
+        receivePart(ctx, upload),
+      ),
+    ),
   }));
 
   handle(ROUTES.getTransfer, async ({ caller: { associationId }, params }) => ({

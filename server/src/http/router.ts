@@ -1,8 +1,10 @@
 import { Refusal, type Route, type RouteReply, type RouteRequest } from '@beiratsakte/protocol';
 import type { FastifyInstance, FastifyReply, FastifyRequest } from 'fastify';
+import { finished } from 'node:stream';
 import { z } from 'zod';
 import type { ServerContext } from '../context';
 import { requireRoomFor } from '../diskReserve';
+import { BodyRoom, bodyBytes } from './bodyRoom';
 import { admitCaller, type CallerFor } from './caller';
 import { refuse } from './refusal';
 
@@ -18,6 +20,7 @@ type Result<R extends Route> =
 
 export interface Router {
   app: FastifyInstance;
+  bodyRoom: BodyRoom;
   handle<R extends Route>(
     route: R,
     handler: (call: Call<R>) => Promise<Result<R>>,
@@ -28,10 +31,22 @@ export interface Router {
 /** What a route without a JSON body may be sent. Bytes are for its handler to judge. */
 const NoJson = z.union([z.undefined(), z.instanceof(Buffer), z.strictObject({})]);
 
+/** A pipelined request's reply never ends if the connection closes before its turn. */
+function whenEnded(request: FastifyRequest, reply: FastifyReply, listener: () => void): void {
+  const stops = [reply.raw, request.raw.socket].map((stream) =>
+    finished(stream, () => {
+      stops.forEach((stop) => stop());
+      listener();
+    }),
+  );
+}
+
 export function createRouter(ctx: ServerContext, app: FastifyInstance): Router {
   const callers = new WeakMap<FastifyRequest, unknown>();
+  const bodyRoom = new BodyRoom();
   return {
     app,
+    bodyRoom,
     handle(route, handler, options) {
       const { method, path, access, summary, params, query, body, reply: replySchema } = route;
       app.route({
@@ -48,9 +63,14 @@ export function createRouter(ctx: ServerContext, app: FastifyInstance): Router {
           response: { ...(replySchema && { 200: replySchema }), default: Refusal },
         },
         // Before the body is read, so that strangers cannot make the server parse anything.
-        onRequest: async (request) => {
-          callers.set(request, await admitCaller(ctx, access, request.headers.authorization));
+        onRequest: async (request, reply) => {
+          const caller = await admitCaller(ctx, access, request.headers.authorization);
+          callers.set(request, caller);
           requireRoomFor(route, ctx.settings);
+          if (caller && options?.bodyLimit) {
+            const sizeBytes = bodyBytes(request.raw, options.bodyLimit);
+            whenEnded(request, reply, bodyRoom.reserve(caller.userId, sizeBytes));
+          }
         },
         handler: async (request, reply) => {
           if (!body && !NoJson.safeParse(request.body).success) {

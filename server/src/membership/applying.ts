@@ -4,6 +4,7 @@ import type { ServerContext } from '../context';
 import { refund, spend, type Allowance } from '../db/allowance';
 import type { AssociationRow } from '../db/schema';
 import type { AccountCaller } from '../http/caller';
+import { networkOf } from '../http/network';
 import { refuse } from '../http/refusal';
 import { sendNotice } from '../notices/send';
 import { DAY, HOUR } from '../time';
@@ -26,7 +27,7 @@ async function findByCode(
 ): Promise<AssociationRow> {
   const guesses: Allowance[] = [
     { key: `code/by/${userId}`, limit: 10, windowMs: HOUR },
-    { key: `code/from/${ip}`, limit: 100, windowMs: HOUR },
+    { key: `code/from/${networkOf(ip)}`, limit: 100, windowMs: HOUR },
   ];
   await spend(ctx, ...guesses);
   const association =

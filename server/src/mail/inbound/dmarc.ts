@@ -47,10 +47,12 @@ function domainsShown({ name, address }: Mailbox): string[] {
   const domainsIn = (text: string): string[] =>
     text
       .normalize('NFKC')
-      .replace(/\p{Default_Ignorable_Code_Point}/gu, '')
-      .match(/(?<=@[ "]*)[\p{L}\p{N}-]+(\.[\p{L}\p{N}-]*[\p{L}\p{N}])+/gu) ?? [];
+      .replace(/^[^@]*|\p{Default_Ignorable_Code_Point}/gu, '')
+      .replaceAll('。', '.')
+      .match(/[\p{L}\p{N}-]+(\.[\p{L}\p{N}-]*[\p{L}\p{N}])+/gu) ?? [];
   const own = domainsIn(address);
-  return [...new Set((own.length > 0 ? own : domainsIn(name)).map((it) => domainToASCII(it)))];
+  const shown = own.length > 0 ? own : domainsIn(name);
+  return [...new Set(shown.map((domain) => domainToASCII(domain) || domain))];
 }
 
 /** The look-ups run side by side, so one silent domain cannot earn the next the benefit of the doubt. */

@@ -4,18 +4,14 @@ import type { AddressInfo } from 'node:net';
 import { SMTPServer, type SMTPServerDataStream, type SMTPServerSession } from 'smtp-server';
 import type { ServerContext } from '../../context';
 import { describeError } from '../../describeError';
+import { networkOf } from '../../http/network';
 import { HOUR, MINUTE } from '../../time';
+import { asciiAddress } from '../asciiAddress';
 import { fanOut } from '../fanOut';
 import { INBOUND, SmtpRefusal } from '../limits';
 import { readCertificate } from './certificate';
 import { answerFor, receiveMail } from './receive';
-import {
-  OPERATOR,
-  asciiAddress,
-  checkOperatorAddress,
-  forwardToOperator,
-  recipientAt,
-} from './recipients';
+import { OPERATOR, checkOperatorAddress, forwardToOperator, recipientAt } from './recipients';
 
 export interface Listener {
   inboundPort: number;
@@ -68,7 +64,9 @@ function skipRest(server: SMTPServer, stream: SMTPServerDataStream, sessionId: s
 }
 
 function crowding(server: SMTPServer, host: string): SmtpRefusal | null {
-  const open = [...server.connections].filter(({ remoteAddress }) => remoteAddress === host);
+  const open = [...server.connections].filter(
+    ({ remoteAddress }) => networkOf(remoteAddress) === networkOf(host),
+  );
   return open.length > INBOUND.connectionsPerHost
     ? new SmtpRefusal(421, 'Too many connections, try again later')
     : null;

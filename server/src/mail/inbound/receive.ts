@@ -1,4 +1,5 @@
 import type { ServerContext } from '../../context';
+import { throughOutage } from '../../db/retry';
 import { describeError } from '../../describeError';
 import { SmtpRefusal } from '../limits';
 import { recordBounce } from '../outbound/bounces';
@@ -37,7 +38,7 @@ async function commitAndJudge(
   ctx.background.run('judging a sender', async () => {
     if (await verdict(mail.from)) {
       await Promise.allSettled(commits);
-      await Promise.all(sealers.map((sealer) => markFailingDmarc(ctx, sealer)));
+      await Promise.all(sealers.map((it) => throughOutage(ctx, () => markFailingDmarc(ctx, it))));
     }
   });
   // One association's full storage must not hold up the others.

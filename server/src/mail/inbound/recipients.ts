@@ -1,32 +1,28 @@
-import { domainToASCII } from 'node:url';
 import type { ServerContext } from '../../context';
 import { refund, trySpend } from '../../db/allowance';
 import type { Settings } from '../../settings';
 import { SettingsError } from '../../settingsError';
 import { DAY } from '../../time';
+import { asciiAddress } from '../asciiAddress';
 import { INBOUND, SmtpRefusal } from '../limits';
 
 /** Stands among association ids for the addresses that RFC 2142 asks of every mail domain. */
 export const OPERATOR = 'operator';
 
-/** The SMTP library turns a punycode domain into Unicode. Settings and DNS have the ASCII form. */
-export const asciiAddress = (address: string): string =>
-  address.replace(/(?<=@)[^@]+$/, (domain) => domainToASCII(domain) || domain);
-
 const isForOperator = ({ MAIL_DOMAIN }: Settings, address: string): boolean =>
   ['postmaster', `postmaster@${MAIL_DOMAIN}`, `abuse@${MAIL_DOMAIN}`].includes(
-    address.toLowerCase(),
+    asciiAddress(address),
   );
 
 export function checkOperatorAddress(settings: Settings): void {
   if (isForOperator(settings, settings.OPERATOR_EMAIL ?? '')) {
-    throw new SettingsError('OPERATOR_EMAIL: must be a mailbox outside MAIL_DOMAIN');
+    throw new SettingsError('OPERATOR_EMAIL: must not be an address that is forwarded to it');
   }
 }
 
 /** The id of the association with this address, or `OPERATOR`. */
 export async function recipientAt({ db, settings }: ServerContext, given: string): Promise<string> {
-  const address = asciiAddress(given).toLowerCase();
+  const address = asciiAddress(given);
   if (settings.OPERATOR_EMAIL && isForOperator(settings, address)) {
     return OPERATOR;
   }

@@ -1,5 +1,5 @@
 import { createHmac, randomBytes } from 'node:crypto';
-import { domainToASCII } from 'node:url';
+import { asciiAddress } from '../asciiAddress';
 
 /**
  * Names one attempt among the mail's References, which come back in replies and bounces even where a
@@ -7,13 +7,6 @@ import { domainToASCII } from 'node:url';
  */
 export const drawMarker = (mailId: string, mailDomain: string): string =>
   `<${mailId}.${randomBytes(12).toString('hex')}@${mailDomain}>`;
-
-/** One spelling for the ways in which mail servers write an address. */
-export const asciiAddress = (address: string): string =>
-  address
-    .toLowerCase()
-    .replaceAll('"', '')
-    .replace(/(?<=@)[^@]+$/, (domain) => domainToASCII(domain) || domain);
 
 /** Lets a bounce find its recipient and attempt. Without the marker it tells nothing of either. */
 export const recipientTag = (marker: string, address: string): string =>

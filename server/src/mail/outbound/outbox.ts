@@ -1,19 +1,22 @@
 import { sql } from 'kysely';
 import { setTimeout as sleep } from 'node:timers/promises';
+import { isDeepStrictEqual } from 'node:util';
 import type { ServerContext } from '../../context';
 import { throughOutage } from '../../db/retry';
+import { refuse } from '../../http/refusal';
+import { SharedRoom } from '../../sharedRoom';
 import { MINUTE } from '../../time';
 import { LEASE_MS, failOrphaned, holdLease, recordOutcomes, type Attempt } from './delivery';
-import { OutboxRoom } from './outboxRoom';
 import { transmit, type Letter } from './transmit';
 
+const CAPACITY_BYTES = 256 * 2 ** 20;
 const PATIENCE_MS = 15 * MINUTE;
 const FIRST_WAIT_MS = 1_000;
 const LONGEST_WAIT_MS = 2 * MINUTE;
 
 /** The sending copies that this process holds. They exist nowhere else. */
 export class Outbox {
-  private readonly room = new OutboxRoom();
+  private readonly room = new SharedRoom(CAPACITY_BYTES);
   private readonly held = new Set<Attempt>();
   private databaseWasAway = false;
 
@@ -27,21 +30,25 @@ export class Outbox {
     sizeBytes: number,
     enqueue: () => Promise<Letter | null>,
   ): Promise<void> {
-    const free = this.room.reserve(attempt, sizeBytes);
-    const letter = await enqueue().catch((error: unknown) => {
+    // A phone whose reply was lost has to hear that its mail is queued.
+    const isRepeat = [...this.held].some((held) => isDeepStrictEqual(held, attempt));
+    if (!isRepeat && !this.room.fits(attempt.associationId, sizeBytes)) {
+      refuse('outbox_full');
+    }
+    const free = this.room.take(attempt.associationId, sizeBytes);
+    this.held.add(attempt);
+    const release = (): void => {
+      this.held.delete(attempt);
       free();
+    };
+    const letter = await enqueue().catch((error: unknown) => {
+      release();
       throw error;
     });
     if (!letter) {
-      return free();
+      return release();
     }
-    this.held.add(attempt);
-    this.ctx.background.run('sending a mail', () =>
-      this.persist(attempt, letter).finally(() => {
-        this.held.delete(attempt);
-        free();
-      }),
-    );
+    this.ctx.background.run('sending a mail', () => this.persist(attempt, letter).finally(release));
   }
 
   private async watchLeases(): Promise<void> {

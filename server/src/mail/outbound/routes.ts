@@ -12,7 +12,7 @@ import { buffer } from 'node:stream/consumers';
 import type { ServerContext } from '../../context';
 import { withAssociationLock } from '../../db/lock';
 import type { Database } from '../../db/schema';
-import { dropTransfer, heldBytesOf, readTransfer } from '../../files/transfers';
+import { dropTransfer, heldBytesOf, readTransfer, type Transfer } from '../../files/transfers';
 import { refuse } from '../../http/refusal';
 import type { Router } from '../../http/router';
 import { writeRows } from '../../records/writing';
@@ -26,31 +26,27 @@ const attachedBytes = ({ files }: SendOrder): number =>
 /** Fills in the attachments that went ahead. For a repeat they are gone, and stay empty. */
 async function withStaged(
   db: Database,
-  associationId: string,
   order: SendOrder,
+  transfer: Transfer | undefined,
+  heldBytes: number,
 ): Promise<SendOrder> {
   const { staged } = order;
-  const transfer = staged && { associationId, transferId: staged.id };
-  const held = transfer && (await heldBytesOf(db, transfer));
-  if (!staged || !transfer || !held) {
+  if (!staged || !transfer || heldBytes === 0) {
     return order;
   }
-  const sealed = await buffer(readTransfer(db, transfer, held));
+  const sealed = await buffer(readTransfer(db, transfer, heldBytes));
   return { ...order, files: await openAttachments({ staged, sealed }, order.files) };
 }
 
-async function readOrder(db: Database, associationId: string, packed: Buffer): Promise<SendOrder> {
+async function asInput<T>(read: () => T | Promise<T>): Promise<T> {
   try {
-    const order = await withStaged(db, associationId, unpackSendOrder(packed));
-    return attachedBytes(order) > LIMITS.mailAttachmentBytes
-      ? refuse('attachments_too_large')
-      : order;
+    return await read();
   } catch (error) {
     throw error instanceof VerificationError ? refuse('invalid_input', error.message) : error;
   }
 }
 
-export function registerSending(ctx: ServerContext, { app, handle }: Router): void {
+export function registerSending(ctx: ServerContext, { app, bodyRoom, handle }: Router): void {
   const outbox = new Outbox(ctx);
   app.addContentTypeParser(SEND_ORDER_TYPE, { parseAs: 'buffer' }, (_request, body, done) =>
     done(null, body),
@@ -62,12 +58,19 @@ export function registerSending(ctx: ServerContext, { app, handle }: Router): vo
         refuse('invalid_input', `the body must be ${SEND_ORDER_TYPE}`);
       }
       const { associationId } = caller;
-      const order = await readOrder(ctx.db, associationId, body);
-      const { id, attempt, staged } = order;
-      const bytes = body.length + (staged ? attachedBytes(order) : 0);
-      await outbox.send({ associationId, id, attempt }, bytes, () => enqueue(ctx, caller, order));
-      if (staged) {
-        await dropTransfer(ctx.db, { associationId, transferId: staged.id });
+      const sent = await asInput(() => unpackSendOrder(body));
+      const transfer = sent.staged ? { associationId, transferId: sent.staged.id } : undefined;
+      const stagedBytes = transfer ? await heldBytesOf(ctx.db, transfer) : 0;
+      await bodyRoom.during(caller.userId, stagedBytes, async () => {
+        const order = await asInput(() => withStaged(ctx.db, sent, transfer, stagedBytes));
+        if (attachedBytes(order) > LIMITS.mailAttachmentBytes) {
+          refuse('attachments_too_large');
+        }
+        const attempt = { associationId, id: order.id, attempt: order.attempt };
+        await outbox.send(attempt, body.length + stagedBytes, () => enqueue(ctx, caller, order));
+      });
+      if (transfer) {
+        await dropTransfer(ctx.db, transfer);
       }
     },
     { bodyLimit: LIMITS.mailAttachmentBytes + SEND_HEAD_BYTES },

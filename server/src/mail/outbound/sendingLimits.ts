@@ -4,7 +4,7 @@ import { trySpend, usesLeft, type Allowance } from '../../db/allowance';
 import type { Locked } from '../../db/lock';
 import { refuse } from '../../http/refusal';
 import { DAY } from '../../time';
-import { asciiAddress } from './marker';
+import { asciiAddress } from '../asciiAddress';
 
 const CONTACT_MS = 365 * DAY;
 

@@ -2,7 +2,7 @@ import { isMarker, type Mailbox, type SendOrder, type SendOutcome } from '@beira
 import { Readable } from 'node:stream';
 import MailComposer from 'nodemailer/lib/mail-composer';
 import type { ServerContext } from '../../context';
-import { asciiAddress } from './marker';
+import { asciiAddress } from '../asciiAddress';
 import { failureOf, type RelayError } from './relayRefusal';
 
 export interface Letter extends Omit<SendOrder, 'writes'> {
