@@ -1,10 +1,11 @@
 import { viewerFor } from '@beiratsakte/protocol';
 import { useCallback, useState, type ReactElement } from 'react';
 import styled from 'styled-components/native';
-import { Icon, Text } from '../../components';
+import { Chip, Icon, Text } from '../../components';
 import { useCaseFile } from '../../hooks/useApp';
 import type { Item } from '../../stores/slices/records';
-import { RADIUS, THEMES } from '../../theme';
+import { RADIUS, THEMES, type Accent } from '../../theme';
+import { SmallPrint } from './SmallPrint';
 import { typeLabel } from './typeLabel';
 import { useFetched } from './useFetched';
 
@@ -41,6 +42,24 @@ const Sheet = styled.View`
   background-color: white;
 `;
 
+const Corner = styled.View`
+  position: absolute;
+  left: 6px;
+  bottom: 6px;
+  border-radius: ${RADIUS}px;
+  background-color: ${({ theme }) => theme.card};
+`;
+
+/** Members know Office files by their programs, not by their endings. */
+function chipOf(item: Item<'documents'>): { accent: Accent; label: string } {
+  if (/wordprocessingml|ms-word/.test(item.mimeType)) {
+    return { accent: 'blue', label: 'Word' };
+  }
+  return /spreadsheetml|ms-excel/.test(item.mimeType)
+    ? { accent: 'green', label: 'Excel' }
+    : { accent: 'grey', label: typeLabel(item) };
+}
+
 interface TilePictureProps {
   item: Item<'documents'>;
   marked?: boolean;
@@ -49,9 +68,12 @@ interface TilePictureProps {
 /** A document's thumbnail or first page, or else a label. */
 export function TilePicture({ item, marked = false }: TilePictureProps): ReactElement {
   const { previews } = useCaseFile().documents;
-  const { value: uri } = useFetched(
-    // eslint-disable-next-line react-hooks/exhaustive-deps -- only these change the picture
-    useCallback((signal) => previews.open(item, signal), [item.id, item.thumbnailKey]),
+  const { value: [uri, lines = []] = [] } = useFetched(
+    useCallback(
+      (signal) => Promise.all([previews.open(item, signal), previews.firstLines(item)]),
+      // eslint-disable-next-line react-hooks/exhaustive-deps -- only these change the picture
+      [item.id, item.thumbnailKey, item.textKey, !item.textIndex],
+    ),
   );
   const [failed, setFailed] = useState<string>();
   const source = uri && uri !== failed ? { uri } : null;
@@ -61,7 +83,17 @@ export function TilePicture({ item, marked = false }: TilePictureProps): ReactEl
 
   return (
     <Frame $marked={marked} aria-hidden pointerEvents="none">
-      {!source && (
+      {lines.length > 0 && (
+        <>
+          <Sheet>
+            <SmallPrint lines={lines} />
+          </Sheet>
+          <Corner>
+            <Chip {...chipOf(item)} />
+          </Corner>
+        </>
+      )}
+      {!source && lines.length === 0 && (
         <>
           <Icon name={locked ? 'lock' : icon} size={36} />
           <Text variant="chip" tone="second" numberOfLines={1} maxFontSizeMultiplier={1.2}>

@@ -52,10 +52,10 @@ export class Documents implements SyncFeature {
   ) {
     const blobs = (this.blobs = new Blobs(context));
     this.scratch = new Scratch(context);
-    this.previews = new Previews(blobs);
     this.pictures = new Pictures(context.platform.media, this.scratch);
     this.uploads = new Uploads(context, sync, blobs);
     this.texts = new DocumentTexts(context, sync, blobs, this.uploads);
+    this.previews = new Previews(blobs, this.texts);
     this.thumbnails = new AttachmentThumbnails(context, blobs, this.pictures, this.uploads);
     this.thumbnails.watch();
     dropUnusedBlobs(context, blobs);
