@@ -2,7 +2,9 @@ import { EventEmitter } from 'node:events';
 import { text } from 'node:stream/consumers';
 import NodeSocket from 'ws';
 import type {
+  BytesReply,
   HttpReply,
+  HttpRequest,
   Network,
   OnProgress,
   TextRequest,
@@ -60,6 +62,18 @@ export class NodeNetwork implements Network {
   async fetch(url: string, { onProgress, ...request }: TextRequest): Promise<HttpReply> {
     const response = await this.send(url, request);
     return { status: response.status, body: await text(bodyOf(response, onProgress)) };
+  }
+
+  async fetchBytes({ url, ...request }: HttpRequest, onProgress: OnProgress): Promise<BytesReply> {
+    const response = await this.send(url, request);
+    if (response.status !== 200) {
+      return { status: response.status, body: await response.text() };
+    }
+    const chunks: Uint8Array[] = [];
+    for await (const chunk of bodyOf(response, onProgress)) {
+      chunks.push(chunk);
+    }
+    return { status: 200, body: '', bytes: Buffer.concat(chunks) };
   }
 
   openSocket(url: string): WebSocket {

@@ -1,6 +1,7 @@
 import { asSource, concat } from '@beiratsakte/protocol';
 import type { FileStore } from '../../src/platform/types';
 import { whenAborted } from '../../src/services/tasking/abort';
+import { fetchBytes } from './fetchBytes';
 import { openShelf } from './shelf';
 
 const shelf = openShelf('files');
@@ -79,20 +80,11 @@ export const browserFiles: FileStore = {
     return { status: request.status, body: request.responseText };
   },
 
-  async download({ url, ...request }, path, onProgress) {
-    const response = await fetch(url, request);
-    if (response.status !== 200) {
-      return { status: response.status, body: await response.text() };
+  async download(request, path, onProgress) {
+    const { bytes, ...reply } = await fetchBytes(request, onProgress);
+    if (bytes) {
+      await shelf.set(path, bytes);
     }
-    let received = 0;
-    const counter = new TransformStream<Uint8Array, Uint8Array>({
-      transform(chunk, next) {
-        onProgress((received += chunk.length));
-        next.enqueue(chunk);
-      },
-    });
-    const whole = await new Response(response.body?.pipeThrough(counter)).arrayBuffer();
-    await shelf.set(path, new Uint8Array(whole));
-    return { status: 200, body: '' };
+    return reply;
   },
 };

@@ -1,6 +1,7 @@
 import { languageOf } from '../../src/i18n';
 import { fetchText } from '../../src/platform/fetchText';
 import type { Platform, Unsubscribe } from '../../src/platform/types';
+import { fetchBytes } from './fetchBytes';
 import { browserFiles } from './files';
 import { openHiddenPage } from './hiddenPage';
 import { browserMedia } from './media';
@@ -33,6 +34,7 @@ export const browserPlatform: Platform = {
   },
   network: {
     fetch: fetchText,
+    fetchBytes,
     openSocket: (url) => new WebSocket(url),
     onChange: (listener) => on(['online', 'offline'], listener),
   },

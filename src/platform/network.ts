@@ -1,5 +1,6 @@
 import NetInfo from '@react-native-community/netinfo';
 import { fetchText } from './fetchText';
+import { fetchBytes } from './transfers';
 import type { Network } from './types';
 
 // By default the library keeps asking a Google server whether the internet can be reached.
@@ -7,6 +8,7 @@ NetInfo.configure({ reachabilityShouldRun: () => false });
 
 export const network: Network = {
   fetch: fetchText,
+  fetchBytes,
   openSocket: (url) => new WebSocket(url),
 
   onChange(listener) {

@@ -1,10 +1,12 @@
+import { fromUtf8 } from '@beiratsakte/protocol';
 import { readFile, stat } from '@dr.pogodin/react-native-fs';
 import BlobUtil, { type FetchBlobResponse, type StatefulPromise } from 'react-native-blob-util';
+import { toByteArray } from 'react-native-quick-base64';
 import { Problem } from '../services/problem';
 import { whenAborted } from '../services/tasking/abort';
 import { locate } from './folders';
 import { withPartialFile } from './partialFile';
-import type { HttpReply, HttpRequest, OnProgress } from './types';
+import type { BytesReply, HttpReply, HttpRequest, OnProgress } from './types';
 
 // Not through react-native-fs: on iOS a broken-off download of its can stay pending for ever.
 type Transfer = StatefulPromise<FetchBlobResponse>;
@@ -62,4 +64,19 @@ export function download(
     await keep();
     return { status, body: '' };
   });
+}
+
+export async function fetchBytes(
+  { url, method, headers, signal }: HttpRequest,
+  onProgress: OnProgress,
+): Promise<BytesReply> {
+  const response = await untilAborted(signal, () =>
+    BlobUtil.config({})
+      // Without this header the library hands over as text whatever happens to be valid UTF-8.
+      .fetch(method as Method, url, { ...headers, 'RNFB-Response': 'base64' })
+      .progress((received) => onProgress(Number(received))),
+  );
+  const { status } = response.info();
+  const bytes = toByteArray(await response.base64());
+  return status === 200 ? { status, body: '', bytes } : { status, body: fromUtf8(bytes) };
 }

@@ -32,6 +32,11 @@ export interface HttpReply {
   body: string;
 }
 
+export interface BytesReply extends HttpReply {
+  /** What a reply with status 200 holds. */
+  bytes?: Uint8Array;
+}
+
 export type OnProgress = (bytesDone: number) => void;
 
 /** Files under the app's own folder, named by relative paths. Folders are made as needed. */
@@ -68,6 +73,8 @@ export interface TextRequest extends Omit<HttpRequest, 'url'> {
 export interface Network {
   /** Rejects only when no whole reply arrives. */
   fetch(url: string, request: TextRequest): Promise<HttpReply>;
+  /** Like a download, but into memory, and so only for a megabyte or two. */
+  fetchBytes(request: HttpRequest, onProgress: OnProgress): Promise<BytesReply>;
   openSocket(url: string): WebSocket;
   /** Fires when the connection is lost or comes back. */
   onChange(listener: () => void): Unsubscribe;

@@ -14,10 +14,13 @@ import { ZipWriter } from '../../src/services/export/zipWriter';
 import { test } from '../mail/board';
 import { output, unpacked } from '../support/export';
 import { blobFiles, untilDelivery } from '../support/mail';
+import { removeForGood } from '../support/trash';
 
 startI18n('de');
 
 const MARKUP = '<img src=x onerror="alert(1)"> & $t(cancel) {{x}}';
+// More than one block of the archive's format.
+const LONG = 'Ohne Thema, äußerst lang.'.repeat(3000);
 const noise = (size) => Buffer.concat([Buffer.alloc(16), randomBytes(size)]);
 const copiesOn = (phone) =>
   existsSync(join(phone.folder, 'scratch'))
@@ -56,7 +59,7 @@ describe.skipIf(!hasReaders())('read with unzip', () => {
       envelope: { from: MANAGEMENT, to: anna.board.inboundAddress },
     });
     await mail.attach(arrived.id, topicId);
-    await receive({ from: MANAGEMENT, subject: 'Noch im Eingang', text: 'Ohne Thema' });
+    await receive({ from: MANAGEMENT, subject: 'Noch im Eingang', text: LONG });
     await topics.addNote(topicId, `Notiz ${MARKUP}`);
     await topics.rename(topicId, `Thema ${MARKUP}`);
     await meetings.create({ date: '2026-06-10', location: `Saal ${MARKUP}`, circular: true });
@@ -88,7 +91,7 @@ describe.skipIf(!hasReaders())('read with unzip', () => {
     for (const start of ['Grüße', 'Notiz', 'Thema', 'Saal']) {
       expect(text).toContain(`${start} ${MARKUP}`);
     }
-    expect(text).toContain('Ohne Thema');
+    expect(text).toContain(LONG);
     expect(text).toContain('Umlaufbeschluss · 10. Juni 2026');
     expect(text).not.toContain('Verworfen');
     expect(DomUtils.getElementsByTagName('img', page)).toEqual([]);
@@ -123,6 +126,48 @@ describe.skipIf(!hasReaders())('read with unzip', () => {
       'Da.dwg',
       'Fort.dwg',
     ]);
+  });
+
+  test('a line that drops on the way costs no file', async ({ world, anna }) => {
+    const bernd = await world.member(anna, 'Bernd Roth');
+    const contents = [noise(9), noise(3_000_000), ...Array.from({ length: 8 }, () => noise(99))];
+    for (const bytes of contents) {
+      await anna.file.documents.add({ name: 'Plan.dwg', bytes });
+    }
+    await anna.file.sync.refresh();
+    await bernd.file.sync.refresh();
+    await anna.client.stop();
+
+    let drops = 0;
+    const { path, gaps } = await bernd.file.exports.wholeFile({
+      signal: new AbortController().signal,
+      onStep() {
+        bernd.network.intercept ??= (request, pass) =>
+          request.path.startsWith('/files/') && ++drops <= 6
+            ? Promise.reject(new TypeError('Network request failed'))
+            : pass();
+      },
+    });
+    expect([gaps, drops > 6]).toEqual([[], true]);
+    const files = [...unpacked(join(bernd.folder, path)).values()];
+    expect(contents.filter((bytes) => !files.some((file) => file.equals(bytes)))).toEqual([]);
+  });
+
+  test('an original that was deleted for good is not missed, and the page says so', async ({
+    anna,
+    topicId,
+    receive,
+  }) => {
+    const attachments = [{ filename: 'Liste.txt', content: 'Namen' }];
+    const arrived = await receive({ subject: 'Schlüssel', text: 'Anbei', attachments });
+    await anna.file.mail.attach(arrived.id, topicId);
+    await anna.file.sync.refresh();
+    await removeForGood(anna, [arrived.attachments[0].id]);
+    await anna.file.sync.refresh();
+
+    const { files, gaps, text } = await exported(anna);
+    expect([gaps, [...files.keys()]]).toEqual([[], ['index.html']]);
+    expect(text).toMatch(/Das Original wurde zusammen mit einem Anhang gelöscht\.\s*Anbei/);
   });
 
   test('an archive can hold more than 65,535 files', async ({ anna }) => {

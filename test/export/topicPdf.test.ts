@@ -6,6 +6,7 @@ import { startI18n } from '../../src/i18n';
 import { test } from '../mail/board';
 import { output, pdfText } from '../support/export';
 import { refuseAtRelay, untilDelivery } from '../support/mail';
+import { JUNE, addItem } from '../support/meetings';
 import { keyringOf } from '../support/world';
 
 startI18n('de');
@@ -48,6 +49,14 @@ describe.skipIf(!hasReaders())('read with Poppler', () => {
     });
     await mail.attach(arrived.id, topicId);
     await topics.addNote(topicId, 'Nur für uns', '2020-05-04');
+    await addItem(anna, await anna.file.meetings.create(JUNE), {
+      title: 'Trocknung',
+      topicIds: [topicId],
+      resolutionText: 'Wird beauftragt.',
+      votesFor: '12',
+      votesAgainst: '3',
+      outcome: 'adopted',
+    });
     await sync.refresh();
     const accept = refuseAtRelay(world, 550);
     await untilDelivery(anna, await mail.send(letter), 'refused');
@@ -57,6 +66,9 @@ describe.skipIf(!hasReaders())('read with Poppler', () => {
     expect(gaps).toEqual([]);
     expect(text).toMatch(
       /Wasserschaden Status: .*Gutachter anrufen · fällig am 03\.02\.2031.*Anlage 1: Wand\.jpg.*E-Mail erhalten Befund.*> Zitat am Ende.*Versand nicht bestätigt.*Bitte beauftragen Sie.*Anlagen Anlage 1 Wand\.jpg.*Anlage 2 Angebot\.txt/,
+    );
+    expect(text).toContain(
+      'Beschlüsse 10.06.2026 Versammlung · TOP 1 Trocknung Angenommen · Ja: 12 · Nein: 3 · nach Köpfen Wird beauftragt. Verlauf',
     );
     expect(text.match(/Wort\d+/g).join(' ')).toBe(long);
     expect(text).not.toContain('Nur für uns');

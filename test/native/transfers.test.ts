@@ -5,6 +5,7 @@ import { createServer } from 'node:http';
 import { buffer } from 'node:stream/consumers';
 import { disk } from 'react-native-blob-util';
 import { files } from '../../src/platform/files';
+import { fetchBytes } from '../../src/platform/transfers';
 import { Api } from '../../src/services/api/api';
 
 const BLOB = randomBytes(300_000);
@@ -64,6 +65,13 @@ test('a refused download returns the refusal and leaves no file', async () => {
     body: REFUSAL,
   });
   expect(await leftOnDisk()).toEqual([]);
+});
+
+test('a download into memory gives the bytes, or the refusal as text', async () => {
+  answer = (_, response) => response.end(BLOB);
+  expect(BLOB.equals((await fetchBytes(call('GET'), jest.fn())).bytes)).toBe(true);
+  answer = (_, response) => response.writeHead(404).end(REFUSAL);
+  expect(await fetchBytes(call('GET'), jest.fn())).toEqual({ status: 404, body: REFUSAL });
 });
 
 test('a download that breaks off leaves no file', async () => {

@@ -13,7 +13,7 @@ export const exportTexts = defineTexts(
     topic: {
       title: 'Export as PDF',
       header: 'Topic as PDF',
-      text: 'Status, tasks and the dated history, with whole mails, photos and a list of attachments.',
+      text: 'Status, tasks, resolutions and the dated history, with whole mails, photos and a list of attachments.',
       notes: 'Include the board’s notes',
       start: 'Create PDF',
     },
@@ -73,6 +73,7 @@ export const exportTexts = defineTexts(
       enclosed: 'Attached mail',
       failsDmarc: 'The sender is not confirmed and may be forged.',
       flawed: 'The original holds more than is shown here.',
+      originalDeleted: 'The original was deleted along with an attachment.',
       textMissing: 'The text of this mail could not be fetched.',
       eml: 'Open the mail (.eml)',
       edited: 'Edited on {{day}}',
@@ -92,7 +93,7 @@ export const exportTexts = defineTexts(
     topic: {
       title: 'Als PDF exportieren',
       header: 'Thema als PDF',
-      text: 'Status, Aufgaben und der Verlauf nach Datum, mit ganzen E-Mails, Fotos und einer Liste der Anlagen.',
+      text: 'Status, Aufgaben, Beschlüsse und der Verlauf nach Datum, mit ganzen E-Mails, Fotos und einer Liste der Anlagen.',
       notes: 'Notizen des Beirats aufnehmen',
       start: 'PDF erstellen',
     },
@@ -152,6 +153,7 @@ export const exportTexts = defineTexts(
       enclosed: 'Angehängte E-Mail',
       failsDmarc: 'Der Absender ist nicht bestätigt und kann gefälscht sein.',
       flawed: 'Das Original enthält mehr, als hier steht.',
+      originalDeleted: 'Das Original wurde zusammen mit einem Anhang gelöscht.',
       textMissing: 'Der Text dieser E-Mail konnte nicht geladen werden.',
       eml: 'E-Mail öffnen (.eml)',
       edited: 'Geändert am {{day}}',

@@ -5,6 +5,7 @@ import { Button, EmptyState, Link, Row, Screen, Separator, Stack, Text } from '.
 import { useAppState } from '../../hooks/useApp';
 import { formatDate } from '../../i18n/format';
 import type { ScreenProps } from '../../navigation/types';
+import { meetingKind } from '../../services/meetings/agenda';
 import { GUTTER } from '../../theme';
 import { RowState } from '../topics/RowState';
 import { AgendaCard } from './AgendaCard';
@@ -44,7 +45,7 @@ export function MeetingDetailScreen({
     );
   }
 
-  const kind = meeting.circular ? 'circular' : 'meeting';
+  const kind = meetingKind(meeting);
   const editItem = (itemId?: string): void =>
     navigation.navigate('EditAgendaItem', { meetingId, itemId });
 

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Link, Row, useFeedback } from '../../components';
 import { useAppState } from '../../hooks/useApp';
-import type { Meeting } from '../../services/meetings/agenda';
+import { meetingKind, type Meeting } from '../../services/meetings/agenda';
 import { FILE_ROLES, fileIdsOf } from '../../services/meetings/meetingFiles';
 import { DocumentLink } from '../files/DocumentLink';
 
@@ -13,7 +13,7 @@ export function MeetingFiles({ meeting }: { meeting: Meeting }): ReactElement {
   const navigation = useNavigation();
   const { choose } = useFeedback();
   const documents = useAppState((state) => state.records.documents);
-  const kind = meeting.circular ? 'circular' : 'meeting';
+  const kind = meetingKind(meeting);
   const groups = FILE_ROLES.map((role) => ({
     role,
     label: t(`${kind}.files.${role}`),

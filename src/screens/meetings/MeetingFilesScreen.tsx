@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { Button, Screen } from '../../components';
 import { useAppState, useCaseFile } from '../../hooks/useApp';
 import type { ScreenProps } from '../../navigation/types';
+import { meetingKind } from '../../services/meetings/agenda';
 import { fileIdsOf } from '../../services/meetings/meetingFiles';
 import { DocumentChooser } from '../files/DocumentChooser';
 
@@ -26,7 +27,7 @@ export function MeetingFilesScreen({
   };
   return (
     <Screen
-      title={t(`${meeting?.circular ? 'circular' : 'meeting'}.files.${role}`)}
+      title={t(`${meetingKind(meeting)}.files.${role}`)}
       layout="fixed"
       footer={<Button label={t('common:save')} onPress={save} />}
     >

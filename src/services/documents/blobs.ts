@@ -15,12 +15,23 @@ import type { FileStore } from '../../platform/types';
 import type { CaseFileContext } from '../context';
 import { logFailure } from '../failureLog';
 import { Problem, isProblem } from '../problem';
-import { downloadInPieces, downloadTo } from '../transfers/download';
+import { downloadInPieces, downloadTo, downloadToMemory } from '../transfers/download';
 import type { TransferOptions } from '../transfers/stepByStep';
 import { ResumableUpload } from '../transfers/upload';
 import type { BlobRef } from './blobRef';
 
 const placeOf = (storageKey: string): Place => ['blob', storageKey];
+
+/** Puts the failures of a download, and of its checks, in a member's terms. */
+async function downloaded(opening: Promise<Uint8Array | null>): Promise<Uint8Array> {
+  const plain = await opening.catch((error: unknown) => {
+    throw isProblem(error, 'not_found') ? new Problem('blob_missing') : error;
+  });
+  if (!plain) {
+    throw new Problem('file_unverifiable');
+  }
+  return plain;
+}
 
 /** This phone's copies of blobs, exactly as the server stores them, and their way to and from it. */
 export class Blobs {
@@ -73,16 +84,14 @@ export class Blobs {
     const mutex = this.readers.get(blob.storageKey) ?? new Mutex();
     this.readers.set(blob.storageKey, mutex);
     return mutex.runExclusive(async () => {
-      const plain =
-        (await this.readCopy(blob)) ??
-        (await this.download(blob, options).catch((error: unknown) => {
-          throw isProblem(error, 'not_found') ? new Problem('blob_missing') : error;
-        }));
-      if (!plain) {
-        throw new Problem('file_unverifiable');
-      }
-      return plain;
+      return (await this.readCopy(blob)) ?? downloaded(this.download(blob, options));
     });
+  }
+
+  /** Downloads the plaintext, and keeps no copy. */
+  fetchOnce(blob: BlobRef, underWay: boolean): Promise<Uint8Array> {
+    const sealed = downloadToMemory(this.context, blob, underWay);
+    return downloaded(sealed.then((bytes) => this.open(blob, bytes)));
   }
 
   /** Like `read`, but null in place of a download. */

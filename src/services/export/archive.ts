@@ -5,12 +5,13 @@ import type { Records } from '../../stores/slices/records';
 import { partsOf } from '../documents/blobRef';
 import type { SentMail } from '../mail/delivery';
 import { Problem } from '../problem';
-import { sentFiles } from './chronicle';
+import { hasOriginal, sentFiles } from './chronicle';
 import { sentAsEml, type Enclosure } from './eml';
 import { writeIndexPage } from './indexPage';
 import type { Job } from './job';
 import { pathMaker } from './names';
-import { ZipWriter } from './zipWriter';
+import { readAhead } from './readAhead';
+import { ZipWriter, type Write } from './zipWriter';
 
 /** A document or mail that becomes a file of the archive. */
 interface Source {
@@ -21,9 +22,6 @@ interface Source {
   sizeBytes: number;
   read(): Promise<Uint8Array>;
 }
-
-/** What is fetched ahead of the writing. It hides the line's delay, and bounds the memory. */
-const AHEAD = { files: 6, bytes: 16 * 2 ** 20 };
 
 const mailName = (at: number, subject: string): string => `${`${toDay(at)} ${subject}`.trim()}.eml`;
 
@@ -72,55 +70,46 @@ function sourcesOf(job: Job): Source[] {
     sizeBytes: item.sizeBytes,
     read: () => job.read(item),
   }));
-  const received = [...inboundMails.values()].flatMap((mail) => {
-    const { at } = authorshipOf(mail);
-    return partsOf({ ...mail, attachments: [] }).map((original): Source => ({
-      id: mail.id,
-      folder: 'received',
-      name: mailName(at, mail.subject),
-      at,
-      sizeBytes: original.sizeBytes,
-      read: () => job.read(original),
-    }));
-  });
+  const received = [...inboundMails.values()]
+    .filter((mail) => hasOriginal(job, mail))
+    .flatMap((mail) => {
+      const { at } = authorshipOf(mail);
+      return partsOf({ ...mail, attachments: [] }).map((original): Source => ({
+        id: mail.id,
+        folder: 'received',
+        name: mailName(at, mail.subject),
+        at,
+        sizeBytes: original.sizeBytes,
+        read: () => job.read(original),
+      }));
+    });
   const sent = [...outboundMails.values()].map((mail) => sentSource(job, mail));
   return [...files, ...received, ...sent].sort((a, b) => a.at - b.at || (a.id < b.id ? -1 : 1));
 }
 
-export async function writeArchive(job: Job): Promise<void> {
-  const zip = new ZipWriter(job.write, job.pace);
+export async function writeArchive(job: Job, sink: Write): Promise<void> {
+  const zip = new ZipWriter(sink, job.pace);
   const sources = sourcesOf(job);
   const total = sources.length + job.state.records.topics.size;
   let done = 0;
   const step = (): void => job.onStep(++done, total);
   const pathFor = pathMaker();
   const paths = new Map<string, string>();
-  const ahead: (Source & { fetching: Promise<Uint8Array | null> })[] = [];
 
-  const writeWhile = async (crowded: () => boolean): Promise<void> => {
-    for (let next; crowded() && (next = ahead.shift());) {
-      const bytes = await next.fetching;
+  await readAhead(
+    sources,
+    ({ name, read }) => job.attempt(name, read),
+    async (bytes, { id, folder, name, at }) => {
       await job.pace();
       if (bytes) {
-        const path = pathFor(i18next.t(`export:folders.${next.folder}`), next.name);
-        await zip.add(path, next.at, bytes);
-        paths.set(next.id, path);
+        const path = pathFor(i18next.t(`export:folders.${folder}`), name);
+        await zip.add(path, at, bytes);
+        paths.set(id, path);
       }
       step();
-    }
-  };
-  try {
-    for (const source of sources) {
-      await writeWhile(
-        () => ahead.length >= AHEAD.files || sumOf([...ahead, source]) > AHEAD.bytes,
-      );
-      ahead.push({ ...source, fetching: job.attempt(source.name, source.read) });
-    }
-    await writeWhile(() => true);
-  } finally {
-    // A download that ended after the clean-up would make the folder anew.
-    await Promise.all(ahead.map(({ fetching }) => fetching));
-  }
+    },
+    ({ sizeBytes }) => sizeBytes,
+  );
   await zip.addText('index.html', job.startedAt, (write) =>
     writeIndexPage(job, paths, write, step),
   );

@@ -4,6 +4,8 @@ import { formatDate } from '../../i18n/format';
 import type { Item, MailItem, Records } from '../../stores/slices/records';
 import { contentFiles } from '../mail/attachments';
 import { outcomesOf, type SentMail } from '../mail/delivery';
+import type { AgendaItem, Meeting } from '../meetings/agenda';
+import { VOTE_SIDES, formatVotes, hasVotes, voteCount } from '../meetings/votes';
 import { shownAt } from '../topics/history';
 import { assigneeOf, contentOf } from '../topics/reading';
 import type { Job } from './job';
@@ -63,6 +65,10 @@ const wholeText = ({ body, enclosed = [] }: InboundMail): string =>
     ]),
   ].join('\n\n');
 
+/** It is deleted along with any attachment that is deleted for good. */
+export const hasOriginal = ({ state }: Job, { id }: MailItem): boolean =>
+  !state.records.mailMarks.get(id)?.withoutOriginal;
+
 export async function receivedMail(job: Job, mail: MailItem): Promise<Happening> {
   const { from, at, forwardedBy } = authorshipOf(mail);
   const when = formatDate(at, 'dateTime');
@@ -82,6 +88,7 @@ export async function receivedMail(job: Job, mail: MailItem): Promise<Happening>
       ...route,
       mail.failsDmarc && t('export:page.failsDmarc'),
       mail.flaw && t('export:page.flawed'),
+      !hasOriginal(job, mail) && t('export:page.originalDeleted'),
       !whole && t('export:page.textMissing'),
     ),
     text: whole ? wholeText(whole) : undefined,
@@ -108,7 +115,6 @@ const sentMail = (job: Job, mail: SentMail, actor: string): Partial<Happening> =
 });
 
 export async function happeningOf(job: Job, entry: Entry): Promise<Happening> {
-  await job.pace();
   const { inboundMails, outboundMails, documents } = job.state.records;
   const { kind, payload } = entry;
   const id = entry.refId ?? '';
@@ -169,3 +175,18 @@ export const taskLines = (job: Job, topicId: string): { mark: string; text: stri
     );
     return { mark: task.done ? '☑' : '☐', text: parts.join(' · ') };
   });
+
+/** An agenda item's outcome, and its votes with their basis. */
+export function voteLine({ context }: Job, item: AgendaItem): string {
+  const counts = VOTE_SIDES.map((side) => {
+    const count = voteCount(item, side);
+    return (
+      count && `${t(`meetings:side.${side}`)}: ${formatVotes(count, context.platform.language)}`
+    );
+  });
+  const basis = hasVotes(item) && t(`meetings:basis.${item.voteBasis}`);
+  return present(t(`meetings:outcome.${item.outcome}`), ...counts, basis).join(' · ');
+}
+
+export const itemNumber = ({ circular }: Meeting, number: number): string =>
+  t(circular ? 'meetings:circular.number' : 'meetings:item.number', { number });

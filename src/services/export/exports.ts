@@ -1,10 +1,12 @@
 import { toDay } from '../../i18n/format';
 import type { CaseFileContext } from '../context';
-import { logFailure } from '../failureLog';
 import { Problem } from '../problem';
 import { childController, whenAborted } from '../tasking/abort';
 import { writeArchive } from './archive';
 import { Job, type Gap, type OnStep } from './job';
+import { safeName } from './names';
+import { Output } from './output';
+import type { Write } from './zipWriter';
 
 export interface ExportOptions {
   /** Aborting cancels the work, and later removes the finished file. */
@@ -35,9 +37,9 @@ export class Exports {
       throw new Problem('not_found');
     }
     const name = `${topic.title} ${toDay(this.context.platform.now())}.pdf`;
-    return this.run(name, 'application/pdf', options, async (job) => {
-      const { writeTopicPdf } = await import('./pdf/topicPdf');
-      await writeTopicPdf(job, topic, options.withNotes);
+    return this.run(name, 'application/pdf', options, async (job, write) => {
+      const { topicAsPdf } = await import('./pdf/topicPdf');
+      await write(await topicAsPdf(job, topic, options.withNotes));
     });
   }
 
@@ -45,22 +47,21 @@ export class Exports {
     wanted: string,
     mimeType: string,
     options: ExportOptions,
-    fill: (job: Job) => Promise<void>,
+    fill: (job: Job, write: Write) => Promise<void>,
   ): Promise<Exported> {
     const { signal } = childController(this.context.signal, options.signal);
-    const job = new Job({ ...this.context, signal }, wanted, options.onStep);
-    const remove = (): Promise<void> =>
-      this.context.platform.files.remove(job.folder).catch(logFailure('export.remove'));
+    const job = new Job({ ...this.context, signal }, options.onStep);
+    const name = safeName(wanted);
+    const output = new Output(this.context.platform.files, name, job.pace);
     try {
-      await fill(job);
-      await job.flush();
+      await fill(job, output.write);
+      await output.close();
       await job.pace();
     } catch (error) {
-      await remove();
+      await output.remove();
       throw error;
     }
-    whenAborted(signal, remove);
-    const { path, name, sizeBytes, gaps } = job;
-    return { path, name, mimeType, sizeBytes, gaps };
+    whenAborted(signal, output.remove);
+    return { path: output.path, name, mimeType, sizeBytes: output.sizeBytes, gaps: job.gaps };
   }
 }

@@ -7,7 +7,8 @@ type Value = Html | string | false | null | undefined | readonly Value[];
 
 function sourceOf(value: Value): string {
   if (typeof value === 'string') {
-    return value.replace(/[&<>"']/g, (sign) => `&#${sign.charCodeAt(0)};`);
+    // A ">" opens nothing, and quoted mail is full of them.
+    return value.replace(/[&<"']/g, (sign) => `&#${sign.charCodeAt(0)};`);
   }
   return value instanceof Html ? value.source : (value || []).map(sourceOf).join('');
 }

@@ -3,22 +3,29 @@ import i18next from 'i18next';
 import { formatDate, formatSize } from '../../i18n/format';
 import type { Item } from '../../stores/slices/records';
 import { dateOf } from '../documents/groups';
-import { agendaOf, newestFirst, type AgendaItem, type Meeting } from '../meetings/agenda';
+import {
+  agendaOf,
+  meetingKind,
+  newestFirst,
+  type AgendaItem,
+  type Meeting,
+} from '../meetings/agenda';
 import { FILE_ROLES, fileIdsOf } from '../meetings/meetingFiles';
-import { VOTE_SIDES, formatVotes, hasVotes, voteCount } from '../meetings/votes';
 import {
   asOf,
   happeningOf,
   historyOf,
-  present,
+  itemNumber,
   receivedMail,
   statusLine,
   taskLines,
+  voteLine,
   type Happening,
   type NamedFile,
 } from './chronicle';
 import { markup, pageHead, type Html } from './html';
 import type { Job } from './job';
+import { readAhead } from './readAhead';
 import type { Write } from './zipWriter';
 
 /** Where each document and mail lies in the archive, by its id. */
@@ -52,26 +59,19 @@ function card(paths: Paths, happening: Happening): Html {
   ]}</article>\n`;
 }
 
-function agendaCard({ state, context }: Job, item: AgendaItem, number: string): Html {
-  const votes = VOTE_SIDES.map((side) => {
-    const count = voteCount(item, side);
-    return (
-      count && `${t(`meetings:side.${side}`)}: ${formatVotes(count, context.platform.language)}`
-    );
-  });
+function agendaCard(job: Job, item: AgendaItem, number: string): Html {
   return markup`<article>${[
-    quiet(`${number} · ${t(`meetings:outcome.${item.outcome}`)}`),
+    quiet(number),
     markup`<h4>${item.title}</h4>`,
     item.resolutionText && markup`<p class="text">${item.resolutionText}</p>`,
-    hasVotes(item) && quiet(present(...votes, t(`meetings:basis.${item.voteBasis}`)).join(' · ')),
-    list(item.topicIds.flatMap((id) => state.records.topics.get(id) ?? []).map(topicLink)),
+    quiet(voteLine(job, item)),
+    list(item.topicIds.flatMap((id) => job.state.records.topics.get(id) ?? []).map(topicLink)),
   ]}</article>\n`;
 }
 
 function meetingSection(job: Job, paths: Paths, meeting: Meeting): Html {
   const { agendaItems, documents } = job.state.records;
-  const kind = meeting.circular ? 'circular' : 'meeting';
-  const numbering = meeting.circular ? 'meetings:circular.number' : 'meetings:item.number';
+  const kind = meetingKind(meeting);
   const title = `${t(`meetings:${kind}.title`)} · ${formatDate(meeting.date, 'long')}`;
   const files = FILE_ROLES.flatMap((role) =>
     fileIdsOf(meeting, role)
@@ -82,7 +82,7 @@ function meetingSection(job: Job, paths: Paths, meeting: Meeting): Html {
     quiet(meeting.location),
     list(files),
     agendaOf(agendaItems, meeting.id).map((item, at) =>
-      agendaCard(job, item, t(numbering, { number: at + 1 })),
+      agendaCard(job, item, itemNumber(meeting, at + 1)),
     ),
   ]}</section>\n`;
 }
@@ -102,6 +102,7 @@ export async function writeIndexPage(
 ): Promise<void> {
   const { records } = job.state;
   const put = (html: Html | false): Promise<void> => write(markup`${html}`.source);
+  const putCard = (happening: Happening): Promise<void> => put(card(paths, happening));
   const collator = new Intl.Collator(i18next.language);
   const topics = [...records.topics.values()].sort((a, b) => collator.compare(a.title, b.title));
   const filed = new Set(topics.flatMap(({ id }) => historyOf(job, id).map(({ refId }) => refId)));
@@ -136,9 +137,7 @@ export async function writeIndexPage(
   for (const { id, title, status } of topics) {
     const tasks = list(taskLines(job, id).map(({ mark, text }) => `${mark} ${text}`));
     await put(markup`<section id="${id}"><h3>${title}</h3>${quiet(statusLine(status))}${tasks}`);
-    for (const entry of historyOf(job, id)) {
-      await put(card(paths, await happeningOf(job, entry)));
-    }
+    await readAhead(historyOf(job, id), (entry) => happeningOf(job, entry), putCard);
     await put(markup`</section>\n`);
     step();
   }
@@ -153,9 +152,7 @@ export async function writeIndexPage(
   }
   for (const part of ['inbox', 'dismissed'] as const) {
     await put(heading(part));
-    for (const mail of content[part]) {
-      await put(card(paths, await receivedMail(job, mail)));
-    }
+    await readAhead(content[part], (mail) => receivedMail(job, mail), putCard);
   }
   await put(markup`${gapsCard(job.gaps.slice(gapsAtStart))}</html>\n`);
 }

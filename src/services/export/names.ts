@@ -5,14 +5,17 @@ const STEM_BYTES = 140;
 const FORBIDDEN = /[\p{Cc}\p{Cs}<>:"/\\|?*]/gu;
 const DEVICE = /^(con|prn|aux|nul|com\d|lpt\d) *(\.|$)/i;
 
+function cutToFit(stem: string): string {
+  let bytes = 0;
+  const fits = (letter: string): boolean => (bytes += toUtf8(letter).length) <= STEM_BYTES;
+  return toUtf8(stem).length <= STEM_BYTES ? stem : [...stem].filter(fits).join('');
+}
+
 /** One path segment that Windows, macOS and Linux all take. */
 export function safeName(name: string): string {
   const plain = name.replace(/\p{Cf}/gu, '').replace(/:?\s+/g, ' ');
   const { stem, ending } = splitName(plain.normalize('NFC').replace(FORBIDDEN, '_'));
-  let bytes = 0;
-  const fitting = [...stem].filter((letter) => (bytes += toUtf8(letter).length) <= STEM_BYTES);
-  const trimmed = fitting
-    .join('')
+  const trimmed = cutToFit(stem)
     .replace(/\.{2,}/g, '.')
     .replace(/^[. ]+|[. ]+$/g, '');
   return (!trimmed || DEVICE.test(trimmed) ? '_' : '') + trimmed + ending;

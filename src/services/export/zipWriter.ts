@@ -1,13 +1,13 @@
 import { concat, toUtf8 } from '@beiratsakte/protocol';
-import { ZipDeflate, ZipPassThrough } from 'fflate';
+import { crc32 } from './crc32';
 
 export type Write<T = Uint8Array> = (piece: T) => Promise<void>;
 
 interface Entry {
-  name: Uint8Array;
+  path: string;
   at: number;
   offset: number;
-  /** Deflated, with its sizes behind the data. */
+  /** With its sizes behind the data, which some readers allow only in the deflate format. */
   streamed: boolean;
   crc: number;
   packed: number;
@@ -17,18 +17,21 @@ interface Entry {
 const MAX_16 = 0xffff;
 const MAX_32 = 0xffffffff;
 const STEP_BYTES = 2 ** 18;
-const TEXT_STEP = 2 ** 15;
 // Without Unix as the maker, unzip reads names as a DOS code page.
 const MADE_BY = 0x032d;
 const PLAIN_FILE = 0o100644 * 2 ** 16;
 
-const little = (width: number) => (value: number) =>
-  Array.from({ length: width }, (_, at) => Math.floor(value / 256 ** at) % 256);
-const [u16, u32, u64] = [little(2), little(4), little(8)] as const;
+const u16 = (value: number): number[] => [value % 2 ** 8, Math.floor(value / 2 ** 8)];
+const u32 = (value: number): number[] =>
+  u16(value % 2 ** 16).concat(u16(Math.floor(value / 2 ** 16)));
+const u64 = (value: number): number[] =>
+  u32(value % 2 ** 32).concat(u32(Math.floor(value / 2 ** 32)));
 const record = (...fields: number[][]): Uint8Array =>
   new Uint8Array(([] as number[]).concat(...fields));
 
-const unsigned = (crc: number): number => (crc < 0 ? crc + 2 ** 32 : crc);
+/** The head of a block of the deflate format that holds its bytes as they are. */
+const plainBlock = (length: number, last = false): Uint8Array =>
+  record([Number(last)], u16(length), u16(MAX_16 - length));
 
 function dosTime(at: number): number[] {
   const date = new Date(Math.min(Math.max(at, Date.UTC(1980, 0, 2)), Date.UTC(2107, 0)));
@@ -40,28 +43,32 @@ function dosTime(at: number): number[] {
 
 const sizesOf = ({ crc, packed, size }: Entry): number[] => [crc, packed, size].flatMap(u32);
 
-const described = (entry: Entry): number[] => [
+const described = (entry: Entry, name: Uint8Array): number[] => [
   ...u16(entry.offset < MAX_32 ? 20 : 45),
   ...u16(entry.streamed ? 0x808 : 0x800),
   ...u16(entry.streamed ? 8 : 0),
   ...dosTime(entry.at),
   ...sizesOf(entry),
-  ...u16(entry.name.length),
+  ...u16(name.length),
 ];
 
 function directoryLine(entry: Entry): Uint8Array {
+  const name = toUtf8(entry.path);
   const extra = entry.offset < MAX_32 ? record() : record(u16(1), u16(8), u64(entry.offset));
   const head = record(
     u32(0x02014b50),
     u16(MADE_BY),
-    described(entry),
+    described(entry, name),
     [extra.length, 0, 0, 0].flatMap(u16),
     [PLAIN_FILE, Math.min(entry.offset, MAX_32)].flatMap(u32),
   );
-  return concat(head, entry.name, extra);
+  return concat(head, name, extra);
 }
 
-/** Writes an archive from front to back. fflate's own lacks ZIP64, and so breaks beyond 4 GB. */
+/**
+ * Writes an archive from front to back. fflate's own lacks ZIP64, and so breaks beyond 4 GB.
+ * Nothing is compressed: PDFs and photos do not shrink, and deflating is slow on a phone.
+ */
 export class ZipWriter {
   private readonly entries: Entry[] = [];
   private offset = 0;
@@ -71,42 +78,34 @@ export class ZipWriter {
     private readonly pace: () => Promise<void>,
   ) {}
 
-  /** Stored as it is: PDFs and photos do not shrink, and deflating is slow on a phone. */
   async add(path: string, at: number, bytes: Uint8Array): Promise<void> {
-    const checksum = new ZipPassThrough(path);
-    checksum.ondata = () => undefined;
-    for (let from = 0; from <= bytes.length; from += STEP_BYTES) {
-      checksum.push(bytes.subarray(from, from + STEP_BYTES), from + STEP_BYTES > bytes.length);
+    const size = bytes.length;
+    let crc = 0;
+    for (let from = 0; from < size; from += STEP_BYTES) {
+      crc = crc32(bytes.subarray(from, from + STEP_BYTES), crc);
       await this.pace();
     }
-    const { crc, size } = checksum;
-    await this.begin(path, { at, streamed: false, crc, packed: size, size });
+    await this.begin({ path, at, offset: this.offset, streamed: false, crc, packed: size, size });
     await this.write(bytes);
   }
 
   /** A text that is never in memory as a whole. */
   async addText(path: string, at: number, fill: Write<Write<string>>): Promise<void> {
-    const entry = await this.begin(path, { at, streamed: true, crc: 0, packed: 0, size: 0 });
+    const entry = { path, at, offset: this.offset, streamed: true, crc: 0, packed: 0, size: 0 };
+    await this.begin(entry);
     const start = this.offset;
-    const deflater = new ZipDeflate(path, { level: 1 });
-    const ready: Uint8Array[] = [];
-    deflater.ondata = (_, piece) => ready.push(piece);
-    const push = (text: string, last: boolean): Promise<void> => {
-      deflater.push(toUtf8(text), last);
-      return this.write(concat(...ready.splice(0)));
-    };
-    let waiting = '';
     await fill(async (text) => {
-      waiting += text;
-      if (waiting.length >= TEXT_STEP) {
-        await push(waiting, false);
-        waiting = '';
+      const bytes = toUtf8(text);
+      for (let from = 0; from < bytes.length; from += MAX_16) {
+        const block = bytes.subarray(from, from + MAX_16);
+        entry.crc = crc32(block, entry.crc);
+        entry.size += block.length;
+        await this.write(plainBlock(block.length));
+        await this.write(block);
       }
-      await this.pace();
     });
-    await push(waiting, true);
-    const { crc, size } = deflater;
-    Object.assign(entry, { crc: unsigned(crc), size, packed: this.offset - start });
+    await this.write(plainBlock(0, true));
+    entry.packed = this.offset - start;
     await this.write(record(u32(0x08074b50), sizesOf(entry)));
   }
 
@@ -126,11 +125,10 @@ export class ZipWriter {
     await this.write(record(u32(0x06054b50), u32(0), few, few, place, u16(0)));
   }
 
-  private async begin(path: string, facts: Omit<Entry, 'name' | 'offset'>): Promise<Entry> {
-    const entry = { ...facts, crc: unsigned(facts.crc), name: toUtf8(path), offset: this.offset };
+  private begin(entry: Entry): Promise<void> {
+    const name = toUtf8(entry.path);
     this.entries.push(entry);
-    await this.write(concat(record(u32(0x04034b50), described(entry), u16(0)), entry.name));
-    return entry;
+    return this.write(concat(record(u32(0x04034b50), described(entry, name), u16(0)), name));
   }
 
   private write(bytes: Uint8Array): Promise<void> {

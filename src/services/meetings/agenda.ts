@@ -11,6 +11,9 @@ const GAP = 1024;
 // Ids settle ties, and sort the same on every phone whatever its language.
 const compare = (a: string, b: string): number => Number(a > b) - Number(a < b);
 
+export const meetingKind = (meeting?: Pick<Meeting, 'circular'>): 'meeting' | 'circular' =>
+  meeting?.circular ? 'circular' : 'meeting';
+
 export const newestFirst = (meetings: Records['meetings']): Meeting[] =>
   [...meetings.values()].sort(
     (a, b) => compare(b.date, a.date) || b.createdAt - a.createdAt || compare(a.id, b.id),

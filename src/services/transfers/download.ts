@@ -1,4 +1,5 @@
 import { ROUTES, concat } from '@beiratsakte/protocol';
+import type { BytesReply } from '../../platform/types';
 import type { CaseFileContext } from '../context';
 import { stepByStep, type TransferOptions } from './stepByStep';
 
@@ -7,6 +8,9 @@ interface Download extends TransferOptions {
   /** Of the plaintext, so a little less than there is to fetch. */
   sizeBytes: number;
 }
+
+/** Bytes come from native code as one base64 text. */
+const PIECE_IN_MEMORY_BYTES = 2 ** 20;
 
 export async function downloadTo(
   { api, platform }: CaseFileContext,
@@ -50,4 +54,32 @@ export async function downloadInPieces(
     return takePiece();
   });
   return concat(...pieces);
+}
+
+/** Touches no disk. One that is `underWay` follows others, and waits as they would for a lost line. */
+export async function downloadToMemory(
+  context: CaseFileContext,
+  { storageKey, sizeBytes }: Download,
+  underWay: boolean,
+): Promise<Uint8Array> {
+  const { api, platform, signal } = context;
+  const pieces: Uint8Array[] = [];
+  let offset = 0;
+  const takePiece = async (): Promise<boolean> => {
+    const rest = sizeBytes - offset;
+    const portion = Math.min(api.line.portionOf(sizeBytes, offset) ?? rest, PIECE_IN_MEMORY_BYTES);
+    const length = portion < rest ? portion : undefined;
+    const { bytes = new Uint8Array() }: BytesReply = await api.transfer(
+      ROUTES.getFile,
+      { params: { id: storageKey }, query: { offset, length } },
+      { signal, fetchesBytes: portion },
+      (request, progress) => platform.network.fetchBytes(request, progress),
+    );
+    pieces.push(bytes);
+    offset += bytes.length;
+    return bytes.length !== length;
+  };
+  await stepByStep([signal], takePiece, underWay);
+  const [first, ...more] = pieces;
+  return first && more.length === 0 ? first : concat(...pieces);
 }

@@ -17,8 +17,9 @@ const RETRIES_AT_START = 1;
 export async function stepByStep(
   signals: (AbortSignal | undefined)[],
   step: (afterDrop: boolean) => Promise<boolean>,
+  underWay = false,
 ): Promise<void> {
-  let retries = RETRIES_AT_START;
+  let retries = underWay ? RETRIES_UNDER_WAY : RETRIES_AT_START;
   let failures = 0;
   for (let done = false; !done;) {
     try {

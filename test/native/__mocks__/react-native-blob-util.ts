@@ -14,6 +14,10 @@ async function exchange(path, url, request, listeners) {
   const capitalised = ([name, value]) => [name.replace(/\b\w/g, (c) => c.toUpperCase()), value];
   const headers = Object.fromEntries([...response.headers].map(capitalised));
   const info = () => ({ status: response.status, headers });
+  if (request.headers['RNFB-Response'] === 'base64') {
+    const bytes = Buffer.from(await response.arrayBuffer());
+    return { info, base64: () => bytes.toString('base64') };
+  }
   if (!path) {
     const text = await response.text();
     return { info, text: () => text };

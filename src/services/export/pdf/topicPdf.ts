@@ -1,17 +1,20 @@
 import { viewerFor } from '@beiratsakte/protocol';
 import i18next from 'i18next';
 import { PDFDocument, type PDFImage } from 'pdf-lib';
-import { formatSize } from '../../../i18n/format';
+import { formatDate, formatSize } from '../../../i18n/format';
 import type { Item } from '../../../stores/slices/records';
 import { jpegForPdf } from '../../documents/photosAsPdf';
 import { Scratch } from '../../documents/scratch';
+import { itemsLinkedTo, meetingKind } from '../../meetings/agenda';
 import {
   asOf,
   happeningOf,
   historyOf,
+  itemNumber,
   present,
   statusLine,
   taskLines,
+  voteLine,
   type Happening,
 } from '../chronicle';
 import type { Job } from '../job';
@@ -47,6 +50,19 @@ class TopicPrinter {
 
     await this.section(t('export:page.tasks'), taskLines(job, id), ({ mark, text }) =>
       pages.text(text, 'body', TASK_COLUMN, mark),
+    );
+    await this.section(
+      t('meetings:resolutions'),
+      itemsLinkedTo(job.state.records, id).reverse(),
+      ({ meeting, item, number }) =>
+        this.entry({
+          when: formatDate(meeting.date, 'date'),
+          label: `${t(`meetings:${meetingKind(meeting)}.title`)} · ${itemNumber(meeting, number)}`,
+          title: item.title,
+          facts: [voteLine(job, item)],
+          text: item.resolutionText ?? undefined,
+          files: [],
+        }),
     );
     const history = historyOf(job, id).filter(({ kind }) => withNotes || kind !== 'note');
     await this.section(t('export:page.history'), history, async (entry, at) => {
@@ -92,7 +108,14 @@ class TopicPrinter {
     }
   }
 
-  private async entry({ when, label, title, facts, text, files }: Happening): Promise<void> {
+  private async entry({
+    when,
+    label,
+    title,
+    facts,
+    text,
+    files,
+  }: Omit<Happening, 'kind'>): Promise<void> {
     const { pages } = this;
     pages.skip(6);
     pages.need(text ? 90 : 36);
@@ -151,16 +174,16 @@ class TopicPrinter {
   }
 }
 
-export async function writeTopicPdf(
+export async function topicAsPdf(
   job: Job,
   topic: Item<'topics'>,
   withNotes: boolean,
-): Promise<void> {
+): Promise<Uint8Array> {
   const pdf = await PDFDocument.create();
   pdf.setTitle(topic.title);
   pdf.setCreator('Beiratsakte');
   pdf.setLanguage(i18next.language);
   const pages = new Pages(pdf, await embedTypefaces(pdf, job.context.platform), job.pace);
   await new TopicPrinter(job, pdf, pages).print(topic, withNotes);
-  await job.write(await pdf.save());
+  return pdf.save();
 }
