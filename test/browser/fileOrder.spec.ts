@@ -30,7 +30,7 @@ test('files are found, dated, pinned, renamed, shared, attached and cleared out'
 
   await anna.fill('Datei suchen', '2023 eigentuemer');
   await expect(tiles).toHaveCount(1);
-  const caption = anna.text(`${MINUTES} 2023`);
+  const caption = anna.page.getByText(`${MINUTES} 2023`, { exact: true });
   expect(await caption.evaluate((text) => text.scrollHeight - text.clientHeight)).toBeLessThan(2);
   await caption.click();
   await steps('more', 'Datum festlegen', /^Datum der Datei:/);

@@ -3,28 +3,28 @@ import { ignore } from '../problem';
 /** It hides the delay of line and disk, and bounds the memory. */
 const AHEAD = { items: 6, bytes: 16 * 2 ** 20 };
 
-/** Hands each item's content to `use` in their order, while the next few are being read. */
+/** Hands each item's content to `take` in their order, while the next few are being read. */
 export async function readAhead<T, Content>(
   items: Iterable<T>,
   read: (item: T) => Promise<Content>,
-  use: (content: Content, item: T) => Promise<void>,
+  take: (content: Content, item: T) => Promise<void>,
   sizeOf: (item: T) => number = () => 0,
 ): Promise<void> {
   const ahead: { item: T; reading: Promise<Content> }[] = [];
   let bytes = 0;
-  const useWhile = async (crowded: () => boolean): Promise<void> => {
+  const takeWhile = async (crowded: () => boolean): Promise<void> => {
     for (let next; crowded() && (next = ahead.shift());) {
-      await use(await next.reading, next.item);
+      await take(await next.reading, next.item);
       bytes -= sizeOf(next.item);
     }
   };
   for (const item of items) {
     bytes += sizeOf(item);
-    await useWhile(() => ahead.length >= AHEAD.items || bytes > AHEAD.bytes);
+    await takeWhile(() => ahead.length >= AHEAD.items || bytes > AHEAD.bytes);
     const reading = read(item);
     // A failure is thrown when its turn comes.
     reading.catch(ignore);
     ahead.push({ item, reading });
   }
-  await useWhile(() => true);
+  await takeWhile(() => true);
 }
