@@ -2,7 +2,16 @@ import { FlashList } from '@shopify/flash-list';
 import { useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView } from 'react-native';
-import { Button, Field, FormField, Inset, Link, Separator, Submit, Text } from '../../components';
+import {
+  Button,
+  FormField,
+  Inset,
+  Link,
+  SearchField,
+  Separator,
+  Submit,
+  Text,
+} from '../../components';
 import { useAppState, useCaseFile } from '../../hooks/useApp';
 import { useSchemaForm } from '../../hooks/useSchemaForm';
 import { TitleForm } from '../../services/topics/forms';
@@ -78,11 +87,9 @@ export function TopicChooser({
     <>
       <Inset $gap={12}>
         {offered.length > 0 && (
-          <Field
-            unlabelled
-            icon="search"
+          <SearchField
             label={t('chooser.search')}
-            placeholder={t('chooser.search')}
+            clearLabel={t('clearSearch')}
             value={query}
             onChangeText={setQuery}
           />
