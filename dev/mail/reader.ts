@@ -1,6 +1,7 @@
 import { authorshipOf, type DocumentKind, type InboundMail } from '@beiratsakte/protocol';
 import type { SendMailOptions } from 'nodemailer';
 import { BOARD_ZONE } from '../../server/src/time';
+import { attachmentKind } from '../../src/services/mail/attachments';
 import { splitQuotes } from '../../src/services/mail/quotes';
 import type { MailItem } from '../../src/stores/slices/records';
 import type { Phone } from '../node/phone';
@@ -34,9 +35,10 @@ export async function receiveMail(
     ...message,
   });
   await phone.file.sync.refresh();
-  const mail = phone.state.inbox.find(({ id }) => !known.has(id));
+  const { inbox, dismissedMails } = phone.state;
+  const mail = [...inbox, ...dismissedMails].find(({ id }) => !known.has(id));
   if (!mail) {
-    throw new Error('The mail was accepted, but is not in the inbox.');
+    throw new Error('The mail was accepted, but has not arrived.');
   }
   return { ...mail, ...(await phone.file.mail.open(mail.id)) };
 }
@@ -56,8 +58,7 @@ export async function readAsMember(world: World, phone: Phone, raw: Buffer): Pro
   await world.server.db.updateTable('inboundMails').set({ fingerprint: null }).execute();
   const mail = await receiveMail(world, phone, { raw });
   const { from, subject, body, attachments } = mail;
-  const { earlier } = await phone.file.mail.openInThread(mail.id);
-  const passages = splitQuotes(body, { earlier, forward: !!mail.forwarded });
+  const passages = splitQuotes(body, (await phone.file.mail.openInThread(mail.id)).quoteContext);
   return {
     from: from.address,
     subject,
@@ -67,6 +68,6 @@ export async function readAsMember(world: World, phone: Phone, raw: Buffer): Pro
     automatic: mail.automatic ?? null,
     attachments: attachments
       .filter(({ within }) => !within)
-      .map(({ name, kind }) => ({ name, kind })),
+      .map((it) => ({ name: it.name, kind: attachmentKind(it, phone.state.records) })),
   };
 }

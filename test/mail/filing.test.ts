@@ -1,3 +1,4 @@
+import sharp from 'sharp';
 import { describe, expect } from 'vitest';
 import { inboxLines } from '../../src/screens/mail/inboxLines';
 import { contentFiles } from '../../src/services/mail/attachments';
@@ -234,7 +235,7 @@ describe('moving in', () => {
 
     await anna.file.mail.attach(mail.id, topicId);
     await anna.file.documents.markAsSignature(anna.file.documents.signatureImages()[0].id, false);
-    expect(contentFiles(mail, anna.state.records.documents)).toHaveLength(2);
+    expect(contentFiles(mail, anna.state.records)).toHaveLength(2);
   });
 });
 
@@ -261,4 +262,25 @@ test('admins are told once at 80 % of the storage, and again at 95 %', async ({
     [],
     95,
   ]);
+});
+
+test('a banner becomes a signature image once mails on three subjects end with it', async ({
+  anna,
+  topicId,
+  receive,
+}) => {
+  const create = { width: 600, height: 150, channels: 3, background: 'navy' };
+  const content = await sharp({ create }).png().toBuffer();
+  const kinds = [];
+  for (const subject of ['Dach', 'AW: Dach', 'Hof', 'Aufzug']) {
+    const html = '<p>Erledigt.<p>Viele Grüße<p><img src="cid:a">';
+    const { id, attachments } = await receive({
+      subject,
+      html,
+      attachments: [{ cid: 'a', content }],
+    });
+    await anna.file.mail.attach(id, topicId);
+    kinds.push(anna.state.records.documents.get(attachments[0].id).kind);
+  }
+  expect(kinds).toEqual(['image', 'image', 'image', 'signature_image']);
 });

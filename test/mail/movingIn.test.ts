@@ -11,6 +11,7 @@ import {
   part,
   plain,
 } from '../../server/src/mail/reading/__tests__/mime';
+import { allSources } from '../../src/services/search/sources';
 import { blobFiles } from '../support/mail';
 import { refresh } from '../support/world';
 import { test } from './board';
@@ -78,6 +79,42 @@ test('duplicates collapse, and the member’s own words stay', async ({ world, a
     { subject: 'Nr. 3' },
     { body: 'Aus meinem Postfach.', unpacked: 3, attachments: [] },
   ]);
+});
+
+test('what members forward weeks later is set aside if the file holds it', async ({
+  world,
+  anna,
+  topicId,
+}) => {
+  const bernd = await world.member(anna, 'Bernd Roth');
+  const from = bernd.session.user.email;
+  const inText = (words, text) =>
+    `From: ${from}\r\nSubject: WG: Nr. 1\r\n` +
+    multipart(
+      'mixed',
+      plain(`${words}\n\nAm 10.03.21 um 09:12 schrieb <${BRANDT.address}>:\n> ${text}`),
+      file('application/pdf; name=Stand.pdf', '%PDF-1.7 1'),
+    );
+  await deliver(world, [anna], forward(ANNA, '', [1, 2].map(oldMail)));
+  await anna.file.mail.attach(anna.state.inbox.find((it) => it.subject === 'Nr. 1').id, topicId);
+  await world.server.db.updateTable('inboundMails').set({ fingerprint: null }).execute();
+  for (const raw of [
+    forward(from, '', [1, 2, 3].map(oldMail)),
+    inText('Von meinem iPad gesendet', textOf(1)),
+    inText('Das stimmt nicht.', textOf(1)),
+    inText('', `${textOf(1)} Vorläufig.`),
+  ]) {
+    await deliver(world, [anna], raw);
+  }
+
+  await refresh(anna, bernd);
+  const subjects = (mails) => mails.map(({ subject }) => subject).sort();
+  for (const { state } of [anna, bernd]) {
+    expect(subjects(state.inbox)).toEqual(['Nr. 2', 'Nr. 3', 'WG: Nr. 1', 'WG: Nr. 1']);
+    expect(subjects(state.dismissedMails)).toEqual(['Nr. 1', 'Nr. 2', 'WG: Nr. 1']);
+    const searched = [...allSources(state.records)].filter(({ kind }) => kind === 'mailIn');
+    expect(searched).toHaveLength(5);
+  }
 });
 
 test('an attached mail past a limit keeps its original and holds up no other', async ({

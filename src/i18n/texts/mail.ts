@@ -41,6 +41,7 @@ export const mail = defineTexts(
     tag: {
       answer: 'Reply to your mail',
       forwarded: 'Forwarded',
+      duplicate: 'Already in the file',
       reply: 'Automatic reply',
       receipt: 'Receipt',
       delay: 'Delivery delayed',
@@ -223,6 +224,7 @@ export const mail = defineTexts(
     tag: {
       answer: 'Antwort auf Ihre E-Mail',
       forwarded: 'Weitergeleitet',
+      duplicate: 'Schon in der Akte',
       reply: 'Automatische Antwort',
       receipt: 'Empfangsbestätigung',
       delay: 'Zustellung verzögert',

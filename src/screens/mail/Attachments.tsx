@@ -1,14 +1,12 @@
-import { viewerFor, type InboundMail } from '@beiratsakte/protocol';
+import type { InboundMail } from '@beiratsakte/protocol';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Link, Stack, useFeedback } from '../../components';
 import { useAppState, useCaseFile, useClient } from '../../hooks/useApp';
-import { contentFiles, isSignatureImage } from '../../services/mail/attachments';
+import { attachmentKind, contentFiles } from '../../services/mail/attachments';
 import { Problem } from '../../services/problem';
 import { AttachmentLink } from './FileLinks';
-import { MailPicture } from './MailPicture';
-
-const MOST_PICTURES = 8;
+import { usePictures } from './usePictures';
 
 function KeepLink({ mail }: { mail: InboundMail }): ReactElement | null {
   const { t } = useTranslation('mail');
@@ -16,8 +14,8 @@ function KeepLink({ mail }: { mail: InboundMail }): ReactElement | null {
   const { store } = useClient();
   const service = useCaseFile().mail;
   const filed = useAppState(({ filings }) => filings.has(mail.id));
-  const documents = useAppState(({ records }) => records.documents);
-  const missing = contentFiles(mail, documents).filter(({ id }) => !documents.has(id));
+  const records = useAppState((state) => state.records);
+  const missing = contentFiles(mail, records).filter(({ id }) => !records.documents.has(id));
   const keep = async (): Promise<void> => {
     await service.keepAttachments(mail.id);
     const count = missing.filter(({ id }) => store.getState().records.documents.has(id)).length;
@@ -31,7 +29,7 @@ function KeepLink({ mail }: { mail: InboundMail }): ReactElement | null {
   );
 }
 
-/** The attachments of the mail itself, or those `within` an attached message. */
+/** The attachments of the mail itself, or those `within` an attached message, but for its pictures. */
 export function Attachments({
   mail,
   within,
@@ -42,32 +40,25 @@ export function Attachments({
   const { t } = useTranslation('mail');
   const [withLogos, setWithLogos] = useState(false);
   const filed = useAppState(({ filings }) => filings.has(mail.id));
-  const documents = useAppState(({ records }) => records.documents);
-  const all = mail.attachments.filter((attachment) => attachment.within === within);
-  const present = all.filter(({ id }) => !filed || documents.has(id));
-  const logos = present.filter((attachment) => isSignatureImage(attachment, documents));
-  const pictures = present
-    .filter((it) => (it.inline || it.kind === 'signature_image') && !logos.includes(it))
-    .filter(({ mimeType }) => viewerFor(mimeType) === 'image')
-    .slice(0, MOST_PICTURES);
-  const files = all.filter((it) => !isSignatureImage(it, documents) && !pictures.includes(it));
-  return all.length === 0 ? null : (
-    <Stack $gap={8}>
-      {pictures.map((picture) => (
-        <MailPicture key={picture.id} mailId={mail.id} attachment={picture} />
+  const records = useAppState((state) => state.records);
+  const pictures = usePictures(mail, within);
+  const listed = mail.attachments.filter((it) => it.within === within && !pictures.includes(it));
+  const files = listed.filter((it) => attachmentKind(it, records) !== 'signature_image');
+  const logos = listed.filter(
+    (it) => !files.includes(it) && (!filed || records.documents.has(it.id)),
+  );
+  return listed.length + pictures.length === 0 ? null : (
+    <Stack>
+      {[...files, ...(withLogos ? logos : [])].map((attachment) => (
+        <AttachmentLink key={attachment.id} mailId={mail.id} attachment={attachment} />
       ))}
-      <Stack>
-        {[...files, ...(withLogos ? logos : [])].map((attachment) => (
-          <AttachmentLink key={attachment.id} mailId={mail.id} attachment={attachment} />
-        ))}
-        {!within && <KeepLink mail={mail} />}
-        {!withLogos && logos.length > 0 && (
-          <Link
-            label={t('signatureImages', { count: logos.length })}
-            onPress={() => setWithLogos(true)}
-          />
-        )}
-      </Stack>
+      {!within && <KeepLink mail={mail} />}
+      {!withLogos && logos.length > 0 && (
+        <Link
+          label={t('signatureImages', { count: logos.length })}
+          onPress={() => setWithLogos(true)}
+        />
+      )}
     </Stack>
   );
 }

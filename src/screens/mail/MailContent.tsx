@@ -1,4 +1,4 @@
-import { authorshipOf, type EnclosedMail, type InboundMail } from '@beiratsakte/protocol';
+import { authorshipOf, type EnclosedMail } from '@beiratsakte/protocol';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Card, Stack, Text } from '../../components';
@@ -9,7 +9,7 @@ import type { MailPlace } from './params';
 import { Sender } from './Sender';
 
 interface EnclosedProps {
-  mail: InboundMail;
+  mail: MailInThread;
   enclosed: EnclosedMail;
   quote?: string;
 }
@@ -25,7 +25,7 @@ function Enclosed({ mail, enclosed, quote }: EnclosedProps): ReactElement {
         <Text variant="row">{enclosed.subject || t('noSubject')}</Text>
       </Stack>
       <Sender from={enclosed.from} date={enclosed.sentAt} />
-      <MailText body={enclosed.body} quote={quote} />
+      <MailText mail={mail} enclosed={enclosed} quote={quote} />
       <Attachments mail={mail} within={enclosed.id} />
     </Card>
   );
@@ -37,7 +37,7 @@ export function MailContent({
   quote,
 }: { mail: MailInThread } & MailPlace): ReactElement {
   const { t } = useTranslation('mail');
-  const { forwarded, earlier, enclosed = [] } = mail;
+  const { forwarded, enclosed = [] } = mail;
   const shownBelow = enclosed.some(({ sentAt }) => sentAt === forwarded?.date);
   const shownAbove = authorshipOf(mail).from === forwarded?.from;
   return (
@@ -51,14 +51,7 @@ export function MailContent({
         </Card>
       )}
       <Stack $gap={8}>
-        {(!!mail.body || !mail.flaw) && (
-          <MailText
-            body={mail.body}
-            earlier={earlier}
-            forward={!!forwarded}
-            quote={page === 1 ? quote : undefined}
-          />
-        )}
+        <MailText mail={mail} quote={page === 1 ? quote : undefined} />
         <Attachments mail={mail} />
       </Stack>
       {enclosed.map((inner, at) => (

@@ -1,3 +1,4 @@
+import { withoutPrefixes } from '@beiratsakte/protocol';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -39,9 +40,7 @@ function FirstFiles({ children }: { children: ReactElement[] }): ReactElement | 
 function Subject({ entry, notes }: EntryProps & { notes: unknown[] }): ReactElement | null {
   const title = useAppState(({ records }) => records.topics.get(entry.topicId)?.title ?? '');
   const { text: subject = '' } = entry.payload;
-  const parts = [!title.includes(subject.replace(/^(aw|re): /i, '')) && subject, ...notes].filter(
-    Boolean,
-  );
+  const parts = [!title.includes(withoutPrefixes(subject)) && subject, ...notes].filter(Boolean);
   return parts.length === 0 ? null : (
     <Text variant="meta" tone="second" numberOfLines={3}>
       {parts.join(' · ')}

@@ -8,6 +8,7 @@ import { shortened } from '../../i18n/format';
 import { isAuthentic } from '../../services/mail/filing';
 import { everyoneIn } from '../../services/mail/firstDraft';
 import type { Occasion } from '../../services/mail/letter';
+import { isDuplicate } from '../../services/mail/recurrence';
 import type { Item, MailItem } from '../../stores/slices/records';
 import { useDismissal, useFiledToast } from './useMailActions';
 import { useSuggestedTopic } from './useSuggestedTopic';
@@ -22,6 +23,7 @@ function Sorting({ mail }: { mail: MailItem }): ReactElement {
   const suggested = useSuggestedTopic(mail.id);
   const announce = useFiledToast();
   const actions = useDismissal(mailIds);
+  const duplicate = useAppState(({ records }) => isDuplicate(mail, records.inboundMails));
   const other = mail.dismissed ? 'restore' : 'dismiss';
   const fileIn = async (topicId: string): Promise<void> => {
     const filed = await service.file(mailIds, { topicId });
@@ -35,7 +37,7 @@ function Sorting({ mail }: { mail: MailItem }): ReactElement {
       onPress={() => navigation.navigate('AttachMail', { mailIds })}
     />
   );
-  const dismissing = (
+  const dismissing = !duplicate && (
     <Button
       kind="secondary"
       label={t(`detail.${other}`)}

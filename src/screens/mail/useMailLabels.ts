@@ -4,8 +4,9 @@ import { useAppState, useBoard } from '../../hooks/useApp';
 import { formatDate } from '../../i18n/format';
 import { contentFiles } from '../../services/mail/attachments';
 import { isAuthentic } from '../../services/mail/filing';
+import { isDuplicate } from '../../services/mail/recurrence';
 import { answeredMail } from '../../services/mail/thread';
-import type { MailItem } from '../../stores/slices/records';
+import type { MailItem, Records } from '../../stores/slices/records';
 
 interface MailLabels {
   /** Of a member's forward, the first sender and date. */
@@ -31,15 +32,25 @@ export function useForwardNote(): (by: Mailbox, at: number) => string {
     });
 }
 
+type Tag = MailItem['automatic'] | 'duplicate' | 'forwarded' | 'answer';
+
+function tagOf(mail: MailItem, { inboundMails, outboundMails }: Records): Tag {
+  if (isDuplicate(mail, inboundMails)) {
+    return 'duplicate';
+  }
+  const byOutsider = mail.forwarded && !authorshipOf(mail).forwardedBy;
+  return (
+    mail.automatic ?? (byOutsider ? 'forwarded' : answeredMail(mail, outboundMails) && 'answer')
+  );
+}
+
 export function useMailLabels(mail: MailItem): MailLabels {
   const { t } = useTranslation('mail');
   const forwardNote = useForwardNote();
-  const answers = useAppState(({ records }) => !!answeredMail(mail, records.outboundMails));
   const authentic = useAppState(({ filings }) => isAuthentic(mail, filings.get(mail.id)));
-  const documents = useAppState(({ records }) => records.documents);
+  const records = useAppState((state) => state.records);
   const { from, at, forwardedBy } = authorshipOf(mail);
-  const tag =
-    mail.automatic ?? (mail.forwarded && !forwardedBy ? 'forwarded' : answers && 'answer');
+  const tag = tagOf(mail, records);
   const warning = authentic ? mail.failsDmarc && 'failsDmarc' : 'unverifiable';
   return {
     sender: from.name || from.address || t('noSender'),
@@ -48,6 +59,6 @@ export function useMailLabels(mail: MailItem): MailLabels {
     tag: tag ? t(`tag.${tag}`) : undefined,
     forwardNote: forwardedBy && forwardNote(forwardedBy, mail.receivedAt),
     warning: warning ? t(`tag.${warning}`) : undefined,
-    files: contentFiles(mail, documents),
+    files: contentFiles(mail, records),
   };
 }

@@ -92,7 +92,7 @@ export async function receivedMail(job: Job, mail: MailItem): Promise<Happening>
       !whole && t('export:page.textMissing'),
     ),
     text: whole ? wholeText(whole) : undefined,
-    files: contentFiles(mail, job.state.records.documents),
+    files: contentFiles(mail, job.state.records),
     mailId: mail.id,
   };
 }

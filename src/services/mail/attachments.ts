@@ -1,8 +1,9 @@
-import { LIMITS, type MailAttachment } from '@beiratsakte/protocol';
+import { LIMITS, type DocumentKind, type MailAttachment } from '@beiratsakte/protocol';
 import type { AppState } from '../../stores/appStore';
 import type { Item, MailItem, Records } from '../../stores/slices/records';
 import { Problem } from '../problem';
 import { contentOf } from '../topics/reading';
+import { kindAmong } from './recurrence';
 
 interface Attachments {
   chosen: Item<'documents'>[];
@@ -32,29 +33,30 @@ export function checkAttachments(
 }
 
 /** Once an attachment is in Files, a member's word on it counts. */
-export const isSignatureImage = (
-  { id, kind }: MailAttachment,
-  documents: Records['documents'],
-): boolean => (documents.get(id)?.kind ?? kind) === 'signature_image';
+export const attachmentKind = (
+  attachment: MailAttachment,
+  { documents, inboundMails }: Records,
+): DocumentKind => documents.get(attachment.id)?.kind ?? kindAmong(attachment, inboundMails);
 
 /** Without signature images and the technical parts of a report. */
 export function contentFiles(
   mail: Pick<MailItem, 'automatic' | 'attachments'>,
-  documents: Records['documents'],
+  records: Records,
 ): MailAttachment[] {
   const isReport = !!mail.automatic && mail.automatic !== 'reply';
   return mail.attachments.filter(
-    (file) => !isSignatureImage(file, documents) && !(isReport && file.kind === 'other'),
+    (file) =>
+      attachmentKind(file, records) !== 'signature_image' && !(isReport && file.kind === 'other'),
   );
 }
 
 /** The documents that were attached to a topic, arrived in it or were sent from it. */
 export function filesIn(topicId: string, state: AppState): Set<string> {
-  const { inboundMails, outboundMails, documents } = state.records;
+  const { inboundMails, outboundMails } = state.records;
   const ids = contentOf(state, topicId).history.flatMap(({ refId }) => {
     const received = inboundMails.get(refId ?? '');
     return received
-      ? contentFiles(received, documents).map(({ id }) => id)
+      ? contentFiles(received, state.records).map(({ id }) => id)
       : (outboundMails.get(refId ?? '')?.attachmentIds ?? refId ?? []);
   });
   return new Set(ids);

@@ -11,6 +11,7 @@ import type { RowEdit, RowLookup } from '../sync/intent';
 import type { Sync } from '../sync/sync';
 import { mailStatusEdits, type TopicEvent } from '../topics/history';
 import { contentOf } from '../topics/reading';
+import { contentFiles } from './attachments';
 import { documentsOf, filingEntry, newTopic } from './rows';
 import { isMereNotice, statusUndoFor, undoEdits, type StatusUndo } from './statusUndo';
 
@@ -124,8 +125,10 @@ export class Filing {
     return this.submit(mail, DERIVE, { undo, documents: [] });
   }
 
-  keepAttachments(mail: MailItem, attachments: MailItem['attachments']): Promise<void> {
-    return this.submit(mail, DERIVE, { documents: documentsOf(mail, attachments) });
+  keepAttachments(mail: MailItem): Promise<void> {
+    const { records } = this.context.store.get();
+    const documents = documentsOf(mail, records, contentFiles(mail, records));
+    return this.submit(mail, DERIVE, { documents });
   }
 
   private async attach(mail: MailItem, topicId: string, isNew: boolean): Promise<void> {
@@ -141,7 +144,7 @@ export class Filing {
       status,
       unlessChangedSince: isMereNotice(mail) ? 0 : forwardedBy && at,
       undo: earlier && statusUndoFor(earlier, state),
-      documents: earlier ? [] : documentsOf(mail),
+      documents: earlier ? [] : documentsOf(mail, state.records),
       newTopic: isNew,
     };
     const removal: RowEdit[] = earlier

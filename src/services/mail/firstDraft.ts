@@ -68,9 +68,7 @@ export function firstDraft(
     };
   }
   if (occasion.forwardMailId) {
-    const files = received
-      ? contentFiles(received, records.documents).filter(({ within }) => !within)
-      : [];
+    const files = received ? contentFiles(received, records).filter(({ within }) => !within) : [];
     const attachmentIds = (sent?.attachmentIds ?? files.map(({ id }) => id)).filter((id) =>
       records.documents.has(id),
     );

@@ -6,6 +6,7 @@ import type { CaseFileContext } from '../context';
 import { logFailure } from '../failureLog';
 import type { IntentHandler } from '../sync/adapter';
 import type { Sync } from '../sync/sync';
+import { isSetAside } from './recurrence';
 import { repliesIn } from './thread';
 
 const DISMISS = 'dismissMail';
@@ -110,12 +111,12 @@ export class Inbox {
     const unfiled = [...records.inboundMails.values()]
       .filter(({ id }) => !filings.has(id))
       .sort((a, b) => b.receivedAt - a.receivedAt);
-    const inbox = unfiled.filter(({ dismissed }) => !dismissed);
+    const inbox = unfiled.filter((mail) => !isSetAside(mail, records.inboundMails));
     const unread = inbox.map(({ id }) => id).filter((id) => this.read?.has(id) === false);
     return {
       inbox,
       filings,
-      dismissedMails: unfiled.filter(({ dismissed }) => dismissed),
+      dismissedMails: unfiled.filter((mail) => isSetAside(mail, records.inboundMails)),
       unreadMailIds: new Set(unread),
       repliesByTopic: repliesIn(inbox, { records, filings }),
     };

@@ -6,20 +6,18 @@ import type { Documents } from '../documents/documents';
 import { Problem, isProblem } from '../problem';
 import type { SyncFeature } from '../sync/adapter';
 import type { Sync } from '../sync/sync';
-import { contentFiles } from './attachments';
 import { awaitsRetry, type SentMail } from './delivery';
 import { Filing, type Destination, type Filed } from './filing';
 import { Inbox } from './inbox';
 import type { Letter, Occasion } from './letter';
-import { earlierTexts } from './quotes';
+import { earlierTexts, quoteContextOf, type QuoteContext } from './quotes';
 import { quoteFor } from './quoting';
 import type { SealedMails } from './sealedMails';
 import { Sending } from './sending';
 import { endedWait } from './statusUndo';
 
 export interface MailInThread extends InboundMail {
-  /** The texts of the mails that it refers to. */
-  earlier: string[];
+  quoteContext: QuoteContext;
 }
 
 /** Attaching and dismissing show at once and work offline. Sending needs a connection. */
@@ -53,7 +51,8 @@ export class Mail implements SyncFeature {
   async openInThread(mailId: string): Promise<MailInThread> {
     const mail = await this.open(mailId);
     const { records } = this.context.store.get();
-    return { ...mail, earlier: await earlierTexts(mail, records, (it) => this.sealed.open(it)) };
+    const earlier = await earlierTexts(mail, records, (it) => this.sealed.open(it));
+    return { ...mail, quoteContext: quoteContextOf(mail, earlier) };
   }
 
   async attach(mailId: string, topicId: string): Promise<void> {
@@ -83,11 +82,7 @@ export class Mail implements SyncFeature {
 
   /** Puts a mail's attachments into Files, and leaves the mail where it is. */
   async keepAttachments(mailId: string): Promise<void> {
-    const mail = this.find(mailId);
-    await this.filing.keepAttachments(
-      mail,
-      contentFiles(mail, this.context.store.get().records.documents),
-    );
+    await this.filing.keepAttachments(this.find(mailId));
   }
 
   async setDismissed(mailId: string, dismissed: boolean): Promise<void> {

@@ -1,6 +1,13 @@
-import { introductionsIn, isClosing, mailIdIn, unmarked } from '@beiratsakte/protocol';
-import type { MailItem, Records } from '../../stores/slices/records';
+import {
+  introductionsIn,
+  isReplySubject,
+  mailIdIn,
+  passedOnIn,
+  unmarked,
+  wordsIn,
+} from '@beiratsakte/protocol';
 import type { InboundMail } from '@beiratsakte/protocol';
+import type { MailItem, Records } from '../../stores/slices/records';
 
 export interface Passage {
   text: string;
@@ -15,7 +22,15 @@ export interface QuoteContext {
   earlier?: readonly string[];
   /** In a forward the earlier mail is the point. */
   forward?: boolean;
+  /** What is marked as a quote may hold news: the mail answers nothing, or its quote has colours. */
+  doubtful?: boolean;
 }
+
+export const quoteContextOf = (mail: InboundMail, earlier: readonly string[]): QuoteContext => ({
+  earlier,
+  forward: !!mail.forwarded,
+  doubtful: mail.colouredQuote || (mail.references.length === 0 && !isReplySubject(mail.subject)),
+});
 
 /** `quote` looks like earlier mail, and `repeat` surely is. */
 type Role = 'own' | 'quote' | 'repeat';
@@ -29,9 +44,9 @@ const QUESTION_LENGTH = 400;
 const MARKED = /^\s?>/;
 const MARKED_TWICE = /^\s?> ?>/;
 const POINTS_INTO_QUOTE =
-  /\b(unten|untenstehend\w*|s\. ?u\b|nachstehend\w*|rot|blau|grün|gelb|farbig|farblich|fett|kursiv|markiert|im text|dazwischen|ihren? fragen?|antworten|anmerkungen|kommentare|inline|below|in red)\b/i;
-const GREETING =
-  /^(sehr geehrte[rs]?|guten (tag|morgen|abend)|hallo|liebe[rs]?|moin|dear|hello|hi)([ ,]+[^\s,!?\d]+){0,6}[,!]?$/i;
+  /\b(unten\w*|s\. ?u\b|siehe|nachstehend\w*|nachfolgend\w*|rot(e[nmr]?)?|blau(e[nmr]?)?|grün(e[nmr]?)?|gelb|farb\w+|fett\w*|kursiv|markiert\w*|großbuchstaben|im text|in (ihre|deine|eure)[nmr]? (e-?mail|mail|nachricht|text)|dazwischen|(ihren?|deinen?|euren?) (fragen?|punkte?n?)|(be)?antworte[nt]?|ergänz\w+|eingefügt|eingetragen|anmerkung\w*|komment\w+|inline|below|in red)\b/i;
+/** How people set an answer off from the question before it. */
+const ANSWER_SIGN = /[-=]>|[→➔➜⇒]|\b(antwort|anm\.|anmerkung|hv|verwaltung):/i;
 
 const lettersOf = (text: string): string =>
   text.replace(/<(https?:|mailto:)[^<>\s]*>|[\s>*_•|-]/g, '');
@@ -58,20 +73,7 @@ function repeatFinder(earlier: readonly string[]): (line: string) => boolean {
   };
 }
 
-/** Without greeting, closing and signature. */
-function wordsIn(lines: string[]): string {
-  const filled = lines.map((line) => line.trim()).filter(Boolean);
-  const closing = filled.findIndex(isClosing);
-  const words = closing < 0 ? filled : filled.slice(0, closing);
-  // "Hallo, das Dach ist dicht!" greets and says it all.
-  const isGreeting = (line: string): boolean =>
-    line.split(/, (?=\S)/).every((part) => GREETING.test(part)) &&
-    /[,!]$|^(\S+ ){0,3}\S*[^.]$/.test(line);
-  const first = words.findIndex((line) => !isGreeting(line));
-  return first < 0 ? '' : words.slice(first).join(' ');
-}
-
-function rolesOf(lines: string[], earlier: readonly string[]): Role[] {
+function rolesOf(lines: string[], { earlier = [], doubtful }: QuoteContext): Role[] {
   const introductions = introductionsIn(lines);
   const start = introductions[0]?.start ?? lines.length;
   const leadsIn = lines.map((line) => !lettersOf(line));
@@ -82,8 +84,14 @@ function rolesOf(lines: string[], earlier: readonly string[]): Role[] {
   );
   // With nothing to compare, the marks decide, unless the sender may have written between them.
   const own = wordsIn(lines.filter((line, at) => !leadsIn[at] && !MARKED.test(line)));
-  const trusted = !!own && !POINTS_INTO_QUOTE.test(own);
-  const sureMark = repeats.includes(true) ? MARKED_TWICE : MARKED;
+  const trusted =
+    !!own &&
+    !doubtful &&
+    !POINTS_INTO_QUOTE.test(own) &&
+    !lines.some(
+      (line, at) => at >= start && !leadsIn[at] && !repeats[at] && ANSWER_SIGN.test(line),
+    );
+  const sureMark = earlier.length > 0 ? MARKED_TWICE : MARKED;
 
   const roles = lines.map((line, at): Role => {
     if (repeats[at] || (trusted && at >= start && sureMark.test(line))) {
@@ -101,10 +109,10 @@ function rolesOf(lines: string[], earlier: readonly string[]): Role[] {
 }
 
 /** Folds only what is surely a repeat, since senders type their answers into the earlier mail. */
-export function splitQuotes(body: string, { earlier = [], forward }: QuoteContext = {}): Passage[] {
+export function splitQuotes(body: string, context: QuoteContext = {}): Passage[] {
   const lines = body.split('\n');
   const runs: { role: Role; text: string }[] = [];
-  rolesOf(lines, earlier).forEach((role, at) => {
+  rolesOf(lines, context).forEach((role, at) => {
     const last = runs.at(-1);
     if (last?.role === role) {
       last.text += `\n${lines[at]}`;
@@ -120,7 +128,30 @@ export function splitQuotes(body: string, { earlier = [], forward }: QuoteContex
     const isQuestion = at < filled.length - 1 && text.length <= QUESTION_LENGTH;
     // "> 5.000 Euro" alone is an amount, whose sign must not turn into a quote's stripe.
     const quoted = role === 'repeat' || (role === 'quote' && !/^> ?=?\d[\d.,]*\d.*$/.test(text));
-    return { text, quoted, folded: role === 'repeat' && !forward && !isQuestion };
+    return { text, quoted, folded: role === 'repeat' && !context.forward && !isQuestion };
+  });
+}
+
+export interface Stretch extends Passage {
+  /** Its end in the whole text. */
+  end: number;
+}
+
+/** Parts the passages that are in sight at these places of the whole text. */
+export function partedAt(body: string, passages: Passage[], places: readonly number[]): Stretch[] {
+  const sorted = [...places].sort((a, b) => a - b);
+  let end = 0;
+  return passages.flatMap((passage) => {
+    const start = body.indexOf(passage.text, end);
+    end = start + passage.text.length;
+    const ends = [...sorted.filter((at) => !passage.folded && at > start && at < end), end];
+    return ends
+      .map((to, at) => ({
+        ...passage,
+        text: body.slice(ends[at - 1] ?? start, to).trim(),
+        end: to,
+      }))
+      .filter(({ text }) => text);
   });
 }
 
@@ -157,8 +188,7 @@ export async function earlierTexts(
  */
 export function previewOf(body: string, ofForwarded = false): string {
   const lines = body.slice(0, 6000).split('\n');
-  const [first, second] = introductionsIn(lines);
-  const below = first ? lines.slice(first.end, second?.start) : [];
+  const { first, lines: below = [] } = passedOnIn(lines) ?? {};
   const unquoted = (some: string[]): string => wordsIn(some.filter((line) => !MARKED.test(line)));
   const own = unquoted(lines.slice(0, first?.start)) || unquoted(below);
   const forwarded = wordsIn(below.map(unmarked));
@@ -166,6 +196,6 @@ export function previewOf(body: string, ofForwarded = false): string {
     .replace(/ <https?:[^<>\s]*>/g, '')
     .replace(/\s+/g, ' ')
     .trim()
-    .replace(/^[a-zäöü](?=\S* )/, (letter) => letter.toUpperCase())
+    .replace(/^[a-zäöü](?=[a-zäöüß-]*,? )/, (letter) => letter.toUpperCase())
     .slice(0, 300);
 }

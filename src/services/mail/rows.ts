@@ -1,8 +1,9 @@
 import { authorshipOf, randomId } from '@beiratsakte/protocol';
-import type { Item, MailItem } from '../../stores/slices/records';
+import type { Item, MailItem, Records } from '../../stores/slices/records';
 import type { RowEdit } from '../sync/intent';
 import { TitleForm } from '../topics/forms';
 import { historyEntry, type TopicEvent } from '../topics/history';
+import { kindAmong } from './recurrence';
 
 export const newTopic = (
   title: string,
@@ -32,18 +33,22 @@ export function filingEntry(
   });
 }
 
-export const documentsOf = (mail: MailItem, attachments = mail.attachments): RowEdit[] =>
-  attachments.map(({ id, name, mimeType, kind, sizeBytes, sha256 }) => ({
+export const documentsOf = (
+  mail: MailItem,
+  { inboundMails }: Records,
+  attachments = mail.attachments,
+): RowEdit[] =>
+  attachments.map((attachment) => ({
     op: 'create',
     table: 'documents',
-    id,
+    id: attachment.id,
     fields: {
-      name,
-      mimeType,
-      kind,
-      sizeBytes,
-      sha256,
-      storageKey: id,
+      name: attachment.name,
+      mimeType: attachment.mimeType,
+      kind: kindAmong(attachment, inboundMails),
+      sizeBytes: attachment.sizeBytes,
+      sha256: attachment.sha256,
+      storageKey: attachment.id,
       mail: { id: mail.id, key: mail.key },
       uploadedAt: authorshipOf(mail).at,
       uploadedBy: null,

@@ -1,6 +1,7 @@
+import { withoutPrefixes } from '@beiratsakte/protocol';
 import type { MailItem } from '../../stores/slices/records';
 import { contentWords, isNumber } from '../search/german/words';
-import { threadFinder, withoutPrefixes, type FiledMail } from './thread';
+import { threadFinder, type FiledMail } from './thread';
 
 const termsOf = (text: string): string[] => contentWords(text).map(({ term }) => term);
 

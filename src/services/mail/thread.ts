@@ -1,4 +1,4 @@
-import { LIMITS, authorshipOf, isMarker, mailIdIn } from '@beiratsakte/protocol';
+import { LIMITS, authorshipOf, isMarker, mailIdIn, withoutPrefixes } from '@beiratsakte/protocol';
 import type { MailSlice } from '../../stores/slices/mail';
 import type { MailItem, Records } from '../../stores/slices/records';
 import type { SentMail } from './delivery';
@@ -62,9 +62,6 @@ export function repliesIn(
   }
   return byTopic;
 }
-
-export const withoutPrefixes = (subject: string): string =>
-  subject.replace(/^((aw|antw|re|wg|fwd?|erinnerung|reminder)(\[\d+\])?: ?|\[ext\w*\] ?)+/i, '');
 
 export const prefixed = (prefix: string, subject: string): string =>
   `${prefix}: ${withoutPrefixes(subject)}`.slice(0, LIMITS.mailSubject);

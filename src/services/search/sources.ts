@@ -2,6 +2,7 @@ import { authorshipOf, splitName } from '@beiratsakte/protocol';
 import { format } from 'date-fns/format';
 import { parseISO } from 'date-fns/parseISO';
 import type { Item, MailItem, Records } from '../../stores/slices/records';
+import { isSetAside } from '../mail/recurrence';
 import { asTyped } from '../meetings/forms';
 import { hasVotes } from '../meetings/votes';
 import type { Findable } from './finding/hits';
@@ -121,7 +122,7 @@ const CONTENT_OF: Record<SourceKind, (records: Records, id: string) => Content |
   },
   mailIn({ inboundMails, documents }, id) {
     const mail = inboundMails.get(id);
-    if (!mail || (mail.dismissed && !mail.topicId)) {
+    if (!mail || (!mail.topicId && isSetAside(mail, inboundMails))) {
       return undefined;
     }
     const origin = originOf(mail);

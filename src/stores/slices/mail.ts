@@ -3,6 +3,7 @@ import type { Item, MailItem } from './records';
 export interface MailSlice {
   /** Mail that is neither filed nor dismissed, newest first. */
   inbox: readonly MailItem[];
+  /** With the duplicates among what members have forwarded. */
   dismissedMails: readonly MailItem[];
   /** The inbox mails that have not been opened on this phone. */
   unreadMailIds: ReadonlySet<string>;

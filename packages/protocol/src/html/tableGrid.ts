@@ -1,4 +1,4 @@
-import type { Attributes } from './appearance';
+import type { Attributes } from './styleSheet';
 
 const WIDEST_SPAN = 20;
 

@@ -9,6 +9,7 @@ export interface Introduction {
   date: string;
   /** To and Cc together. */
   to: string;
+  subject: string;
 }
 
 type Field = 'from' | 'date' | 'to' | 'subject' | 'other';
@@ -19,18 +20,22 @@ const LABELS: [Field, RegExp][] = [
   ['to', /^(an|to|b?cc|kopie( \(cc\)| an)?|empfänger)$/i],
   ['subject', /^(betreff|subject)$/i],
   ['other', /^(antwort an|reply-to|organi[sz]ation|priorität|wichtigkeit|importance|anlagen?)$/i],
+  ['other', /^((x|content)-[\w-]+|message-id|mime-version|user-agent|return-path|references)$/i],
 ];
-const LABELLED = /^\*?([^:*]{2,14}?) ?:\*?\s*(.*)$/;
+const LABELLED = /^\*?([^:*]{2,30}?) ?:\*?\s*(.*)$/;
 const FORWARD_RULE =
   /^[-_= ]*(anfang der |begin )?(weitergeleiteten? (nachricht|e-?mail)|forwarded message)\b.{0,200}$/i;
 const RULE =
-  /^[-_]{5,}$|^-{2,} ?(ursprüngliche (nachricht|mitteilung)|original[- ]?(message|nachricht)) ?-{2,}$/i;
+  /^[-_]{5,}$|^-{2,} ?(ursprüngliche (nachricht|mitteilung)|ursprünglicher termin|original[- ]?(message|nachricht|appointment)) ?-{2,}$/i;
 const SENTENCES = [
   /^Am (?<date>.{3,80}?),? (?:schrieb|hat) (?<from>.{1,200}?)(?: (?:folgendes )?geschrieben)? ?:$/i,
   /^On (?<date>.{3,80}\d(?: ?[AP]M)?),? (?<from>.{1,200}) wrote:$/,
   /^(?<from>.{1,200}) (?:schrieb|hat) am (?<date>.{0,60}\d:\d\d.{0,12}?)(?: geschrieben)?:$/,
+  /^(?<from>.{1,200}?) (?<date>\d\d?[./]\d\d?[./]\d{2,4} \d\d?:\d\d(?: [AP]M)?) >>>$/,
 ];
 const WRAPPED_LINES = 3;
+/** A circular's recipients fill many lines. */
+const RECIPIENT_LINES = 40;
 
 /** A line without the marks that quote it. */
 export const unmarked = (line: string): string => line.replace(/^[>\s]+/, '').trimEnd();
@@ -50,28 +55,32 @@ function headersAt(lines: string[], first: number): Introduction | undefined {
       break;
     }
     // A value may wrap and headers may stand apart, but words after a blank line are the text.
-    const below = lines.slice(at + 1, at + 2 + WRAPPED_LINES);
+    const below = lines.slice(at + 1, at + 2 + (field === 'to' ? RECIPIENT_LINES : WRAPPED_LINES));
     const next = below.findIndex(fieldIn);
     const between = below.slice(0, Math.max(0, next));
-    const goesOn = next >= 0 && at < first + 30 && (between.every(Boolean) || !between.join(''));
+    const wraps =
+      next <= WRAPPED_LINES
+        ? between.every(Boolean) || !between.join('')
+        : between.slice(0, -1).every((line) => /[@;]/.test(line));
+    const goesOn = next >= 0 && at <= first + RECIPIENT_LINES && wraps;
     found[field] = [found[field], value, ...(goesOn ? between : [])].join(' ').trim();
     end = at + 1;
     at += next + 1;
     header = goesOn ? fieldIn(lines[at]) : undefined;
   }
   const { from = '', date = '', to = '', subject } = found;
-  // "Von: 10 Uhr" is part of an appointment.
-  if (!/^\D|@/.test(from) || !date || (subject === undefined && !to.includes('@'))) {
-    return undefined;
-  }
   const above = lines[first - 1] ? first - 1 : first - 2;
   const form = FORWARD_RULE.test(lines[above] ?? '') ? 'forward' : 'headers';
   const start = form === 'forward' || RULE.test(lines[above] ?? '') ? above : first;
-  return { start, end, form, from, date, to };
+  // Some phones leave out the date. "Von: 10 Uhr" is part of an appointment.
+  const isWhole = (!!date || start < first) && (subject !== undefined || to.includes('@'));
+  return isWhole && /^\D|@/.test(from)
+    ? { start, end, form, from, date, to, subject: subject ?? '' }
+    : undefined;
 }
 
 const sentenceIn = (text: string): Record<string, string> | undefined =>
-  text.endsWith(':') ? SENTENCES.map((it) => it.exec(text)?.groups).find(Boolean) : undefined;
+  /[:>]$/.test(text) ? SENTENCES.map((it) => it.exec(text)?.groups).find(Boolean) : undefined;
 
 function sentenceAt(lines: string[], start: number): Introduction | undefined {
   const [line = '', next = ''] = lines.slice(start, start + 2);
@@ -79,7 +88,9 @@ function sentenceAt(lines: string[], start: number): Introduction | undefined {
   const { from, date } =
     whole ?? (line && !sentenceIn(next) ? sentenceIn(`${line} ${next}`) : {}) ?? {};
   const end = start + (whole ? 1 : 2);
-  return from && date ? { start, end, form: 'sentence', from, date, to: '' } : undefined;
+  return from && date
+    ? { start, end, form: 'sentence', from, date, to: '', subject: '' }
+    : undefined;
 }
 
 export function introductionsIn(markedLines: string[]): Introduction[] {
@@ -94,10 +105,3 @@ export function introductionsIn(markedLines: string[]): Introduction[] {
   }
   return found;
 }
-
-const CLOSING =
-  /^((\S+ ){0,4}gr(ü|ue?)(ß|ss)(en?)?( (aus|von|nach) .{1,30})?|mfg|[lv]g|(\w+ ){0,2}regards|hochachtungsvoll|--)([ ,.!]*$|( ?[,/|] ?| )([^\s:]+ ?){1,3}$)/i;
-
-/** "Viele Grüße", "Gruß, Kohl" and the like. The signature follows it. */
-export const isClosing = (line: string): boolean =>
-  line.length < 80 && CLOSING.test(line) && !/^grü(ß|ss) (gott|dich|sie|euch)/i.test(line);

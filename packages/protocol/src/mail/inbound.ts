@@ -40,6 +40,10 @@ export const MailAttachment = StoredPart.extend({
   within: Id.optional(),
   /** A picture that the sender's program showed in the text. Of kind `image`, it belongs with it. */
   inline: z.boolean().optional(),
+  /** How many characters of that text stand above it. */
+  at: Counter.optional(),
+  /** The digest of a picture that is a signature image if other mails end with it too. */
+  bannerDigest: z.string().optional(),
 });
 export type MailAttachment = z.infer<typeof MailAttachment>;
 
@@ -98,6 +102,10 @@ export const MailDetails = z.object({
   forwardId: Id.optional(),
   /** So many mails were attached to this forward by a member. Each is a mail of its own. */
   unpacked: Counter.optional(),
+  /** The same for a mail and for each forward that adds no words to it. */
+  gist: z.string().optional(),
+  /** The sender may have typed answers into the quoted mail. */
+  colouredQuote: z.boolean().optional(),
   automatic: z.enum(['reply', 'receipt', 'delay', 'bounce']).optional(),
   /**
    * Set with `automatic` as `bounce` or `delay`, which only a mail system's own report gets. A

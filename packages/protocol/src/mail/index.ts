@@ -5,3 +5,5 @@ export * from './outbound';
 export * from './outcomes';
 export * from './sealing';
 export * from './staging';
+export * from './subject';
+export * from './wording';

@@ -74,7 +74,12 @@ export async function readOriginal(
     const headers = await readInProcess({ ...job, sizeBytes: 0, open: headersAlone }).catch(
       unlessRefused,
     );
-    const lost: Partial<ReadMail> = { attachments: [], attachedMails: [], digest: null };
+    const lost: Partial<ReadMail> = {
+      attachments: [],
+      attachedMails: [],
+      digest: null,
+      gist: undefined,
+    };
     read = { ...(headers ?? unreadableMail(options)), ...lost, flaw: 'unreadable' };
   }
   const { digest, attachedMails, ...mail } = read;

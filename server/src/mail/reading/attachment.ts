@@ -1,7 +1,8 @@
 import { fitName, kindOf, mimeTypeOf, splitName, type MailAttachment } from '@beiratsakte/protocol';
 import libmime from 'libmime';
 import { createHash } from 'node:crypto';
-import { isSignatureImage, type PlacedPicture } from './pictures';
+import type { PlacedPicture } from './picturePlaces';
+import { judgePicture } from './signatureImages';
 
 const HEAD_BYTES = 64 * 1024;
 
@@ -33,7 +34,6 @@ export interface Label {
   name: string;
   type: string;
   contentId: string;
-  /** Apple Mail places a picture in the text by this alone. */
   inline?: boolean;
 }
 
@@ -58,7 +58,16 @@ export function describeFile(
   const mimeType = mimeTypeOf(typedName, file.head);
   const name = given || `Anhang ${position}.${endingFor(mimeType)}`;
   const kind = kindOf(mimeType);
-  const inline = (kind === 'image' && (file.inline || shown.length > 0)) || undefined;
-  const isLogo = inline && isSignatureImage(file, shown);
-  return { id, sizeBytes, mimeType, name, inline, kind: isLogo ? 'signature_image' : kind };
+  const described = { id, sizeBytes, mimeType, name, kind };
+  if (kind !== 'image' || (!file.inline && shown.length === 0)) {
+    return described;
+  }
+  const role = judgePicture(file, shown);
+  return {
+    ...described,
+    kind: role === 'signature' ? 'signature_image' : kind,
+    inline: true,
+    at: shown.find(({ contentId }) => contentId === file.contentId)?.at,
+    bannerDigest: role === 'signatureIfRecurring' ? file.hash : undefined,
+  };
 }

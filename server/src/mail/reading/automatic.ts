@@ -1,7 +1,6 @@
-import type { MailDetails } from '@beiratsakte/protocol';
+import { withoutPrefixes, withoutTags, type MailDetails } from '@beiratsakte/protocol';
 import type { Message } from './message';
 import { outcomesIn } from './report';
-import { withoutTags } from './text';
 
 type Automatic = MailDetails['automatic'];
 
@@ -11,10 +10,25 @@ const DELAY_TEXT =
   /warning (message )?only|not yet been delivered|(has been|is) delayed|will (continue|keep trying|be retried|retry)|noch nicht zugestellt|weiterhin versucht/i;
 const FAILURE =
   /undeliver|fail|error|returned|not be delivered|(n't|not|un) ?able to deliver|unzustellbar|nicht zugestellt|fehlgeschlagen/i;
-const REPLY_SUBJECT =
-  /^(automatische antwort|automatic reply|auto.?reply|abwesenheitsnotiz|out of office)\b/i;
-const ABSENCE =
-  /\b(ich (bin|befinde)|(bin|befinde) ich)\b.{0,60}(nicht im (büro|haus)|außer haus|abwesend|im urlaub)|out of (the )?office|automatisch (erstellte|erzeugte|generierte) (antwort|eingangsbestätigung)|automatische (antwort|eingangsbestätigung)/i;
+const NOTICE =
+  'automatische antwort|automatic reply|auto.?(reply|antwort|responder)|abwesenheits(notiz|nachricht|meldung)|out of (the )?office( auto.?reply)?';
+/** As a label. "Abwesenheit des Hausmeisters" is a subject like any other. */
+const REPLY_SUBJECT = new RegExp(
+  `^(${NOTICE})( ?[:/(–-]| (re|aw|auf|von|für)\\b|$)|^(abwesend|abwesenheit|nicht im büro)(:| (re|aw):)`,
+  'i',
+);
+const BRACKETED_NOTICE = new RegExp(`[[(](${NOTICE})[\\])]`, 'i');
+/** These count only in a mail that a program has sent. */
+const ABSENCE = [
+  /\b(ich (bin|befinde)|(bin|befinde) ich|(sind|haben) wir|wir (sind|haben)|(unser|das) büro)\b.{0,80}(nicht (im (büro|haus)|erreichbar|besetzt|zu erreichen)|außer haus|abwesend|im urlaub|geschlossen|betriebs(ferien|urlaub))/is,
+  /^(auto:|eingangsbestätigung|abwesen)|out of (the )?office|mail wird nicht (weitergeleitet|gelesen)/i,
+  /automatisch (erstellte|erzeugte|generierte) (antwort|eingangsbestätigung)|automatische (antwort|eingangsbestätigung)/i,
+];
+
+/** A person's answer to such a notice keeps the label in its subject. */
+const isLabelled = (subject: string): boolean =>
+  REPLY_SUBJECT.test(withoutTags(subject)) ||
+  (withoutPrefixes(subject) === subject && BRACKETED_NOTICE.test(subject));
 
 function isFromMailSystem({ headers }: Message): boolean {
   const { name, address } = headers.mailbox('from');
@@ -56,12 +70,13 @@ function byHeaders({ headers, body }: Message): Automatic {
     return 'receipt';
   }
   const submitted = headers.raw('auto-submitted').toLowerCase();
+  const opening = `${withoutTags(headers.subject)} ${body.slice(0, 300)}`;
   const reply =
     submitted.startsWith('auto-replied') ||
-    (submitted.startsWith('auto-') && ABSENCE.test(`${headers.subject} ${body.slice(0, 200)}`)) ||
+    (submitted.startsWith('auto-') && ABSENCE.some((words) => words.test(opening))) ||
     ['x-autoreply', 'x-autorespond'].some((name) => headers.raw(name)) ||
     /auto.reply/i.test(headers.raw('precedence')) ||
-    REPLY_SUBJECT.test(withoutTags(headers.subject));
+    isLabelled(headers.subject);
   return reply ? 'reply' : undefined;
 }
 

@@ -4,14 +4,21 @@ import { fanOut } from '../fanOut';
 import { INBOUND, SmtpRefusal } from '../limits';
 import type { Kept, Label } from './attachment';
 import { Headers } from './headers';
-import { readHtml } from './html/readHtml';
 import { invitationText } from './invitation';
 import { textOf, walkMime, type Part } from './mimeTree';
-import { isCalendar, isShownText, isSignature, labelOf, packagingOf } from './partKinds';
-import type { PlacedPicture } from './pictures';
+import {
+  isCalendar,
+  isShownText,
+  isSignature,
+  labelOf,
+  packagingOf,
+  standsBetweenTexts,
+} from './partKinds';
+import type { PlacedPicture } from './picturePlaces';
 import type { ReadBudget } from './readBudget';
+import { readHtml, readPlain, type ShownText } from './shownText';
 import { openSmime } from './smime';
-import { decodeText, tidyText } from './text';
+import { charsetInHtml, decodeText, tidyText } from './text';
 import { openWinmail } from './tnef';
 
 interface MailFile extends Kept, Label {
@@ -41,6 +48,9 @@ export class Message {
   readonly attachedMails: Kept[] = [];
   /** Where the body shows its files. */
   readonly pictures: PlacedPicture[] = [];
+  colouredQuote = false;
+  /** The text parts that were read, in their order. Not all of them end up in the body. */
+  private readonly texts: ShownText[] = [];
   private readonly calendars: string[] = [];
   /** What Outlook shows of a winmail.dat, in place of the plain text beside it. */
   private containedText = '';
@@ -64,7 +74,18 @@ export class Message {
     const text = message.spareTexts.reduce((found, spare) => found || spare(), shown);
     const invitations = new Set(message.calendars.map((it) => invitationText(it, !text)));
     message.body = [...invitations, text].filter(Boolean).join('\n\n');
+    message.findPictures();
     return message;
+  }
+
+  /** Counts each picture's place from the start of the body, and not from that of its part. */
+  private findPictures(): void {
+    let end = 0;
+    for (const { text, pictures } of this.texts) {
+      const start = this.body.indexOf(text, end);
+      end = start < 0 ? end : start + text.length;
+      this.pictures.push(...pictures.map((it) => ({ ...it, at: start < 0 ? end : start + it.at })));
+    }
   }
 
   private async readEntity(source: Readable, depth: number): Promise<Part | undefined> {
@@ -104,6 +125,10 @@ export class Message {
       await this.readSmime(part, await whole(content), depth + 1);
     } else if (isShownText(part) && !part.headers.fileName) {
       part.text = await this.textIn(part, await whole(content));
+    } else if (standsBetweenTexts(part)) {
+      const contentId = labelOf(part).contentId || `inline-${this.files.length}`;
+      await this.keep({ ...labelOf(part), contentId }, content);
+      part.text = () => this.showAlone(contentId);
     } else if (!isSignature(part)) {
       const { head } = await this.keep(labelOf(part), content);
       if (isShownText(part)) {
@@ -124,15 +149,14 @@ export class Message {
   }
 
   private async textIn({ type, node }: Part, bytes: Buffer): Promise<() => string> {
-    const source = decodeText(bytes, node.charset || 'utf-8');
     if (type === 'text/html') {
+      const source = decodeText(bytes, node.charset || charsetInHtml(bytes) || 'utf-8');
       const html = this.budget.fitSource(await this.keepPastedPictures(source));
-      return () => this.htmlText(html);
+      return () => this.show(readHtml(html));
     }
-    const text = this.budget.fitSource(source);
+    const text = this.budget.fitSource(decodeText(bytes, node.charset || 'utf-8'));
     const unwrapped = node.flowed ? libmime.decodeFlowed(text, node.delSp) : text;
-    // Outlook leaves a mark in the plain text where the HTML shows a picture.
-    return () => tidyText(unwrapped.replace(/\[cid:[^\]\s]{1,300}\]/g, ''));
+    return () => this.show(readPlain(unwrapped));
   }
 
   /** Turns pictures that stand in the HTML itself into parts that it refers to. */
@@ -147,11 +171,20 @@ export class Message {
     return html.replace(PASTED_PICTURE, () => `src="cid:${prefix + count++}"`);
   }
 
-  private htmlText(html: string): string {
-    const { text, pictures, shortened } = readHtml(html);
-    this.pictures.push(...pictures);
-    this.budget.flaw ??= shortened ? 'shortened' : undefined;
-    return text;
+  private show(shown: ShownText): string {
+    this.texts.push(shown);
+    this.colouredQuote ||= !!shown.colouredQuote;
+    this.budget.flaw ??= shown.shortened ? 'shortened' : undefined;
+    return shown.text;
+  }
+
+  /** A picture that no text refers to shows between the parts around it, and adds no text. */
+  private showAlone(contentId: string): string {
+    const placed = this.texts.some(({ pictures }) =>
+      pictures.some((it) => it.contentId === contentId),
+    );
+    const picture: PlacedPicture = { contentId, place: 'text', inEarlierMail: false, at: 0 };
+    return this.show({ text: '', pictures: placed ? [] : [picture] });
   }
 
   private async readEnclosed(label: Label, content: Readable, depth: number): Promise<void> {
@@ -165,7 +198,7 @@ export class Message {
 
   private async readWinmail(label: Label, container: Buffer): Promise<void> {
     const { text, html, files, complete } = openWinmail(container);
-    this.containedText ||= this.htmlText(this.budget.fitSource(html));
+    this.containedText ||= this.show(readHtml(this.budget.fitSource(html)));
     this.spareTexts.push(() => tidyText(this.budget.fitSource(text)));
     for (const file of files) {
       this.budget.countPart();

@@ -11,6 +11,10 @@ export const labelOf = ({ headers, type, node }: Part): Label => ({
 export const isShownText = ({ type, node }: Part): boolean =>
   /^text\/(plain|html|enriched)$/.test(type) && node.disposition !== 'attachment';
 
+/** Apple Mail parts its text at each picture. */
+export const standsBetweenTexts = ({ type, node, parent }: Part): boolean =>
+  type.startsWith('image/') && node.disposition === 'inline' && parent?.type === 'multipart/mixed';
+
 export const isSignature = ({ type, parent }: Part): boolean =>
   parent?.type === 'multipart/signed' && /^application\/(x-)?(pkcs7|pgp)-signature$/.test(type);
 
@@ -27,4 +31,4 @@ export function packagingOf(part: Part): 'message' | 'winmail' | 'smime' | null 
 }
 
 export const isCalendar = ({ type, headers }: Part): boolean =>
-  type === 'text/calendar' || /\.ics$/i.test(headers.fileName);
+  /^(text\/(x-v)?calendar|application\/ics)$/.test(type) || /\.[iv]cs$/i.test(headers.fileName);

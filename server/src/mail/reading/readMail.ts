@@ -6,9 +6,10 @@ import { SmtpRefusal } from '../limits';
 import { describeFile, type Attachment } from './attachment';
 import { automaticKind } from './automatic';
 import { forwardedFrom } from './forward';
+import { gistOf } from './gist';
 import { toMailbox } from './headers';
 import { Message } from './message';
-import type { PlacedPicture } from './pictures';
+import type { PlacedPicture } from './picturePlaces';
 import { ReadBudget, type Keep } from './readBudget';
 import { reportIn } from './report';
 import { isGarbled } from './text';
@@ -71,6 +72,7 @@ function summarise(message: Message, budget: ReadBudget, envelopeFrom: string): 
   const automatic = automaticKind(message);
   const report = automatic && automatic !== 'reply' ? reportIn(message, automatic) : undefined;
   const answered = ['references', 'in-reply-to'].flatMap((name) => headers.messageIds(name));
+  const forwarded = forwardedFrom(message);
   return {
     from: from.address || from.name ? from : toMailbox('', envelopeFrom),
     to: headers.mailboxes('to'),
@@ -84,7 +86,9 @@ function summarise(message: Message, budget: ReadBudget, envelopeFrom: string): 
     attachments: attachmentsOf(message),
     attachedMails: message.attachedMails.map(({ id }) => id),
     enclosed,
-    forwarded: forwardedFrom(message),
+    forwarded,
+    gist: budget.flaw ? undefined : gistOf(message, forwarded),
+    colouredQuote: message.colouredQuote || undefined,
     automatic,
     report: automatic === 'receipt' ? undefined : report,
     garbled: [headers.subject, body, ...enclosed.map((it) => it.body)].some(isGarbled) || undefined,

@@ -7,6 +7,12 @@ export const isUtf7 = (charset: string): boolean => /utf-?7$/i.test(charset);
 export const decodeText = (bytes: Buffer, charset: string): string =>
   isUtf7(charset) ? iconv.decode(bytes, 'utf-7') : decode(bytes, charset);
 
+/** The charset that HTML declares in itself. */
+export const charsetInHtml = (bytes: Buffer): string | undefined =>
+  /<meta\b[^<>]*charset=["']?(?!utf-?16|unicode)([\w-]+)/i.exec(
+    bytes.toString('latin1', 0, 2048),
+  )?.[1];
+
 /** Never ends in half a character. */
 export const cut = (text: string, max: number): string =>
   text.slice(0, max).replace(/[\ud800-\udbff]$/, '');
@@ -34,10 +40,3 @@ export const tidyText = (text: string): string =>
 /** Bytes that fit no character, or UTF-8's umlauts, euro sign and quotes read as a Western charset. */
 export const isGarbled = (text: string): boolean =>
   /\ufffd|ï¿½|Ã[¤¶¼„–œŸ©¨ƒ]|â‚¬|â€|Â[§°²³]/.test(text);
-
-/** Without what gateways and ticket systems put first, such as "[EXTERN]" or "***SPAM***". */
-export const withoutTags = (subject: string): string =>
-  subject.replace(
-    /^((\[[^\]:]{1,40}\]|\([^)]{1,40}\)|\*+[^*]{1,40}\*+|(ext|extern|external|spam):)[ :-]*)+/i,
-    '',
-  );

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { previewOf, splitQuotes } from '../quotes';
+import { partedAt, previewOf, splitQuotes } from '../quotes';
 
 test.each([
   ['Apple Mail', '> Am 04.01.2027 um 08:40 schrieb Beirat <b@akte.example>:\n>\n> Wann?'],
@@ -69,9 +69,26 @@ test.each([
   ['unmarked lines stay', `Am Montag.\n${OUTLOOK}\nWann?`, {}, true],
   ['marked lines stay if the sender points there', `Siehe unten.\n${APPLE}\n> Wann?`, {}, true],
   ['marked lines stay below a mere greeting', `Hallo,\nGruß, Kern\n${APPLE}\n> Wann?`, {}, true],
+  ['marked lines stay if they are filled in', `Ist ergänzt.\n${APPLE}\n> Wann?`, {}, true],
+  ['marked lines stay with an arrow', `Gern.\n${APPLE}\n> Wann? --> Montag`, {}, true],
+  ['marked lines stay in doubt', `Am Montag.\n${APPLE}\n> Wann?`, { doubtful: true }, true],
   ['a forward stays', `Zur Info.\n${APPLE}\n> Wann?`, { forward: true }, true],
 ])('where the file lacks the earlier mail, %s', (_, body, context, stays) => {
   expect(inSight(body, context).includes('Wann?')).toBe(stays);
+});
+
+test('a quote that differs from the earlier mail in every line stays', () => {
+  expect(inSight(`Gern.\n${APPLE}\n> Wann? Montag.`, { earlier: ['Wann?'] })).toContain('Montag.');
+});
+
+test('a picture parts the text in sight, and follows a fold', () => {
+  const body = `Vorher\n\nNachher\n${APPLE}\n> Wann?\n> Wer?`;
+  const places = ['Vorher', 'Wann?'].map((word) => body.indexOf(word) + word.length);
+  expect(partedAt(body, splitQuotes(body), places)).toMatchObject([
+    { text: 'Vorher', end: places[0] },
+    { text: 'Nachher' },
+    { folded: true, end: body.length },
+  ]);
 });
 
 const ownText = (body) => splitQuotes(body).flatMap(({ text, quoted }) => (quoted ? [] : text));

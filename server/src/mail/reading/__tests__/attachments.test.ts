@@ -89,6 +89,50 @@ describe('signature images', () => {
     ],
     ['a letterhead', [600, 100], `${shown('alt="Firmenlogo"')}Guten Tag`, 'signature_image'],
     ['an icon', [32, 32], `${CLOSING}Folgen Sie uns:${shown()}`, 'signature_image'],
+    [
+      'a large JPEG shown small',
+      [1400, 900, 'jpeg'],
+      CLOSING + shown('width=140'),
+      'signature_image',
+    ],
+    [
+      'a banner between contact details',
+      [600, 120],
+      `${CLOSING}Tel. 030 1${shown()}HRB 12`,
+      'signature_image',
+    ],
+    [
+      'a logo beside contact details',
+      [150, 80],
+      `Ja.<table><tr><td>${shown()}<td>Ute<br>T +49 30 1</table>`,
+      'signature_image',
+    ],
+    ['a badge', [150, 80], `${CLOSING}Wir sind Mitglied im:${shown()}`, 'signature_image'],
+    ['a screenshot below the closing', [380, 120], CLOSING + shown(), 'image'],
+    [
+      'a screenshot in a phone’s note',
+      [300, 100],
+      `Da.<div id=AppleMailSignature>${shown()}</div>`,
+      'image',
+    ],
+    [
+      'a picture below a number to ring',
+      [300, 100],
+      `Lenz hat<br>Tel. 030 1${shown()}${CLOSING}`,
+      'image',
+    ],
+    [
+      'a logo that the text is about',
+      [300, 100],
+      `So wird das Schild.${shown('alt=Logo')}${CLOSING}`,
+      'image',
+    ],
+    [
+      'a table that Office calls a logo',
+      [620, 200],
+      CLOSING + shown('alt="Ein Bild, das Text, Logo enthält."'),
+      'image',
+    ],
     ['a small table above the closing', [300, 80], `Das kostet es.${shown()}${CLOSING}`, 'image'],
     ['a wide table below the closing', [620, 130], CLOSING + shown(), 'image'],
     ['a picture in a postscript', [300, 100], `${CLOSING}PS: So sieht es aus${shown()}`, 'image'],
@@ -113,6 +157,22 @@ describe('signature images', () => {
     expect((await read(multipart('related', html(markup), image))).attachments).toMatchObject([
       { kind },
     ]);
+  });
+
+  test('a picture keeps its place in the text', async () => {
+    const image = (...headers) => picture(600, 400).then((it) => file('image/png', it, ...headers));
+    const [named, inline] = await Promise.all([
+      image('Content-ID: <bild@1>'),
+      image('Content-Disposition: inline'),
+    ]);
+    for (const raw of [
+      multipart('related', html(`<p>Vorher</p>${shown()}<p>Nachher</p>`), named),
+      multipart('mixed', plain('Vorher\n[cid:bild@1]\nNachher'), named),
+      multipart('mixed', html('Vorher'), inline, html('Nachher')),
+    ]) {
+      const { body, attachments } = await read(raw);
+      expect(body.slice(0, attachments[0].at)).toBe('Vorher');
+    }
   });
 
   test('a picture of any size in the HTML itself is kept, and costs no text', async () => {

@@ -48,6 +48,22 @@ describe('forwards', () => {
       '[EXTERN] WG:',
       `*Von:* Dach Lenz <info@lenz.example<mailto:info@lenz.example>>\n*Gesendet:* ${date}\n*Betreff:* Dach`,
     ],
+    ['GroupWise', 'Wtrlt:', '>>> "Dach Lenz" <info@lenz.example> 04.01.2027 09:12 >>>'],
+    [
+      'a portal',
+      'WG:',
+      `Von: Portal <info@lenz.example> Im Auftrag von Dach Lenz\nGesendet: ${date}\nBetreff: Dach`,
+    ],
+    [
+      'a circular',
+      'WG:',
+      `Von: Dach Lenz <info@lenz.example>\nAn: ${'b@post.example;\n'.repeat(9)}Datum: ${date}\nBetreff: Dach`,
+    ],
+    [
+      'a forward of a forward from a phone',
+      'WG: Fwd:',
+      `Von: Bernd\nGesendet: 5. Januar 2027\nBetreff: Fwd: Dach\n\nVon meinem iPhone gesendet\n\nAm ${date} schrieb Dach Lenz <info@lenz.example>:`,
+    ],
     ['a phone app', 'Fwd:', `Am ${date} schrieb Dach Lenz <info@lenz.example>:`],
     [
       'a forward of a bare forward',
@@ -69,6 +85,14 @@ describe('forwards', () => {
       `Subject: ${subject} Dach\r\n${plain(`Zur Kenntnis.\n\n${block}\n\nAnbei.`)}`;
     expect((await read(raw(prefix))).forwarded).toEqual({ from, date: MOMENT });
     expect((await read(raw('AW:'))).forwarded).toBeUndefined();
+  });
+});
+
+test('a forward that names no date does not take the author of the mail below', async () => {
+  const text = `-------- Ursprüngliche Nachricht --------\nBetreff: AW: Dach\nVon: info@lenz.example\n\nJa.\n\nVon: Bernd\nGesendet: 2. Januar 2027\nBetreff: Dach\n\nGeht das?`;
+  expect((await read(`Subject: Fwd: Dach\r\n${plain(text)}`)).forwarded).toEqual({
+    from: { name: '', address: 'info@lenz.example' },
+    date: null,
   });
 });
 

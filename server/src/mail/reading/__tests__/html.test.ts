@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { readHtml } from '../html/readHtml';
+import { readHtml } from '../shownText';
 
 const textOf = (markup) => readHtml(markup).text;
 
@@ -16,6 +16,14 @@ test.each([
 test.each([
   ['450<sup>1</sup> m<sup>2</sup>', '450¹ m²'],
   ['18<span style="vertical-align:super">30</span> Uhr', '18³⁰ Uhr'],
+  ['450<span style="position:relative;top:-4pt;font-size:8pt">1</span>', '450¹'],
+  ['<span style="vertical-align:top;font-size:14px">2026</span>', '2026'],
+  ['<span style="float:left">Pos. 2</span><span style="float:right">300</span>', 'Pos. 2 300'],
+  ['<span style="margin-right:20px">Whg 4</span>12', 'Whg 4 12'],
+  ['<ol style="list-style-type:lower-alpha"><li>Dach</ol>', 'a. Dach'],
+  ['<span style="font-family:Wingdings">§<span> </span></span>12 Fenster', '• 12 Fenster'],
+  ['<font face=Wingdings>þ</font> Ja <font face=Wingdings>&#xf0a8;</font> Nein', '☑ Ja ☐ Nein'],
+  ['<input type=checkbox checked>Ja<input type=checkbox>Nein', '☑ Ja ☐ Nein'],
   ['CO<sub>2</sub>, 450<sub>1</sub>', 'CO2, 450₁'],
   ['<span style="display:block">12</span><span style="display:block">50</span>', '12\n50'],
   ['<div style="display:flex"><span>Posten 1</span><span>200</span></div>', 'Posten 1 200'],
@@ -37,6 +45,13 @@ test.each([
   '<font color="#FFFFFF">X</font>',
   '<style>.a, .vorschau { display:none }</style><div class="b vorschau">X</div>',
   '<!--[if mso]>X<![endif]-->',
+  '<p class=a>X</p><style>.a {display:none}</style>',
+  '<style>div.a > p .b {display:none}</style><div class=a><p><i><b class=b>X</b></i></div>',
+  '<style>@media screen {.a {display:none!important}}</style><p class=a style="display:block">X</p>',
+  '<div style="position:absolute;left:-9999px">X</div>',
+  '<span style="color:#fefefe">X</span><span style="color:rgba(0, 0, 0, 0)">X</span>',
+  '<span style="color:rgb(244, 244, 244);background:#F4F4F4">X</span>',
+  '<span style="font:0/0 a">X</span>',
 ])('hidden text stays hidden: %s', (hidden) => {
   expect(textOf(`${hidden}Text`)).toBe('Text');
 });
@@ -49,6 +64,10 @@ test.each([
   '<span style="color:inherit;background-color:inherit">Text</span>',
   '<span style="caret-color:rgb(255, 255, 255);color:rgb(255, 255, 255)">Text</span>',
   '<style>@media (max-width:600px) { .breit {display:none} }</style><p class=breit>Text',
+  '<style>.a > .b {display:none}</style><div class=a><p><b class=b>Text',
+  '<style>#a {display:block} .b {display:none}</style><p id=a class=b>Text',
+  '<!--[if mso]><style>p {display:none}</style><![endif]--><p>Text',
+  '<v:rect fillcolor="#003366"><font color=white>Text',
   '<p style="opacity:0.9;font-size:0.9em;height:0">Text',
 ])('shown text shows: %s', (markup) => {
   expect(textOf(markup)).toBe('Text');
@@ -79,9 +98,18 @@ test.each([
     'Plan <https://a.example/Plan%201.pdf>',
   ],
   ['<a href="mailto:u@lenz.example?subject=a">Ute</a>', 'Ute <u@lenz.example>'],
+  ['<img src="https://a.example/b" height=400 alt=Riss>', '[Bild: Riss] <https://a.example/b>'],
+  ['<img src="https://a.example/b" height=60 alt=Logo>Ute', 'Ute'],
   ['<a href="file:///c/a">Plan</a> <a href="#oben">oben</a>', 'Plan oben'],
 ])('a link says where it leads: %s', (markup, text) => {
   expect(textOf(markup)).toBe(text);
+});
+
+test.each([
+  ['<font color=red>Nein.</font>', true],
+  ['<span style="color:#595959">Ute</span> <a href="x" style="color:blue">Portal</a>', false],
+])('colour in a quote is noted: %s', (markup, noted) => {
+  expect(readHtml(`<blockquote>Wann? ${markup}</blockquote>`).colouredQuote).toBe(noted);
 });
 
 test('no order of ordinary tags loses or moves a word', () => {

@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { multipart, part, plain, read } from './mime';
+import { multipart, part, plain, read, utf8 } from './mime';
 
 const DAEMON = 'From: MAILER-DAEMON@mx.example\r\nSubject: Mail delivery failed\r\n';
 const RETURNED =
@@ -44,6 +44,20 @@ test.each([
 ])('a person’s mail with a report attached %s is no report', async (_, attached) => {
   const raw = `From: a@post.example\r\n${multipart('mixed', plain('Kam doch an.'), ...attached)}`;
   expect(await read(raw)).toMatchObject({ automatic: undefined, report: undefined });
+});
+
+test.each([
+  ['Abwesend: Belege', '', 'reply'],
+  ['Belege [Abwesenheitsnotiz]', '', 'reply'],
+  ['AUTO: Ute Brandt ist außer Haus', 'auto-generated', 'reply'],
+  ['Re: Unser Büro ist bis Montag geschlossen', 'auto-generated', 'reply'],
+  ['Unser Büro ist bis Montag geschlossen', '', undefined],
+  ['AW: Belege [Abwesenheitsnotiz]', '', undefined],
+  ['Abwesenheit des Hausmeisters', '', undefined],
+  ['Automatische Antwort geht nicht', '', undefined],
+])('whether %j is an absence notice', async (subject, submitted, kind) => {
+  const headers = `Subject: ${utf8(subject)}\r\nAuto-Submitted: ${submitted || 'no'}\r\n`;
+  expect((await read(headers + plain('Text'))).automatic).toBe(kind);
 });
 
 test('To and Cc are listed', async () => {
