@@ -45,7 +45,7 @@ test('files are found, dated, pinned, renamed, shared, attached and cleared out'
     undated: false,
   });
 
-  await expect(tile(anna, 'Plan')).toContainText(/Hausgeld\s*310\s*Excel/);
+  await expect(tile(anna, 'Plan')).toContainText(/Hausgeld\s*310,00\s€\s*Excel/);
   await steps(/^Plan /, 'more', 'Umbenennen');
   await anna.fill('Name', 'Plan von verwaltung.org');
   await anna.tap('save');
