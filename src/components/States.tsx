@@ -1,6 +1,6 @@
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView } from 'react-native';
+import { ScrollView, useWindowDimensions } from 'react-native';
 import styled from 'styled-components/native';
 import { RADIUS } from '../theme';
 import { Button } from './Button';
@@ -8,7 +8,8 @@ import { Icon, type IconName } from './Icon';
 import { Fill, Inset, Row, Stack } from './Layout';
 import { Text } from './Text';
 
-const CENTERED = { flexGrow: 1, justifyContent: 'center', padding: 32, gap: 16 } as const;
+// A share of the window. Centred in its room, the button would jump whenever a toast takes some of that.
+const SPACE_ABOVE = 0.15;
 
 const Outline = styled.View`
   gap: 16px;
@@ -27,8 +28,13 @@ interface EmptyStateProps {
 
 /** For an empty list and for a failure alike: what is the matter, and what to do next. */
 export function EmptyState({ icon, text, action, children }: EmptyStateProps): ReactElement {
+  const content = {
+    padding: 32,
+    paddingTop: Math.round(useWindowDimensions().height * SPACE_ABOVE),
+    gap: 16,
+  };
   return (
-    <ScrollView contentContainerStyle={CENTERED} keyboardShouldPersistTaps="handled">
+    <ScrollView contentContainerStyle={content} keyboardShouldPersistTaps="handled">
       <Outline>
         <Stack $gap={8} $align="center">
           <Icon name={icon} size={56} />
