@@ -62,6 +62,23 @@ test('a second tap on Confirm admits nobody, and an arriving request moves nothi
   await anna.doesNotSee('will retry');
 });
 
+test('a request that arrives on the open screen keeps its place when it is confirmed', async ({
+  open,
+  world,
+}) => {
+  const admin = await world.found();
+  const { code } = admin.board;
+  const anna = await open(admin);
+  await anna.openSettings('Members');
+  await anna.sees('board:members.noRequests');
+  await (await world.signUp('Clara')).session.joining.apply({ code, unitLabel: 'Flat 9' });
+  const place = () => anna.text(/^Flat 9$/).boundingBox();
+  const before = await place();
+  await anna.tap('Confirm');
+  await anna.sees('Flat 9 · Member');
+  expect(await place()).toEqual(before);
+});
+
 test('asking again keeps code and unit, and offline it says that nothing was done', async ({
   open,
   world,
