@@ -1,21 +1,19 @@
-import { EmailChangeForm, MailedCode, NameForm, PasswordChangeForm } from '@beiratsakte/protocol';
+import { EmailChangeForm, NameForm, PasswordChangeForm } from '@beiratsakte/protocol';
 import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { z } from 'zod';
 import {
   EMAIL_INPUT,
   FormField,
-  Lead,
   Link,
   Notice,
   Screen,
   Submit,
-  Text,
   useFeedback,
 } from '../../components';
 import { useSession, useUser } from '../../hooks/useApp';
 import { useSchemaForm } from '../../hooks/useSchemaForm';
+import { MailedCodeScreen } from '../signIn/MailedCodeScreen';
 
 /** Says that it is saved, and goes back unless the user already has. */
 function useDone(what: 'name' | 'password' | 'email'): () => void {
@@ -96,43 +94,10 @@ export function ChangePasswordScreen(): ReactElement {
   );
 }
 
-const CodeForm = z.object({ code: MailedCode });
-
-function VerifyEmail({ email, onRestart }: { email: string; onRestart(): void }): ReactElement {
-  const { t } = useTranslation(['account', 'signIn']);
-  const { account } = useSession();
-  const done = useDone('email');
-  const form = useSchemaForm({
-    schema: CodeForm,
-    initial: { code: '' },
-    onSubmit: ({ code }) => account.verifyEmail({ email, code }).then(done),
-    problemFields: { wrong_code: 'code', code_exhausted: 'code' },
-  });
-  return (
-    <Screen
-      needsConnection
-      title={t('email.title')}
-      footer={<Submit form={form} label={t('signIn:code.submit')} />}
-    >
-      <Lead icon="mail" heading={t('signIn:code.heading')}>
-        <Text centered>{t('email.sentTo', { email })}</Text>
-      </Lead>
-      <FormField
-        form={form}
-        name="code"
-        label={t('signIn:code.label')}
-        code
-        inputMode="numeric"
-        autoComplete="one-time-code"
-      />
-      <Link label={t('email.again')} onPress={onRestart} />
-    </Screen>
-  );
-}
-
 export function ChangeEmailScreen(): ReactElement {
   const { t } = useTranslation(['account', 'signIn']);
   const { account } = useSession();
+  const done = useDone('email');
   const present = useUser().email;
   const [mailedTo, setMailedTo] = useState<string>();
   const form = useSchemaForm({
@@ -145,7 +110,15 @@ export function ChangeEmailScreen(): ReactElement {
     problemFields: { wrong_password: 'password' },
   });
   if (mailedTo) {
-    return <VerifyEmail email={mailedTo} onRestart={() => setMailedTo(undefined)} />;
+    return (
+      <MailedCodeScreen
+        title={t('email.title')}
+        text={t('email.sentTo', { email: mailedTo })}
+        onSubmit={(code) => account.verifyEmail({ email: mailedTo, code }).then(done)}
+      >
+        <Link label={t('email.again')} onPress={() => setMailedTo(undefined)} />
+      </MailedCodeScreen>
+    );
   }
   return (
     <Screen
