@@ -46,6 +46,8 @@ export const trash = defineTexts(
       enclosing: 'So is the attached mail “{{name}}”.',
       filesStay: 'Attachments that are under Files stay there.',
       done: 'Deleted for good',
+      restored_one: 'A member has just restored one item, so it stays.',
+      restored_other: 'A member has just restored {{count, number}} items, so they stay.',
     },
     mail: {
       delete: 'Delete mail',
@@ -123,6 +125,9 @@ export const trash = defineTexts(
       enclosing: 'Auch die angehängte E-Mail „{{name}}“ wird gelöscht.',
       filesStay: 'Anhänge, die unter Dateien liegen, bleiben dort.',
       done: 'Endgültig gelöscht',
+      restored_one: 'Ein Mitglied hat soeben einen Eintrag wiederhergestellt. Er bleibt erhalten.',
+      restored_other:
+        'Ein Mitglied hat soeben {{count, number}} Einträge wiederhergestellt. Sie bleiben erhalten.',
     },
     mail: {
       delete: 'E-Mail löschen',
@@ -159,10 +164,12 @@ export const trash = defineTexts(
 
 export const trashProblems = defineTexts(
   {
+    purged_meanwhile: 'This has just been deleted for good.',
     in_trash:
       'The entry was deleted meanwhile. If you restore it under Recently deleted, your change comes back with it.',
   },
   {
+    purged_meanwhile: 'Das wurde soeben endgültig gelöscht.',
     in_trash:
       'Der Eintrag wurde inzwischen gelöscht. Wenn Sie ihn im Papierkorb wiederherstellen, kommt Ihre Änderung mit zurück.',
   },

@@ -45,8 +45,17 @@ export function usePurge(): (items: readonly TrashItem[]) => Promise<void> {
       destructive: true,
     });
     if (agreed) {
-      await trash.purge(items);
-      toast(t('purge.done'));
+      const { records } = store.getState();
+      const due = items.filter(({ table, id }) => !records[table].has(id));
+      await trash.purge(due);
+      if (due.length < items.length) {
+        await confirm({
+          title: t('title'),
+          message: t('purge.restored', { count: items.length - due.length }),
+        });
+      } else {
+        toast(t('purge.done'));
+      }
     }
   };
 }

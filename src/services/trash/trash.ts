@@ -84,6 +84,9 @@ export class Trash implements SyncFeature {
   /** A deleted topic or meeting that it lies in comes back too. */
   async restore(row: Row): Promise<void> {
     const { state } = this;
+    if (!findAnywhere(state, row.table, row.id)) {
+      throw new Problem('purged_meanwhile');
+    }
     const rows = [row, placeOf(state, row)].filter(
       (it): it is Row => !!it && !!trashedOf(state.trash[it.table].get(it.id)),
     );
