@@ -4,6 +4,7 @@ import type { DefaultValues, FieldValues, Path } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { useFeedback } from '../components/feedbackContext';
 import { changesBetween } from './fieldEdits';
+import { useCaseFile } from './useApp';
 import { useDraft, type Draft } from './useDraft';
 import { useSchemaForm, type SchemaForm, type SchemaFormOptions } from './useSchemaForm';
 
@@ -67,6 +68,7 @@ export function useDraftForm<Input extends FieldValues, Output extends object>(
 ): DraftForm<Input, Output> {
   const { schema, problemFields, onSubmit } = options;
   const navigation = useNavigation();
+  const { replacedTexts } = useCaseFile();
   const confirmDiscard = useConfirmDiscard();
   const routeName = useRouteDraftName();
   const state = useRef({ current: options.current, saving: false, saved: false }).current;
@@ -84,7 +86,8 @@ export function useDraftForm<Input extends FieldValues, Output extends object>(
     async onSubmit(values) {
       state.saving = true;
       try {
-        await onSubmit(values, changesBetween(schema.safeParse(current).data ?? {}, values));
+        const changes = changesBetween<Output>(schema.safeParse(current).data ?? {}, values);
+        await replacedTexts.savingOver(Object.keys(draft.unseen), () => onSubmit(values, changes));
       } finally {
         state.saving = false;
       }

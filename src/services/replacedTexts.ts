@@ -1,9 +1,10 @@
-import { TABLE_NAMES, describeTable } from '@beiratsakte/protocol';
+import { TABLE_NAMES, describeTable, recordOf } from '@beiratsakte/protocol';
 import type { KeptTexts, ReplacedText } from '@beiratsakte/protocol';
 import type { OwnReplacedText, RecordsChange, RecordsSlice } from '../stores/slices/records';
 import type { CaseFileContext } from './context';
 import { logFailure } from './failureLog';
 import type { SyncFeature } from './sync/adapter';
+import type { Intent } from './sync/intent';
 
 const READ = 'replaced/read';
 
@@ -13,6 +14,7 @@ const keyOf = (id: string, { field, at }: ReplacedText): string => `${id}/${fiel
 export class ReplacedTexts implements SyncFeature {
   private readonly byRow = new Map<string, OwnReplacedText[]>();
   private read: Set<string> | null = null;
+  private unseenFields: readonly string[] = [];
 
   constructor(private readonly context: CaseFileContext) {
     context.vault
@@ -23,6 +25,31 @@ export class ReplacedTexts implements SyncFeature {
         context.store.set(this.unread());
       })
       .catch(logFailure('replacedTexts.show'));
+  }
+
+  /**
+   * Sync takes a text for seen once it is on the phone. One that arrived under an open form was not,
+   * so the edits that `save` makes to these fields keep what they replace.
+   */
+  async savingOver(unseenFields: readonly string[], save: () => unknown): Promise<void> {
+    this.unseenFields = unseenFields;
+    try {
+      await save();
+    } finally {
+      this.unseenFields = [];
+    }
+  }
+
+  amend(intent: Intent): Intent {
+    const edits = intent.edits.map((edit) => {
+      const unseen = this.unseenFields.filter((it) =>
+        describeTable(edit.table).texts?.includes(it),
+      );
+      return edit.op === 'update' && unseen.length > 0
+        ? { ...edit, base: recordOf(unseen, () => null) }
+        : edit;
+    });
+    return { ...intent, edits };
   }
 
   project({ after, touched }: RecordsChange): Partial<RecordsSlice> {

@@ -39,6 +39,39 @@ test('a restored draft says so, shows newer text, and saves only what was typed'
     .toMatchObject([{ ...theirs, title: 'Dachrinne Hof', votesFor: 12 }]);
 });
 
+test('a text that arrives under an open form is kept when the form is saved', async ({
+  open,
+  world,
+}) => {
+  const admin = await world.found();
+  const bernd = await world.member(admin, 'Bernd Roth');
+  const meetingId = await bernd.file.meetings.create(JUNE);
+  const itemId = await addItem(bernd, meetingId, { title: 'Dachrinne', resolutionText: 'Alt.' });
+  const anna = await open(admin);
+  await openMeeting(anna);
+  await anna.tap(/Dachrinne/);
+  await anna.role('textbox', 'Wording').fill('Von Anna.');
+  await anna.fill('meetings:item.title', 'Dachrinne Hof');
+  await openItemForm(bernd, meetingId, itemId)({ resolutionText: 'Von Bernd.' });
+  await anna.sees('draft.replaces');
+  await anna.tap('save');
+
+  await expect
+    .poll(() => agendaOn(bernd, meetingId))
+    .toMatchObject([{ resolutionText: 'Von Anna.', replaced: [{ text: 'Von Bernd.' }] }]);
+  expect(bernd.state.replacedTexts).toMatchObject([{ text: 'Von Bernd.' }]);
+});
+
+test('a toast moves no button of an empty list', async ({ open, world }) => {
+  const anna = await open(await world.found());
+  const button = anna.role('button', 'topics:add');
+  await anna.sees('topics:empty');
+  const before = await button.boundingBox();
+  await anna.tap('mail:address.copy');
+  await expect(anna.role('status')).toBeVisible();
+  expect(await button.boundingBox()).toEqual(before);
+});
+
 test('a new management address outlasts a renaming, and a mail draft follows it', async ({
   open,
   world,

@@ -33,7 +33,7 @@ function withBase(edit: RowEdit, shown: RowLookup): RowEdit {
   // A set that a row lacks is empty.
   const seen = (field: string): unknown =>
     sets.includes(field) ? (values[field] ?? []) : values[field];
-  return fields.length > 0 ? { ...edit, base: recordOf(fields, seen) } : edit;
+  return fields.length > 0 ? { ...edit, base: { ...recordOf(fields, seen), ...edit.base } } : edit;
 }
 
 /** Notes when an intent was made and what its author saw. */
