@@ -63,6 +63,7 @@ const LinkFrame = styled(Touchable)`
   min-height: ${TARGET}px;
   min-width: ${TARGET}px;
   max-width: 100%;
+  padding: 6px 0;
   justify-content: center;
 `;
 

@@ -40,8 +40,13 @@ const Strip = styled(Card)`
   align-items: center;
   min-height: 52px;
   margin: 8px ${GUTTER}px;
-  padding: 4px 12px;
+  padding: 8px 12px;
   border-color: ${({ theme }) => theme.stripe.green};
+`;
+
+// The links' targets are taller than their text.
+const Links = styled(Row)`
+  margin-bottom: -8px;
 `;
 
 function Toast({ message, actions, onGone }: ToastProps): ReactElement | null {
@@ -60,9 +65,9 @@ function Toast({ message, actions, onGone }: ToastProps): ReactElement | null {
       <Fill>
         <Text>{message}</Text>
         {links.length > 1 && (
-          <Row $gap={24} $wrap>
+          <Links $gap={24} $wrap>
             {links}
-          </Row>
+          </Links>
         )}
       </Fill>
       {links.length === 1 && links}

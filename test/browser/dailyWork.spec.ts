@@ -41,6 +41,12 @@ test('a long history opens at what is new, and at what was just saved', async ({
 
   await addTask(anna, 'Call the roofer');
   await expect(anna.role('checkbox', 'Call the roofer')).toBeInViewport();
+  await addTask(anna, 'A slip');
+  await anna.tap('A slip');
+  await anna.tap('topics:task.delete');
+  await anna.tap('delete');
+  await expect.poll(() => bernd.state.trash.tasks.size).toBe(1);
+  await expect(anna.role('checkbox', 'Call the roofer')).toBeInViewport();
   await startAdding(anna, 'topics:note.add');
   await anna.fill('topics:note.label', 'Rang him');
   await anna.tap('save');

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
-import { Text } from '../../components';
+import { Fill, Text } from '../../components';
 import { useLargeText } from '../../hooks/useLargeText';
 import { formatDate } from '../../i18n/format';
 import type { Excerpt } from '../../services/search/finding/excerpt';
@@ -31,12 +31,15 @@ interface SourceHeadingProps {
 /** A source's name, with the page of a PDF or else its date. */
 export function SourceHeading({ source, page }: SourceHeadingProps): ReactElement {
   const { t } = useTranslation('ask');
-  const name = useSourceName(source);
+  const stacked = useLargeText();
+  const title = (
+    <Text variant="strong" numberOfLines={3}>
+      {useSourceName(source)}
+    </Text>
+  );
   return (
-    <Line $stacked={useLargeText()}>
-      <Text variant="strong" numberOfLines={3}>
-        {name}
-      </Text>
+    <Line $stacked={stacked}>
+      {stacked ? title : <Fill>{title}</Fill>}
       <Text variant="date" tone="third">
         {source.paged && page ? t('page', { page }) : formatDate(source.at, 'short')}
       </Text>

@@ -17,6 +17,7 @@ const TopicLink = styled(Touchable)`
   flex: 1;
   justify-content: center;
   min-height: ${TARGET}px;
+  padding: 10px 0;
 `;
 
 /** Where an agenda item leads: to its topics, each with its status, and to its resolution while that is open. */

@@ -20,6 +20,10 @@ interface EntryCardProps extends RowStateProps {
   controls?: ReactNode;
 }
 
+const Heading = styled(Row)`
+  align-items: baseline;
+`;
+
 /** The tappable part of a card that also holds other controls. */
 export const Opener = styled(Touchable)`
   gap: 4px;
@@ -41,14 +45,14 @@ export function EntryCard({
 }: EntryCardProps): ReactElement {
   const content = (
     <>
-      <Row>
+      <Heading>
         <Fill>
           <Text variant="row">{title}</Text>
         </Fill>
         <Text variant="date" tone="third">
           {stamp}
         </Text>
-      </Row>
+      </Heading>
       {children}
     </>
   );

@@ -1,10 +1,11 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
-import { Chip, Fill, Text, Touchable } from '../../components';
+import { Fill, Row, Text, Touchable } from '../../components';
 import { GUTTER, STRIPE, type Accent } from '../../theme';
-import { TaskCount, useNextStep, useStatusText, type TopicProps } from './headParts';
+import { TaskCount, useNextStep, useWaitingSince, type TopicProps } from './headParts';
 import { STATUS_ACCENTS } from './status';
+import { StatusChip } from './StatusChip';
 
 export const PINNED_HEIGHT = 56;
 
@@ -39,16 +40,10 @@ const Status = styled.View`
 /** Stands in for the head once that has scrolled away, and leads back to it and the tasks. */
 export function PinnedHead({ topic, onPress }: TopicProps & { onPress(): void }): ReactElement {
   const { t } = useTranslation('topics');
-  const accent = STATUS_ACCENTS[topic.status];
   const nextStep = useNextStep(topic);
-  const statusText = useStatusText(topic);
-  const chip = (
-    <Status>
-      <Chip accent={accent} label={t(`shortStatus.${topic.status}`)} />
-    </Status>
-  );
+  const chip = <StatusChip status={topic.status} waitingSince={useWaitingSince(topic)} />;
   return (
-    <Bar $accent={accent}>
+    <Bar $accent={STATUS_ACCENTS[topic.status]}>
       <BarButton onPress={onPress}>
         <Text variant="header" tone="blue" role="img" aria-label={t('detail.toTop')}>
           ↑
@@ -57,15 +52,13 @@ export function PinnedHead({ topic, onPress }: TopicProps & { onPress(): void })
           <Text variant="row" numberOfLines={1}>
             {topic.title}
           </Text>
-          {nextStep && (
-            <Text variant="meta" tone={accent} numberOfLines={1}>
-              {statusText}
-            </Text>
-          )}
-          <TaskCount topic={topic} />
+          <Row $wrap>
+            {nextStep && chip}
+            <TaskCount topic={topic} brief={!!nextStep} />
+          </Row>
         </Fill>
       </BarButton>
-      {nextStep ?? chip}
+      {nextStep ?? <Status>{chip}</Status>}
     </Bar>
   );
 }

@@ -1,11 +1,12 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { DraftBanner, FormField, Screen, Submit } from '../../components';
+import { DraftBanner, Screen, Submit } from '../../components';
 import { useAppState, useCaseFile } from '../../hooks/useApp';
 import { useDraftForm } from '../../hooks/useDraftForm';
 import type { ScreenProps } from '../../navigation/types';
 import { TitleForm } from '../../services/topics/forms';
 import { ReplacedVersions } from '../changes/ReplacedVersions';
+import { TitleField } from './TitleField';
 
 interface TitleEditorProps<Result> {
   heading: string;
@@ -18,7 +19,6 @@ interface TitleEditorProps<Result> {
 }
 
 function TitleEditor<Result>(props: TitleEditorProps<Result>): ReactElement {
-  const { t } = useTranslation('topics');
   const form = useDraftForm({
     schema: TitleForm,
     current: { title: props.current ?? '' },
@@ -35,13 +35,7 @@ function TitleEditor<Result>(props: TitleEditorProps<Result>): ReactElement {
       banner={<DraftBanner draft={form.draft} />}
       footer={<Submit form={form} label={props.action} />}
     >
-      <FormField
-        form={form}
-        name="title"
-        label={t('title.label')}
-        placeholder={t('title.placeholder')}
-        autoFocus
-      />
+      <TitleField form={form} />
       <ReplacedVersions table="topics" id={props.topicId} />
     </Screen>
   );

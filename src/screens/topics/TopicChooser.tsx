@@ -2,20 +2,12 @@ import { FlashList } from '@shopify/flash-list';
 import { useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView } from 'react-native';
-import {
-  Button,
-  FormField,
-  Inset,
-  Link,
-  SearchField,
-  Separator,
-  Submit,
-  Text,
-} from '../../components';
+import { Button, Inset, Link, SearchField, Separator, Submit, Text } from '../../components';
 import { useAppState, useCaseFile } from '../../hooks/useApp';
 import { useSchemaForm } from '../../hooks/useSchemaForm';
 import { TitleForm } from '../../services/topics/forms';
 import { linesTitled } from '../../services/topics/lines';
+import { TitleField } from './TitleField';
 import { TopicRow } from './TopicRow';
 
 interface TopicChooserProps {
@@ -45,7 +37,7 @@ function NewTopic({ title, onChoose, onCreate, onBack }: NewTopicProps): ReactEl
   return (
     <ScrollView keyboardShouldPersistTaps="handled">
       <Inset $gap={12}>
-        <FormField form={form} name="title" label={t('title.label')} autoFocus />
+        <TitleField form={form} />
         <Submit form={form} label={t('create')} />
         <Link label={t('chooser.back')} onPress={onBack} />
       </Inset>

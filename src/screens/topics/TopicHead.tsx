@@ -3,8 +3,10 @@ import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
 import { Card, Fill, Row, Text, Touchable } from '../../components';
 import { useAppState } from '../../hooks/useApp';
+import { useToday } from '../../hooks/useToday';
+import { daysSince } from '../../i18n/format';
 import { GUTTER, TARGET } from '../../theme';
-import { TaskCount, useNextStep, useStatusText, type TopicProps } from './headParts';
+import { TaskCount, useNextStep, useWaitingSince, type TopicProps } from './headParts';
 import { PendingMark, RowState } from './RowState';
 import { STATUS_ACCENTS } from './status';
 import { useTopicActions } from './useTopicActions';
@@ -32,7 +34,10 @@ export const TopicHead = memo(function Title({ topic }: TopicProps): ReactElemen
   const { t } = useTranslation('topics');
   const { chooseStatus } = useTopicActions(topic);
   const online = useAppState((state) => state.online);
-  const status = useStatusText(topic);
+  const since = useWaitingSince(topic);
+  useToday();
+  const count = since === null ? 0 : daysSince(since);
+  const status = count > 0 ? t('detail.waiting', { count }) : t(`status.${topic.status}`);
   const nextStep = useNextStep(topic);
   return (
     <Head>

@@ -6,12 +6,13 @@ import { Chip, CountPill, Icon, NewDot, Row, Text, Touchable } from '../../compo
 import { useAppState } from '../../hooks/useApp';
 import { useLargeText } from '../../hooks/useLargeText';
 import { useToday } from '../../hooks/useToday';
-import { daysSince, formatRecent } from '../../i18n/format';
+import { formatRecent } from '../../i18n/format';
 import { hasNews } from '../../services/topics/reading';
 import type { TopicLine } from '../../stores/slices/topics';
 import { GUTTER, STRIPE, type Accent } from '../../theme';
 import { PendingMark } from './RowState';
 import { STATUS_ACCENTS } from './status';
+import { StatusChip } from './StatusChip';
 
 interface TopicRowProps {
   line: TopicLine;
@@ -41,22 +42,13 @@ const When = styled.View`
   align-items: flex-end;
 `;
 
-function StatusChip({ id, status, waitingSince }: TopicLine): ReactElement {
-  const { t } = useTranslation('topics');
-  if (useAppState((state) => state.repliesByTopic.has(id))) {
-    return <Chip accent="purple" label={t('replied')} />;
-  }
-  const days = waitingSince ? daysSince(waitingSince) : 0;
-  const label = days > 0 ? t('waitingDays', { days }) : t(`shortStatus.${status}`);
-  return <Chip accent={STATUS_ACCENTS[status]} label={label} />;
-}
-
 export const TopicRow = memo(function Line({ line, onPress }: TopicRowProps): ReactElement {
   const { t } = useTranslation('topics');
   const { id, title, status, openTasks, firstDue, pending, mailFailed } = line;
   const today = useToday();
   const overdue = !!firstDue && firstDue < today;
   const isNew = useAppState((state) => hasNews(state, id));
+  const replied = useAppState((state) => state.repliesByTopic.has(id));
   const tasks = t('openTasks', { count: openTasks });
   const accent = STATUS_ACCENTS[status];
 
@@ -78,7 +70,7 @@ export const TopicRow = memo(function Line({ line, onPress }: TopicRowProps): Re
         </Text>
       </Name>
       <Row $gap={4}>
-        <StatusChip {...line} />
+        {replied ? <Chip accent="purple" label={t('replied')} /> : <StatusChip {...line} />}
         {openTasks > 0 && (
           <View role="img" aria-label={overdue ? t('withOverdue', { tasks }) : tasks}>
             <CountPill count={openTasks} urgent={overdue} />

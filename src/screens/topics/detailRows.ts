@@ -34,6 +34,10 @@ export function foldedAtFirst(
   return finished.length > 2 ? finished : [];
 }
 
+/** The other entries are quiet lines between the cards. */
+export const isCard = ({ kind }: Entry): boolean =>
+  kind !== 'status' && kind !== 'deleted' && kind !== 'restored';
+
 export const holds = (row: DetailRow, id: string | undefined): boolean =>
   row.type === 'documents' ? row.entries.some((entry) => entry.id === id) : row.id === id;
 

@@ -5,7 +5,6 @@ import styled from 'styled-components/native';
 import { Text, Touchable } from '../../components';
 import { useAppState } from '../../hooks/useApp';
 import { useToday } from '../../hooks/useToday';
-import { daysSince } from '../../i18n/format';
 import { isOverdue } from '../../services/topics/due';
 import {
   contentOf,
@@ -21,25 +20,29 @@ export interface TopicProps {
   topic: Item<'topics'>;
 }
 
-/** The status in words. A waiting topic says for how long. */
-export function useStatusText(topic: Item<'topics'>): string {
-  const { t } = useTranslation('topics');
-  const since = useAppState((state) => waitingSince(topic, contentOf(state, topic.id)));
-  useToday();
-  const count = since === null ? 0 : daysSince(since);
-  return count > 0 ? t('detail.waiting', { count }) : t(`status.${topic.status}`);
-}
+export const useWaitingSince = (topic: Item<'topics'>): number | null =>
+  useAppState((state) => waitingSince(topic, contentOf(state, topic.id)));
 
-export function TaskCount({ topic }: TopicProps): ReactElement | null {
+/** With `brief`, it names only the overdue tasks if there are any. */
+export function TaskCount({ topic, brief }: TopicProps & { brief?: boolean }): ReactElement | null {
   const { t } = useTranslation('topics');
   const today = useToday();
   const content = useAppState((state) => contentOf(state, topic.id));
   const open = openTasksIn(content);
+  const count = open.length;
   const overdue = open.filter((task) => isOverdue(task, today)).length;
-  return content.tasks.length === 0 ? null : (
+  const warning = overdue > 0 && t('tasks.overdue', { count: overdue });
+  if (brief ? count === 0 : content.tasks.length === 0) {
+    return null;
+  }
+  return brief ? (
+    <Text variant="meta" tone={warning ? 'red' : 'second'}>
+      {warning || t('tasks.count', { count })}
+    </Text>
+  ) : (
     <Text variant="meta" tone="second">
-      {open.length > 0 ? t('openTasks', { count: open.length }) : t('noOpenTasks')}
-      {overdue > 0 && <Overdue> ({t('tasks.overdue', { count: overdue })})</Overdue>}
+      {count > 0 ? t('openTasks', { count }) : t('noOpenTasks')}
+      {warning && <Overdue> ({warning})</Overdue>}
     </Text>
   );
 }

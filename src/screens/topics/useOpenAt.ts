@@ -1,6 +1,6 @@
 import type { FlashListProps, FlashListRef } from '@shopify/flash-list';
 import { useCallback, useRef, useState, type RefObject } from 'react';
-import { holds, type DetailRow } from './detailRows';
+import { holds, isCard, type DetailRow } from './detailRows';
 import { PINNED_HEIGHT } from './PinnedHead';
 
 type Opening = Pick<
@@ -23,8 +23,8 @@ const LIST_INSISTS_MS = 150;
 // So many tasks fit below the head on the smallest phone.
 const TASKS_IN_SIGHT = 3;
 
-const isCard = (row: DetailRow): boolean =>
-  row.type === 'documents' || (row.type === 'entry' && row.entry.kind !== 'status');
+const showsCard = (row: DetailRow): boolean =>
+  row.type === 'documents' || (row.type === 'entry' && isCard(row.entry));
 
 function firstRowOf(rows: readonly DetailRow[], wantedId: string | undefined): number {
   return (
@@ -32,7 +32,7 @@ function firstRowOf(rows: readonly DetailRow[], wantedId: string | undefined): n
       rows.findIndex((row) => holds(row, wantedId)),
       rows.findIndex((row) => row.type === 'day' && row.isNew),
       rows.findIndex((row) => row.type === 'task' && row.isNew),
-    ].find((found) => found >= 0) ?? (rows.some(isCard) ? rows.length - 1 : 0)
+    ].find((found) => found >= 0) ?? (rows.some(showsCard) ? rows.length - 1 : 0)
   );
 }
 

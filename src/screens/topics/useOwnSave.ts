@@ -3,12 +3,13 @@ import { useEffect, useRef, useState } from 'react';
 import { useBoard } from '../../hooks/useApp';
 import type { Item } from '../../stores/slices/records';
 import type { TopicContent } from '../../stores/slices/topics';
+import { isCard } from './detailRows';
 
 type Saved = Item<'tasks'> | Item<'historyEntries'>;
 
 /**
- * The task or entry that this member last added, or changed in a form, as soon as the topic is in
- * front again. Ticking a task, and whatever others do, does not count.
+ * The task or card that this member last added, or changed in a form, as soon as the topic is in
+ * front again. Ticking or deleting, and whatever others do, does not count.
  */
 export function useOwnSave(content: TopicContent): Saved | undefined {
   const { userId } = useBoard().self;
@@ -24,7 +25,7 @@ export function useOwnSave(content: TopicContent): Saved | undefined {
       if (known.has(row.id)) {
         return !focused && row.pending && known.get(row.id) !== row.updatedAt;
       }
-      return 'kind' in row ? row.actorId === userId && row.kind !== 'status' : row.pending;
+      return 'kind' in row ? row.actorId === userId && isCard(row) : row.pending;
     };
     earlier.current = content;
     latest.current = [...content.tasks, ...content.history].find(isSaved) ?? latest.current;
