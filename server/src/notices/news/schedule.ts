@@ -56,10 +56,12 @@ export function occasionsFor(waiting: Waiting, now: number, { morning }: Calenda
   const due = waiting.due !== null && now >= morning && last < morning;
   const mail =
     hasWaited(waiting.mail) && (waiting.announcedMail === null || last <= now - REPEAT_AFTER);
-  // One of the three is kept back for the coming morning.
-  const allowed = MOST_A_DAY - Number(!due && waiting.dueNext !== null);
-  const sent = times.filter((time) => time > now - DAY).length;
-  if (sent >= allowed || !(due || mail || hasWaited(waiting.given))) {
+  const leftAt = (moment: number): number =>
+    MOST_A_DAY - times.filter((time) => time > moment - DAY).length;
+  const comingMorning = now < morning ? morning : morning + DAY;
+  // One is kept back for the coming morning. By then this morning's has stopped counting.
+  const keptBack = !due && waiting.dueNext !== null && leftAt(comingMorning + GRACE) <= 1;
+  if (leftAt(now) === 0 || keptBack || !(due || mail || hasWaited(waiting.given))) {
     return [];
   }
   return OCCASIONS.filter((occasion) => (occasion === 'due' ? due : waiting[occasion] !== null));

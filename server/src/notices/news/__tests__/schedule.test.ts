@@ -11,6 +11,23 @@ test.for([
   expect(calendarAt(Date.parse(now))).toEqual({ today, morning: Date.parse(morning), comingDay });
 });
 
+test.for([
+  ['07:00:40 10:00', ['mail']],
+  ['09:00 10:00', []],
+])('with a task due tomorrow and notices at %s, one at 15:00 names %j', ([sent, named]) => {
+  const at = (time) => Date.parse(`2027-01-12T${time}+01:00`);
+  const now = at('15:00');
+  const waiting = {
+    mail: at('14:00'),
+    announcedMail: null,
+    given: null,
+    due: null,
+    dueNext: at('06:00'),
+    noticeTimes: sent.split(' ').map(at).join(),
+  };
+  expect(occasionsFor(waiting, now, calendarAt(now))).toEqual(named);
+});
+
 test('whatever arrives, 24 hours hold three notices at most, and a due morning has its own', () => {
   const STEP = 30 * MINUTE;
   const start = Date.parse('2027-01-04T12:00Z');
