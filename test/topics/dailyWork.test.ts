@@ -21,6 +21,9 @@ test('what others did is new until it is seen, however late it arrives', async (
   await bernd.restart();
   await refresh(bernd);
   expect([unseenBy(anna), unseenBy(bernd)]).toEqual([[later], [early]]);
+  await anna.file.topics.updateTask(later, { done: true });
+  await refresh(anna, bernd);
+  expect([unseenBy(anna), unseenBy(bernd)]).toEqual([[], [early, later]]);
 
   await bernd.file.topics.markSeen(topicId);
   await bernd.client.stop();

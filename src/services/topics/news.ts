@@ -54,7 +54,8 @@ export class News {
       for (const id of touched[table]) {
         const row = after[table].get(id);
         this.checkedUpTo = Math.max(this.checkedUpTo, row?.updatedAt ?? 0);
-        if (!row) {
+        // What this member edits, they have seen.
+        if (!row || row.pending) {
           changed = this.unseen.delete(id) || changed;
         } else if (this.isNews(row, before[table].get(id) ?? trash[table].get(id), live)) {
           this.unseen.set(id, topicOf(row));
@@ -79,7 +80,7 @@ export class News {
 
   private isNews(row: Row, earlier: Row | undefined, live: boolean): boolean {
     // This member's own edits show as pending first.
-    if (row.pending || earlier?.pending || authorOf(row) === this.context.user.id) {
+    if (earlier?.pending || authorOf(row) === this.context.user.id) {
       return false;
     }
     // The cache is ahead of the marks if the app was ended during a pull.
