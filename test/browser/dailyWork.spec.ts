@@ -211,11 +211,24 @@ test('photos share a card and are attached once, and a topic without mail is del
   await expect(bernd.role('checkbox', /^Wall/)).not.toBeChecked();
   await bernd.tap('back');
 
+  await startAdding(anna, 'topics:note.add');
+  await anna.fill('topics:note.label', 'Still damp');
   await bernd.tap('more');
   await bernd.tap('topics:removal.label');
   await bernd.tap('delete');
   await bernd.sees('topics:empty');
-  await anna.sees('topics:detail.missing');
+  await expect
+    .poll(
+      async () =>
+        (await world.server.db.selectFrom('topics').select('inTrash').executeTakeFirst()).inTrash,
+    )
+    .toBeTruthy();
+  await anna.tap('save');
+  await anna.sees('topics:sync.unsaved', { count: 1 });
+  await anna.tap('topics:detail.openTrash');
+  await anna.tap(/Cellar/);
+  await anna.tap('trash:restore');
+  await expect(topicRow(bernd, 'Cellar')).toBeVisible();
 });
 
 test('notices end by the button behind their link, and return by the switch', async ({

@@ -46,6 +46,8 @@ export const topics = defineTexts(
     detail: {
       title: 'Topic',
       missing: 'This topic has been deleted, or has not reached this phone yet.',
+      deleted: 'This topic has been deleted. You can still restore it.',
+      openTrash: 'Open Recently deleted',
       write: 'Write to management',
       add: 'Add to this topic',
       changeStatus: 'Change status',
@@ -225,6 +227,8 @@ export const topics = defineTexts(
     detail: {
       title: 'Thema',
       missing: 'Dieses Thema wurde gelöscht oder ist noch nicht auf diesem Telefon.',
+      deleted: 'Dieses Thema wurde gelöscht. Sie können es noch wiederherstellen.',
+      openTrash: 'Papierkorb öffnen',
       write: 'An die Verwaltung schreiben',
       add: 'Zum Thema hinzufügen',
       changeStatus: 'Status ändern',

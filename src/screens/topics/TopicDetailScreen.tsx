@@ -1,3 +1,4 @@
+import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
@@ -55,16 +56,27 @@ function Topic({ topic, entryId, quote }: TopicBodyProps): ReactElement {
   );
 }
 
-export function TopicDetailScreen({ route }: ScreenProps<'TopicDetail'>): ReactElement {
+function Missing({ topicId }: { topicId: string }): ReactElement {
   const { t } = useTranslation('topics');
+  const navigation = useNavigation();
+  const loaded = useAppState((state) => state.loaded);
+  const trashed = useAppState(({ trash }) => trash.topics.has(topicId));
+  const toTrash = { label: t('detail.openTrash'), onPress: () => navigation.navigate('Trash') };
+  return (
+    <Screen title={t('detail.title')} layout="fixed" banner={<SyncBanners />}>
+      {!loaded && <NotLoaded />}
+      {loaded && trashed && <EmptyState icon="bin" text={t('detail.deleted')} action={toTrash} />}
+      {loaded && !trashed && <EmptyState icon="topics" text={t('detail.missing')} />}
+    </Screen>
+  );
+}
+
+export function TopicDetailScreen({ route }: ScreenProps<'TopicDetail'>): ReactElement {
   const { topicId, entryId, quote } = route.params;
   const topic = useAppState(({ records }) => records.topics.get(topicId));
-  const loaded = useAppState((state) => state.loaded);
   return topic ? (
     <Topic topic={topic} entryId={entryId} quote={quote} />
   ) : (
-    <Screen title={t('detail.title')} layout="fixed">
-      {loaded ? <EmptyState icon="topics" text={t('detail.missing')} /> : <NotLoaded />}
-    </Screen>
+    <Missing topicId={topicId} />
   );
 }
