@@ -1,5 +1,6 @@
 import { SIGN_IN_LINK } from '@beiratsakte/protocol';
 import { format } from 'date-fns/format';
+import { isToday } from 'date-fns/isToday';
 import { prefixed } from '../../src/services/mail/thread';
 import type { CaughtMail } from '../stack/smtpSink';
 import { html, type Html } from './html';
@@ -19,7 +20,8 @@ export const mailList = (mails: CaughtMail[]): Html =>
         .map(
           (mail, at) =>
             html`<a href="/mails/${at}">
-              <b>${mail.to.join(', ')}</b><time>${timeOf(mail, 'HH:mm')}</time>
+              <b>${mail.to.join(', ')}</b
+              ><time>${timeOf(mail, isToday(mail.parsed.date ?? 0) ? 'HH:mm' : 'd MMM')}</time>
               <span>${mail.parsed.subject}</span>
             </a>`,
         )
