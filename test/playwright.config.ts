@@ -1,6 +1,10 @@
 import { defineConfig } from '@playwright/test';
 import { launchOptions } from '../dev/chromium';
 
+// The tests and their browsers have to agree on what day it is.
+const TIME_ZONE = 'Europe/Berlin';
+process.env.TZ = TIME_ZONE;
+
 const look = (name, width, colorScheme, language, textScale = 1) => ({
   name: `screens-${name}`,
   testDir: 'screens',
@@ -22,7 +26,7 @@ export default defineConfig({
     launchOptions,
     actionTimeout: 30_000,
     viewport: { width: 390, height: 800 },
-    timezoneId: 'Europe/Berlin',
+    timezoneId: TIME_ZONE,
   },
   projects: [
     { name: 'acceptance', testDir: 'acceptance' },
