@@ -38,6 +38,23 @@ export function withEdit(
   return same(typed, current[field]) ? others : [...others, { field, typed, base }];
 }
 
+/** In these fields, a typed line that repeats what the field held takes its current value. */
+export const withFollowingLines = (
+  edits: FieldEdit[],
+  current: Values,
+  fields: readonly string[] = [],
+): FieldEdit[] =>
+  edits.map((edit) => {
+    const { field, typed, base } = edit;
+    if (!fields.includes(field) || typeof base !== 'string' || base === current[field]) {
+      return edit;
+    }
+    const lines = String(typed)
+      .split('\n')
+      .map((line) => (line === base ? current[field] : line));
+    return { field, typed: [...new Set(lines)].join('\n'), base: current[field] };
+  });
+
 function shownValue({ typed, base }: FieldEdit, current: unknown): unknown {
   if (!Array.isArray(typed) || !Array.isArray(base) || !Array.isArray(current)) {
     return typed;

@@ -5,6 +5,7 @@ import {
   storedEdits,
   unseenValues,
   withEdit,
+  withFollowingLines,
   type FieldEdit,
   type Values,
 } from './fieldEdits';
@@ -30,20 +31,26 @@ const typedText = (edits: FieldEdit[]): string =>
     .flatMap(({ field, typed }) => (typeof typed === 'string' && !/id$/i.test(field) ? typed : []))
     .join('\n');
 
-/**
- * A user's changes to `current`, which outlast a closed screen, a 401 and a killed app.
- * A stored draft that `isObsolete` does not come back.
- */
+export interface DraftOptions<T> {
+  /** Such a stored draft does not come back. */
+  isObsolete?(values: T): boolean;
+  /** Fields with one item a line. The line that one began with follows `current`, whatever is added. */
+  following?: readonly (keyof T & string)[];
+}
+
+/** A user's changes to `current`, which outlast a closed screen, a 401 and a killed app. */
 export function useDraft<T extends Values>(
   name: string,
   current: T,
-  isObsolete?: (values: T) => boolean,
+  { isObsolete, following }: DraftOptions<T> = {},
 ): Draft<T> {
   const { drafts } = useCaseFile();
-  const [edits, setEdits] = useState(() => {
+  const [made, setEdits] = useState(() => {
     const kept = storedEdits(drafts.get(name), current);
     return isObsolete?.(shownValues(kept, current)) ? [] : kept;
   });
+  const followed = (some: FieldEdit[]): FieldEdit[] => withFollowingLines(some, current, following);
+  const edits = followed(made);
   const [restored, setRestored] = useState(edits.length > 0);
   const latest = useRef({ edits, write: Promise.resolve(), closed: false }).current;
 
@@ -64,7 +71,7 @@ export function useDraft<T extends Values>(
     values: shownValues(edits, current),
     restored,
     unseen: latest.closed ? {} : unseenValues(edits, current),
-    change: (field, typed) => update(withEdit(latest.edits, current, field, typed)),
+    change: (field, typed) => update(withEdit(followed(latest.edits), current, field, typed)),
     stored: () => latest.write,
     discard: () => update([]),
     close() {

@@ -5,13 +5,11 @@ import { useTranslation } from 'react-i18next';
 import { useFeedback } from '../components/feedbackContext';
 import { changesBetween } from './fieldEdits';
 import { useCaseFile } from './useApp';
-import { useDraft, type Draft } from './useDraft';
+import { useDraft, type Draft, type DraftOptions } from './useDraft';
 import { useSchemaForm, type SchemaForm, type SchemaFormOptions } from './useSchemaForm';
 
-interface Options<Input extends FieldValues, Output> extends Pick<
-  SchemaFormOptions<Input, Output>,
-  'schema' | 'problemFields'
-> {
+interface Options<Input extends FieldValues, Output>
+  extends DraftOptions<Input>, Pick<SchemaFormOptions<Input, Output>, 'schema' | 'problemFields'> {
   /** What is stored now, or what a new record starts with. Untouched fields follow it. */
   current: Input;
   /** The record is gone, so the fields keep what it last held. */
@@ -22,7 +20,6 @@ interface Options<Input extends FieldValues, Output> extends Pick<
   name?: string;
   /** Going back keeps the draft for later, instead of asking to discard it. */
   keepOnLeave?: boolean;
-  isObsolete?(values: Input): boolean;
 }
 
 export type DraftForm<Input extends FieldValues, Output> = SchemaForm<Input, Output> & {
@@ -77,7 +74,7 @@ export function useDraftForm<Input extends FieldValues, Output extends object>(
     state.current = options.current;
   }
   const { current } = state;
-  const draft = useDraft(options.name ?? routeName, current, options.isObsolete);
+  const draft = useDraft(options.name ?? routeName, current, options);
 
   const form = useSchemaForm({
     schema,

@@ -83,6 +83,7 @@ test('a new management address outlasts a renaming, and a mail draft follows it'
   await openTopic(anna, 'Roof');
   await anna.tap('topics:detail.write');
   await anna.fill('mail:compose.body', 'Please get an offer.');
+  await anna.fill('mail:compose.to', 'dach@handwerk.example');
   await anna.tap('back');
   await anna.tap('back');
 
@@ -101,7 +102,8 @@ test('a new management address outlasts a renaming, and a mail draft follows it'
   await anna.sees('draft.restored');
   await anna.tap('mail:compose.send');
   await seesSent(anna, 'neu@hv.example');
-  expect([MANAGEMENT, 'neu@hv.example'].map((to) => mailedTo(world, to).length)).toEqual([0, 1]);
+  const recipients = [MANAGEMENT, 'neu@hv.example', 'dach@handwerk.example'];
+  expect(recipients.map((to) => mailedTo(world, to).length)).toEqual([0, 1, 1]);
 });
 
 test('the second half of a double tap hits nothing, and a tap elsewhere counts at once', async ({

@@ -6,6 +6,7 @@ import { contactsIn } from '../../src/services/mail/contacts';
 import { firstDraft } from '../../src/services/mail/firstDraft';
 import {
   entriesOf,
+  letterIn,
   mailedTo,
   refuseAtRelay,
   sentMail,
@@ -229,4 +230,21 @@ describe('a failed mail', () => {
     );
     expect(mailedTo(world, MANAGEMENT)).toHaveLength(1);
   });
+});
+
+test('a reminder follows a changed management address, unless the former one was meant', async ({
+  world,
+}) => {
+  const anna = await world.found();
+  const topicId = await anna.file.topics.create('Übergabe');
+  const send = async () =>
+    (await untilDelivery(anna, await anna.file.mail.send(letterIn(topicId)), 'sent')).id;
+  const before = await send();
+  await anna.session.admin.saveSettings({ managementEmail: 'neu@hv.example' });
+  const after = await send();
+  expect(
+    [before, after].map(
+      (id) => firstDraft({ topicId, remindOfMailId: id }, anna.state, 'de').toEmail,
+    ),
+  ).toEqual(['neu@hv.example', MANAGEMENT]);
 });

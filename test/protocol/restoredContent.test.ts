@@ -45,9 +45,10 @@ test('scenario 26: phones hand back the rows, files and mail that are newer than
   const [oldFile, deletedFile] = [await addFile(anna, 'Alt.txt'), await addFile(anna, 'Weg.txt')];
   const oldMail = await receiveMail(world, anna, { subject: 'Alt', text: 'Vor der Sicherung' });
   const junk = await receiveMail(world, anna, { subject: 'Gewinn', text: 'Werbung' });
+  const slip = await mail.send({ ...letter(topicId, 'Irrtum'), toEmail: 'fremd@post.example' });
   const backup = await takeBackup(world);
 
-  await anna.file.trash.deleteMails([junk.id]);
+  await anna.file.trash.deleteMails([junk.id, slip]);
   await topics.rename(topicId, 'Dach undicht');
   await removeForGood(anna, [deletedFile]);
   await topics.deleteTask(taskId);
@@ -77,6 +78,7 @@ test('scenario 26: phones hand back the rows, files and mail that are newer than
   expect(contentOf(carla)).toEqual(before);
   expect(inTrash(carla)).toEqual(['Wird gelöscht']);
   expect((await rowsOf(world, 'inboundMails')).map(({ id }) => id)).not.toContain(junk.id);
+  expect((await rowsOf(world, 'outboundMails')).map(({ id }) => id)).not.toContain(slip);
   const read = (id) => textOf(carla.file.documents.read(id));
   expect(await Promise.all([oldFile, newFile, newMail.attachments[0].id].map(read))).toEqual([
     'Alt.txt',

@@ -1,7 +1,7 @@
 import { expect } from '@playwright/test';
 import { test } from '../support/browser';
 import { mailArrives, pdf } from '../support/files';
-import { openMail } from '../support/mail';
+import { letterIn, openMail } from '../support/mail';
 import { JUNE, addItem, openItemForm, openMeeting } from '../support/meetings';
 import { inTrash } from '../support/trash';
 
@@ -29,6 +29,7 @@ test('deleting, restoring and a replaced text', async ({ open, world, shoot }) =
   await mailArrives(world, bernd, { subject: 'Sie haben gewonnen' });
   const meetingId = await meetings.create(JUNE);
   const itemId = await addItem(bernd, meetingId, { title: 'Mahnverfahren' });
+  await mail.send(letterIn(topicId, { subject: 'Mahnstand aller säumigen Eigentümer' }));
   await bernd.session.refresh();
 
   const anna = await open(admin);
@@ -75,6 +76,11 @@ test('deleting, restoring and a replaced text', async ({ open, world, shoot }) =
   await anna.sees(/Telefonat mit Frau Krüger: Zwei/);
   await anna.text(/^Anna.*Anwalt anrufen/).scrollIntoViewIfNeeded();
   await shoot(anna, 'trash-history');
+  await anna.tap(/Mahnstand/);
+  await anna.tap('delete');
+  await shoot(anna, 'trash-sent-mail-question');
+  await anna.tap('delete');
+  await anna.sees('trash:mail.done', { count: 1 });
   await anna.tap('back');
 
   await openMeeting(anna);

@@ -71,6 +71,7 @@ export function useComposeForm(occasion: Occasion, onSent: (mailId: string) => v
   const form: ComposeForm = useDraftForm({
     name: draftName(occasion),
     keepOnLeave: true,
+    following: ['toEmail'],
     schema: Mail,
     problemFields: { too_many_recipients: 'cc' },
     current: {
@@ -94,7 +95,7 @@ export function useComposeForm(occasion: Occasion, onSent: (mailId: string) => v
       try {
         await send({ ...occasion, ...wordingOf(values), id, withoutQuote: values.withoutQuote });
       } catch (error) {
-        if (isProblem(error, 'earlier_version_sent')) {
+        if (isProblem(error, 'earlier_version_sent', 'deleted_meanwhile')) {
           form.draft.change('id', null);
           form.draft.change('unconfirmed', false);
         } else if (isProblem(error, 'send_unconfirmed')) {

@@ -3,6 +3,7 @@ import { addBusinessDays } from 'date-fns/addBusinessDays';
 import { LETTERS } from '../../i18n/letters';
 import type { AppState } from '../../stores/appStore';
 import type { MailItem } from '../../stores/slices/records';
+import type { Board } from '../../types/board';
 import { contentFiles } from './attachments';
 import { outcomesOf, ownWords, type SentMail } from './delivery';
 import { earlierMailId, type Occasion, type Wording } from './letter';
@@ -39,6 +40,15 @@ const sameRecipients = ({ toEmail, moreTo = [], cc = [] }: SentMail): Required<A
   cc,
 });
 
+/** What went to the management is followed up at its present address. */
+function readdressed(mail: SentMail, { events, managementEmail }: Board): SentMail {
+  const sentAt = mail.sentAt ?? mail.updatedAt;
+  const former = events.filter(({ at }) => at <= sentAt).at(-1)?.managementEmail;
+  const present = (address: string): string => (address === former ? managementEmail : address);
+  const { toEmail, moreTo, cc } = sameRecipients(mail);
+  return { ...mail, toEmail: present(toEmail), moreTo: moreTo.map(present), cc: cc.map(present) };
+}
+
 /** What a mail says before its writer has typed anything. */
 export function firstDraft(
   occasion: Occasion,
@@ -50,7 +60,8 @@ export function firstDraft(
   const signature = texts.signature(self?.person?.displayName ?? '', name);
   const prepared = (text: string): string => [texts.greeting, text, signature].join('\n\n');
   const received = records.inboundMails.get(earlierMailId(occasion));
-  const sent = records.outboundMails.get(earlierMailId(occasion));
+  const earlier = records.outboundMails.get(earlierMailId(occasion));
+  const sent = earlier && board ? readdressed(earlier, board) : earlier;
   const subject =
     (sent ?? received)?.subject ?? records.topics.get(occasion.topicId ?? '')?.title ?? '';
   const blank = {
