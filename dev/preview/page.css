@@ -86,3 +86,8 @@ body > nav {
     font: 13px/1.3 'FiraSans-Regular';
   }
 }
+
+/* A double click that ends on the tap shield would select the whole page. */
+div[aria-hidden]:empty {
+  user-select: none;
+}

@@ -17,8 +17,8 @@ const Line = styled.View`
 const Print = styled.Text<{ $heading: boolean }>`
   flex: 1;
   font-family: '${({ $heading }) => ($heading ? FONTS.title : FONTS.display)}';
-  font-size: ${({ $heading }) => ($heading ? 7 : 6)}px;
-  line-height: 8px;
+  font-size: ${({ $heading }) => ($heading ? 6 : 5)}px;
+  line-height: 7px;
   color: ${THEMES.light.text.main};
 `;
 
