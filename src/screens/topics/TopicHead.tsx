@@ -43,7 +43,7 @@ export const TopicHead = memo(function Title({ topic }: TopicProps): ReactElemen
     <Head>
       <Row>
         <Fill>
-          <Text variant="title" role="heading" selectable>
+          <Text variant="title" role="heading" maxFontSizeMultiplier={1.3} selectable>
             {topic.title}
           </Text>
         </Fill>
