@@ -7,6 +7,7 @@ import { World } from '../../dev/node/world';
 import { LocalServer } from '../../dev/stack/localServer';
 import { backUp } from '../../server/src/backup/backup';
 import { copyTables, tablesOf } from '../../server/src/backup/copyTables';
+import { restore } from '../../server/src/backup/restore';
 import { migrate, schemaVersion } from '../../server/src/db/migrate';
 import { openDatabase } from '../../server/src/db/open';
 import { readStorageSettings } from '../../server/src/settings';
@@ -30,6 +31,12 @@ describe.each(readdirSync(FIXTURES).filter((name) => name.startsWith('release-')
   // An hour after the freeze, whatever the year, so that no session has run out.
   const skew = expected.frozenAt + 3_600_000 - Date.now();
 
+  async function serve(storage) {
+    const server = await LocalServer.start(storage, { now: () => Date.now() + skew });
+    onTestFinished(() => server.close());
+    return server;
+  }
+
   /** On PostgreSQL too, the server finds the schema of that release and has to migrate it. */
   async function thawServer() {
     const storage = await blankStorage();
@@ -44,9 +51,17 @@ describe.each(readdirSync(FIXTURES).filter((name) => name.startsWith('release-')
     }
     const { code } = await frozen.selectFrom('associations').select('code').executeTakeFirst();
     await frozen.destroy();
-    const server = await LocalServer.start(storage, { now: () => Date.now() + skew });
-    onTestFinished(() => server.close());
-    return Object.assign(server, { frozenCode: code });
+    return Object.assign(await serve(storage), { frozenCode: code });
+  }
+
+  /** A backup keeps the schema that it finds, so this is one as that release wrote it. */
+  async function restoreServer() {
+    const [{ DATA_DIR }, storage] = [await blankStorage(), await blankStorage()];
+    const now = () => Date.now() + skew;
+    cpSync(pathOf('server'), DATA_DIR, { recursive: true });
+    await backUp(readStorageSettings({ DATA_DIR }), join(DATA_DIR, 'backup'), now);
+    await restore(readStorageSettings(storage), join(DATA_DIR, 'backup'), { move: true, now });
+    return serve(storage);
   }
 
   function blankPhone(server) {
@@ -178,8 +193,11 @@ describe.each(readdirSync(FIXTURES).filter((name) => name.startsWith('release-')
     },
   );
 
-  test('the server’s data opens whole on a blank phone, with password and recovery key', async () => {
-    const server = await thawServer();
+  test.each([
+    ['data', thawServer],
+    ['backup', restoreServer],
+  ])('the server’s %s opens whole on a blank phone with the recovery key', async (_, thaw) => {
+    const server = await thaw();
     const [old, phone] = [thawPhone(server), blankPhone(server)];
     await old.client.start();
     await old.session.refresh();
