@@ -16,9 +16,6 @@ function diskSpace({ DATA_DIR, DISK_RESERVE_MB }: Settings): { freeMb: number; r
 }
 
 function isBelow(settings: Settings, shareOfReserve: number): boolean {
-  if (settings.DATABASE_URL && settings.S3_URL) {
-    return false;
-  }
   const { freeMb, reserveMb } = diskSpace(settings);
   return freeMb < reserveMb * shareOfReserve;
 }

@@ -1,3 +1,4 @@
+import { access, constants, mkdir } from 'node:fs/promises';
 import { join } from 'node:path';
 import type { StorageSettings } from '../settings';
 import { SettingsError, relyingOn } from '../settingsError';
@@ -17,12 +18,17 @@ export async function openBlobStore(settings: StorageSettings): Promise<BlobStor
     }
     return settings[name];
   };
+  const bucket = {
+    url: required('S3_URL'),
+    region: settings.S3_REGION,
+    accessKeyId: required('S3_ACCESS_KEY_ID'),
+    secretAccessKey: required('S3_SECRET_ACCESS_KEY'),
+  };
+  await relyingOn('DATA_DIR', async () => {
+    await mkdir(settings.DATA_DIR, { recursive: true, mode: 0o700 });
+    await access(settings.DATA_DIR, constants.W_OK);
+  });
   return relyingOn('S3_URL, S3_REGION, S3_ACCESS_KEY_ID or S3_SECRET_ACCESS_KEY', () =>
-    openS3Store({
-      url: required('S3_URL'),
-      region: settings.S3_REGION,
-      accessKeyId: required('S3_ACCESS_KEY_ID'),
-      secretAccessKey: required('S3_SECRET_ACCESS_KEY'),
-    }),
+    openS3Store(bucket, settings.DATA_DIR),
   );
 }

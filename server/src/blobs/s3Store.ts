@@ -1,9 +1,9 @@
 import { AwsClient } from 'aws4fetch';
-import { hash, randomUUID } from 'node:crypto';
+import { randomUUID } from 'node:crypto';
 import { Readable } from 'node:stream';
-import { buffer } from 'node:stream/consumers';
 import type { ReadableStream } from 'node:stream/web';
 import { blobPath, type BlobName, type BlobStore } from './blobStore';
+import { withSpooled } from './spool';
 
 interface Bucket {
   url: string;
@@ -31,7 +31,10 @@ async function requireSuccess(response: Response): Promise<Response> {
   return response;
 }
 
-export async function openS3Store({ url, ...credentials }: Bucket): Promise<BlobStore> {
+export async function openS3Store(
+  { url, ...credentials }: Bucket,
+  spoolFolder: string,
+): Promise<BlobStore> {
   const client = new AwsClient({ ...credentials, service: 's3', retries: 3 });
   const send = (name: BlobName, init: RequestInit): Promise<Response> =>
     client.fetch(`${url}/${blobPath(name)}`, { ...init, redirect: 'error' }).then(requireSuccess);
@@ -39,13 +42,17 @@ export async function openS3Store({ url, ...credentials }: Bucket): Promise<Blob
   const requireReadable = async (): Promise<unknown> => (await send(READ_PROBE, {})).arrayBuffer();
 
   const store: BlobStore = {
-    async put(name, content) {
-      // S3 wants the length first, and with the hash it refuses a damaged transfer.
-      const body = await buffer(content);
-      const headers = { 'x-amz-content-sha256': hash('sha256', body) };
-      await (await send(name, { method: 'PUT', headers, body })).arrayBuffer();
-      return body.length;
-    },
+    // S3 wants the length first, and with the hash it refuses a damaged transfer.
+    put: (name, content) =>
+      withSpooled(spoolFolder, content, async (body) => {
+        const headers = {
+          'content-length': `${body.sizeBytes}`,
+          'x-amz-content-sha256': body.sha256,
+        };
+        const request = { method: 'PUT', headers, body, duplex: 'half' };
+        await (await send(name, request as unknown as RequestInit)).arrayBuffer();
+        return body.sizeBytes;
+      }),
 
     async get(name, { offset, length } = { offset: 0 }) {
       const range = `bytes=${offset}-${length ? offset + length - 1 : ''}`;

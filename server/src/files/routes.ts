@@ -41,14 +41,7 @@ export function registerFiles(ctx: ServerContext, { app, bodyRoom, handle }: Rou
   // Leaves the body unread, for the handler to stream.
   app.addContentTypeParser(BLOB_MEDIA_TYPE, (_request, _body, done) => done(null));
 
-  // A folder takes a file as it streams in, and a bucket only whole.
-  handle(ROUTES.putFile, (call) =>
-    streamed(call, (upload) => {
-      const fileBytes = upload.offset + bodyBytes(call.request.raw, LIMITS.inboundMailBytes);
-      const heldBytes = ctx.settings.S3_URL ? Math.min(fileBytes, LIMITS.inboundMailBytes) : 0;
-      return bodyRoom.during(call.caller.userId, heldBytes, () => receiveBlob(ctx, upload));
-    }),
-  );
+  handle(ROUTES.putFile, (call) => streamed(call, (upload) => receiveBlob(ctx, upload)));
 
   handle(ROUTES.putPart, async (call) => ({
     heldBytes: await streamed(call, (upload) =>
