@@ -1,5 +1,4 @@
 import { authorshipOf, withEnding } from '@beiratsakte/protocol';
-import i18next from 'i18next';
 import { toDay } from '../../i18n/format';
 import type { Records } from '../../stores/slices/records';
 import { partsOf } from '../documents/blobRef';
@@ -11,6 +10,7 @@ import { writeIndexPage } from './indexPage';
 import type { Job } from './job';
 import { pathMaker } from './names';
 import { readAhead } from './readAhead';
+import { t } from './wording';
 import { ZipWriter, type Write } from './zipWriter';
 
 /** A document or mail that becomes a file of the archive. */
@@ -102,7 +102,7 @@ export async function writeArchive(job: Job, sink: Write): Promise<void> {
     async (bytes, { id, folder, name, at }) => {
       await job.pace();
       if (bytes) {
-        const path = pathFor(i18next.t(`export:folders.${folder}`), name);
+        const path = pathFor(t(`export:folders.${folder}`), name);
         await zip.add(path, at, bytes);
         paths.set(id, path);
       }

@@ -1,5 +1,4 @@
 import { authorshipOf, withEnding, type InboundMail, type Mailbox } from '@beiratsakte/protocol';
-import i18next from 'i18next';
 import { formatDate } from '../../i18n/format';
 import type { Item, MailItem, Records } from '../../stores/slices/records';
 import { contentFiles } from '../mail/attachments';
@@ -9,6 +8,7 @@ import { VOTE_SIDES, formatVotes, hasVotes, voteCount } from '../meetings/votes'
 import { shownAt } from '../topics/history';
 import { assigneeOf, contentOf } from '../topics/reading';
 import type { Job } from './job';
+import { t } from './wording';
 
 export interface NamedFile {
   id: string;
@@ -29,8 +29,6 @@ export interface Happening {
   files: NamedFile[];
   mailId?: string;
 }
-
-const { t } = i18next;
 
 export const present = (...lines: (string | false | 0 | null | undefined)[]): string[] =>
   lines.filter((line): line is string => !!line);

@@ -26,12 +26,12 @@ import {
 import { markup, pageHead, type Html } from './html';
 import type { Job } from './job';
 import { readAhead } from './readAhead';
+import { t } from './wording';
 import type { Write } from './zipWriter';
 
 /** Where each document and mail lies in the archive, by its id. */
 type Paths = ReadonlyMap<string, string>;
 
-const { t } = i18next;
 const PARTS = ['topics', 'meetings', 'documents', 'inbox', 'dismissed'] as const;
 
 const list = (items: (Html | string)[]): Html | false =>

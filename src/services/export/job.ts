@@ -1,4 +1,3 @@
-import i18next from 'i18next';
 import { problemText } from '../../i18n/problemText';
 import type { AppState } from '../../stores/appStore';
 import type { Board } from '../../types/board';
@@ -9,6 +8,7 @@ import { logFailure } from '../failureLog';
 import { SealedMails } from '../mail/sealedMails';
 import { Problem, isProblem } from '../problem';
 import { pacer } from '../tasking/pacer';
+import { t } from './wording';
 
 /** Something that an export lacks, in words. */
 export interface Gap {
@@ -27,6 +27,7 @@ export class Job {
   readonly gaps: Gap[] = [];
   private readonly blobs: Blobs;
   private readonly breathe = pacer();
+  private copies?: Promise<ReadonlySet<string>>;
   private line: 'untried' | 'working' | 'lost' = 'untried';
 
   /** The context's signal also aborts when the export is cancelled. */
@@ -46,8 +47,8 @@ export class Job {
     const unread = { unverifiable: unverifiableRows, newer: newerRows };
     for (const kind of ['unverifiable', 'newer'] as const) {
       if (unread[kind] > 0) {
-        const rows = i18next.t('export:gaps.rows', { count: unread[kind] });
-        this.gaps.push({ name: rows, reason: i18next.t(`export:gaps.${kind}`) });
+        const rows = t('export:gaps.rows', { count: unread[kind] });
+        this.gaps.push({ name: rows, reason: t(`export:gaps.${kind}`) });
       }
     }
   }
@@ -68,9 +69,7 @@ export class Job {
       if (!(error instanceof Problem)) {
         logFailure('export.fetch')(error);
       }
-      const reason = isProblem(error, 'offline')
-        ? i18next.t('export:gaps.offline')
-        : problemText(error);
+      const reason = isProblem(error, 'offline') ? t('export:gaps.offline') : problemText(error);
       this.gaps.push({ name, reason });
       return null;
     }
@@ -78,7 +77,8 @@ export class Job {
 
   /** Keeps no download. Once it has given up on the line, it takes only what is on this phone. */
   async read(blob: BlobRef): Promise<Uint8Array> {
-    const copy = await this.blobs.readCopy(blob);
+    this.copies ??= this.blobs.list().then((keys) => new Set(keys));
+    const copy = (await this.copies).has(blob.storageKey) && (await this.blobs.readCopy(blob));
     if (copy) {
       return copy;
     }

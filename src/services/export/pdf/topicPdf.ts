@@ -18,10 +18,10 @@ import {
   type Happening,
 } from '../chronicle';
 import type { Job } from '../job';
+import { t } from '../wording';
 import { PHOTOS_IN_A_ROW, Pages, type Photo } from './pages';
 import { embedTypefaces } from './typeface';
 
-const { t } = i18next;
 const DATE_COLUMN = 92;
 const TASK_COLUMN = 16;
 // Above 250 dpi at the largest size that a photo is printed in.
