@@ -27,6 +27,21 @@ test('of two sources for one fact the newer comes first, under its own date', as
   expect((await best(anna, 'Wie hoch war die Rücklage 2021?')).excerpt[1]).toBe('96.200 €');
 });
 
+test('a mail is cited under the date on which it was written, but never a later one', async ({
+  world,
+  anna,
+}) => {
+  const written = new Date('2021-05-03T09:00:00Z');
+  await receiveMail(world, anna, { subject: 'Dach', text: 'Das Dach ist dicht.', date: written });
+  const { receivedAt } = await receiveMail(world, anna, {
+    subject: 'Garten',
+    text: 'Der Garten ist gemäht.',
+    date: new Date('2099-01-01T09:00:00Z'),
+  });
+  expect((await best(anna, 'Ist das Dach dicht?')).source.at).toBe(written.getTime());
+  expect((await best(anna, 'Ist der Garten gemäht?')).source.at).toBe(receivedAt);
+});
+
 test('a row far down a table comes with its header, and the cell asked for is marked', async ({
   anna,
 }) => {

@@ -1,4 +1,5 @@
 import { authorshipOf, splitName } from '@beiratsakte/protocol';
+import { millisecondsInDay } from 'date-fns/constants';
 import { format } from 'date-fns/format';
 import { parseISO } from 'date-fns/parseISO';
 import type { Item, MailItem, Records } from '../../stores/slices/records';
@@ -70,7 +71,9 @@ const named = (name: string, at: Source['at'], pages: readonly string[] = []): C
 
 function originOf(mail: MailItem): { sender: string; at: number; uncitable: boolean } {
   const { from, at } = authorshipOf(mail);
-  return { sender: from.name || from.address, at, uncitable: mail.failsDmarc };
+  // A redirected mail keeps the date on which it was written. No date makes a mail newer.
+  const written = mail.sentAt && mail.sentAt < at - millisecondsInDay ? mail.sentAt : at;
+  return { sender: from.name || from.address, at: written, uncitable: mail.failsDmarc };
 }
 
 const mailCaption = (subject: string, { sender, at }: { sender: string; at: number }): string =>
