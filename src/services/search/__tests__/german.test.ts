@@ -1,9 +1,6 @@
 import { expect, test } from 'vitest';
 import { retrieverFor } from '../../../../dev/ask/questionSet';
-import { BUILDING } from '../german/wordLists/building';
-import { COMMUNITY } from '../german/wordLists/community';
-import { CONTRACTS } from '../german/wordLists/contracts';
-import { MONEY } from '../german/wordLists/money';
+import { WORD_LISTS } from '../german/thesaurus';
 import { contentWords, termOf } from '../german/words';
 
 test.for([
@@ -41,6 +38,7 @@ test.for([
   'Geräte Rate',
   'Zähler zahlen',
   'Gericht richtet',
+  'neuen neun',
   '100 10',
   '59,50 5950',
 ])('two terms for %s', (words) => expect(new Set(words.split(' ').map(termOf)).size).toBe(2));
@@ -50,17 +48,12 @@ test('stop words go, "WEG" stays', () => {
 });
 
 test('no entry of the word lists is lost as a stop word', () => {
-  const entries = [COMMUNITY, MONEY, BUILDING, CONTRACTS]
-    .join('')
-    .trim()
-    .split(/[,:\n]+/);
+  const entries = WORD_LISTS.split(/[,:\n]+/);
   expect(entries.filter((entry) => contentWords(entry).length === 0)).toEqual([]);
 });
 
 test('no noun of the word lists changes its term with its ending', () => {
-  const nouns = [COMMUNITY, MONEY, BUILDING, CONTRACTS]
-    .join('')
-    .match(/\p{Lu}\p{Ll}{2,}[dgkt](?!\p{L})/gu);
+  const nouns = WORD_LISTS.match(/\p{Lu}\p{Ll}{2,}[dgkt](?!\p{L})/gu);
   expect(nouns.length).toBeGreaterThan(300);
   expect(nouns.filter((noun) => termOf(`${noun}en`) !== termOf(noun))).toEqual([]);
 });
@@ -95,6 +88,9 @@ test.for([
   ['a synonym, the other way', 'Was ist mit dem Aufzug?', 3],
   ['a compound of its words', 'Dachrinnenreinigung', 4],
   ['a misspelt name', 'Schimansky', 4],
+  ['a short word that lacks a letter', 'Wann ist die Reingung?', 4],
+  ['the one known end of a compound', 'Was ist mit dem Fahrstuhlgebimmel?', 3],
+  ['an everyday word', 'Wer muss wischen?', 4],
   ['the start of a word', 'tiefg', 5],
   ['a stop word that starts one', 'über', 4],
   ['an amount without its marks', '214900', 5],
@@ -153,6 +149,12 @@ test('the same sentence in many forms does not crowd out the one other text', as
   };
   const retrieve = await retrieverFor([...forms, rule]);
   expect((await retrieve('Hausgeld')).map(({ documentId }) => documentId)).toContain('rule');
+});
+
+test('a prefix or an ending is no part of a compound', async () => {
+  const pages = ['Die Verse sind alt.', 'Die Sammlung ist groß.', 'Es war gestern.'];
+  const retrieve = await retrieverFor([{ id: 'akte', name: '', pages }]);
+  expect([await retrieve('Versammlung?'), await retrieve('Hausmeister?')]).toEqual([[], []]);
 });
 
 test('finds nothing for stop words, signs or words that are not there', async () => {

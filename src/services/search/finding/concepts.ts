@@ -5,10 +5,11 @@ import type { TextIndex } from '../index/textIndex';
 import type { Pace } from '../pace';
 import { askedWords, type AskedWord } from './askedWords';
 import { endingIn, holding } from './compounds';
+import { meantBy } from './misspellings';
 import { rarity } from './rank';
 
 /** What a match counts, next to the very word that was asked. */
-const WORTH = { ending: 0.7, part: 0.5, resembling: 0.6, synonym: 0.75 };
+const WORTH = { ending: 0.7, part: 0.5, misspelt: 0.6, synonym: 0.75 };
 const MOST_COMPOUNDS = 400;
 
 /** One way in which the file says a concept. */
@@ -101,8 +102,8 @@ async function conceptOf(
   const own = await lookUp(index, word, pace, word.unfinished);
   const synonyms = synonymsOf(word.term, (term) => asked.has(term));
   if (countOf(own) === 0 && synonyms.length === 0 && word.mayBeMisspelt) {
-    const termIds = index.vocabulary.resembling(word.term);
-    own.push({ termIds, spans: await index.spansOf(termIds, pace), worth: WORTH.resembling });
+    const termIds = meantBy(index.vocabulary, word.term);
+    own.push({ termIds, spans: await index.spansOf(termIds, pace), worth: WORTH.misspelt });
   }
   const ownCount = countOf(own);
   const others: Wording[] = [];

@@ -1,8 +1,11 @@
 import { BUILDING } from './wordLists/building';
 import { COMMUNITY } from './wordLists/community';
 import { CONTRACTS } from './wordLists/contracts';
+import { EVERYDAY } from './wordLists/everyday';
 import { MONEY } from './wordLists/money';
 import { contentWords, type Word } from './words';
+
+export const WORD_LISTS = [COMMUNITY, MONEY, BUILDING, CONTRACTS, EVERYDAY].join('').trim();
 
 /** One word, or several that count only together. */
 export type Phrase = Word[];
@@ -24,7 +27,7 @@ function readLists(): Map<string, Entry[]> {
       phrase.forEach(({ term }) => byTerm.set(term, [...(byTerm.get(term) ?? []), entry]));
     }
   };
-  for (const line of [COMMUNITY, MONEY, BUILDING, CONTRACTS].join('').trim().split(/\n+/)) {
+  for (const line of WORD_LISTS.split(/\n+/)) {
     const [left = [], right] = line.split(':').map((side) => side.split(',').map(contentWords));
     link(left, right ?? left);
     link(right ?? [], left);

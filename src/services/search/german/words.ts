@@ -19,7 +19,8 @@ export function termOf(word: string): string | null {
   if (folded.length < 2 || stopWords.has(folded)) {
     return null;
   }
-  return numbers.get(folded) ?? stem(folded);
+  // "neuen" folds to "neun".
+  return (!/^neue/i.test(word) && numbers.get(folded)) || stem(folded);
 }
 
 /** Names are kept unstemmed and in capitals, apart from all other terms. */

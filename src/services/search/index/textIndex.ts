@@ -10,7 +10,7 @@ import { cutIntoSpans } from './spans';
 import { Vocabulary } from './vocabulary';
 
 /** Raise it when terms, spans or the layout change: a saved index of another edition is rebuilt. */
-export const EDITION = 'search-index-7';
+export const EDITION = 'search-index-8';
 /** A few milliseconds' work without a JIT. */
 export const SPANS_PER_STEP = 20_000;
 const BLOCK_SPANS = 12;

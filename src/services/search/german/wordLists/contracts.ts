@@ -68,7 +68,7 @@ verjähren, verfallen, erlöschen, Verjährungsfrist, Ausschlussfrist
 verspätet, Verspätung, spät, Verzögerung, Verzug, versäumen, verpassen, überfällig
 sofort, unverzüglich, umgehend, schnell, zeitnah, alsbald
 Beginn, Anfang, Start, anfangen, beginnen, losgehen
-Ende, Ablauf, enden, auslaufen, Schluss
+Ende, Ablauf, enden, auslaufen
 vorher, vorab, voraus, zuvor, vorherig
 nachträglich, rückwirkend, hinterher, Nachhinein
 jährlich, Jahr, Kalenderjahr, zwölf Monate

@@ -22,6 +22,14 @@ and are does for from how is of that the to what when where which who with
 
 /** Rare in a file, but in a question they say little about its matter. */
 export const FILLER_WORDS = `
-angeblich endlich genau halt heißt inzwischen mittlerweile irgendwann letztens momentan neulich
-vielleicht wieviele wievielte
+angeblich endlich frau gemacht genau halt heißt herr herrn inzwischen irgendwann lauten lautet
+letztens machen macht mittlerweile momentan neulich pro vielleicht wieviele wievielte
+`;
+
+/** Common in speech, so their being rare in a file does not make them its matter. */
+export const PLAIN_WORDS = `
+andere bekam bekommen bleiben brauchen bringen dran drin einzelne ende erst finden fürs ganze geben
+gegangen gehen ging gleich gut hält halten insgesamt kam kommen kriegen lag lassen lässt laufen
+läuft laut letzte liegen ließ los nehmen raus rein richtig sagen sah sehen setzen sieht später
+stehen stellen tun voll weit wissen zeigen zuletzt
 `;
