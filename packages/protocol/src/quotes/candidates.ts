@@ -2,7 +2,7 @@ import type { Inquiry, QuotePlace, TitledPassage } from './inquiry';
 import { strengthsIn } from './keywords';
 import { sectionsOf, wordingOf, type Section } from './sections';
 import { isFragment } from './sentences';
-import { factsIn, soughtBy } from './sought';
+import { factsIn, signalsAnswer, soughtBy } from './sought';
 
 /** What a keyword counts that stands only in the title, or elsewhere in the passage. */
 const SHARE = { title: 0.7, passage: 0.4 };
@@ -12,10 +12,14 @@ export interface Cues {
   place: QuotePlace;
   /** Behind its source's title, as the model is given it. */
   wording: string;
-  /** The share of the question's keywords, by rarity, that stand in or around it. */
+  /** How strongly each keyword stands in or around it. */
+  strengths: number[];
+  /** Their sum, as a share of the question's keywords. */
   coverage: number;
   /** The facts in it of the kind that is asked for. */
   facts: string[];
+  /** It is worded as a reason, a rule or a state of things, and one is asked for. */
+  signalled: boolean;
   /** A question, or a mere heading. */
   statesNothing: boolean;
 }
@@ -49,12 +53,15 @@ export function candidatesOf({ question, passages, keywords }: Inquiry): Candida
         Math.max(strength, around[at] ?? 0),
       );
       const facts = sought ? factsIn(own, sought).map((range) => own.slice(...range)) : [];
-      const names = facts.length > 0 && (sought === 'name' || sought === 'reference');
+      const names =
+        facts.length > 0 && sought !== 'money' && sought !== 'number' && sought !== 'time';
       return {
         place: { passage: index + 1, start, end },
         wording: title ? `${title}: ${words}` : words,
+        strengths,
         coverage: sum(strengths) / whole,
         facts,
+        signalled: !sought && signalsAnswer(question, own),
         statesNothing: section.every(
           (each) => text[each.range[1] - 1] === '?' || (isFragment(text, each) && !names),
         ),

@@ -8,15 +8,16 @@ import { quoteAround } from './surround';
 export type Scorer = (question: string, text: string) => Promise<number>;
 
 /** The model reads this many sections, and the sentences of the best few. */
-const SECTIONS_READ = 16;
+const SECTIONS_READ = 14;
 const SECTIONS_REFINED = 4;
 /** In points of the model's score. */
 const WORTH = {
   coverage: 5,
-  fact: 2,
-  statesNothing: -3,
+  fact: 3.5,
+  signal: 1.5,
+  statesNothing: -2,
   place: -0.1,
-  missed: -0.4,
+  missed: -0.1,
   recorded: 1.5,
   latest: 2,
 };
@@ -24,7 +25,9 @@ const WORTH = {
 const COVERAGE_ALONE = 14;
 const SENTENCE_SHARE = 0.25;
 /** Below this, the best quote is no answer. */
-const LEAST_SCORE = { withModel: -4.2, alone: 2, moreWithoutMatter: 2.5 };
+const LEAST_SCORE = { withModel: -8, alone: -2 };
+/** What raises that bar. An amount, date or name is easier to recognise than a reason or a rule. */
+const DOUBT = { seeksFact: 6, lacksFact: 3.5, lacksMatter: 3, missed: 0.9 };
 /** Further quotes may lie this far below the best, and a newer one that says the same fact this far. */
 const MARGIN = { further: 7, sameFact: 3 };
 const OUTDATED_AFTER_MS = 90 * 24 * 3_600_000;
@@ -39,16 +42,19 @@ const bestFirst = <T extends { score: number }>(items: T[]): T[] =>
   items.sort((a, b) => b.score - a.score);
 const timeOf = ({ passage }: Candidate): number => Date.parse(passage.day ?? '');
 
-const cueScore = ({ coverage, facts, statesNothing }: Cues, coverageWorth: number): number =>
+const cueScore = (
+  { coverage, facts, signalled, statesNothing }: Cues,
+  coverageWorth: number,
+): number =>
   coverageWorth * coverage +
   (facts.length > 0 ? WORTH.fact : 0) +
+  (signalled ? WORTH.signal : 0) +
   (statesNothing ? WORTH.statesNothing : 0);
 
 /** By keywords and kind of fact alone, each with its most promising sentence. */
 function rankByCues(inquiry: Inquiry): Ranked[] {
   const days = [...new Set(inquiry.passages.map(({ day }) => day ?? ''))].sort();
   const newness = asksForLatest(inquiry.question) ? WORTH.latest / days.length : 0;
-  const lacksFact = soughtBy(inquiry.question) ? -WORTH.fact : 0;
   return bestFirst(
     candidatesOf(inquiry).map((candidate) => {
       const { passage, place, missed, sentences } = candidate;
@@ -63,7 +69,7 @@ function rankByCues(inquiry: Inquiry): Ranked[] {
       return {
         candidate,
         core: best?.core ?? candidate,
-        score: lacksFact + ofSource + cueScore(candidate, COVERAGE_ALONE),
+        score: ofSource + cueScore(candidate, COVERAGE_ALONE),
       };
     }),
   );
@@ -111,18 +117,30 @@ function distinct(ranked: Ranked[]): Ranked[] {
   });
 }
 
+/** Each keyword of the other, be it as a synonym or in a compound. */
+const saysAllOf = ({ strengths }: Cues, other: Cues): boolean =>
+  other.strengths.every((strength, at) => (strengths[at] ?? 0) >= strength / 2);
+
 /** The newest source that gives another figure or date for the very same matter. */
 function successorOf(best: Ranked, others: Ranked[]): Ranked | undefined {
   return others
     .filter(({ score }) => score > best.score - MARGIN.sameFact)
-    .filter(({ core }) => core.coverage >= 0.9 * best.core.coverage && core.facts.length > 0)
+    .filter(({ core }) => core.facts.length > 0 && saysAllOf(core, best.core))
     .filter(({ candidate }) => timeOf(candidate) > timeOf(best.candidate) + OUTDATED_AFTER_MS)
     .sort((a, b) => timeOf(b.candidate) - timeOf(a.candidate))[0];
 }
 
-/** Whether no passage has any word for one of the things asked about. */
-const lacksItsMatter = ({ keywords }: Inquiry): boolean =>
-  keywords.some(({ essential, words }) => essential && words.length === 0);
+function doubtAbout({ candidate }: Ranked, { question, keywords }: Inquiry): number {
+  // No passage has any word for one of the things asked about.
+  const lacksMatter = keywords.some(({ essential, words }) => essential && words.length === 0);
+  return (
+    (soughtBy(question)
+      ? DOUBT.seeksFact + (candidate.facts.length > 0 ? 0 : DOUBT.lacksFact)
+      : 0) +
+    (lacksMatter ? DOUBT.lacksMatter : 0) +
+    DOUBT.missed * candidate.missed
+  );
+}
 
 /** One to three places that answer the question, or none. The phone runs it without a scorer. */
 export async function chooseQuotes(inquiry: Inquiry, scorer?: Scorer): Promise<QuotePlace[]> {
@@ -131,12 +149,8 @@ export async function chooseQuotes(inquiry: Inquiry, scorer?: Scorer): Promise<Q
     ? await rankByModel(byCues, (text) => scorer(inquiry.question, text))
     : byCues.slice(0, SECTIONS_READ);
   const [best, ...others] = distinct(ranked);
-  if (
-    !best ||
-    best.score <
-      LEAST_SCORE[scorer ? 'withModel' : 'alone'] +
-        (lacksItsMatter(inquiry) ? LEAST_SCORE.moreWithoutMatter : 0)
-  ) {
+  const least = LEAST_SCORE[scorer ? 'withModel' : 'alone'];
+  if (!best || best.score < least + doubtAbout(best, inquiry)) {
     return [];
   }
   const namesYear = /\b(19|20)\d\d\b/.test(inquiry.question);

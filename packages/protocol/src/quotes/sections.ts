@@ -1,5 +1,6 @@
 import { cellsOf } from '../files/tableText';
-import { sentencesOf, type Sentence } from './sentences';
+import { LIMITS } from '../limits';
+import { isFragment, sentencesOf, type Sentence } from './sentences';
 
 const SECTION = 330;
 const LONGEST_ROW = 500;
@@ -7,20 +8,41 @@ const LONGEST_ROW = 500;
 /** A few sentences that follow each other, or one row. The reader first chooses among these. */
 export type Section = [Sentence, ...Sentence[]];
 
-export function sectionsOf(text: string): Section[] {
-  const sections: Section[] = [];
-  for (const sentence of sentencesOf(text)) {
-    const last = sections.at(-1);
-    const from = last?.[0].range[0] ?? 0;
-    const [start, end] = sentence.range;
-    const startsAfresh = text[start - 1] === '\n' && start - from > SECTION / 2;
-    if (last && !last[0].header && !sentence.header && !startsAfresh && end - from <= SECTION) {
+const lengthOf = (run: Section): number => (run.at(-1)?.range[1] ?? 0) - run[0].range[0];
+
+/** Cuts before each sentence for which `startsAnew` holds. */
+function cut(
+  sentences: Sentence[],
+  startsAnew: (run: Section, next: Sentence) => boolean,
+): Section[] {
+  const runs: Section[] = [];
+  for (const sentence of sentences) {
+    const last = runs.at(-1);
+    if (last && !startsAnew(last, sentence)) {
       last.push(sentence);
     } else {
-      sections.push([sentence]);
+      runs.push([sentence]);
     }
   }
-  return sections;
+  return runs;
+}
+
+/** Short paragraphs and headings join what follows them, and long ones are cut into even parts. */
+export function sectionsOf(text: string): Section[] {
+  const paragraphs = cut(sentencesOf(text), (run, next) => {
+    const startsLine = text[next.range[0] - 1] === '\n';
+    const isHeading = isFragment(text, next) && !isFragment(text, run.at(-1) ?? next);
+    return (
+      !!(run[0].header || next.header) || (startsLine && (isHeading || lengthOf(run) > SECTION / 2))
+    );
+  });
+  return paragraphs.flatMap((paragraph) => {
+    const even = lengthOf(paragraph) / Math.ceil(lengthOf(paragraph) / LIMITS.quote);
+    return cut(paragraph, (run, { range: [start, end] }) => {
+      const from = run[0].range[0];
+      return end - from > LIMITS.quote || (start + end) / 2 - from > even;
+    });
+  });
 }
 
 /** What the model is given: prose on one line, and each cell of a row behind its column's name. */

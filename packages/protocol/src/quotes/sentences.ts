@@ -14,6 +14,8 @@ export interface Sentence {
 
 /** Shorter lines that end without a full stop are headings or addresses, not wrapped text. */
 const WRAPPED_LINE = 55;
+/** A line this long was not wrapped, so neither were the others of its text. */
+const WHOLE_PARAGRAPH = 160;
 const ENDS_SENTENCE = /[.!?]["“”)]?$/;
 const LIST_ITEM =
   /^([•*–-] |\(?\d{1,2}[.)] \p{Lu}|\(?[a-z]\) |(§|TOP) ?\d+\w?:? \p{Lu}\p{Ll}{3}|\[?\d\d\.\d\d\.\d+,? \d\d:|\p{Lu}[\p{L}-]+: )/u;
@@ -31,12 +33,12 @@ function endsBetween(before: string, after: string): boolean {
   return !/(^|[\s.(])\d{1,2}\.$/.test(before) || (SENTENCE_START.test(after) && /\s/.test(before));
 }
 
-function goesOn(line: string, next: string): boolean {
+function goesOn(line: string, next: string, isWrapped: boolean): boolean {
   if (!next || isRow(line) || isRow(next)) {
     return false;
   }
   const isListed = LIST_ITEM.test(next) && !MONTH.test(next.replace(/^\d+\. /, ''));
-  return !isListed && (line.length >= WRAPPED_LINE || /^\p{Ll}+[ ,.]/u.test(next));
+  return !isListed && ((isWrapped && line.length >= WRAPPED_LINE) || /^\p{Ll}+[ ,.]/u.test(next));
 }
 
 /** Cuts an overlong sentence where a reader would pause. */
@@ -68,6 +70,7 @@ function sentencesIn(text: string, [from, to]: Range): Range[] {
 
 export function sentencesOf(text: string): Sentence[] {
   const lines = [...text.matchAll(/\S(?:[^\n]*\S)?/g)];
+  const isWrapped = lines.every(([line]) => line.length < WHOLE_PARAGRAPH || isRow(line));
   const sentences: Sentence[] = [];
   let start: number | undefined;
   let opensParagraph = true;
@@ -75,7 +78,7 @@ export function sentencesOf(text: string): Sentence[] {
     const [next, end] = [lines[at + 1], index + line.length];
     const blankFollows = /\n\s*\n/.test(text.slice(end, next?.index));
     start ??= index;
-    if (blankFollows || !goesOn(line, next?.[0] ?? '')) {
+    if (blankFollows || !goesOn(line, next?.[0] ?? '', isWrapped)) {
       const whole: Range = [start, end];
       const header = isRow(line) ? headerOfRow(text, start) : undefined;
       for (const range of (header ? [whole] : sentencesIn(text, whole)).flatMap((each) =>

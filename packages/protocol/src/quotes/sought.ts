@@ -1,13 +1,15 @@
 import type { Range } from './sentences';
 
 /** What kind of fact a question asks for. */
-export type Sought = 'money' | 'number' | 'time' | 'name' | 'reference';
+export type Sought = 'money' | 'number' | 'time' | 'name' | 'phone' | 'iban' | 'reference';
 
 const ASKS_FOR: [Sought, RegExp][] = [
-  ['reference', /\b(iban|aktenzeichen|\w*nummer)\b/],
+  ['phone', /\b(telefon|handy|ruf)(nummer|nr)|^(telefon|tel|handy)\b|durchwahl/],
+  ['iban', /\b(iban|bankverbindung)\b/],
+  ['reference', /\b(aktenzeichen|\w*nummer)\b/],
   [
     'time',
-    /^(\S+ )?(wann(?! (darf|dürfen|kann man|muss man))|wie (lange?|oft)|when|how (long|often))\b|welche[mnrs]? (\S*(tag|datum|frist|termin)|jahr|monat)/,
+    /^(\S+ )?(wann(?! (darf|dürfen|kann man|muss man))|wie (lange?|oft)|when|how (long|often))\b|welche[mnrs]? (\S*(tag|datum|frist|termin)|jahr|monat)|^(\S+ ){0,2}(termin|frist|datum)( \S+){0,2}$/,
   ],
   [
     'name',
@@ -16,13 +18,32 @@ const ASKS_FOR: [Sought, RegExp][] = [
   ],
   [
     'money',
-    /^(was|wie|\S+ wie)\b.*(kost(et|en|ete)\b|\bzahl[et]|zahlen\b)|^was (kriegt|bekommt|verlangt|nimmt|verdient|will .* (dafür|für|haben))|wie teuer|wie ?viel (geld|euro)|welche[mnr]? (summe|betrag|preis)/,
+    /^(was|(\S+ )?wie(viel)?)\b.*(kost(et|en|ete)\b|\bzahl[et]|zahlen\b)|^was (kriegt|bekommt|verlangt|nimmt|verdient|(will|woll\w+) .* (dafür|für|haben))|^(kosten|preis)\b|^(\S+ ){1,2}(kosten|preis)\??$|wie teuer|wie ?viel (geld|euro)|welche[mnr]? (summe|betrag|preis)/,
   ],
   ['number', /wie ?viel|wie (hoch|gro(ß|ss)|alt|breit|schwer)|how (much|many)/],
 ];
 
 export const soughtBy = (question: string): Sought | undefined =>
   ASKS_FOR.find(([, pattern]) => pattern.test(question.toLowerCase()))?.[0];
+
+/** Questions that ask for no fact, and the words by which a text gives such an answer. */
+const SIGNALS: [question: RegExp, answer: RegExp][] = [
+  [
+    /\b(warum|wieso|weshalb|weswegen|woran)\b/i,
+    /\b(weil|denn|wegen|ursache|grund|aufgrund|infolge|deshalb|daher|deswegen)\b|, da /i,
+  ],
+  [
+    /\b(darf|dürfen|durfte|muss|müssen|erlaubt)\b/i,
+    /\b(darf|dürfen|muss|müssen|bedarf|bedürfen|nur|(un)?zulässig|gestattet|erlaubt|untersagt|verpflichtet|berechtigt)\b/i,
+  ],
+  [
+    /\b(schon|inzwischen|mittlerweile|noch|bereits)\b/i,
+    /\b(noch (nicht|kein\w*|offen)|bereits|inzwischen|mittlerweile|jetzt|heute|bisher|bislang)\b/i,
+  ],
+];
+
+export const signalsAnswer = (question: string, text: string): boolean =>
+  SIGNALS.some(([asks, answers]) => asks.test(question) && answers.test(text));
 
 export const MONTHS =
   'Januar Februar März April Mai Juni Juli August September Oktober November Dezember'.split(' ');
@@ -53,6 +74,8 @@ const FACTS: Record<Sought, RegExp> = {
     String.raw`(?:geehrte|Liebe|Hallo).*|\b(?:[Dd](?:er|ie|as|en|em|es)|[Ee]in\w?\w?|Ihr\w?|Unser\w?|Mein\w?|[AIai]m|[Zz]u[mr])\s(?!${FIRM}|Firma)(?:\p{Ll}+\s)?${CAPITALISED}|\b(?:An|In|Für|Bei|Mit|Nach|Die|Der)\s|(${FIRM}|(?:Herrn?|Frau|Firma)\s(?:Dr\.\s)?${CAPITALISED}(?: ${CAPITALISED})?|${CAPITALISED} ${CAPITALISED}(?!\p{L}| [\p{Lu}\d]))`,
     'gu',
   ),
+  phone: /[A-Z]{2}\d\d[\d ]{15,}|[1-9][\d.,/-]*|((?:\+\d|\(?0)[\d ()/–-]{6,}\d)/g,
+  iban: /\b([A-Z]{2}\d\d(?: ?[\dA-Z]{4}){3,7}(?: ?\d{1,3})?)/g,
   reference: new RegExp(
     String.raw`${DATE}|\b(?:19|20)\d\d\b(?![-/])|((?:\p{Lu}+[-/]?)*\+?\d[\d /-]{3,}\d)`,
     'gu',

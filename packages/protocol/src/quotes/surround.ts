@@ -3,7 +3,8 @@ import { isFragment, sentencesOf, type Range, type Sentence } from './sentences'
 
 const OUTCOME =
   /^(Abstimmung|Ergebnis|Beschlussergebnis|Ja\b|Nein\b|Enthaltung)|\b(angenommen|abgelehnt|vertagt)\b/;
-const NEXT_ITEM = /^(TOP|§) ?\d/;
+/** "TOP 4", "§ 5", or a numbered heading such as "3. Schadenmeldung". */
+const NEXT_ITEM = /^(TOP|§) ?\d|^\d\d?\. \p{Lu}[^.:\d]{0,60}$/u;
 const COURTESY =
   /^(sehr geehrte|liebe|guten (tag|morgen|abend)|hallo).*[,!]$|^(\S+ ){0,3}gr(ü|u)(ß|ss)/i;
 const NO_WORD = /^\P{Ll}*$/u;
