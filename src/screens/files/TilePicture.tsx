@@ -68,12 +68,13 @@ interface TilePictureProps {
 /** A document's thumbnail or first page, or else a label. */
 export function TilePicture({ item, marked = false }: TilePictureProps): ReactElement {
   const { previews } = useCaseFile().documents;
-  const { value: [uri, lines = []] = [] } = useFetched(
-    useCallback(
-      (signal) => Promise.all([previews.open(item, signal), previews.firstLines(item)]),
-      // eslint-disable-next-line react-hooks/exhaustive-deps -- only these change the picture
-      [item.id, item.thumbnailKey, item.textKey, !item.textIndex],
-    ),
+  const { value: uri } = useFetched(
+    // eslint-disable-next-line react-hooks/exhaustive-deps -- only these change the picture
+    useCallback((signal) => previews.open(item, signal), [item.id, item.thumbnailKey]),
+  );
+  const { value: lines = [] } = useFetched(
+    // eslint-disable-next-line react-hooks/exhaustive-deps -- only these change the text
+    useCallback(() => previews.firstLines(item), [item.id, item.textKey, !item.textIndex]),
   );
   const [failed, setFailed] = useState<string>();
   const source = uri && uri !== failed ? { uri } : null;
