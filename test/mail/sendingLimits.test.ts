@@ -75,6 +75,16 @@ describe('new recipients', () => {
     expect(await rowsOf(world, 'outboundMails')).toHaveLength(4);
   });
 
+  test('count once a day, also in a copy', async ({ world, anna, letter }) => {
+    world.server.ctx.settings.DAILY_NEW_RECIPIENT_LIMIT = 2;
+    const sendWith = (address) => anna.file.mail.send({ ...letter, cc: [address] });
+    await sendWith('dach@handwerk.example');
+    await sendWith('dach@handwerk.example');
+    for (let tries = 0; tries < 2; tries++) {
+      await expect(sendWith('maler@handwerk.example')).rejects.toThrow('new_recipient_limit');
+    }
+  });
+
   test('that are stored encrypted leave no hash', async ({ world, anna, letter }) => {
     const keys = async () => (await rowsOf(world, 'allowances')).map(({ key }) => key).sort();
     await anna.file.mail.send(letter);

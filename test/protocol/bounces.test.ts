@@ -25,6 +25,10 @@ test('scenario 33: a bounce that is forged, names another recipient or is passed
   for (const report of [
     statusReport('failed', raw, 'vertretung@verwaltung.example'),
     statusReport('failed', `Message-ID: ${parsed.messageId}\r\n\r\n`),
+    statusReport(
+      'failed',
+      `Message-ID: ${parsed.messageId}\r\nReferences: ${parsed.references}\r\n\r\n`,
+    ),
     statusReport('failed', raw.toString().replace(/\.[0-9a-f]{24}@/, `.${'0'.repeat(24)}@`)),
     { raw: genuine.raw.replace('MAILER-DAEMON@mx', 'MAILER-DAEMON@bank') },
     {
@@ -59,6 +63,21 @@ test('scenario 33: a bounce counts for the last attempt that went to its recipie
   expect(sentMail(anna, id).outcomes).toEqual(['sent', 'undeliverable']);
   await receive(statusReport('failed', second.raw));
   expect(sentMail(anna, id)).toMatchObject({ state: 'failed', error: 'undeliverable' });
+});
+
+test('scenario 33: a bounce in prose counts, as GMX and IONOS write it', async ({
+  world,
+  anna,
+  letter,
+  receive,
+}) => {
+  const { id, raw } = await sent(world, anna, letter);
+  await receive({
+    from: 'mailer-daemon@mx.example',
+    subject: 'Mail delivery failed: returning message to sender',
+    text: `The following address failed:\n\n${MANAGEMENT}\n\n--- The header is following. ---\n\n${raw}`,
+  });
+  expect(deliveryOf(sentMail(anna, id))).toBe('undeliverable');
 });
 
 test('scenario 33: a mail of release 0.1 bounces only for its recipient, and can be retried', async ({

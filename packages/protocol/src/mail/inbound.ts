@@ -68,7 +68,9 @@ export const DeliveryReport = z.object({
   messageId: z.string().nullable(),
   /** That mail's References, which survive where a relay replaces the Message-ID. */
   references: z.array(z.string()),
-  /** That mail's Date header, to the second. It tells one attempt from another. */
+  /** What only that mail's own headers hold, and no reply to it. */
+  token: z.string().optional(),
+  /** That mail's Date header. */
   sentAt: Timestamp.nullable(),
 });
 export type DeliveryReport = z.infer<typeof DeliveryReport>;

@@ -10,11 +10,11 @@ const MAY_BOUNCE: SendOutcome[] = ['queued', 'sent', 'maybe_delivered'];
 export async function recordBounce(
   ctx: ServerContext,
   associationId: string,
-  { failed, messageId, references }: DeliveryReport,
+  { failed, messageId, references, token }: DeliveryReport,
 ): Promise<void> {
   const marker = references.findLast(isMarker);
   const id = mailIdIn(marker ?? messageId ?? '');
-  const tags = marker ? failed.map((address) => recipientTag(marker, address)) : [];
+  const tags = marker ? failed.map((address) => recipientTag({ marker, token }, address)) : [];
   // A mail that release 0.1 sent, or that a phone handed back after a restore, has no tags.
   const names = ({ recipientTags, attempt, toEmail }: Delivery, position: number): boolean =>
     recipientTags.length > 0

@@ -7,7 +7,8 @@ import { refuse } from '../../http/refusal';
 import { readRoster } from '../../membership/chain';
 import { storeRow, writeRows } from '../../records/writing';
 import { LEASE_MS, closeFailures, readDelivery, writeOutcomes, type Delivery } from './delivery';
-import { drawMarker, recipientTag } from './marker';
+import { drawMarks, recipientTag } from './marker';
+import type { RecentRecipients } from './recentRecipients';
 import { countSending } from './sendingLimits';
 import type { Letter } from './transmit';
 
@@ -65,6 +66,7 @@ export const enqueue = (
   ctx: ServerContext,
   { associationId, userId }: MemberCaller,
   order: SendOrder,
+  recent: RecentRecipients,
 ): Promise<Letter | null> =>
   withAssociationLock(ctx, associationId, order.writes.length + 2, async (locked) => {
     const { id, attempt, writes, replacesId } = order;
@@ -80,12 +82,12 @@ export const enqueue = (
     const due = new Map(
       [...recipientsOf(order).entries()].filter(([at]) => outcomes[at] === 'queued'),
     );
-    await countSending(ctx, locked, userId, { ...order, recipients: [...due.values()] });
+    await countSending(ctx, locked, userId, { ...order, recipients: [...due.values()], recent });
     const { MAIL_DOMAIN } = ctx.settings;
     const messageId = messageIdOf(id, MAIL_DOMAIN);
-    const marker = drawMarker(id, MAIL_DOMAIN);
+    const marks = drawMarks(id, MAIL_DOMAIN);
     const tags = recipientsOf(order).map((address, at) =>
-      due.has(at) ? recipientTag(marker, address) : stored?.recipientTags[at],
+      due.has(at) ? recipientTag(marks, address) : stored?.recipientTags[at],
     );
     await storeAttempt(locked, order, outcomes, {
       attempt,
@@ -105,5 +107,8 @@ export const enqueue = (
     const { name } = (await readRoster(locked.trx, associationId)).head;
     const board = /beirat/i.test(name) ? name : `Beirat ${name}`;
     const from = { name: board, address: locked.association.inboundAddress };
-    return { ...order, from, messageId, marker, due };
+    return { ...order, ...marks, from, messageId, due };
+  }).then((letter) => {
+    recent.note(associationId, letter?.due.values() ?? []);
+    return letter;
   });

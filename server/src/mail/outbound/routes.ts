@@ -19,6 +19,7 @@ import { writeRows } from '../../records/writing';
 import { closeFailures } from './delivery';
 import { enqueue } from './enqueue';
 import { Outbox } from './outbox';
+import { RecentRecipients } from './recentRecipients';
 
 const attachedBytes = ({ files }: SendOrder): number =>
   files.reduce((sum, { bytes }) => sum + bytes.length, 0);
@@ -48,6 +49,7 @@ async function asInput<T>(read: () => T | Promise<T>): Promise<T> {
 
 export function registerSending(ctx: ServerContext, { app, bodyRoom, handle }: Router): void {
   const outbox = new Outbox(ctx);
+  const recent = new RecentRecipients(ctx);
   app.addContentTypeParser(SEND_ORDER_TYPE, { parseAs: 'buffer' }, (_request, body, done) =>
     done(null, body),
   );
@@ -67,7 +69,9 @@ export function registerSending(ctx: ServerContext, { app, bodyRoom, handle }: R
           refuse('attachments_too_large');
         }
         const attempt = { associationId, id: order.id, attempt: order.attempt };
-        await outbox.send(attempt, body.length + stagedBytes, () => enqueue(ctx, caller, order));
+        await outbox.send(attempt, body.length + stagedBytes, () =>
+          enqueue(ctx, caller, order, recent),
+        );
       });
       if (transfer) {
         await dropTransfer(ctx.db, transfer);

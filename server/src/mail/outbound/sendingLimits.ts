@@ -5,6 +5,7 @@ import type { Locked } from '../../db/lock';
 import { refuse } from '../../http/refusal';
 import { DAY } from '../../time';
 import { asciiAddress } from '../asciiAddress';
+import type { RecentRecipients } from './recentRecipients';
 
 const CONTACT_MS = 365 * DAY;
 
@@ -23,7 +24,11 @@ export async function countSending(
   context: ServerContext,
   { trx, association }: Locked,
   userId: string,
-  { toEmail, recipients }: { toEmail: string; recipients: string[] },
+  {
+    toEmail,
+    recipients,
+    recent,
+  }: { toEmail: string; recipients: string[]; recent: RecentRecipients },
 ): Promise<void> {
   const ctx = { ...context, db: trx };
   const { DAILY_MAIL_LIMIT, DAILY_NEW_RECIPIENT_LIMIT } = ctx.settings;
@@ -48,9 +53,10 @@ export async function countSending(
       await count('account_mail_limit', `mail/${owner}`, DAILY_MAIL_LIMIT);
     }
     const mark = contact(association.id, address);
-    // Only the first recipient is stored readably. A hash of the others would confirm a guess.
+    // Only the first recipient is stored readably, so only that one becomes a contact.
     const isNew = await (address === asciiAddress(toEmail) ? trySpend : usesLeft)(ctx, mark);
-    if (isNew && !members.some(({ email }) => asciiAddress(email) === address)) {
+    const isMember = members.some(({ email }) => asciiAddress(email) === address);
+    if (isNew && !isMember && !recent.has(association.id, address)) {
       for (const owner of [association.id, ...account]) {
         await count('new_recipient_limit', `recipients/${owner}`, DAILY_NEW_RECIPIENT_LIMIT);
       }

@@ -3,12 +3,12 @@ import { Readable } from 'node:stream';
 import MailComposer from 'nodemailer/lib/mail-composer';
 import type { ServerContext } from '../../context';
 import { asciiAddress } from '../asciiAddress';
+import { TOKEN_HEADER, type AttemptMarks } from './marker';
 import { failureOf, type RelayError } from './relayRefusal';
 
-export interface Letter extends Omit<SendOrder, 'writes'> {
+export interface Letter extends Omit<SendOrder, 'writes'>, Required<AttemptMarks> {
   from: Mailbox;
   messageId: string;
-  marker: string;
   /** The recipients that it has yet to go to, by position. */
   due: ReadonlyMap<number, string>;
 }
@@ -34,6 +34,7 @@ function compose(letter: Letter, date: Date): Readable {
     messageId: letter.messageId,
     inReplyTo: thread.at(-1),
     references: withMarker(thread, letter.marker),
+    headers: { [TOKEN_HEADER]: letter.token },
     attachments: letter.files.map(({ name, mimeType, bytes }) => ({
       filename: name,
       content: Buffer.from(bytes.buffer, bytes.byteOffset, bytes.length),

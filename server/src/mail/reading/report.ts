@@ -1,10 +1,13 @@
 import { trimReferences, type DeliveryReport } from '@beiratsakte/protocol';
+import { TOKEN_HEADER } from '../outbound/marker';
 import { Headers, addressesIn } from './headers';
 import type { Message } from './message';
 
 const MOST_FAILED = 100;
-const RETURNED_HEADER =
-  /^(return-path|received|dkim-signature|message-id|references|from|date|mime-version):/im;
+const RETURNED_HEADER = new RegExp(
+  `^(${TOKEN_HEADER}|return-path|received|dkim-signature|message-id|references|from|date|mime-version):`,
+  'im',
+);
 
 const headsOf = ({ files }: Message, types: RegExp): string[] =>
   files.filter(({ type }) => types.test(type)).map(({ head }) => head.toString('latin1'));
@@ -13,7 +16,7 @@ const headsOf = ({ files }: Message, types: RegExp): string[] =>
 export const outcomesIn = (message: Message): { action: string; addresses: string[] }[] =>
   headsOf(message, /^message\/(global-)?delivery-status$/)
     .flatMap((status) => status.split(/\n\r?\n/))
-    .map((block) => new Headers(Buffer.from(block.trim(), 'latin1')))
+    .map(headersOf)
     .map((fields) => ({
       action: /^\w*/.exec(fields.raw('action').toLowerCase())?.[0] ?? '',
       // The two differ where the address that was written to passes its mail on.
@@ -30,6 +33,11 @@ function splitProse(body: string): [explanation: string, returned: string] {
   return start < 0 ? [text, ''] : [text.slice(0, start), text.slice(start)];
 }
 
+function headersOf(mail: string): Headers {
+  const [block = ''] = mail.trimStart().split(/\n\r?\n/, 1);
+  return new Headers(Buffer.from(block, 'latin1'));
+}
+
 function failedRecipients(message: Message, explanation: string): string[] {
   const outcomes = outcomesIn(message);
   if (outcomes.length > 0) {
@@ -44,27 +52,14 @@ export function reportIn(message: Message, kind: 'bounce' | 'delay' | 'receipt')
     ...headsOf(message, /^(message|text)\/(rfc822|global)(-headers)?$/),
     ...repeated.split('\n\n', 20),
   ];
-  const returned =
-    candidates
-      .map(
-        (text) =>
-          new Headers(
-            Buffer.from(
-              text
-                .trimStart()
-                .split(/\n\r?\n/, 1)
-                .join(''),
-              'latin1',
-            ),
-          ),
-      )
-      .find((headers) => headers.raw('message-id')) ?? new Headers();
+  const returned = candidates.map(headersOf).find((it) => it.raw('message-id')) ?? new Headers();
   const failed = kind === 'bounce' ? failedRecipients(message, explanation) : [];
   return {
     failed: [...new Set(failed)].slice(0, MOST_FAILED),
     messageId:
       returned.messageIds('message-id')[0] ?? message.headers.messageIds('in-reply-to')[0] ?? null,
     references: trimReferences(returned.messageIds('references')),
+    token: returned.raw(TOKEN_HEADER).slice(0, 100) || undefined,
     sentAt: returned.sentAt,
   };
 }
