@@ -12,12 +12,28 @@ const COMMON = new Set(
     Rückfrage Scan Schreiben Termin Unterlagen Verwaltung Verwaltungsbeirat WEG`),
 );
 
-function bySameSubject(subject: string, { records, filings }: FiledMail): string | undefined {
-  const plain = (text = ''): string => withoutPrefixes(text).toLowerCase();
-  const wanted = plain(subject);
+const TICKET =
+  /(?:#|\b(?:ticket|vorgang|anliegen|meldung)[\w.-]{0,8}?:? ?#?)([a-z]{0,5}-?\d[\d-]{2,})/i;
+
+/** A subject apart from what mail programs and ticket systems add to it. */
+function parted(subject = ''): { words: string; ticket: string | undefined } {
+  const bare = subject.replace(TICKET, ' ').replace(/\[[^\]]*\]|\(\s*\)/g, ' ');
+  const words = withoutPrefixes(bare.replace(/\s+/g, ' ').replace(/^[ :–-]+|[ :–-]+$/g, ''));
+  return { words: words.toLowerCase(), ticket: TICKET.exec(subject)?.[1] };
+}
+
+/** The topic of the newest mail with this ticket number or, where one has none, with these words. */
+function byEarlierMail(
+  { words, ticket }: ReturnType<typeof parted>,
+  { records, filings }: FiledMail,
+): string | undefined {
+  const isSame = (subject: string | undefined): boolean => {
+    const other = parted(subject);
+    return ticket && other.ticket ? ticket === other.ticket : !!words && words === other.words;
+  };
   return [
-    ...[...filings.values()].filter(({ payload }) => plain(payload.text) === wanted),
-    ...[...records.outboundMails.values()].filter((sent) => plain(sent.subject) === wanted),
+    ...[...filings.values()].filter(({ payload }) => isSame(payload.text)),
+    ...[...records.outboundMails.values()].filter(({ subject }) => isSame(subject)),
   ].sort((a, b) => b.updatedAt - a.updatedAt)[0]?.topicId;
 }
 
@@ -39,14 +55,17 @@ export function suggestTopic(
   const ownName = termsOf(file.board?.name ?? '');
   const telling = (text: string): string[] =>
     [...new Set(termsOf(text))].filter((term) => !COMMON.has(term) && !ownName.includes(term));
-  const subject = telling(withoutPrefixes(mail.subject));
-  const known = threadFinder(file)(mail);
-  if (known || subject.every(isNumber)) {
+  const { words, ticket } = parted(mail.subject);
+  const subject = telling(words);
+  const tells = !subject.every(isNumber);
+  const known =
+    threadFinder(file)(mail) ?? byEarlierMail({ words: tells ? words : '', ticket }, file);
+  if (known || !tells) {
     return known;
   }
   const [best, second] = [...file.records.topics.values()]
     .map(({ id, title }) => ({ id, fit: fitOf(subject, telling(title)) }))
     .filter(({ fit }) => fit > 0)
     .sort((a, b) => b.fit - a.fit);
-  return bySameSubject(mail.subject, file) ?? (best?.fit === second?.fit ? undefined : best?.id);
+  return best?.fit === second?.fit ? undefined : best?.id;
 }
