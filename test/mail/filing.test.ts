@@ -124,6 +124,33 @@ describe('two members file one mail', () => {
     expect([titlesOf(bernd), bernd.state.queue]).toEqual([['Wasserschaden'], []]);
   });
 
+  test('of two who move it, or move and return it, the second is told', async ({
+    world,
+    anna,
+    topicId,
+    receive,
+  }) => {
+    const mailIds = [(await receive(OFFER)).id, (await receive({ subject: 'Termin' })).id];
+    await anna.file.mail.file(mailIds, { topicId });
+    await refresh(anna);
+    const bernd = await world.member(anna, 'Bernd Roth');
+    bernd.network.setOnline(false);
+    await bernd.file.mail.file([mailIds[0]], { title: 'Bernds' }, topicId);
+    await bernd.file.mail.returnToInbox(mailIds[1], topicId);
+    const moved = await anna.file.mail.file(mailIds, { title: 'Annas' }, topicId);
+    await refresh(anna);
+    bernd.network.setOnline(true);
+    await refresh(bernd, bernd);
+
+    const told = { problem: 'mail_already_filed', detail: { topic: 'Annas' } };
+    expect(bernd.state.unsaved).toMatchObject([told, told]);
+    expect(titlesOf(bernd)).toEqual(['Annas', 'Wasserschaden']);
+    expect(mailIds.map((id) => bernd.state.filings.get(id).topicId)).toEqual([
+      moved.topicId,
+      moved.topicId,
+    ]);
+  });
+
   test('offline, the same topic is no error and no empty topic is left', async ({
     world,
     anna,

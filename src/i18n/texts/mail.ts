@@ -61,7 +61,8 @@ export const mail = defineTexts(
       garbled:
         'Some characters in this mail arrived damaged, such as umlauts or the euro sign. If anything is unclear, ask the sender.',
       unpacked_one: 'The attached mail arrived in the Inbox as a mail of its own.',
-      unpacked_other: 'The {{count}} attached mails arrived in the Inbox one by one.',
+      unpacked_other:
+        'The {{count}} attached mails arrived in the Inbox one by one. Any that the file already had are left out.',
       bounce: 'Your mail to {{address}} could not be delivered.',
       idleBounce:
         'This report is about one of your mails, but none of its recipients counts as undeliverable now.',
@@ -245,7 +246,8 @@ export const mail = defineTexts(
       garbled:
         'Einige Zeichen dieser E-Mail sind beschädigt angekommen, etwa Umlaute oder das Eurozeichen. Fragen Sie im Zweifel beim Absender nach.',
       unpacked_one: 'Die angehängte E-Mail ist als eigene E-Mail eingegangen.',
-      unpacked_other: 'Die {{count}} angehängten E-Mails sind einzeln eingegangen.',
+      unpacked_other:
+        'Die {{count}} angehängten E-Mails sind einzeln eingegangen. Was die Akte schon enthielt, erscheint dort nicht noch einmal.',
       bounce: 'Ihre E-Mail an {{address}} ist nicht angekommen.',
       idleBounce:
         'Diese Meldung nennt eine Ihrer E-Mails. Sie gilt aber derzeit für keinen Empfänger als unzustellbar.',

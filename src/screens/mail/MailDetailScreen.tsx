@@ -47,7 +47,9 @@ function Head({ mail }: MailProps): ReactElement {
       )}
       <Sender
         from={from}
-        date={forwardNote ? at : t('detail.received', { time: formatDate(at, 'dateTime') })}
+        date={
+          at < mail.receivedAt ? at : t('detail.received', { time: formatDate(at, 'dateTime') })
+        }
       />
       {/* A forward in the text names its first recipients there. */}
       {from === mail.from && <Recipients to={named(mail.to)} cc={named(mail.cc)} />}

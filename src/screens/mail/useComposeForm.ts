@@ -73,7 +73,7 @@ export function useComposeForm(occasion: Occasion, onSent: (mailId: string) => v
     keepOnLeave: true,
     following: ['toEmail'],
     schema: Mail,
-    problemFields: { too_many_recipients: 'cc' },
+    problemFields: { too_many_recipients: 'cc', mail_without_words: 'body' },
     current: {
       ...first,
       toEmail: [toEmail, ...moreTo].join('\n'),

@@ -51,24 +51,32 @@ const ANSWER_SIGN = /[-=]>|[→➔➜⇒]|\b(antwort|anm\.|anmerkung|hv|verwaltu
 const lettersOf = (text: string): string =>
   text.replace(/<(https?:|mailto:)[^<>\s]*>|[\s>*_•|-]/g, '');
 
-/** Tells of one line after another whether an earlier mail holds it, however it is wrapped. */
+/**
+ * Tells of one line after another whether an earlier mail holds it, however it is wrapped. Its words
+ * count once, since an answer may pick them up: "Montag oder am Dienstag um 10?" "am Dienstag um 10".
+ */
 function repeatFinder(earlier: readonly string[]): (line: string) => boolean {
   const known = earlier.map((text) => `\n${lettersOf(text)}`).join('');
+  const used = new Uint8Array(known.length);
   let position = 0;
   const placeOf = (letters: string): number => {
-    if (known.startsWith(letters, position)) {
+    if (known.startsWith(letters, position) && !used[position]) {
       return position;
     }
-    if (letters.length >= DISTINCT_LETTERS) {
-      return known.indexOf(letters);
+    const opening = letters.length < DISTINCT_LETTERS ? '\n' : '';
+    let place = known.indexOf(opening + letters);
+    for (let tries = MOST_EARLIER_MAILS; place >= 0 && used[place + opening.length]; tries--) {
+      place = tries > 0 ? known.indexOf(opening + letters, place + 1) : -1;
     }
-    const opening = known.indexOf(`\n${letters}`);
-    return opening < 0 ? opening : opening + 1;
+    return place < 0 ? place : place + opening.length;
   };
   return (line) => {
     const letters = lettersOf(line);
     const place = placeOf(letters);
-    position = place < 0 ? position : place + letters.length;
+    if (place >= 0) {
+      position = place + letters.length;
+      used.fill(1, place, position);
+    }
     return place >= 0;
   };
 }
@@ -121,7 +129,8 @@ export function splitQuotes(body: string, context: QuoteContext = {}): Passage[]
     }
   });
   const filled = runs.map((it) => ({ ...it, text: it.text.trim() })).filter(({ text }) => text);
-  if (filled.length > MOST_PASSAGES || filled.every(({ role }) => role !== 'own')) {
+  const isAllQuote = !context.forward && filled.every(({ role }) => role !== 'own');
+  if (filled.length > MOST_PASSAGES || isAllQuote) {
     return [{ text: body, quoted: false, folded: false }];
   }
   return filled.map(({ role, text }, at) => {

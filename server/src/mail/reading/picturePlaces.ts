@@ -68,15 +68,14 @@ export function placePictures(
   text: string,
 ): PlacedPicture[] {
   const marked = markedText.split('\n');
-  const bare = marked.map(withoutMarks);
-  const lines = bare.map(unmarked);
+  const lines = marked.map((line) => unmarked(withoutMarks(line)));
   const starts = [0, ...introductionsIn(lines).map(({ end }) => end)];
-  const lineEnds = [...text.matchAll(/\S.*/g)].map(({ index, 0: line }) => index + line.length);
+  const lineEnds = [...text.matchAll(/[^>\s].*/g)].map(({ index, 0: line }) => index + line.length);
   let filledLines = 0;
   return starts.flatMap((start, mail) => {
     const placeOf = placeFinder(lines.slice(start, starts[mail + 1]));
     return marked.slice(start, starts[mail + 1]).flatMap((line, row) => {
-      filledLines += Number(/\S/.test(bare[start + row] ?? ''));
+      filledLines += Number(!!lines[start + row]);
       const at = lineEnds[filledLines - 1] ?? 0;
       return (line.match(PICTURE_MARKS) ?? [])
         .flatMap((mark) => pictures[pictureIndex(mark)] ?? [])

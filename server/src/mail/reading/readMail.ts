@@ -38,8 +38,15 @@ function placesOf({ files, pictures }: Message, hash: string): PlacedPicture[] {
   return pictures.filter(({ contentId }) => contentId && ids.includes(contentId));
 }
 
+/** An invitation comes once for the mail program and once more as a named file. */
+const withoutTwins = (files: Message['files']): Message['files'] =>
+  files.filter(
+    ({ name, type, hash }) =>
+      name || type !== 'text/calendar' || !files.some((it) => it.name && it.hash === hash),
+  );
+
 const attachmentsOf = (message: Message, within?: string): Attachment[] =>
-  message.files.flatMap((file, at) => [
+  withoutTwins(message.files).flatMap((file, at) => [
     { ...describeFile(file, at + 1, file.contentId ? placesOf(message, file.hash) : []), within },
     ...(file.message ? attachmentsOf(file.message, file.id) : []),
   ]);

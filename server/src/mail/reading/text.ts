@@ -34,9 +34,12 @@ export const tidyText = (text: string): string =>
     .split(/\r\n?|\n/)
     .map((row) => row.replace(/[^\P{Cc}\t]|[\ufeff\ufffc]/gu, '').trimEnd())
     .join('\n')
+    .replace(/^([> ]*>)(\n\1$)+/gm, '$1')
     .replace(/\n{3,}/g, '\n\n')
     .trim();
 
-/** Bytes that fit no character, or UTF-8's umlauts, euro sign and quotes read as a Western charset. */
+/** Bytes that fit no character, UTF-8 read as a Western charset, or umlauts lost or left encoded. */
 export const isGarbled = (text: string): boolean =>
-  /\ufffd|ï¿½|Ã[¤¶¼„–œŸ©¨ƒ]|â‚¬|â€|Â[§°²³]/.test(text);
+  /\ufffd|ï¿½|Ã[¤¶¼„–œŸ©¨ƒ]|â‚¬|â€|Â[§°²³]|Gr\?{2,4}e|\bf\?\??r\b|[a-zA-Z]=C3=(A4|B6|BC|9F)/.test(
+    text,
+  );

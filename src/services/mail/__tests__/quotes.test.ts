@@ -38,6 +38,7 @@ const QUESTIONS =
 test.each([
   ['on a line of its own', 'Januar?\nJa'],
   ['behind the question', 'Januar? Ja'],
+  ['in the question’s own words', 'Januar?\nLenz noch im Januar'],
   ['as a changed word', 'Februar?'],
 ])('an answer typed into the earlier mail %s stays in sight', (_, typed) => {
   const answered = QUESTIONS.replace('Januar?', typed);

@@ -34,7 +34,9 @@ test.each([
 test('a cancellation that is attached twice says so once, above the text', async () => {
   const content = calendar('CANCEL', 'DTSTART:20270104T090000', 'LOCATION:Hof\\, Tür 2');
   const parts = [file('text/calendar', content), file('application/ics; name=invite.ics', content)];
-  expect((await read(multipart('mixed', plain('Leider.'), ...parts))).body).toBe(
+  const { body, names } = await read(multipart('mixed', plain('Leider.'), ...parts));
+  expect(names).toEqual(['invite.ics']);
+  expect(body).toBe(
     'Termin abgesagt: Begehung\nZeit: Montag, 4. Januar 2027, 09:00 Uhr\nOrt: Hof, Tür 2\n\nLeider.',
   );
 });

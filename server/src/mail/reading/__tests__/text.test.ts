@@ -38,6 +38,8 @@ test.each([
   ['Content-Type: text/plain', 'T\xfcr', true],
   ['Content-Type: text/html; charset=iso-8859-1', utf8('Tür'), true],
   ['Content-Type: text/plain; charset=windows-1252', utf8('5 €'), true],
+  ['Content-Type: text/plain', 'Viele Gr??e', true],
+  ['Content-Type: text/plain', 'T=C3=BCr', true],
   ['Content-Type: text/plain', utf8('Tür, SÃO PAULO, château, 5 €'), undefined],
 ])('garbled characters are noticed: %s, %j', async (header, content, garbled) => {
   expect(await read(part(header, content))).toMatchObject({ garbled });
