@@ -50,8 +50,12 @@ const roots = new Map(
 );
 const PREFIXES = [...particles, 'be', 'ent', 'er'];
 const LONGEST_ROOT = Math.max(...[...roots.keys()].map(({ length }) => length));
+const rootEndings = new Set([...roots.keys()].map((form) => form.slice(-3)));
 
 function withRegularRoot(word: string): string {
+  if (!rootEndings.has(word.slice(-3))) {
+    return word;
+  }
   for (let at = Math.max(0, word.length - LONGEST_ROOT); at <= word.length - 3; at++) {
     const root = roots.get(word.slice(at));
     if (root && (at === 0 || PREFIXES.some((prefix) => word.endsWith(prefix, at)))) {

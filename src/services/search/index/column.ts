@@ -20,24 +20,31 @@ export class Column extends SavedList {
   set(place: number, value: number): void {
     if (place < this.savedLength) {
       this.touch(place);
-    }
-    while (this.length <= place) {
-      this.push(0);
+    } else if (place >= this.length) {
+      this.growTo(place + 1);
     }
     this.data[place] = value;
   }
 
   /** Returns the value's place. */
   push(value: number): number {
-    const place = this.length++;
-    if (place === this.capacity) {
-      this.capacity = Math.ceil(place * 1.25) + 256;
+    const place = this.length;
+    this.set(place, value);
+    return place;
+  }
+
+  /** Fills up with zeros, and returns `data`, which this may replace. */
+  growTo(length: number): Uint32Array {
+    if (length > this.length) {
+      this.length = length;
+    }
+    if (length > this.capacity) {
+      this.capacity = Math.ceil(length * 1.25) + 256;
       const grown = new Uint32Array(this.capacity);
       grown.set(this.data);
       this.data = grown;
     }
-    this.data[place] = value;
-    return place;
+    return this.data;
   }
 
   toBytes(from: number, to: number): Uint8Array {

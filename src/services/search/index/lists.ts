@@ -11,20 +11,26 @@ export class Lists {
   private readonly earlier = new Column();
   readonly columns = [this.newest, this.sizes, this.values, this.earlier];
 
-  add(key: number, value: number): void {
-    const { newest, sizes, values } = this;
-    if (key >= newest.length) {
-      newest.set(key, 0);
-      sizes.set(key, 0);
+  /** Adds a value to the list of each key. Many at once, since a call is costly without a JIT. */
+  add(keys: readonly number[], value: number): void {
+    const { savedLength, length: first } = this.values;
+    const { length } = keys;
+    const keyCount = Math.max(0, ...keys) + 1;
+    const newest = this.newest.growTo(keyCount);
+    const sizes = this.sizes.growTo(keyCount);
+    const earlier = this.earlier.growTo(first + length);
+    this.values.growTo(first + length).fill(value, first, first + length);
+    for (let at = 0; at < length; at++) {
+      const key = keys[at] as number;
+      const before = newest[key] as number;
+      if (before < savedLength) {
+        this.newest.touch(key);
+        this.sizes.touch(key);
+      }
+      earlier[first + at] = before;
+      newest[key] = first + at;
+      (sizes[key] as number)++;
     }
-    const before = newest.data[key] as number;
-    if (before < values.savedLength) {
-      newest.touch(key);
-      sizes.touch(key);
-    }
-    this.earlier.push(before);
-    newest.data[key] = values.push(value);
-    (sizes.data[key] as number)++;
   }
 
   /** It may count purged values. */

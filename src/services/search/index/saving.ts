@@ -8,7 +8,8 @@ export type IndexStore = Pick<Vault, 'getBytes' | 'setBytes' | 'remove' | 'names
 /** Holds the length of each list. Without it the pieces do not count. */
 const CONTENTS = 'search/index';
 const PIECES = 'search/pieces/';
-const PIECES_AT_ONCE = 8;
+/** About 1 MB. With fewer, most of the time goes into waiting for the storage. */
+const PIECES_AT_ONCE = 32;
 
 const nameOf = (list: number, from: number): string => `${PIECES}${list}/${from}`;
 

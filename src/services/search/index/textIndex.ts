@@ -181,20 +181,29 @@ export class TextIndex {
   }
 
   private addTerm(term: string, span: number): void {
-    this.postings.add(this.vocabulary.add(term), span);
+    this.postings.add([this.vocabulary.add(term)], span);
   }
 
   private addSpan(text: string, block: number, title: number): number {
     const span = this.block.push(block);
     this.title.set(span, title);
-    const { knownWords, postings } = this;
-    text.match(WORD)?.forEach((word) => {
-      const id = knownWords.get(word) ?? this.learn(word);
-      if (id !== 0) {
-        postings.add(id, span);
+    this.postings.add(this.termIdsIn(text), span);
+    return span;
+  }
+
+  /** Most of what stands between two spaces is a known word, which spares it the slow pattern. */
+  private termIdsIn(text: string): number[] {
+    const { knownWords } = this;
+    const ids: number[] = [];
+    text.split(' ').forEach((token) => {
+      const id = knownWords.get(token);
+      if (id) {
+        ids.push(id);
+      } else if (id === undefined) {
+        token.match(WORD)?.forEach((word) => ids.push(knownWords.get(word) ?? this.learn(word)));
       }
     });
-    return span;
+    return ids.filter(Boolean);
   }
 
   private learn(word: string): number {

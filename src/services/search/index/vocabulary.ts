@@ -52,9 +52,7 @@ export class Vocabulary {
     if (id === undefined) {
       id = this.entries.push(entry);
       this.ids.set(entry, id);
-      for (const gram of gramsOf(entry)) {
-        this.byGram.add(gram, id);
-      }
+      this.byGram.add(gramsOf(entry), id);
     }
     return id;
   }
