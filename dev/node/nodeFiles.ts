@@ -34,12 +34,16 @@ export function nodeFiles(root: string, send: typeof fetch): FileStore {
     write: (partial: string) => Promise<void>,
   ): Promise<void> {
     const partial = at(`${randomUUID()}.part`);
-    await mkdir(dirname(at(path)), { recursive: true });
+    if (!existsSync(root)) {
+      await mkdir(root, { recursive: true });
+    }
+    const put = (): Promise<void> => rename(partial, at(path));
     try {
       await write(partial);
-      await rename(partial, at(path));
-    } finally {
+      await put().catch(() => mkdir(dirname(at(path)), { recursive: true }).then(put));
+    } catch (error) {
       await rm(partial, { force: true });
+      throw error;
     }
   }
 

@@ -1,5 +1,4 @@
 import { EventEmitter } from 'node:events';
-import { text } from 'node:stream/consumers';
 import NodeSocket from 'ws';
 import type {
   BytesReply,
@@ -35,6 +34,14 @@ export async function* bodyOf(
   }
 }
 
+async function bytesOf(response: Response, onProgress: OnProgress): Promise<Buffer> {
+  const chunks: Uint8Array[] = [];
+  for await (const chunk of bodyOf(response, onProgress)) {
+    chunks.push(chunk);
+  }
+  return Buffer.concat(chunks);
+}
+
 /** A phone's connection, which can be cut and tampered with. */
 export class NodeNetwork implements Network {
   intercept: Interceptor | undefined;
@@ -61,7 +68,7 @@ export class NodeNetwork implements Network {
 
   async fetch(url: string, { onProgress, ...request }: TextRequest): Promise<HttpReply> {
     const response = await this.send(url, request);
-    return { status: response.status, body: await text(bodyOf(response, onProgress)) };
+    return { status: response.status, body: (await bytesOf(response, onProgress)).toString() };
   }
 
   async fetchBytes({ url, ...request }: HttpRequest, onProgress: OnProgress): Promise<BytesReply> {
@@ -69,11 +76,7 @@ export class NodeNetwork implements Network {
     if (response.status !== 200) {
       return { status: response.status, body: await response.text() };
     }
-    const chunks: Uint8Array[] = [];
-    for await (const chunk of bodyOf(response, onProgress)) {
-      chunks.push(chunk);
-    }
-    return { status: 200, body: '', bytes: Buffer.concat(chunks) };
+    return { status: 200, body: '', bytes: await bytesOf(response, onProgress) };
   }
 
   openSocket(url: string): WebSocket {

@@ -32,8 +32,8 @@ export const files: FileStore = {
 
   write: (path, bytes) =>
     withPartialFile(path, async (partial, keep) => {
-      await writeFile(partial, '', 'base64');
-      await appendTo(partial, bytes);
+      await writeFile(partial, fromByteArray(bytes.subarray(0, CHUNK_BYTES)), 'base64');
+      await appendTo(partial, bytes.subarray(CHUNK_BYTES));
       await keep();
     }),
 

@@ -14,14 +14,18 @@ export async function withPartialFile<T>(
 ): Promise<T> {
   await lastRunCleared;
   const partial = await prepare(`${PARTIAL_FOLDER}/${randomId()}`);
+  let kept = false;
   try {
     return await fill(partial, async () => {
       const location = await prepare(path);
       // iOS refuses to move onto a file.
       await removeIfPresent(location);
       await moveFile(partial, location);
+      kept = true;
     });
   } finally {
-    await removeIfPresent(partial);
+    if (!kept) {
+      await removeIfPresent(partial);
+    }
   }
 }

@@ -3,6 +3,7 @@ import {
   isReplySubject,
   mailIdIn,
   passedOnIn,
+  singleSpaced,
   unmarked,
   wordsIn,
 } from '@beiratsakte/protocol';
@@ -200,10 +201,9 @@ export function previewOf(body: string, ofForwarded = false): string {
   const { first, lines: below = [] } = passedOnIn(lines) ?? {};
   const unquoted = (some: string[]): string => wordsIn(some.filter((line) => !MARKED.test(line)));
   const own = unquoted(lines.slice(0, first?.start)) || unquoted(below);
-  const forwarded = wordsIn(below.map(unmarked));
-  return ((ofForwarded && forwarded) || own || forwarded || lines.slice(0, first?.start).join(' '))
-    .replace(/ <https?:[^<>\s]*>/g, '')
-    .replace(/\s+/g, ' ')
+  const forwarded = ofForwarded || !own ? wordsIn(below.map(unmarked)) : '';
+  const words = forwarded || own || lines.slice(0, first?.start).join(' ');
+  return singleSpaced(words.replace(/ <https?:[^<>\s]*>/g, ''))
     .trim()
     .replace(/^[a-zäöü](?=[a-zäöüß-]*,? )/, (letter) => letter.toUpperCase())
     .slice(0, 300);

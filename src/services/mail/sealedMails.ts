@@ -5,7 +5,7 @@ import {
   conforming,
   fromJsonBytes,
   openMail,
-  toJsonBytes,
+  toUtf8,
 } from '@beiratsakte/protocol';
 import type { InboundMail, Keyring } from '@beiratsakte/protocol';
 import { z } from 'zod';
@@ -16,7 +16,13 @@ import type { InboundFeed, InboundOpener, TableScan } from '../sync/adapter';
 import { summarise } from './summary';
 
 // Opening a part checks it, so its base64 needs no pass of its own.
-const MailShell = SealedMail.extend({ bodyEnc: z.string(), detailsEnc: z.string() });
+const Part = z.string();
+const MailShell = SealedMail.extend({
+  fromEnc: Part,
+  subjectEnc: Part,
+  bodyEnc: Part,
+  detailsEnc: Part,
+});
 
 type FirstCopy = Pick<InboundMail, 'key' | 'digest'>;
 
@@ -28,6 +34,10 @@ async function openAs(keyring: Keyring, raw: unknown, first?: FirstCopy): Promis
   }
   return mail;
 }
+
+/** JSON. The body has passed as base64, so it is spared the slow search for what to escape. */
+const fileOf = ({ bodyEnc, ...rest }: SealedMail): Uint8Array =>
+  toUtf8(`{"bodyEnc":"${bodyEnc}",${JSON.stringify(rest).slice(1)}`);
 
 /** Arrived mail on this phone: one file each, as the server sealed it. */
 export class SealedMails implements InboundFeed {
@@ -42,10 +52,9 @@ export class SealedMails implements InboundFeed {
     }
     return async (keyring, raw, cached) => {
       const mail = await openAs(keyring, raw, filed.get((raw as SealedMail).id) ?? cached);
-      if (cached?.digest !== mail.digest) {
-        await this.keep(mail.id, raw);
-      }
-      return summarise(mail);
+      const isNew = cached?.digest !== mail.digest;
+      const [, summary] = await Promise.all([isNew && this.keep(mail.id, raw), summarise(mail)]);
+      return summary;
     };
   }
 
@@ -95,7 +104,7 @@ export class SealedMails implements InboundFeed {
 
   private async keep(id: string, sealed: unknown): Promise<void> {
     await this.context.vault.guard(id, () =>
-      this.context.platform.files.write(this.pathOf(id), toJsonBytes(sealed)),
+      this.context.platform.files.write(this.pathOf(id), fileOf(sealed as SealedMail)),
     );
   }
 

@@ -6,5 +6,5 @@ import { previewOf } from './quotes';
 export function summarise({ body, enclosed: _enclosed, ...mail }: InboundMail): Inbound {
   const preview = previewOf(body, !!mail.forwarded && !!authorshipOf(mail).forwardedBy);
   // Copied, since a slice would keep the whole text alive.
-  return { ...mail, preview: JSON.parse(JSON.stringify(preview)) as string };
+  return Object.assign(mail, { preview: JSON.parse(JSON.stringify(preview)) as string });
 }

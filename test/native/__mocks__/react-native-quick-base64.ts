@@ -1,1 +1,1 @@
-export { fromByteArray, toByteArray } from 'base64-js';
+export { fromBase64 as toByteArray, toBase64 as fromByteArray } from '@exodus/bytes/base64.js';

@@ -1,3 +1,4 @@
+import { fromBase64any } from '@exodus/bytes/base64.js';
 import { concat, fromBase64, toBase64 } from '../encoding/bytes';
 import { withVersion, withoutVersion } from '../encoding/version';
 import { asSource } from './primitives';
@@ -15,8 +16,8 @@ export interface SignKeys {
 export async function deriveSignKeys(seed: Uint8Array): Promise<SignKeys> {
   const pkcs8 = asSource(concat(PKCS8_HEADER, seed));
   const privateKey = await crypto.subtle.importKey('pkcs8', pkcs8, ED25519, true, ['sign']);
-  const { x } = await crypto.subtle.exportKey('jwk', privateKey);
-  return { publicKey: toBase64(fromBase64(`${x?.slice(0, 43)}=`)), privateKey };
+  const { x = '' } = await crypto.subtle.exportKey('jwk', privateKey);
+  return { publicKey: toBase64(fromBase64any(x.slice(0, 43))), privateKey };
 }
 
 export const sign = async (keys: SignKeys, message: Uint8Array): Promise<string> =>

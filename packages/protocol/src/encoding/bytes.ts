@@ -1,16 +1,14 @@
-import { fromByteArray, toByteArray } from 'base64-js';
+import * as base64 from '@exodus/bytes/base64.js';
+import { utf8fromStringLoose, utf8toStringLoose } from '@exodus/bytes/utf8.js';
 import { VerificationError } from '../verificationError';
 
-const encoder = new TextEncoder();
-const decoder = new TextDecoder('utf-8', { ignoreBOM: true });
-
-export const toUtf8 = (text: string): Uint8Array => encoder.encode(text);
-export const fromUtf8 = (bytes: Uint8Array): string => decoder.decode(bytes);
-export const toBase64 = (bytes: Uint8Array): string => fromByteArray(bytes);
+export const toUtf8 = (text: string): Uint8Array => utf8fromStringLoose(text);
+export const fromUtf8 = (bytes: Uint8Array): string => utf8toStringLoose(bytes);
+export const toBase64 = (bytes: Uint8Array): string => base64.toBase64(bytes);
 
 export function fromBase64(text: string): Uint8Array {
   try {
-    return toByteArray(text);
+    return base64.fromBase64(text);
   } catch {
     throw new VerificationError('not base64');
   }

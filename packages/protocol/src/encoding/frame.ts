@@ -8,20 +8,32 @@ export type FrameItem = string | number | Uint8Array;
 const LENGTH_BYTES = 4;
 const fullLabel = (label: string): string => `beiratsakte/${FORMAT_VERSION}/${label}`;
 
-// Every envelope needs a frame, and a buffer for each item would cost as much as decrypting it.
-const SCRATCH = new Uint8Array(2 ** 16);
+// Every envelope needs a frame, and memory of its own would cost as much as decrypting it. So frames
+// are cut from a block, one after another.
+const BLOCK_BYTES = 2 ** 17;
+let block = new Uint8Array(BLOCK_BYTES);
+let blockView = viewOf(block);
+let used = 0;
+
 const encoder = new TextEncoder();
+/** Up to this length, copying plain letters costs less than a call of the encoder. */
+const SHORT_TEXT = 64;
+
+/** Returns how many bytes it wrote. */
+function writeText(room: Uint8Array, offset: number, text: string): number {
+  const { length } = text;
+  for (let at = 0; at < length; at++) {
+    const code = text.charCodeAt(at);
+    if (code > 0x7f || length > SHORT_TEXT) {
+      return encoder.encodeInto(text, room.subarray(offset)).written;
+    }
+    room[offset + at] = code;
+  }
+  return length;
+}
 
 const mostBytesOf = (part: string | Uint8Array): number =>
   typeof part === 'string' ? 3 * part.length : part.length;
-
-function writeInto(room: Uint8Array, part: string | Uint8Array): number {
-  if (typeof part === 'string') {
-    return encoder.encodeInto(part, room).written;
-  }
-  room.set(part);
-  return part.length;
-}
 
 /** A label and its items, each behind its length. All that is signed, hashed or bound is one. */
 export function frame(label: string, ...items: FrameItem[]): Uint8Array {
@@ -29,15 +41,24 @@ export function frame(label: string, ...items: FrameItem[]): Uint8Array {
     typeof item === 'number' ? String(item) : item,
   );
   const most = parts.reduce((sum, part) => sum + LENGTH_BYTES + mostBytesOf(part), 0);
-  const room = most <= SCRATCH.length ? SCRATCH : new Uint8Array(most);
-  const view = viewOf(room);
-  let offset = 0;
-  for (const part of parts) {
-    const length = writeInto(room.subarray(offset + LENGTH_BYTES), part);
-    view.setUint32(offset, length);
-    offset += LENGTH_BYTES + length;
+  if (used + most > block.length) {
+    block = new Uint8Array(Math.max(most, BLOCK_BYTES));
+    blockView = viewOf(block);
+    used = 0;
   }
-  return room.slice(0, offset);
+  const first = used;
+  for (const part of parts) {
+    const start = used + LENGTH_BYTES;
+    let { length } = part;
+    if (typeof part === 'string') {
+      length = writeText(block, start, part);
+    } else {
+      block.set(part, start);
+    }
+    blockView.setUint32(used, length);
+    used = start + length;
+  }
+  return block.subarray(first, used);
 }
 
 export class FrameReader {

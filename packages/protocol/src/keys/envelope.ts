@@ -38,7 +38,11 @@ export async function openEnvelope(
 
 export function envelopeEpoch(envelope: Uint8Array): number {
   const wellFormed = envelope[0] === FORMAT_VERSION && envelope.length >= ENVELOPE_OVERHEAD;
-  const epoch = wellFormed ? viewOf(envelope).getUint32(1) : 0;
+  let epoch = 0;
+  // Byte by byte: a `DataView` for each envelope would slow a first sync.
+  for (let at = 1; wellFormed && at < HEADER_BYTES; at++) {
+    epoch = epoch * 256 + (envelope[at] as number);
+  }
   if (epoch === 0) {
     throw new VerificationError('not an envelope');
   }

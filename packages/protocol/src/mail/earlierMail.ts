@@ -40,6 +40,9 @@ const RECIPIENT_LINES = 40;
 /** A line without the marks that quote it. */
 export const unmarked = (line: string): string => line.replace(/^[>\s]+/, '').trimEnd();
 
+/** The pattern passes over lone spaces, since replacing each would take most of the time. */
+export const singleSpaced = (text: string): string => text.replace(/\s\s+|[^\S ]/g, ' ');
+
 function fieldIn(line = ''): [Field, string] | undefined {
   const [, label = '', value = ''] = LABELLED.exec(line) ?? [];
   const field = label && LABELS.find(([, names]) => names.test(label))?.[0];
@@ -94,10 +97,12 @@ function sentenceAt(lines: string[], start: number): Introduction | undefined {
 }
 
 export function introductionsIn(markedLines: string[]): Introduction[] {
-  const lines = markedLines.map((line) => unmarked(line.slice(0, 2000)).replace(/\s+/g, ' '));
+  const lines = markedLines.map((line) => singleSpaced(unmarked(line.slice(0, 2000))));
   const found: Introduction[] = [];
   for (let at = 0; at < lines.length; at++) {
-    const introduction = headersAt(lines, at) ?? sentenceAt(lines, at);
+    // Every form has a colon in its first or second line, and most lines have none.
+    const mayBegin = lines[at]?.includes(':') || lines[at + 1]?.includes(':');
+    const introduction = mayBegin && (headersAt(lines, at) ?? sentenceAt(lines, at));
     if (introduction) {
       found.push(introduction);
       at = introduction.end - 1;

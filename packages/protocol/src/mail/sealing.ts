@@ -34,6 +34,15 @@ export const openMailPart = async (
 ): Promise<Uint8Array> => decrypt(mail.key, withoutVersion(sealed), mailPartBinding(mail, part));
 
 const Text = z.string();
+const KeyLength = z.literal(32);
+
+const openField = async <T>(
+  mail: MailCipher,
+  name: string,
+  sealed: string,
+  schema: z.ZodType<T>,
+): Promise<T> =>
+  conforming(schema, fromJsonBytes(await openMailPart(mail, name, fromBase64(sealed))));
 
 type Arrival = Pick<SealedMail, 'id' | 'receivedAt'>;
 
@@ -61,20 +70,19 @@ export async function openMail(
         row.sealedKey,
         keyBinding(associationId, row),
       );
-  conforming(z.literal(32), rawKey.length);
+  conforming(KeyLength, rawKey.length);
   const cipher = { associationId, mailId: id, key: await importAesKey(rawKey) };
-  const open = async <T>(part: string, sealed: string, schema: z.ZodType<T>): Promise<T> =>
-    conforming(schema, fromJsonBytes(await openMailPart(cipher, part, fromBase64(sealed))));
 
   const [from, subject, body, details, digest] = await Promise.all([
-    open('from', row.fromEnc, Mailbox),
-    open('subject', row.subjectEnc, Text),
-    open('body', row.bodyEnc, Text),
-    open('details', row.detailsEnc, MailDetails),
+    openField(cipher, 'from', row.fromEnc, Mailbox),
+    openField(cipher, 'subject', row.subjectEnc, Text),
+    openField(cipher, 'body', row.bodyEnc, Text),
+    openField(cipher, 'details', row.detailsEnc, MailDetails),
     sha256(
       frame('filed', id, receivedAt, row.fromEnc, row.subjectEnc, row.bodyEnc, row.detailsEnc),
     ),
   ]);
-  const content = { ...details, from, subject, body, key: toBase64(rawKey), digest };
-  return { ...content, id, receivedAt, topicId, dismissed, failsDmarc };
+  const key = filedKey || toBase64(rawKey);
+  const stored = { id, receivedAt, topicId, dismissed, failsDmarc };
+  return Object.assign(details, { from, subject, body, key, digest }, stored);
 }

@@ -12,7 +12,7 @@ test('a frame is its label and items, each behind its length, and the next leave
     fc.string({ unit: 'binary' }),
     fc.nat(),
     fc.uint8Array(),
-    fc.constantFrom('\ud83d', '€'.repeat(15_000)),
+    fc.constantFrom('\ud83d', '€'.repeat(15_000), 'a'.repeat(50_000), 'Tür'),
   );
   const property = fc.property(fc.array(item), (items) => {
     const framed = frame('label', ...items);
