@@ -44,7 +44,8 @@ export class Client {
         await (grant ? this.open(grant) : this.signIn.restore());
         this.store.setState({ launch: 'ready' });
         this.stopLinks ??= this.platform.lifecycle.onLink((url) => this.signIn.followLink(url));
-      } catch {
+      } catch (error) {
+        logFailure('launch')(error);
         this.store.setState({ launch: 'failed' });
       }
     });
