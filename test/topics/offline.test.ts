@@ -72,6 +72,24 @@ test('a damaged piece of the cache is pulled again', async () => {
   expect(anna.state.records).toEqual(records);
 });
 
+test('a pull that breaks off keeps the pages that it has got, also across a restart', async () => {
+  await goOffline(anna);
+  await bernd.file.topics.rename(topicId, 'Erste Seite');
+  await bernd.file.topics.addNote(topicId, 'Zweite Seite');
+  await refresh(bernd);
+  anna.network.intercept = ({ path }, pass) =>
+    path === '/history-entries' ? Promise.reject(new TypeError('Network request failed')) : pass();
+  anna.network.setOnline(true);
+  await expect(anna.file.sync.refresh()).rejects.toMatchObject({ code: 'offline' });
+  await goOffline(anna);
+  await relaunch(anna);
+  expect([titleOn(anna), notesOf(anna, topicId)]).toEqual(['Erste Seite', []]);
+
+  anna.network.intercept = undefined;
+  await reconnect(anna);
+  expect(notesOf(anna, topicId)).toEqual(['Zweite Seite']);
+});
+
 test('an edit refused for good keeps its text across a restart, and blocks nothing', async () => {
   refuseOnce(anna, /history/, 413, 'too_large');
   await note('abgelehnt');

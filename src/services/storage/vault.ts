@@ -4,11 +4,18 @@ import {
   fromJsonBytes,
   openEnvelope,
   sealEnvelope,
-  toJsonBytes,
+  toUtf8,
   type Keyring,
 } from '@beiratsakte/protocol';
 import type { KeyValueStore } from '../../platform/types';
 import { Problem, ignore } from '../problem';
+
+const escaped = (letter: string): string =>
+  `\\u${letter.charCodeAt(0).toString(16).padStart(4, '0')}`;
+
+/** One umlaut would send a whole chunk through the slow way of decoding, at every launch. */
+const asciiJsonOf = (value: unknown): string =>
+  JSON.stringify(value).replace(/[\u0080-\uffff]/g, escaped);
 
 /** Encrypted device storage under one prefix. Names stay readable, so they hold ids only. */
 export class Vault {
@@ -49,7 +56,7 @@ export class Vault {
   }
 
   set(name: string, value: unknown): Promise<void> {
-    return this.setBytes(name, toJsonBytes(value));
+    return this.setBytes(name, toUtf8(asciiJsonOf(value)));
   }
 
   remove(name: string): Promise<void> {

@@ -82,16 +82,12 @@ export class Cache {
     return feed === 'inboundMails' ? this.inbound : this.tables[feed];
   }
 
-  /** Chunk by chunk, so that the screen is drawn and answers meanwhile. */
   async load(): Promise<void> {
     this.progress = (await this.vault.get<Progress>(PROGRESS)) ?? this.progress;
     const pace = pacer();
     for (const feed of FEED_NAMES) {
-      for (let index = 0; index < (this.progress.chunks[feed] ?? 0); index++) {
-        await pace();
-        if (!(await this.feed(feed).loadChunk(index))) {
-          await this.rewind(feed);
-        }
+      if (!(await this.feed(feed).load(this.progress.chunks[feed] ?? 0, pace))) {
+        await this.rewind(feed);
       }
     }
   }

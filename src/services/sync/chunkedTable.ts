@@ -1,13 +1,17 @@
 import type { Vault } from '../storage/vault';
 
+/** One is parsed while the next is decrypted. */
+const CHUNKS_AT_ONCE = 6;
+
 /** Rows in encrypted chunks: a change rewrites one chunk, and a launch decrypts few large pieces. */
 export class ChunkedTable<Row extends { id: string; unverifiable?: true; newer?: true }> {
   /** The rows whose server copy could not be opened. */
   readonly flawed = new Map<string, Row>();
   private readonly rows = new Map<string, Row>();
   private readonly chunks: string[][] = [];
-  private readonly chunkOf = new Map<string, number>();
   private readonly dirty = new Set<number>();
+  /** Made when a row first changes, since a launch has no use for it. */
+  private places: Map<string, number> | undefined;
 
   constructor(
     private readonly vault: Vault,
@@ -19,18 +23,24 @@ export class ChunkedTable<Row extends { id: string; unverifiable?: true; newer?:
     return this.chunks.length;
   }
 
-  /** Returns false if the chunk is missing or unreadable. */
-  async loadChunk(index: number): Promise<boolean> {
-    const rows = await this.vault.get<Row[]>(this.prefix + index);
-    this.chunks[index] = [];
-    rows?.forEach((row) => {
-      this.place(row.id, index);
-      this.hold(row);
-    });
-    if (!rows) {
-      this.dirty.add(index);
+  /** Returns false if a chunk is missing or unreadable. `pace` lets the screen answer meanwhile. */
+  async load(chunkCount: number, pace: () => Promise<void>): Promise<boolean> {
+    let whole = true;
+    for (let from = 0; from < chunkCount; from += CHUNKS_AT_ONCE) {
+      await pace();
+      const length = Math.min(CHUNKS_AT_ONCE, chunkCount - from);
+      const reads = Array.from({ length }, (_, at) =>
+        this.vault.get<Row[]>(this.prefix + (from + at)),
+      );
+      (await Promise.all(reads)).forEach((rows, at) => {
+        this.chunks[from + at] = rows?.map((row) => this.hold(row)) ?? [];
+        if (!rows) {
+          this.dirty.add(from + at);
+          whole = false;
+        }
+      });
     }
-    return rows !== null;
+    return whole;
   }
 
   get(id: string): Row | undefined {
@@ -46,7 +56,8 @@ export class ChunkedTable<Row extends { id: string; unverifiable?: true; newer?:
   }
 
   put(row: Row): void {
-    this.dirty.add(this.chunkOf.get(row.id) ?? this.place(row.id, this.chunkWithRoom()));
+    this.dirty.add(this.rows.has(row.id) ? this.chunkOf(row.id) : this.append(row.id));
+    this.flawed.delete(row.id);
     this.hold(row);
   }
 
@@ -66,25 +77,29 @@ export class ChunkedTable<Row extends { id: string; unverifiable?: true; newer?:
     }
   }
 
-  private chunkWithRoom(): number {
+  private chunkOf(id: string): number {
+    if (!this.places) {
+      const places = (this.places = new Map());
+      this.chunks.forEach((ids, index) => ids.forEach((held) => places.set(held, index)));
+    }
+    return this.places.get(id) as number;
+  }
+
+  private append(id: string): number {
     if ((this.chunks.at(-1)?.length ?? Infinity) >= this.rowsPerChunk) {
       this.chunks.push([]);
     }
-    return this.chunks.length - 1;
-  }
-
-  private place(id: string, index: number): number {
+    const index = this.chunks.length - 1;
     this.chunks[index]?.push(id);
-    this.chunkOf.set(id, index);
+    this.places?.set(id, index);
     return index;
   }
 
-  private hold(row: Row): void {
+  private hold(row: Row): string {
     this.rows.set(row.id, row);
     if (row.unverifiable || row.newer) {
       this.flawed.set(row.id, row);
-    } else {
-      this.flawed.delete(row.id);
     }
+    return row.id;
   }
 }

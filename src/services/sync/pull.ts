@@ -8,6 +8,7 @@ import {
   type RouteReply,
 } from '@beiratsakte/protocol';
 import type { CaseFileContext } from '../context';
+import { logFailure } from '../failureLog';
 import { Problem, ignore, isProblem } from '../problem';
 import { pause } from '../tasking/abort';
 import type { SyncAdapter } from './adapter';
@@ -23,6 +24,8 @@ type Page = RouteReply<typeof LIST_ROUTES.topics>;
 export type Meanwhile = (behind: readonly FeedName[]) => Promise<void>;
 
 const MEANWHILE_EVERY_MS = 1_000;
+/** So much of a pull is done again if the app is ended. Saving each page would rewrite its chunks. */
+const SAVE_EVERY_MS = 2_000;
 
 /** Brings the cache up to date. Pulling by cursor is the one way data arrives. */
 export class Puller {
@@ -58,6 +61,10 @@ export class Puller {
       await this.openWaitingRows();
       cache.progress.filled = true;
       await cache.save();
+    } catch (error) {
+      // The next attempt goes on from here, also after a restart.
+      await cache.save().catch(logFailure('cache.save'));
+      throw error;
     } finally {
       this.view.publish({ pullProgress: null, loaded: cache.progress.filled });
     }
@@ -117,6 +124,7 @@ export class Puller {
       progress.cursors[feed] ??= origin;
     }
     const feeds = FEED_NAMES.filter((feed) => waiting[feed] > 0);
+    let savedAt = performance.now();
     // One page downloads while the one before it is decrypted.
     let next: Promise<Page> | undefined;
     for (const [index, feed] of feeds.entries()) {
@@ -133,7 +141,10 @@ export class Puller {
         await receive(page.rows);
         progress.cursors[feed] = page.cursor;
         report(page.rows.length);
-        await this.cache.save();
+        if (performance.now() - savedAt >= SAVE_EVERY_MS) {
+          await this.cache.save();
+          savedAt = performance.now();
+        }
       } while (page.more);
       if (long) {
         this.view.publish();

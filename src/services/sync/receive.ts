@@ -20,7 +20,10 @@ import { mergeRows } from './merge';
 
 const Identified = z.object({ id: Id, rev: z.number().catch(0) });
 const RowShell = z.object({ metaEnc: z.string(), deleted: z.boolean() });
-const OWNED = recordOf(TABLE_NAMES, (table) => z.object(describeTable(table).owned));
+const OWNED = recordOf(TABLE_NAMES, (table) => {
+  const { owned } = describeTable(table);
+  return Object.keys(owned).length > 0 ? z.object(owned) : undefined;
+});
 // Enough base64 to hold an envelope with no content.
 const ENVELOPE_HEAD = 44;
 
@@ -50,24 +53,24 @@ const rowJudge =
     const { metaEnc } = conforming(RowShell, raw);
     const row = await openRow(keyring, table, raw as SealedRow);
     const epoch = envelopeEpoch(fromBase64(metaEnc.slice(0, ENVELOPE_HEAD)));
-    const fresh = {
-      id: row.id,
-      row,
-      owned: conforming(OWNED[table], raw),
-      epoch,
-      serverRev: row.rev,
-    };
+    const owned = OWNED[table] && conforming(OWNED[table], raw);
+    const fresh = { id: row.id, row, owned, epoch, serverRev: row.rev };
     if (!cached?.row) {
       return fresh;
     }
     if (cached.ahead) {
       const merged = mergeRows(table, row, cached.row);
-      const knowsMore = cached.owned && adapter.owned[table]?.knowsMore(cached.owned, fresh.owned);
-      const owned = knowsMore ? cached.owned : fresh.owned;
+      const knowsMore =
+        cached.owned && owned && adapter.owned[table]?.knowsMore(cached.owned, owned);
       const rev = Math.max(row.rev, cached.row.rev);
       return merged === row && !knowsMore
         ? fresh
-        : { ...fresh, owned, row: { ...merged, rev }, ahead: true };
+        : {
+            ...fresh,
+            owned: knowsMore ? cached.owned : owned,
+            row: { ...merged, rev },
+            ahead: true,
+          };
     }
     if (row.rev < cached.row.rev || epoch < cached.epoch) {
       if (cache.writtenDuringPull.has(row.id)) {
@@ -78,7 +81,7 @@ const rowJudge =
     const same =
       row.rev === cached.row.rev &&
       !cache.tables[table].flawed.has(row.id) &&
-      JSON.stringify(fresh.owned) === JSON.stringify(cached.owned ?? {});
+      JSON.stringify(owned ?? {}) === JSON.stringify(cached.owned ?? {});
     return same ? cached : fresh;
   };
 

@@ -39,3 +39,26 @@ test('a failed save is made up for by the next', async () => {
   await table.save();
   expect(await vault.get('rows/0')).toEqual([{ id: 'a' }]);
 });
+
+test('a load finds every row and its chunk, and tells of a lost one', async () => {
+  const { table, vault, set } = setUp();
+  const rows = Array.from({ length: 31 }, (_, at) => ({
+    id: `${at}`,
+    text: 'Tür € 🏠 \ud83d \\ü',
+  }));
+  rows.forEach((row) => table.put(row));
+  await table.save();
+  const loaded = new ChunkedTable(vault, 'rows/', 2);
+  expect(await loaded.load(table.chunkCount, async () => undefined)).toBe(true);
+  expect(loaded.all()).toEqual(rows);
+
+  set.mockClear();
+  ['28', 'new', 'newer', 'newer'].forEach((id) => loaded.put({ id }));
+  await loaded.save();
+  expect(set.mock.calls.map(([key]) => key).sort()).toEqual(['rows/14', 'rows/15', 'rows/16']);
+
+  await set('rows/7', Uint8Array.of(1));
+  const damaged = new ChunkedTable(vault, 'rows/', 2);
+  expect(await damaged.load(loaded.chunkCount, async () => undefined)).toBe(false);
+  expect(damaged.all()).toHaveLength(31);
+});
