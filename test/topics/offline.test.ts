@@ -73,7 +73,7 @@ test('a damaged piece of the cache is pulled again', async () => {
 });
 
 test('a pull that breaks off keeps the pages that it has got, also across a restart', async () => {
-  await goOffline(anna);
+  goOffline(anna);
   await bernd.file.topics.rename(topicId, 'Erste Seite');
   await bernd.file.topics.addNote(topicId, 'Zweite Seite');
   await refresh(bernd);
@@ -81,7 +81,7 @@ test('a pull that breaks off keeps the pages that it has got, also across a rest
     path === '/history-entries' ? Promise.reject(new TypeError('Network request failed')) : pass();
   anna.network.setOnline(true);
   await expect(anna.file.sync.refresh()).rejects.toMatchObject({ code: 'offline' });
-  await goOffline(anna);
+  goOffline(anna);
   await relaunch(anna);
   expect([titleOn(anna), notesOf(anna, topicId)]).toEqual(['Erste Seite', []]);
 
