@@ -36,6 +36,9 @@ const lacksSuccessor = ({ memberships }: LockedBoard, own: MembershipRow): boole
   !own.unclaimed &&
   !memberships.some((row) => row !== own && row.role === 'admin' && isStaying(row));
 
+const strandsOthers = (board: LockedBoard, own: MembershipRow): boolean =>
+  !isAlone(board, own) && lacksSuccessor(board, own);
+
 const update = ({ trx }: LockedBoard, id: string, to: Partial<MembershipRow>): Promise<unknown> =>
   trx.updateTable('memberships').set(to).where('id', '=', id).execute();
 
@@ -66,14 +69,13 @@ async function announce(
   kind: Departure['kind'],
   now: number,
 ): Promise<Departure & { alone: boolean }> {
-  const alone = isAlone(board, own);
-  if (!alone && lacksSuccessor(board, own)) {
+  if (strandsOthers(board, own)) {
     refuseLastAdmin();
   }
   const departureAskedAt = (own.departureKind === kind && own.departureAskedAt) || now;
   const departureAt = departureAskedAt + waitingTime(board, own);
   await update(board, own.id, { departureKind: kind, departureAskedAt, departureAt });
-  return { kind, effectiveAt: departureAt, alone };
+  return { kind, effectiveAt: departureAt, alone: isAlone(board, own) };
 }
 
 async function eraseIfBoardless({ db, signals }: LockContext, userId: string): Promise<void> {
@@ -93,7 +95,7 @@ export async function deleteAccountAtOnce(ctx: LockContext, userId: string): Pro
   }
   await withBoardLock(ctx, live.associationId, async (board) => {
     const own = board.memberships.find(({ id }) => id === live.id) ?? refuse('request_gone');
-    if (!isAlone(board, own) && lacksSuccessor(board, own)) {
+    if (strandsOthers(board, own)) {
       refuseLastAdmin();
     }
     await carryOut(board, own, 'delete');
@@ -159,7 +161,7 @@ async function settleDue(
   const live = await findLiveMembership(board.trx, own.userId);
   // Someone who was removed meanwhile and has joined anew evidently wants the account.
   const kind = live && live.id !== own.id ? 'leave' : (own.departureKind ?? 'leave');
-  if (!isAlone(board, own) && lacksSuccessor(board, own)) {
+  if (strandsOthers(board, own)) {
     await update(board, own.id, NO_DEPARTURE);
     return (notices) => notices.departureCancelled('lastAdmin');
   }

@@ -90,6 +90,7 @@ function Steps({
     initial: { first: '', second: '' },
     async onSubmit() {
       await admin.saveRecoveryKey(code);
+      // At the end of a setup this screen is gone by now, and the effect below with it.
       toast(t('recoveryKey.saved'));
     },
   });
