@@ -53,7 +53,9 @@ class TopicPrinter {
     );
     await this.section(
       t('meetings:resolutions'),
-      itemsLinkedTo(job.state.records, id).reverse(),
+      itemsLinkedTo(job.state.records, id).sort((a, b) =>
+        a.meeting.date.localeCompare(b.meeting.date),
+      ),
       ({ meeting, item, number }) =>
         this.entry({
           when: formatDate(meeting.date, 'date'),
