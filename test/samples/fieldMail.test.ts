@@ -1,8 +1,10 @@
 import { existsSync, readFileSync } from 'node:fs';
 import { join, resolve } from 'node:path';
 import { afterAll, beforeAll, describe, expect, test } from 'vitest';
-import { readAsMember } from '../../dev/mail/reader';
-import { World } from '../../dev/node/world';
+import { readAsMember, receiveMail } from '../../dev/mail/reader';
+import { MANAGEMENT, World } from '../../dev/node/world';
+import { suggestTopic } from '../../src/services/mail/suggestion';
+import { letterIn, statusOf } from '../support/mail';
 
 const FOLDER = resolve('../shared/samples/field');
 const present = existsSync(FOLDER);
@@ -36,5 +38,19 @@ describe.skipIf(!present)('untidy mail', () => {
     )) {
       expect(found[key]).toEqual(expected[key]);
     }
+  });
+
+  const answers = Object.entries(samples).filter(([, { afterSending }]) => afterSending);
+  test.each(answers)('%s, as an answer', async (file, expected) => {
+    const topicId = await member.file.topics.create('Thema');
+    await member.file.mail.send(letterIn(topicId, { subject: expected.afterSending }));
+    const { messageId } = (await world.server.sink.take(MANAGEMENT)).parsed;
+    const raw = readFileSync(join(FOLDER, file), 'latin1')
+      .replaceAll('<SENT-ID@akte.example>', messageId)
+      .replace(/^Message-ID: </m, '$&again.');
+    const mail = await receiveMail(world, member, { raw: Buffer.from(raw, 'latin1') });
+    expect(suggestTopic(mail, member.state)).toBe(topicId);
+    await member.file.mail.attach(mail.id, topicId);
+    expect(statusOf(member, topicId)).toBe(expected.topicStatusAfterFiling ?? 'in_progress');
   });
 });

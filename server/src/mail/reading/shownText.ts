@@ -31,11 +31,19 @@ function shown({ marked, pictures, colouredQuote }: MarkedText): ShownText {
 
 export const readHtml = (markup: string): ShownText => shown(htmlToMarkedText(markup));
 
+/** Yahoo and Samsung run a forward's headers together in their plain text. */
+const withHeaderLines = (text: string): string =>
+  text.replace(/^ *-{5,8} [\p{L} ]{10,30} -{5,8} ?(Von|From): .*/gmu, (line) =>
+    line.replace(/(Von|From|An|To|C[cC]|Gesendet|Sent|Datum|Date|Betreff|Subject): /g, '\n$&'),
+  );
+
 /** Outlook leaves a mark in plain text where a picture stood. */
 export function readPlain(text: string): ShownText {
   const pictures: Picture[] = [];
-  const marked = withoutMarks(text).replace(/\[cid:([^\]\s]{1,300})\]/g, (_, contentId: string) =>
-    pictures.length < MOST_PICTURES ? pictureMark(pictures.push({ contentId }) - 1) : '',
+  const marked = withHeaderLines(withoutMarks(text)).replace(
+    /\[cid:([^\]\s]{1,300})\]/g,
+    (_, contentId: string) =>
+      pictures.length < MOST_PICTURES ? pictureMark(pictures.push({ contentId }) - 1) : '',
   );
   return shown({ marked, pictures, colouredQuote: false });
 }

@@ -48,6 +48,11 @@ describe('forwards', () => {
       '[EXTERN] WG:',
       `*Von:* Dach Lenz <info@lenz.example<mailto:info@lenz.example>>\n*Gesendet:* ${date}\n*Betreff:* Dach`,
     ],
+    [
+      'Yahoo’s plain text',
+      'Fw:',
+      `  ----- Weitergeleitete Nachricht ----- Von: Dach Lenz <info@lenz.example>An: BerndGesendet: ${date}Betreff: Dach`,
+    ],
     ['GroupWise', 'Wtrlt:', '>>> "Dach Lenz" <info@lenz.example> 04.01.2027 09:12 >>>'],
     [
       'a portal',
