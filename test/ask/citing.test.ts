@@ -2,7 +2,7 @@ import { expect } from 'vitest';
 import { receiveMail } from '../../dev/mail/reader';
 import { MANAGEMENT } from '../../dev/node/world';
 import { withAssociationLock } from '../../server/src/db/lock';
-import { wordsOf } from '../../src/services/ask/citations';
+import { partsOf, wordsOf } from '../../src/services/ask/citations';
 import { addReadable } from '../support/ask';
 import { lockedPdf } from '../support/lockedPdf';
 import { JUNE, addItem } from '../support/meetings';
@@ -119,4 +119,21 @@ test('of net, tax and gross, a price marks the gross', async ({ anna }) => {
     'Das Fahrrad kostet 420 EUR brutto, darin 352,94 EUR netto und 67,06 EUR Umsatzsteuer.',
   );
   expect((await best(anna, 'wie teuer war das fahrrad')).excerpt[1]).toBe('420 EUR');
+});
+
+test('the sentence that answers is told apart from those around it', async ({ anna }) => {
+  await addReadable(
+    anna,
+    'Brief.txt',
+    'Es ist Mai. Die Wartung kostet 90 € im Jahr. Das bleibt so.',
+  );
+  expect(partsOf(await best(anna, 'Was kostet die Wartung?'))).toEqual({
+    before: 'Es ist Mai.',
+    core: ['Die Wartung kostet ', '90 €', ' im Jahr.'],
+    after: 'Das bleibt so.',
+  });
+  await addReadable(anna, 'Protokoll.txt', 'Die Fassade wird gestrichen.\nErgebnis: Abgelehnt');
+  expect(partsOf(await best(anna, 'Wird die Fassade gestrichen?')).core).toEqual([
+    'Die Fassade wird gestrichen.\nErgebnis: Abgelehnt',
+  ]);
 });

@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
 import { Card, Row, Stack, Text, TouchableCard } from '../../components';
 import { useAppState } from '../../hooks/useApp';
+import { partsOf } from '../../services/ask/citations';
 import type { Citation } from '../../services/ask/savedQuestion';
 import { findSource } from '../../services/search/sources';
 import { CitedSource } from './CitedSource';
@@ -53,6 +54,28 @@ function QuotedRow({
   );
 }
 
+/** The sentence that answers stands out from those that give it its context. */
+function QuotedProse({ citation, isBest }: { citation: Citation; isBest: boolean }): ReactElement {
+  const { t } = useTranslation('ask');
+  const { before, core, after } = partsOf(citation);
+  const context = (words: string): ReactElement => (
+    <Text variant="meta" tone="second">
+      {words}
+    </Text>
+  );
+  return (
+    <Stack $gap={4}>
+      {!!before && context(`${t('quoteOpen')}${before} `)}
+      <Text variant={isBest ? 'quote' : 'body'}>
+        {!before && t('quoteOpen')}
+        <Highlighted excerpt={core} bold={isBest} />
+        {after ? ' ' : t('quoteClose')}
+      </Text>
+      {!!after && context(after + t('quoteClose'))}
+    </Stack>
+  );
+}
+
 interface CitationCardProps {
   citation: Citation;
   number?: number;
@@ -71,11 +94,7 @@ export function CitationCard({ citation, number }: CitationCardProps): ReactElem
       {row ? (
         <QuotedRow text={excerpt.join('')} {...row} />
       ) : (
-        <Text variant={isBest ? 'quote' : 'body'}>
-          {t('quoteOpen')}
-          <Highlighted excerpt={excerpt} bold={isBest} />
-          {t('quoteClose')}
-        </Text>
+        <QuotedProse citation={citation} isBest={isBest} />
       )}
       <CitedSource source={source} page={page} number={number} />
     </Stack>

@@ -1,7 +1,9 @@
-import { quoteAround, type Inquiry, type Range } from '@beiratsakte/protocol';
+import { quoteAround, tellsOutcome, type Inquiry, type Range } from '@beiratsakte/protocol';
+import type { Excerpt } from '../search/finding/excerpt';
 import type { Passage } from '../search/finding/passages';
 import type { Source } from '../search/sources';
 import { markIn, markedCell } from './marks';
+import { locateQuote } from './quotes';
 import type { Citation } from './savedQuestion';
 
 const OMISSION = ' … ';
@@ -52,3 +54,20 @@ export function cite(
 /** A quote's words as the screen shows them. */
 export const wordsOf = ({ row, excerpt }: Citation): string =>
   [row?.header ?? [], excerpt.join('')].flat().join('\n');
+
+/** A quote's answering sentence, with its mark, apart from the sentences around it. */
+export function partsOf({ excerpt, quote }: Citation): {
+  before: string;
+  core: Excerpt;
+  after: string;
+} {
+  const text = excerpt.join('');
+  const [start, stop] = locateQuote(text, quote) ?? [0, text.length];
+  // Beside its outcome in small print, a rejected motion would read like a resolution.
+  const end = tellsOutcome(text.slice(stop)) ? text.length : stop;
+  const core = excerpt.map((piece, at) => {
+    const from = excerpt.slice(0, at).join('').length;
+    return piece.slice(Math.max(0, start - from), Math.max(0, end - from));
+  });
+  return { before: text.slice(0, start).trim(), core, after: text.slice(end).trim() };
+}

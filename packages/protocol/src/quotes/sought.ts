@@ -71,7 +71,7 @@ const FACTS: Record<Sought, RegExp> = {
     'g',
   ),
   name: new RegExp(
-    String.raw`(?:geehrte|Liebe|Hallo).*|\b(?:[Dd](?:er|ie|as|en|em|es)|[Ee]in\w?\w?|Ihr\w?|Unser\w?|Mein\w?|[AIai]m|[Zz]u[mr])\s(?!${FIRM}|Firma)(?:\p{Ll}+\s)?${CAPITALISED}|\b(?:An|In|Für|Bei|Mit|Nach|Die|Der)\s|(${FIRM}|(?:Herrn?|Frau|Firma)\s(?:Dr\.\s)?${CAPITALISED}(?: ${CAPITALISED})?|${CAPITALISED} ${CAPITALISED}(?!\p{L}| [\p{Lu}\d]))`,
+    String.raw`(?:geehrte|Liebe|Hallo).*|\b(?:[Dd](?:er|ie|as|en|em|es|iese\w?)|(?:[EeKk]e?in|[Jj]ed|[Aa]ll|[Bb]eid|[Ww]eiter)\w?\w?|Ihr\w?|Unser\w?|Mein\w?|[AIai]m|[Zz]u[mr])\s(?!${FIRM}|Firma)(?:\p{Ll}+\s)?${CAPITALISED}|\b(?:An|In|Für|Bei|Mit|Nach|Auf|Aus|Vo[nmr]|Ohne|Laut|Bitte|Die|Der)\s|(${FIRM}|(?:Herrn?|Frau|Firma)\s(?:Dr\.\s)?${CAPITALISED}(?: ${CAPITALISED})?|(?:^${CAPITALISED} (?=\S+ \S+$))?${CAPITALISED} ${CAPITALISED}(?!\p{L}| [\p{Lu}\d]))`,
     'gu',
   ),
   phone: /[A-Z]{2}\d\d[\d ]{15,}|[1-9][\d.,/-]*|((?:\+\d|\(?0)[\d ()/–-]{6,}\d)/g,

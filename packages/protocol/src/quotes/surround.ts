@@ -10,6 +10,10 @@ const COURTESY =
 const NO_WORD = /^\P{Ll}*$/u;
 const OUTCOME_REACH = 8;
 
+/** Whether a text tells how a vote ended. */
+export const tellsOutcome = (text: string): boolean =>
+  text.split(/\n| … /).some((line) => OUTCOME.test(line));
+
 export interface QuoteShape {
   /** One stretch of the text, or two with something left out between them. */
   ranges: [Range, ...Range[]];
@@ -63,12 +67,17 @@ export function quoteAround(text: string, [start, end]: Range): QuoteShape | und
     !(other !== later && says(NO_WORD)(other)) &&
     !later.opensParagraph &&
     !says(NEXT_ITEM)(later);
+  // Above a heading or a paragraph stands another matter. An outcome or a chat's line needs its lead.
+  const leansBack = (from: number): boolean => {
+    const [before = core, sentence = core] = [all[from - 1], all[from]];
+    const startsLine = text[sentence.range[0] - 1] === '\n';
+    const needsLead = says(OUTCOME)(sentence) || says(/: /)(sentence);
+    return !isFragment(text, sentence) && (!startsLine || needsLead || isFragment(text, before));
+  };
   for (let grew = true; grew;) {
     const forward = belongs(all[last + 1], all[last + 1]) && fits(first, last + 1);
     last += Number(forward);
-    // Above a heading stands the letterhead or another matter.
-    const mayGoBack =
-      (!forward || (all[last]?.range[1] ?? 0) >= end) && !isFragment(text, all[first] ?? core);
+    const mayGoBack = (!forward || (all[last]?.range[1] ?? 0) >= end) && leansBack(first);
     const backward = mayGoBack && belongs(all[first - 1], all[first]) && fits(first - 1, last);
     first -= Number(backward);
     grew = forward || backward;

@@ -44,7 +44,7 @@ function split({ folded, term }: Word, isKnown: IsKnown, mayRecurse = true): Wor
     }
   }
   const evenness = (parts: Word[]): number =>
-    Math.min(...parts.map(({ term }) => term.length)) - parts.length * LONGEST_COMPOUND;
+    Math.min(...parts.map((part) => part.term.length)) - parts.length * LONGEST_COMPOUND;
   return (
     splits.filter(({ length }) => length > 0).sort((a, b) => evenness(b) - evenness(a))[0] ?? []
   );

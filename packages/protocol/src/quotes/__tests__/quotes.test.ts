@@ -90,6 +90,13 @@ test('a motion in the minutes is quoted with its outcome, and without the next i
   ]);
 });
 
+test('a quote does not begin in the paragraph before, but an outcome brings its motion', () => {
+  const passage =
+    'Das Dach wird gedeckt.\nDer Antrag ist abgelehnt.\nDer Hof ist offen. Er bleibt es.';
+  expect(shown(passage, 'Er bleibt es.')).toEqual(['Der Hof ist offen. Er bleibt es.']);
+  expect(shown(passage, 'Der Antrag ist abgelehnt.')).toEqual([passage]);
+});
+
 test('a quote stays within its numbered clause', () => {
   const clause = '2. Selbstbehalt\nEr beträgt 500 EUR.';
   const contract = `1. Umfang\nVersichert ist das Haus.\n${clause}\n3. Meldung\nSie erfolgt sofort.`;
@@ -121,12 +128,12 @@ test('the scorer decides, a copy is shown once, and a poor best is no answer', a
 });
 
 test('a newer source comes first only where it speaks of the same matter', async () => {
-  const firstBeside = async (text) => {
+  const firstBeside = async (newer) => {
     const inquiry = Inquiry.parse({
       question: 'Wann ist die Rate vom Hausgeld fällig?',
       passages: [
         { title: '', day: '2020-01-01', text: 'Die Rate ist am 3. Mai fällig.' },
-        { title: '', day: '2026-01-01', text },
+        { title: '', day: '2026-01-01', text: newer },
       ],
       keywords: ['Rate', 'Hausgeld'].map((word) => ({ weight: 2, words: [[word, 2]] })),
     });
@@ -138,8 +145,8 @@ test('a newer source comes first only where it speaks of the same matter', async
 });
 
 test('a question for a phone number is not answered by a text without one', async () => {
-  const answer = (text) =>
-    chooseQuotes(Inquiry.parse({ question: 'telefon Kern', passages: [text] }), async () => 0);
+  const answer = (passage) =>
+    chooseQuotes(Inquiry.parse({ question: 'telefon Kern', passages: [passage] }), async () => 0);
   expect(await answer('Herr Kern schickt 1.200,00 € auf DE02 0120 3000 0000 2020 51.')).toEqual([]);
   expect(await answer('Herr Kern hat die 0441 55013-62.')).toHaveLength(1);
 });
