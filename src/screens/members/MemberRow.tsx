@@ -11,6 +11,8 @@ interface MemberRowProps {
   onPress?(): void;
 }
 
+const TITLES = /^((Dr|Prof|Dipl|Ing)\.[ -]*)+(?=\S)/;
+
 const Initial = styled.View`
   width: 36px;
   height: 36px;
@@ -35,7 +37,7 @@ export function MemberRow({
       leading={
         <Initial aria-hidden>
           <Text variant="strong" tone="onAccent" maxFontSizeMultiplier={1}>
-            {[...name][0]?.toUpperCase()}
+            {[...name.replace(TITLES, '')][0]?.toUpperCase()}
           </Text>
         </Initial>
       }
