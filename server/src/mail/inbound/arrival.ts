@@ -13,7 +13,7 @@ import type { ArrivedMail, MailSealer } from './mailSealer';
 type Original = ArrivedMail['original'];
 export type Sealers = [MailSealer, ...MailSealer[]];
 
-export interface Reading {
+export interface MailWithDigest {
   mail: ArrivedMail;
   /** The same for the same mail, by whichever way it came. */
   digest: Buffer;
@@ -59,7 +59,7 @@ export async function readOriginal(
   sealers: Sealers,
   original: Original,
   { refusable, ...options }: ReadOptions & { refusable: boolean },
-): Promise<Reading> {
+): Promise<MailWithDigest> {
   const open = (): AsyncGenerator<Buffer> => sealers[0].readBlob(original.id);
   async function* headersAlone(): AsyncGenerator<Buffer> {
     yield Buffer.from(`${await headerBlockOf(open())}\n\n`, 'latin1');

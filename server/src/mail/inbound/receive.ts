@@ -4,7 +4,13 @@ import { describeError } from '../../describeError';
 import { SmtpRefusal } from '../limits';
 import { recordBounce } from '../outbound/bounces';
 import { Headers } from '../reading/headers';
-import { readOriginal, signersOf, storeOriginal, type Reading, type Sealers } from './arrival';
+import {
+  readOriginal,
+  signersOf,
+  storeOriginal,
+  type MailWithDigest,
+  type Sealers,
+} from './arrival';
 import { commitMail, discardUnused, markFailingDmarc } from './commit';
 import { checkSender, type Origin, type Verdict } from './dmarc';
 import { peekHeaderBlock } from './headerBlock';
@@ -24,14 +30,14 @@ export function answerFor({ log }: ServerContext, error: unknown): SmtpRefusal {
 interface Stored {
   sender: string;
   verdict: Verdict;
-  read(sealers: Sealers, leaveAttachedMails: boolean): Promise<Reading>;
+  read(sealers: Sealers, leaveAttachedMails: boolean): Promise<MailWithDigest>;
 }
 
 /** The DMARC mark follows the mail, so that only a bounce waits for DNS. */
 async function commitAndJudge(
   ctx: ServerContext,
   sealers: MailSealer[],
-  { mail, digest }: Reading,
+  { mail, digest }: MailWithDigest,
   verdict: Verdict,
 ): Promise<void> {
   const commits = sealers.map((sealer) => commitMail(ctx, sealer, mail, digest));
