@@ -20,16 +20,14 @@ export class Column extends SavedList {
   set(place: number, value: number): void {
     if (place < this.savedLength) {
       this.touch(place);
-    } else if (place >= this.length) {
-      this.growTo(place + 1);
     }
-    this.data[place] = value;
+    this.growTo(place + 1)[place] = value;
   }
 
   /** Returns the value's place. */
   push(value: number): number {
     const place = this.length;
-    this.set(place, value);
+    this.growTo(place + 1)[place] = value;
     return place;
   }
 

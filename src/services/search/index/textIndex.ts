@@ -194,16 +194,14 @@ export class TextIndex {
   /** Most of what stands between two spaces is a known word, which spares it the slow pattern. */
   private termIdsIn(text: string): number[] {
     const { knownWords } = this;
-    const ids: number[] = [];
-    text.split(' ').forEach((token) => {
-      const id = knownWords.get(token);
-      if (id) {
-        ids.push(id);
-      } else if (id === undefined) {
-        token.match(WORD)?.forEach((word) => ids.push(knownWords.get(word) ?? this.learn(word)));
-      }
-    });
-    return ids.filter(Boolean);
+    const tokens = text.split(' ');
+    const ids = tokens.map(knownWords.get, knownWords);
+    for (let at = ids.indexOf(undefined); at >= 0; at = ids.indexOf(undefined, at + 1)) {
+      tokens[at]
+        ?.match(WORD)
+        ?.forEach((word) => ids.push(knownWords.get(word) ?? this.learn(word)));
+    }
+    return ids.filter(Boolean) as number[];
   }
 
   private learn(word: string): number {

@@ -8,10 +8,15 @@ const LEAST_LIKENESS = 0.45;
 
 function gramsOf(text: string): number[] {
   const grams: number[] = [];
-  for (let at = 0; at + GRAM <= text.length; at++) {
-    const front = text.charCodeAt(at) * 131 + text.charCodeAt(at + 1);
-    const gram =
-      ((front * 131 + text.charCodeAt(at + 2)) * 131 + text.charCodeAt(at + 3)) % BUCKETS;
+  let first = text.charCodeAt(0);
+  let second = text.charCodeAt(1);
+  let third = text.charCodeAt(2);
+  for (let at = GRAM - 1, { length } = text; at < length; at++) {
+    const fourth = text.charCodeAt(at);
+    const gram = (((first * 131 + second) * 131 + third) * 131 + fourth) % BUCKETS;
+    first = second;
+    second = third;
+    third = fourth;
     if (!grams.includes(gram)) {
       grams.push(gram);
     }
