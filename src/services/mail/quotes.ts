@@ -42,6 +42,7 @@ const MOST_EARLIER_MAILS = 20;
 const DISTINCT_LETTERS = 16;
 /** A quote up to this length stays in sight above its answer. */
 const QUESTION_LENGTH = 400;
+const PREVIEW_LENGTH = 300;
 const MARKED = /^\s?>/;
 const MARKED_TWICE = /^\s?> ?>/;
 const POINTS_INTO_QUOTE =
@@ -192,12 +193,8 @@ export async function earlierTexts(
   return [...sent, ...opened.flat()].map(({ body }) => body);
 }
 
-/**
- * The start of what the sender wrote, on one line. With `ofForwarded`, or where the sender added
- * nothing, it is the start of the earlier mail.
- */
-export function previewOf(body: string, ofForwarded = false): string {
-  const lines = body.slice(0, 6000).split('\n');
+function previewIn(text: string, ofForwarded: boolean): string {
+  const lines = text.split('\n');
   const { first, lines: below = [] } = passedOnIn(lines) ?? {};
   const unquoted = (some: string[]): string => wordsIn(some.filter((line) => !MARKED.test(line)));
   const own = unquoted(lines.slice(0, first?.start)) || unquoted(below);
@@ -206,5 +203,17 @@ export function previewOf(body: string, ofForwarded = false): string {
   return singleSpaced(words.replace(/ <https?:[^<>\s]*>/g, ''))
     .trim()
     .replace(/^[a-zäöü](?=[a-zäöüß-]*,? )/, (letter) => letter.toUpperCase())
-    .slice(0, 300);
+    .slice(0, PREVIEW_LENGTH);
+}
+
+/**
+ * The start of what the sender wrote, on one line. With `ofForwarded`, or where the sender added
+ * nothing, it is the start of the earlier mail.
+ */
+export function previewOf(body: string, ofForwarded = false): string {
+  // A short look is enough if it fills the preview. A colon may belong to headers that it has cut.
+  const short = ofForwarded ? '' : previewIn(body.slice(0, 4 * PREVIEW_LENGTH), false);
+  return short.length === PREVIEW_LENGTH && !short.includes(':')
+    ? short
+    : previewIn(body.slice(0, 20 * PREVIEW_LENGTH), ofForwarded);
 }

@@ -10,7 +10,7 @@ const fullLabel = (label: string): string => `beiratsakte/${FORMAT_VERSION}/${la
 
 // Every envelope needs a frame, and memory of its own would cost as much as decrypting it. So frames
 // are cut from a block, one after another.
-const BLOCK_BYTES = 2 ** 17;
+const BLOCK_BYTES = 2 ** 19;
 let block = new Uint8Array(BLOCK_BYTES);
 let blockView = viewOf(block);
 let used = 0;

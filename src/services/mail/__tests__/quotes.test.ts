@@ -155,3 +155,9 @@ test('a forward’s preview has its words, not its headers', () => {
 test('"more than" before an amount is no quote', () => {
   expect(ownText('Beschluss nötig:\n> 5.000 Euro')).toContain('> 5.000 Euro');
 });
+
+test('a preview ends before headers that are longer than a short look', () => {
+  const to = Array.from({ length: 30 }, (_, at) => `Eigentümer ${at} <wohnung.${at}@example.org>;`);
+  const headers = `Von: Verwaltung\nGesendet: 3. Februar 2021 10:15\nAn: ${to.join('\n')}\nBetreff: Dach`;
+  expect(previewOf(`Zur Kenntnis.\n\n${headers}\n\nDas Dach ist dicht.`)).toBe('Zur Kenntnis.');
+});
