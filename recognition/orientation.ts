@@ -1,46 +1,67 @@
-import type { Grey } from './pixels';
+import type { Frame, Grey } from './pixels';
+import type { Point } from './strokes';
 
-const INK = 190;
 const DEGREE = Math.PI / 180;
 const MOST_SKEW = 12;
 /** Tesseract follows such a slope by itself, and turning would only blur the letters. */
 const HARMLESS_SKEW = 0.25;
-const STRIP_HEIGHT = 150;
+/** Print scores 6 and more, and a garden or a room about 1. */
+const LINED = 4;
+const MOST_POINTS = 15_000;
+const BAND = 3;
+/** About a hundred letters. */
+const PATCH = { width: 480, height: 120 };
 
-export type Point = readonly [x: number, y: number];
-
-/** The corners at which strokes begin. Letters have many, and rules and dark areas few. */
-export function strokesOf({ data, width, height }: Grey): Point[] {
-  const isInk = (at: number): boolean => (data[at] ?? 0) < INK;
-  const strokes: Point[] = [];
-  for (let y = 1; y < height; y++) {
-    for (let x = 1, at = y * width + 1; x < width; x++, at++) {
-      if (isInk(at) && !isInk(at - 1) && !isInk(at - width)) {
-        strokes.push([x, y]);
-      }
-    }
-  }
-  return strokes;
+/** A way in which the lines may run. */
+export interface Direction {
+  /** In radians. */
+  angle: number;
+  /** Whether the strokes fall into lines that way, as they do in print and in a brick wall. */
+  isLined: boolean;
+  /** The few words that look most like print: enough to tell whether a page reads this way up. */
+  patch: Frame;
 }
 
-/** How sharply the points fall into lines that run at this angle. */
-function sharpness(points: readonly Point[], degrees: number, reach: number): number {
+/** How many points lie in each band, for bands that run at this angle. */
+function bandsOf(points: readonly Point[], degrees: number, reach: number): Int32Array {
   const [cos, sin] = [Math.cos(degrees * DEGREE), Math.sin(degrees * DEGREE)];
   const bands = new Int32Array(reach);
   for (const point of points) {
-    const band = Math.round((reach + point[1] * cos - point[0] * sin) / 3);
+    const band = Math.round((reach + point[1] * cos - point[0] * sin) / BAND);
     bands[band] = (bands[band] ?? 0) + 1;
   }
-  return bands.reduce((sum, count, at) => sum + (count - (bands[at + 2] ?? 0)) ** 2, 0);
+  return bands;
 }
 
-/** The four directions in which the lines may run, in radians, likeliest first. */
-export function directionsOf({ width, height }: Grey, strokes: readonly Point[]): number[] {
-  const every = Math.ceil(strokes.length / 15_000);
+/** How sharply points fall into lines. Scattered ones score about their number. */
+const sharpness = (bands: Int32Array): number =>
+  bands.reduce((sum, count, at) => sum + (count - (bands[at + 2] ?? 0)) ** 2, 0) / 2;
+
+function clearestPatch(points: readonly Point[], degrees: number, reach: number): Frame {
+  const [cos, sin] = [Math.cos(degrees * DEGREE), Math.sin(degrees * DEGREE)];
+  const span = PATCH.height / BAND;
+  let best = { along: 0, across: 0, score: -Infinity };
+  for (let along = -reach; along < reach; along += PATCH.width / 3) {
+    const near = points.filter(([x, y]) => Math.abs(x * cos + y * sin - along) < PATCH.width / 2);
+    const bands = bandsOf(near, degrees, reach);
+    for (let top = 0; near.length > 0 && top < reach; top += 4) {
+      const inside = bands.subarray(top, top + span);
+      const score = sharpness(inside) - inside.reduce((sum, count) => sum + count, 0);
+      best = score > best.score ? { along, across: (top + span / 2) * BAND - reach, score } : best;
+    }
+  }
+  const { along, across } = best;
+  return { x: along * cos - across * sin, y: along * sin + across * cos, ...PATCH };
+}
+
+/** The four directions, likeliest first. */
+export function directionsOf({ width, height }: Grey, strokes: readonly Point[]): Direction[] {
+  const reach = width + height;
+  const every = Math.ceil(strokes.length / MOST_POINTS);
   const points = strokes.filter((_, at) => at % every === 0);
   const best = (around: number, span: number, step: number): { at: number; score: number } =>
     Array.from({ length: Math.round((2 * span) / step) + 1 }, (_, n) => around - span + n * step)
-      .map((at) => ({ at, score: sharpness(points, at, width + height) }))
+      .map((at) => ({ at, score: sharpness(bandsOf(points, at, reach)) }))
       .reduce((a, b) => (b.score > a.score ? b : a));
   return [0, 90]
     .map((axis) => {
@@ -48,24 +69,11 @@ export function directionsOf({ width, height }: Grey, strokes: readonly Point[])
       return { at: Math.abs(at - axis) < HARMLESS_SKEW ? axis : at, score };
     })
     .sort((a, b) => b.score - a.score)
-    .flatMap(({ at }) => [at * DEGREE, (at + 180) * DEGREE]);
-}
-
-/** The few lines with the most strokes: enough to tell whether a page reads this way up. */
-export function densestStrip(grey: Grey): Grey {
-  const { data, width } = grey;
-  const height = Math.min(STRIP_HEIGHT, grey.height);
-  const rows = new Int32Array(grey.height);
-  for (const [, y] of strokesOf(grey)) {
-    rows[y] = (rows[y] ?? 0) + 1;
-  }
-  let [sum, most, top] = [0, 0, 0];
-  rows.forEach((count, y) => {
-    sum += count - (rows[y - height] ?? 0);
-    if (sum > most) {
-      // The feet of the last line have no corners, so the strip reaches a little further.
-      [most, top] = [sum, Math.max(0, Math.min(y + 10, grey.height) - height)];
-    }
-  });
-  return { data: data.subarray(top * width, (top + height) * width), width, height };
+    .flatMap(({ at, score }) => {
+      const both = {
+        isLined: score > LINED * points.length,
+        patch: clearestPatch(points, at, reach),
+      };
+      return [at, at + 180].map((degrees) => ({ angle: degrees * DEGREE, ...both }));
+    });
 }

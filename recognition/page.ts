@@ -53,7 +53,9 @@ async function drawn<T>(
   return taken;
 }
 
-function recognise(picture: ImageData): Promise<string | null> {
+function recognise({ data: rgba, width, height }: ImageData): Promise<string | null> {
+  // An ImageData would be copied, where its pixels alone are handed over.
+  const picture = { rgba, width, height };
   const job: Job = worker
     ? { picture }
     : { picture, parts: { wasm: embedded('tesseract.wasm'), german: embedded('deu.traineddata') } };
@@ -62,7 +64,7 @@ function recognise(picture: ImageData): Promise<string | null> {
     reader.onerror = reject;
     reader.onmessage = ({ data }: MessageEvent<Omit<Reply, 'id'>>) =>
       data.failed ? reject(new Error('Recognition failed.')) : resolve(data.value);
-    reader.postMessage(job, [picture.data.buffer]);
+    reader.postMessage(job, [rgba.buffer]);
   });
 }
 

@@ -5,14 +5,25 @@ export interface Grey {
   height: number;
 }
 
-const WHITE = 255;
+/** Four bytes a pixel. */
+export type Coloured = Omit<Grey, 'data'> & { rgba: Uint8ClampedArray };
+
+/** A part of a picture, around the point `x`, `y`. */
+export interface Frame {
+  x: number;
+  y: number;
+  width: number;
+  height: number;
+}
+
+export const WHITE = 255;
 /** Larger than a letter, so that each block shows some paper. */
 const BLOCK = 32;
 /** The grain of paper, and print that shows through from its back, are brighter than this. */
 const PAPER = 0.88;
 const FAINTEST_INK = 170;
 
-export function toGrey({ data: rgba, width, height }: ImageData): Grey {
+export function toGrey({ rgba, width, height }: Coloured): Grey {
   const data = new Uint8ClampedArray(width * height);
   for (let at = 0; at < data.length; at++) {
     data[at] =
@@ -32,6 +43,14 @@ function sample({ data, width, height }: Grey, x: number, y: number): number {
   const upper = (data[at] ?? 0) * (1 - share) + (data[at + right] ?? 0) * share;
   const lower = (data[below] ?? 0) * (1 - share) + (data[below + right] ?? 0) * share;
   return upper + (lower - upper) * (y - top);
+}
+
+/** Whether those four are white, as most are. */
+function isBlank({ data, width }: Grey, x: number, y: number): boolean {
+  const at = Math.trunc(y) * width + Math.trunc(x);
+  const sum =
+    (data[at] ?? 0) + (data[at + 1] ?? 0) + (data[at + width] ?? 0) + (data[at + width + 1] ?? 0);
+  return sum === 4 * WHITE;
 }
 
 /** For each block, the mean of its brighter half. */
@@ -56,6 +75,16 @@ function paperOf({ data, width, height }: Grey): Grey {
   return { data: blocks, ...size };
 }
 
+/** The brightness of the brightest paper in each column, and so of what is neither band nor shadow. */
+export function paperByColumn(grey: Grey): Uint8Array {
+  const { data, width } = paperOf(grey);
+  const brightest = new Uint8Array(width);
+  data.forEach(
+    (value, at) => (brightest[at % width] = Math.max(value, brightest[at % width] ?? 0)),
+  );
+  return new Uint8Array(grey.width).map((_, x) => brightest[Math.floor(x / BLOCK)] ?? WHITE);
+}
+
 /** Divides by the paper's local brightness, which removes shadows and tints. */
 export function whitened(grey: Grey): Grey {
   const { width, height } = grey;
@@ -73,44 +102,52 @@ export function whitened(grey: Grey): Grey {
   return { data, width, height };
 }
 
-/** Turns a picture so that what runs at `angle`, in radians, runs from left to right. */
-export function turned(grey: Grey, angle: number): Grey {
-  if (angle === 0) {
-    return grey;
-  }
+/** Cuts out a frame, turned so that what runs at `angle`, in radians, runs from left to right. */
+export function cutOut(grey: Grey, angle: number, frame: Frame): Grey {
   const [cos, sin] = [Math.cos(angle), Math.sin(angle)];
-  const width = Math.round(Math.abs(grey.width * cos) + Math.abs(grey.height * sin));
-  const height = Math.round(Math.abs(grey.width * sin) + Math.abs(grey.height * cos));
+  const { width, height } = frame;
   const data = new Uint8ClampedArray(width * height).fill(WHITE);
   for (let row = 0; row < height; row++) {
-    for (let column = 0; column < width; column++) {
-      const x = grey.width / 2 + (column - width / 2) * cos - (row - height / 2) * sin;
-      const y = grey.height / 2 + (column - width / 2) * sin + (row - height / 2) * cos;
-      if (x >= 0 && y >= 0 && x < grey.width && y < grey.height) {
-        data[row * width + column] = sample(grey, x, y);
+    let x = frame.x - (width / 2) * cos - (row - height / 2) * sin;
+    let y = frame.y - (width / 2) * sin + (row - height / 2) * cos;
+    for (let at = row * width; at < (row + 1) * width; at++, x += cos, y += sin) {
+      if (x >= 0 && y >= 0 && x < grey.width - 1 && y < grey.height - 1 && !isBlank(grey, x, y)) {
+        data[at] = sample(grey, x, y);
       }
     }
   }
   return { data, width, height };
 }
 
+export function turned(grey: Grey, angle: number): Grey {
+  const [cos, sin] = [Math.abs(Math.cos(angle)), Math.abs(Math.sin(angle))];
+  const width = Math.round(grey.width * cos + grey.height * sin);
+  const height = Math.round(grey.width * sin + grey.height * cos);
+  const whole = { x: grey.width / 2, y: grey.height / 2, width, height };
+  return angle === 0 ? grey : cutOut(grey, angle, whole);
+}
+
 /** Makes the darkest ink of each neighbourhood black, so that faint print survives beside strong. */
 export function darkened({ data: source, width, height }: Grey): Grey {
   const across = Math.ceil(width / BLOCK);
-  const blockAt = (at: number): number =>
-    Math.floor(at / width / BLOCK) * across + Math.floor((at % width) / BLOCK);
-  const darkest = new Uint8Array(across * Math.ceil(height / BLOCK)).fill(FAINTEST_INK);
-  for (let at = 0; at < source.length; at++) {
-    const value = source[at] ?? 0;
-    if (value < FAINTEST_INK) {
-      darkest[blockAt(at)] = Math.min(value, darkest[blockAt(at)] ?? 0);
+  const eachInked = (visit: (at: number, value: number, block: number) => void): void => {
+    for (let y = 0, at = 0; y < height; y++) {
+      for (let x = 0; x < width; x++, at++) {
+        const value = source[at] ?? WHITE;
+        if (value < WHITE) {
+          visit(at, value, Math.floor(y / BLOCK) * across + Math.floor(x / BLOCK));
+        }
+      }
     }
-  }
+  };
+  const darkest = new Uint8Array(across * Math.ceil(height / BLOCK)).fill(FAINTEST_INK);
+  eachInked((_, value, block) => (darkest[block] = Math.min(value, darkest[block] ?? 0)));
   const ink = darkest.map((_, at) =>
     Math.min(...[-across, -1, 0, 1, across].map((step) => darkest[at + step] ?? WHITE)),
   );
-  const data = source.map((value, at) =>
-    value === WHITE ? WHITE : WHITE - ((WHITE - value) * WHITE) / (WHITE - (ink[blockAt(at)] ?? 0)),
-  );
+  const data = source.slice();
+  eachInked((at, value, block) => {
+    data[at] = WHITE - ((WHITE - value) * WHITE) / (WHITE - (ink[block] ?? 0));
+  });
   return { data, width, height };
 }

@@ -30,12 +30,14 @@ function asPgm({ data, width, height }: Grey): Uint8Array {
 function linesOf(table: string): Word[][] {
   const lines = new Map<string, Word[]>();
   for (const row of table.split('\n')) {
-    const [level, , block, paragraph, line, , left, , width, height, sure, text] = row.split('\t');
+    const [level, , block, paragraph, line, , left, top, width, height, sure, text] =
+      row.split('\t');
     if (level === WORD_LEVEL && text?.trim()) {
       const key = `${block}/${paragraph}/${line}`;
       const place = {
         left: Number(left),
         right: Number(left) + Number(width),
+        top: Number(top),
         height: Number(height),
       };
       lines.set(key, [...(lines.get(key) ?? []), { text, confidence: Number(sure), ...place }]);

@@ -9,7 +9,7 @@ import { PageLink, RecognitionFailed } from './pageLink';
 const PIECE_BYTES = 384 * 1024;
 /** The page holds much memory, so it is closed as soon as the work seems over. */
 const IDLE_MS = 10_000;
-/** Its memory also grows with each page, so a long scan gets a fresh one now and then. */
+/** Chromium keeps some thirty decoded JPEGs, so a long scan gets a fresh page now and then. */
 const PAGES_PER_START = 8;
 
 /** A PDF or photo. It is read only if the page does not have it open already. */
