@@ -21,6 +21,21 @@ test('Word: a row stays on one line, and what was deleted or struck does not rea
   );
 });
 
+test('Word: a list counts in its own way where it overrides its scheme', async () => {
+  const level = (format, text) =>
+    `<lvl ilvl="0"><numFmt val="${format}"/><lvlText val="${text}"/></lvl>`;
+  const item = (list) =>
+    `<p><pPr><numPr><numId val="${list}"/></numPr></pPr><r><t>Dach</t></r></p>`;
+  const file = zipped({
+    'word/document.xml': `<document>${item(1)}${item(2)}</document>`,
+    'word/numbering.xml':
+      `<numbering><abstractNum abstractNumId="0">${level('decimal', '§ %1')}</abstractNum>` +
+      '<num numId="1"><abstractNumId val="0"/></num><num numId="2"><abstractNumId val="0"/>' +
+      `<lvlOverride ilvl="0">${level('lowerLetter', '%1)')}</lvlOverride></num></numbering>`,
+  });
+  expect(await textOf('a.docx', file)).toBe('§ 1 Dach\nb) Dach');
+});
+
 test('OpenDocument: lists are numbered, and a repeated cell keeps the columns in place', async () => {
   const cell = (text, more = '') =>
     `<table:table-cell ${more}><text:p>${text}</text:p></table:table-cell>`;
@@ -71,6 +86,7 @@ test('an electronic invoice reads alike in both syntaxes', async () => {
   const ubl = nested(
     'Invoice',
     '<ID>RE-7</ID><IssueDate>2026-03-05</IssueDate><DocumentCurrencyCode>EUR</DocumentCurrencyCode>' +
+      nested('PaymentMeans/PaymentID', 'Haus 4') +
       nested('LegalMonetaryTotal/PayableAmount', '1240.5'),
   );
   const cii = nested(
@@ -82,12 +98,13 @@ test('an electronic invoice reads alike in both syntaxes', async () => {
       nested(
         'SupplyChainTradeTransaction/ApplicableHeaderTradeSettlement',
         nested('InvoiceCurrencyCode', 'EUR') +
+          nested('PaymentReference', 'Haus 4') +
           nested('SpecifiedTradeSettlementHeaderMonetarySummation/DuePayableAmount', '1240.50'),
       ),
   );
-  for (const xml of [ubl, cii]) {
+  for (const xml of [ubl, cii, Buffer.from(`\ufeff${ubl}`, 'utf16le')]) {
     expect(await textOf('a.xml', xml)).toBe(
-      'Rechnung\nRechnungsnummer: RE-7\nRechnungsdatum: 05.03.2026\n\nZahlbetrag: 1.240,50 €',
+      'Rechnung\nRechnungsnummer: RE-7\nRechnungsdatum: 05.03.2026\n\nZahlbetrag: 1.240,50 €\nVerwendungszweck: Haus 4',
     );
   }
 });

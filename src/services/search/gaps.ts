@@ -1,5 +1,5 @@
 import type { Item, MailItem } from '../../stores/slices/records';
-import type { DocumentText } from './reading/pdfText';
+import type { DocumentText } from '../documents/documentTexts';
 import { READERS, awaitsReading, waitingPagesOf } from './reading/readers';
 
 export type GapReason =

@@ -8,8 +8,7 @@ import { pacerUntil, type Pace } from '../pace';
 import { withFormValues } from './formValues';
 import { isGarbled } from './letters';
 import { layOutPage } from './pageLayout';
-
-export type { DocumentText };
+import { documentText, hasText } from './pageTexts';
 
 /** Lets a reading go on where an earlier one was cut off. A damaged page is null. */
 export interface Checkpoint {
@@ -22,16 +21,6 @@ const CHECKPOINT_PAGES = 20;
 const STAMP_LENGTH = 400;
 /** Each picture in a PDF states this, outside any compressed part. */
 const PICTURE_MARK = '/Height';
-
-export const hasText = (page: string): boolean => /[\p{L}\p{N}]/u.test(page);
-
-/** `partial` marks a text that lacks damaged pages, or ends at the limit. */
-export function documentText(pages: string[], partial: boolean): DocumentText {
-  if (!pages.some(hasText)) {
-    return { pages: pages.map(() => ''), problem: partial ? 'damaged' : 'no_text' };
-  }
-  return partial ? { pages, partial } : { pages };
-}
 
 async function readPage(pdf: PDFDocumentProxy, number: number): Promise<string> {
   const page = await pdf.getPage(number);

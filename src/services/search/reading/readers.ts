@@ -1,5 +1,6 @@
 import { LIMITS } from '@beiratsakte/protocol';
 import type { Item } from '../../../stores/slices/records';
+import type { DocumentText } from '../../documents/documentTexts';
 import { decodeText, isMisdecoded } from '../../documents/textBlocks';
 import { Problem } from '../../problem';
 import { pacerUntil, type Pace } from '../pace';
@@ -8,7 +9,8 @@ import { readXml } from './formats/invoice';
 import { readOpenDocument } from './formats/openDocument';
 import { readSavedMail } from './formats/savedMail';
 import { readWord } from './formats/word';
-import { documentText, readPdf, type Checkpoint, type DocumentText } from './pdfText';
+import { documentText } from './pageTexts';
+import { readPdf, type Checkpoint } from './pdfText';
 import { Unreadable } from './unreadable';
 
 /** Raise it when a reader gets better, and stored documents are read again. */

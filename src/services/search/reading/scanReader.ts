@@ -2,6 +2,7 @@ import { LIMITS } from '@beiratsakte/protocol';
 import type { Progress } from '../../../stores/slices/ask';
 import type { Item } from '../../../stores/slices/records';
 import type { CaseFileContext } from '../../context';
+import type { DocumentText } from '../../documents/documentTexts';
 import type { Documents } from '../../documents/documents';
 import { Problem } from '../../problem';
 import { RecognitionFailed } from '../../recognition/pageLink';
@@ -9,7 +10,7 @@ import type { Recogniser } from '../../recognition/recogniser';
 import { abandon, type DocumentJob } from './documentQueue';
 import { isGarbled } from './letters';
 import { tidyLines } from './pageLayout';
-import { documentText, hasText, type DocumentText } from './pdfText';
+import { documentText, hasText } from './pageTexts';
 import { EDITION, isOutdated, waitingPagesOf } from './readers';
 
 /** After so many pages the text is synced, and other documents get their turn. */

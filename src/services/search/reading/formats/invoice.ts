@@ -12,6 +12,8 @@ type Entry = [label: string, show: Show, ...paths: string[]];
 const numberAs = (pattern: string, value: string): string =>
   Number.isFinite(Number(value)) ? format(pattern, Number(value), { locale: 'de' }) : value;
 const text: Show = (value) => value;
+/** UBL puts a code for its subject in front. */
+const note: Show = (value) => value.replace(/^#[A-Z]{3}#/, '');
 const day: Show = (value) => value.replace(/^(\d{4})-?(\d\d)-?(\d\d).*/, '$3.$2.$1');
 const count: Show = (value) => numberAs('General', value);
 const money: Show = (value, currency) => `${numberAs('#,##0.00##', value)} ${currency}`;
@@ -41,12 +43,19 @@ const HEAD: Entry[] = [
     'Delivery/ActualDeliveryDate',
     `${TRADE}/ApplicableHeaderTradeDelivery/ActualDeliverySupplyChainEvent/OccurrenceDateTime/DateTimeString`,
   ],
-  ['Bemerkung', text, 'Note', 'ExchangedDocument/IncludedNote/Content'],
+  [
+    'Auftrag',
+    text,
+    'OrderReference/ID',
+    `${AGREEMENT}/BuyerOrderReferencedDocument/IssuerAssignedID`,
+  ],
+  ['Bemerkung', note, 'Note', 'ExchangedDocument/IncludedNote/Content'],
 ];
 const LINES = ['InvoiceLine', 'CreditNoteLine', `${TRADE}/IncludedSupplyChainTradeLineItem`];
 const LINE: Entry[] = [
   ['Leistung', text, 'Item/Name', 'SpecifiedTradeProduct/Name'],
   ['Beschreibung', text, 'Item/Description', 'SpecifiedTradeProduct/Description'],
+  ['Bemerkung', note, 'Note', 'AssociatedDocumentLineDocument/IncludedNote/Content'],
   [
     'Menge',
     count,
@@ -68,6 +77,8 @@ const LINE: Entry[] = [
   ],
 ];
 const FOOT: Entry[] = [
+  ['Nachlass', money, 'LegalMonetaryTotal/AllowanceTotalAmount', `${SUMS}/AllowanceTotalAmount`],
+  ['Zuschlag', money, 'LegalMonetaryTotal/ChargeTotalAmount', `${SUMS}/ChargeTotalAmount`],
   ['Nettobetrag', money, 'LegalMonetaryTotal/TaxExclusiveAmount', `${SUMS}/TaxBasisTotalAmount`],
   ['Umsatzsteuer', money, 'TaxTotal/TaxAmount', `${SUMS}/TaxTotalAmount`],
   ['Bruttobetrag', money, 'LegalMonetaryTotal/TaxInclusiveAmount', `${SUMS}/GrandTotalAmount`],
@@ -75,6 +86,7 @@ const FOOT: Entry[] = [
   ['Zahlbetrag', money, 'LegalMonetaryTotal/PayableAmount', `${SUMS}/DuePayableAmount`],
   ['Fällig am', day, 'DueDate', `${TERMS}/DueDateDateTime/DateTimeString`],
   ['Zahlungsbedingungen', text, 'PaymentTerms/Note', `${TERMS}/Description`],
+  ['Verwendungszweck', text, 'PaymentMeans/PaymentID', `${SETTLEMENT}/PaymentReference`],
   [
     'IBAN',
     text,

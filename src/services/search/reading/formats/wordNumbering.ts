@@ -30,7 +30,10 @@ export function paragraphNumbers(
     const own = firstAt(paragraph, 'pPr/numPr') ?? firstAt(style, 'pPr/numPr');
     const list = lists.get(valueAt(own, 'numId'));
     const scheme = schemes.get(valueAt(list, 'abstractNumId'));
-    const levels = childrenOf(scheme, 'lvl').slice(0, LEVELS);
+    const overrides = byAttribute(childrenOf(list, 'lvlOverride'), 'ilvl');
+    const levels = childrenOf(scheme, 'lvl')
+      .slice(0, LEVELS)
+      .map((level, at) => firstAt(overrides.get(String(at)), 'lvl') ?? level);
     const depth = Number(valueAt(own, 'ilvl') ?? 0);
     if (!levels[depth]) {
       return '';
@@ -38,7 +41,6 @@ export function paragraphNumbers(
     if (valueAt(levels[depth], 'numFmt') === 'bullet') {
       return '• ';
     }
-    const overrides = byAttribute(childrenOf(list, 'lvlOverride'), 'ilvl');
     const startOf = (level: number): number =>
       Number(
         valueAt(overrides.get(String(level)), 'startOverride') ??

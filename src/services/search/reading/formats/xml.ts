@@ -1,4 +1,5 @@
 import { Parser } from 'htmlparser2';
+import { decodeText } from '../../../documents/textBlocks';
 import type { Pace } from '../../pace';
 
 const SLICE = 2 ** 15;
@@ -33,7 +34,7 @@ export async function parseXml(bytes: Uint8Array | undefined, pace: Pace): Promi
     },
     { xmlMode: true },
   );
-  const text = new TextDecoder().decode(bytes);
+  const text = bytes ? decodeText(bytes) : '';
   for (let at = 0; at < text.length; at += SLICE) {
     await pace();
     parser.write(text.slice(at, at + SLICE));
