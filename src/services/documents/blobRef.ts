@@ -51,14 +51,17 @@ export const storageKeysOf = (document: Fields<'documents'>): string[] =>
 
 /** A filed mail's attachments count only for as long as their documents exist. */
 export function keysInUse({ records, trash }: RecordsSlice): Set<string> {
-  const keysOfMail = ({ id, attachments, original, topicId }: Inbound): string[] => {
-    const { withoutOriginal } = records.mailMarks.get(id) ?? trash.mailMarks.get(id) ?? {};
-    return [withoutOriginal ? [] : original, topicId ? [] : attachments].flat().map((it) => it.id);
-  };
-  return new Set(
-    [records, trash].flatMap(({ documents, inboundMails }) => [
-      ...[...documents.values()].flatMap(storageKeysOf),
-      ...[...inboundMails.values()].flatMap(keysOfMail),
-    ]),
-  );
+  const keys = new Set<string>();
+  for (const { documents, inboundMails } of [records, trash]) {
+    documents.forEach((document) => storageKeysOf(document).forEach(keys.add, keys));
+    inboundMails.forEach(({ id, attachments, original, topicId }) => {
+      if (!(records.mailMarks.get(id) ?? trash.mailMarks.get(id))?.withoutOriginal) {
+        keys.add(original.id);
+      }
+      if (!topicId) {
+        attachments.forEach((attachment) => keys.add(attachment.id));
+      }
+    });
+  }
+  return keys;
 }

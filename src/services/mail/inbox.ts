@@ -22,8 +22,8 @@ type Filings = MailSlice['filings'];
 function renewFilings(filings: Filings, { before, after, touched }: RecordsChange): Filings {
   const touchedIn = ({ historyEntries }: Records): Item<'historyEntries'>[] =>
     [...touched.historyEntries]
-      .flatMap((id) => historyEntries.get(id) ?? [])
-      .filter(({ kind }) => kind === 'mail_in');
+      .map(historyEntries.get, historyEntries)
+      .filter((entry): entry is Item<'historyEntries'> => entry?.kind === 'mail_in');
   const [earlier, later] = [touchedIn(before), touchedIn(after)];
   if (earlier.length + later.length === 0) {
     return filings;

@@ -21,17 +21,18 @@ function byTopic<T extends Child>(
   touched: ReadonlySet<string>,
 ): Map<string, T[]> {
   const groups = new Map<string, T[]>();
-  for (const id of touched) {
+  const groupOf = ({ topicId }: T): T[] | undefined =>
+    groups.get(topicId) ?? groups.set(topicId, []).get(topicId);
+  touched.forEach((id) => {
+    const old = before.get(id);
     const item = after.get(id);
-    for (const version of [before.get(id), item]) {
-      if (version && !groups.has(version.topicId)) {
-        groups.set(version.topicId, []);
-      }
+    if (old) {
+      groupOf(old);
     }
     if (item) {
-      groups.get(item.topicId)?.push(item);
+      groupOf(item)?.push(item);
     }
-  }
+  });
   return groups;
 }
 
