@@ -1,3 +1,4 @@
+import { Semaphore } from 'async-mutex';
 import { problemText } from '../../i18n/problemText';
 import type { AppState } from '../../stores/appStore';
 import type { Board } from '../../types/board';
@@ -18,6 +19,8 @@ export interface Gap {
 
 export type OnStep = (done: number, total: number) => void;
 
+const DOWNLOADS_AT_ONCE = 6;
+
 /** One export under way: the file as it stood at the start, the way to its content, and what is missing. */
 export class Job {
   readonly state: AppState;
@@ -27,6 +30,7 @@ export class Job {
   readonly gaps: Gap[] = [];
   private readonly blobs: Blobs;
   private readonly breathe = pacer();
+  private readonly downloads = new Semaphore(DOWNLOADS_AT_ONCE);
   private copies?: Promise<ReadonlySet<string>>;
   private line: 'untried' | 'working' | 'lost' = 'untried';
 
@@ -75,13 +79,15 @@ export class Job {
     }
   }
 
-  /** Keeps no download. Once it has given up on the line, it takes only what is on this phone. */
+  /** Takes this phone's copy if it has one, and keeps no download. */
   async read(blob: BlobRef): Promise<Uint8Array> {
     this.copies ??= this.blobs.list().then((keys) => new Set(keys));
     const copy = (await this.copies).has(blob.storageKey) && (await this.blobs.readCopy(blob));
-    if (copy) {
-      return copy;
-    }
+    return copy || this.downloads.runExclusive(() => this.download(blob));
+  }
+
+  /** Once it has given up on the line, it asks again only when the phone is back online. */
+  private async download(blob: BlobRef): Promise<Uint8Array> {
     const { online } = this.context.store.get();
     if (this.line === 'lost' && !online) {
       throw new Problem('offline');

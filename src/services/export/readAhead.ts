@@ -1,7 +1,7 @@
 import { ignore } from '../problem';
 
 /** It hides the delay of line and disk, and bounds the memory. */
-const AHEAD = { items: 6, bytes: 16 * 2 ** 20 };
+const AHEAD = { items: 24, bytes: 16 * 2 ** 20 };
 
 /** Hands each item's content to `take` in their order, while the next few are being read. */
 export async function readAhead<T, Content>(
