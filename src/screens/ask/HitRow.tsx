@@ -58,7 +58,7 @@ function OtherPlace({ source, place }: { source: Source; place: Place }): ReactE
   return (
     <Other onPress={() => open(source, page, excerpt.join(''))}>
       {source.paged && (
-        <Text variant="date" tone="third">
+        <Text variant="date" tone="second">
           {t('page', { page })}
         </Text>
       )}
