@@ -27,12 +27,12 @@ export class ChunkedTable<Row extends { id: string; unverifiable?: true; newer?:
   async load(chunkCount: number, pace: () => Promise<void>): Promise<boolean> {
     let whole = true;
     for (let from = 0; from < chunkCount; from += CHUNKS_AT_ONCE) {
-      await pace();
       const length = Math.min(CHUNKS_AT_ONCE, chunkCount - from);
       const reads = Array.from({ length }, (_, at) =>
         this.vault.get<Row[]>(this.prefix + (from + at)),
       );
-      (await Promise.all(reads)).forEach((rows, at) => {
+      const [chunks] = await Promise.all([Promise.all(reads), pace()]);
+      chunks.forEach((rows, at) => {
         this.chunks[from + at] = rows?.map((row) => this.hold(row)) ?? [];
         if (!rows) {
           this.dirty.add(from + at);
