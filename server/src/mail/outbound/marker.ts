@@ -8,7 +8,7 @@ export const TOKEN_HEADER = 'X-Beiratsakte-Token';
 export interface AttemptMarks {
   /** Among the References, which come back in replies even where a relay replaces the Message-ID. */
   marker: string;
-  /** Absent in mail that release 0.2 sent. */
+  /** Absent where the mail went out without one. */
   token?: string;
 }
 
