@@ -4,6 +4,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Chip, Link, Row, Stack, Text } from '../../components';
 import { useAppState, useCaseFile } from '../../hooks/useApp';
+import { daysSince } from '../../i18n/format';
 import { awaitsRetry, type SentMail } from '../../services/mail/delivery';
 import { isAuthentic } from '../../services/mail/filing';
 import { previewOf } from '../../services/mail/quotes';
@@ -16,6 +17,8 @@ import { RetryButton } from './RetryButton';
 import { useMailLabels } from './useMailLabels';
 
 const SHOWN_FILES = 3;
+/** For so long after filing, a mail's card offers to go on waiting. */
+const OFFERED_DAYS = 14;
 
 interface EntryProps {
   entry: Item<'historyEntries'>;
@@ -48,10 +51,17 @@ function Subject({ entry, notes }: EntryProps & { notes: unknown[] }): ReactElem
   );
 }
 
-function KeepWaiting({ mailId }: { mailId: string }): ReactElement | null {
+function KeepWaiting({
+  mailId,
+  filedAt,
+}: {
+  mailId: string;
+  filedAt: number;
+}): ReactElement | null {
   const { t } = useTranslation('mail');
   const { mail } = useCaseFile();
-  return useAppState((state) => !!endedWait(mailId, state)) ? (
+  const ended = useAppState((state) => !!endedWait(mailId, state));
+  return ended && daysSince(filedAt) <= OFFERED_DAYS ? (
     <Row>
       <Link label={t('detail.keepWaiting')} onPress={() => mail.keepWaiting(mailId)} />
     </Row>
@@ -76,7 +86,7 @@ function Received({ entry, mail }: EntryProps & { mail: MailItem }): ReactElemen
       controls={
         <>
           <FirstFiles>{links}</FirstFiles>
-          <KeepWaiting mailId={mail.id} />
+          <KeepWaiting mailId={mail.id} filedAt={entry.updatedAt} />
         </>
       }
     >
