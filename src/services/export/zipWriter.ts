@@ -1,5 +1,5 @@
 import { concat, toUtf8 } from '@beiratsakte/protocol';
-import { crc32 } from './crc32';
+import { buf as crc32 } from 'crc-32';
 
 export type Write<T = Uint8Array> = (piece: T) => Promise<void>;
 
@@ -26,6 +26,10 @@ const u32 = (value: number): number[] =>
   u16(value % 2 ** 16).concat(u16(Math.floor(value / 2 ** 16)));
 const u64 = (value: number): number[] =>
   u32(value % 2 ** 32).concat(u32(Math.floor(value / 2 ** 32)));
+// The library gives the checksum with a sign.
+const crcOf = (bytes: Uint8Array, before: number): number =>
+  (crc32(bytes, before) + 2 ** 32) % 2 ** 32;
+
 const record = (...fields: number[][]): Uint8Array =>
   new Uint8Array(([] as number[]).concat(...fields));
 
@@ -82,7 +86,7 @@ export class ZipWriter {
     const size = bytes.length;
     let crc = 0;
     for (let from = 0; from < size; from += STEP_BYTES) {
-      crc = crc32(bytes.subarray(from, from + STEP_BYTES), crc);
+      crc = crcOf(bytes.subarray(from, from + STEP_BYTES), crc);
       await this.pace();
     }
     await this.begin({ path, at, offset: this.offset, streamed: false, crc, packed: size, size });
@@ -98,7 +102,7 @@ export class ZipWriter {
       const bytes = toUtf8(text);
       for (let from = 0; from < bytes.length; from += MAX_16) {
         const block = bytes.subarray(from, from + MAX_16);
-        entry.crc = crc32(block, entry.crc);
+        entry.crc = crcOf(block, entry.crc);
         entry.size += block.length;
         await this.write(plainBlock(block.length));
         await this.write(block);
