@@ -21,7 +21,15 @@ const found = async (query, ...texts) =>
 
 test.each([
   [
-    ['7. Oktober 2025', '07.10.2025', '7.10.25', '2025-10-07', '7. Okt. 2025', '07/10/2025'],
+    [
+      '7. Oktober 2025',
+      '07.10.2025',
+      '7.10.25',
+      '2025-10-07',
+      '7. Okt. 2025',
+      '07/10/2025',
+      '07-10-2025',
+    ],
     ['10.07.2025', '07.10.2024', '7 von 10 im Jahr 2025'],
   ],
   [
@@ -33,7 +41,7 @@ test.each([
     ['DE02 1203 0000 0000 3030 51'],
   ],
   [
-    ['RE-2025-0815', 'RE 2025/0815', 'RE20250815'],
+    ['RE-2025-0815', 'RE 2025/0815', 'RE20250815', 'RE–2025–0815', 'RE_2025_0815'],
     ['RE-2025-0816', 'RE 815 von 2025'],
   ],
   [
@@ -60,7 +68,16 @@ test.each([
   [
     'Licht',
     ['Lichter', 'Oberlicht', 'Lichtschacht'],
-    ['monatlich', 'Pflicht', 'Haftpflicht', 'verpflichtet'],
+    ['monatlich', 'Pflicht', 'Haftpflicht', 'verpflichtet', 'veröffentlicht', 'ermöglichte'],
+  ],
+  ['Ofen', ['Kaminofen'], ['offen']],
+  ['Weg', ['Gehweg'], ['wegen']],
+  ['Dach', ['Flachdach'], ['Verdacht']],
+  ['1.3.26', ['1. Mrz. 2026'], []],
+  [
+    'DE02120300000000202051',
+    ['DE02 1203 0000 0000 2020 51 12.03.2026', 'DE02 1203 0000 0000 2020 51 150,00 €'],
+    [],
   ],
   ['0815', ['Nr. 20250815', 'Nr. 0815'], ['Nr. 20250816']],
   ['7. Oktober', ['am 07.10.2025', 'am 7.10. kommt er'], ['am 17.10.2025']],

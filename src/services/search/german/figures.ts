@@ -33,45 +33,47 @@ const SPELLINGS: Spelling[] = [
     /\b(\d\d?)[./] ?(\d\d?)[./](?: ?((?:19|20)\d\d)|(\d\d))?(?!\d)/g,
     (day, month, long, short) => date(day, month, long || short),
   ],
+  ['date', /(?<![\d-])(\d\d)-(\d\d)-(20\d\d)(?![\d-])/g, date],
   [
     'date',
-    /\b(\d\d?)\.?\s?(jan(?:uar)?|feb(?:ruar)?|m(?:ä|ae)rz?|apr(?:il)?|mai|ju[nl]i?|aug(?:ust)?|sept?(?:ember)?|okt(?:ober)?|(?:nov|dez)(?:ember)?)\b(?:\.?\s((?:19|20)\d\d)\b)?/gi,
-    (day, month, year) => date(day, String(MONTHS.indexOf(fold(month).slice(0, 3)) + 1), year),
+    /\b(\d\d?)\.?\s?(jan(?:uar)?|feb(?:ruar)?|m(?:ä|ae)rz?|mrz|apr(?:il)?|mai|ju[nl]i?|aug(?:ust)?|sept?(?:ember)?|okt(?:ober)?|(?:nov|dez)(?:ember)?)\b(?:\.?\s((?:19|20)\d\d)\b)?/gi,
+    (day, month, year) =>
+      date(day, String(MONTHS.indexOf(fold(month).replace('mrz', 'mar').slice(0, 3)) + 1), year),
   ],
   ['reference', /(?:§|[Pp]aragra(?:f|ph))\s?(\d+[a-z]?)\b/g, (section) => `§${section}`],
   ['reference', /[Aa]bs(?:atz|\.)?\s?(\d\d?)\b|\((\d\d?)\)/g, (named, bare) => `¶${named || bare}`],
   [
     'amount',
-    /\b(?:(\d+(?:,\d{3}){0,3})\.(\d\d?)|(\d{1,3}(?:[ \u00a0\u202f']\d{3}){1,3})[,.](\d\d))(?!\.?\d)/g,
+    /\b(?:(\d+(?:,\d{3}){0,3})\.(\d\d?)|(?<!\d{4}\s)(\d{1,3}(?:[ \u00a0\u202f']\d{3}){1,3})[,.](\d\d))(?!\.?\d)/g,
     (whole, cents, spaced, itsCents) =>
       termOf(`${(whole || spaced).replace(/\D/g, '')},${cents || itsCents}`),
   ],
   // An IBAN, or the number of an invoice, a policy or a telephone.
   [
     'digits',
-    /(?<!\d)(\d{1,30}(?:(?:[-/]|\.(?!\d{3}\b)|\s(?=\d\d)| [-/] )\d{1,30}){1,9}|0\d{4,30})(?!,?\d)/g,
+    /(?<!\d)(\d{1,30}(?:(?:[-\u2010-\u2013_/]|\.(?!\d{3}\b)|\s(?=\d\d)| [-/] )\d{1,30}){1,9}|0\d{4,30})(?!,?\d)/g,
     digits,
   ],
 ];
 
 /** Each figure has one of these. Most numbers have none, which spares them the patterns above. */
 const SIGN =
-  /\d(?:[-/.'\s]{1,3}\d|\d{4}|\)|\.?\s?[JFMASONDjfmasond][aeäpuokAEÄPUOK][nbreilgptvzNBREILGPTVZ])|§|bs(?:atz|\.)?\s?\d|aragra/g;
+  /\d(?:[-\u2010-\u2013_/.'\s]{1,3}\d|\d{4}|\)|\.?\s?[JFMASONDjfmasond][aeäpuokrAEÄPUOKR][nbreilgptvzNBREILGPTVZ])|§|bs(?:atz|\.)?\s?\d|aragra/g;
 /** How far a figure reaches on either side of a sign. */
 const REACH = 32;
 
 function spelledIn(text: string): Figure[] {
   const figures: Figure[] = [];
-  const taken = new Uint8Array(text.length);
+  // What is taken is blotted out, so that an IBAN ends before the date that follows it.
+  let rest = text;
   for (const [kind, pattern, termFor] of SPELLINGS) {
-    for (let match = pattern.exec(text); match; match = pattern.exec(text)) {
-      const [start, end] = [match.index, match.index + match[0].length];
-      const term = !taken.subarray(start, end).includes(1) && termFor(...match.slice(1));
+    rest = rest.replace(pattern, (whole, ...more) => {
+      const [start, term] = [more.at(-2), termFor(...more.slice(0, -2))];
       if (term) {
-        taken.fill(1, start, end);
-        figures.push({ kind, term, start, end });
+        figures.push({ kind, term, start, end: start + whole.length });
       }
-    }
+      return term ? '*'.repeat(whole.length) : whole;
+    });
   }
   return figures.sort((a, b) => a.start - b.start);
 }

@@ -8,6 +8,9 @@ const INFIX = new RegExp(`^(${particles.join('|')})(?:ge(?!bot)|zu(?!g[^eilr]))(
 /** "Verwalterin" and "Verzeichnisse" are forms of "Verwalter" and "Verzeichnis". */
 const NOUN_FORM = /(er|ar|rat)in(?:nen)?$|(nis)se[ns]?$/;
 
+/** "veröffentlicht" is a form of "veröffentlichen", and holds no "Licht". */
+const LICHEN_FORM = /(offent|mog|wirk|deut|anschau|heim|einheit)licht(?:e[mnrs]?)?$/;
+
 const LONG_ENDINGS = ['em', 'er', 'nd'];
 
 /** CISTEM's length of a word, as far as it matters: "sch", "ei" and "ie" count as one letter. */
@@ -67,7 +70,7 @@ function withRegularRoot(word: string): string {
 
 /** CISTEM, extended so that "abgerechnet" meets "Abrechnung" and "beschlossen" "Beschluss". */
 export function stem(folded: string): string {
-  const word = withoutGe(folded.replace(NOUN_FORM, '$1$2'));
+  const word = withoutGe(folded.replace(NOUN_FORM, '$1$2').replace(LICHEN_FORM, '$1lich'));
   const ung = word.lastIndexOf('ung');
   const isNoun = ung >= 4 && ['', 'en', 's'].includes(word.slice(ung + 3));
   return withRegularRoot(cistem(isNoun ? word.slice(0, ung) : word));

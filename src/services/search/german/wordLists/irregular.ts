@@ -45,10 +45,10 @@ risiko risik
 /** Stemming stops at these, or "Rechnung" would meet "Recht", and "Heizkosten" lose its "Kosten". */
 export const WHOLE_ROOTS = `rechn mahn wohn wend leist mindest zähler müller schreiner hundert montage
 internet kost miet list last zins zeit fenst grund kind post hund kund brand pfand mind meter leiter
-licht`;
+licht dacht ofen`;
 
 /** Their "ge" is no prefix. */
-export const WHOLE_BEGINNINGS = 'gericht gehalt gebrauch gerade gestatt gefahr geld gerät';
+export const WHOLE_BEGINNINGS = 'gericht gehalt gebrauch gerade gestatt gefahr geld gerät gehweg';
 
 export const NUMBER_WORDS: Readonly<Record<string, number>> = {
   zwei: 2,
