@@ -145,7 +145,9 @@ test('a phone that hands a mail back after a restore cannot clear its mark', asy
   await world.server.db.updateTable('associations').set({ restoredAt: Date.now() }).execute();
   const { row } = await anna.session.api.call(ROUTES.getMail, { params: { id } });
   const mails = [{ ...row, dismissed: true, failsDmarc: false }];
-  await anna.session.api.call(ROUTES.repairRecords, { body: { writes: [], deliveries: {}, mails } });
+  await anna.session.api.call(ROUTES.repairRecords, {
+    body: { writes: [], deliveries: {}, mails },
+  });
 
   const stored = await anna.session.api.call(ROUTES.getMail, { params: { id } });
   expect(stored.row).toMatchObject({ dismissed: true, failsDmarc: true });
