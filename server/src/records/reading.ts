@@ -3,12 +3,14 @@ import {
   LIMITS,
   OLDEST_SYNC_VERSION,
   SYNC_VERSION,
+  describeTable,
   type FeedName,
   type LIST_ROUTES,
   type ROUTES,
   type RouteReply,
   type RouteRequest,
 } from '@beiratsakte/protocol';
+import { sql } from 'kysely';
 import type { ServerContext } from '../context';
 import type { AssociationRow, Database } from '../db/schema';
 import { refuse } from '../http/refusal';
@@ -19,11 +21,15 @@ const readAssociation = async (db: Database, id: string): Promise<AssociationRow
   (await db.selectFrom('associations').selectAll().where('id', '=', id).executeTakeFirst()) ??
   refuse('forbidden');
 
+const parentFieldOf = (feed: FeedName): string =>
+  (feed !== 'inboundMails' && describeTable(feed).parent?.field) ||
+  refuse('invalid_input', 'these rows belong to no other');
+
 export async function readPage(
   { db }: ServerContext,
   associationId: string,
   feed: FeedName,
-  { since, maxBytes }: RouteRequest<typeof LIST_ROUTES.topics>['query'],
+  { since, parentId, maxBytes }: RouteRequest<typeof LIST_ROUTES.topics>['query'],
 ): Promise<RouteReply<typeof LIST_ROUTES.topics>> {
   const association = await readAssociation(db, associationId);
   const start = positionOf(association, since) ?? refuse('cursor_void');
@@ -31,6 +37,7 @@ export async function readPage(
     .selectFrom(feed)
     .where('associationId', '=', associationId)
     .where('seq', '>', start)
+    .$if(!!parentId, (query) => query.where(sql.ref(parentFieldOf(feed)), '=', parentId))
     .orderBy('seq');
 
   const sizes = await later

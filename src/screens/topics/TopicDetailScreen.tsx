@@ -1,9 +1,9 @@
 import { useNavigation } from '@react-navigation/native';
-import type { ReactElement } from 'react';
+import { useEffect, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import styled from 'styled-components/native';
 import { Button, EmptyState, Fill, HeaderButton, Link, Row, Screen, Text } from '../../components';
-import { useAppState } from '../../hooks/useApp';
+import { useAppState, useCaseFile } from '../../hooks/useApp';
 import type { ScreenProps } from '../../navigation/types';
 import { CONTROL_HEIGHT, RADIUS } from '../../theme';
 import { NotLoaded } from './NotLoaded';
@@ -26,6 +26,8 @@ function Topic({ topic, entryId, quote }: TopicBodyProps): ReactElement {
   const { write, chooseAddition, chooseAny } = useTopicActions(topic);
   // A topic opened during the first sync opens anew once its history is there.
   const loaded = useAppState((state) => state.loaded);
+  const { topics } = useCaseFile();
+  useEffect(() => topics.fetchFirst(topic.id), [topics, topic.id]);
   const footer = (
     <Buttons>
       <Fill>

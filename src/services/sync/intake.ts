@@ -12,7 +12,7 @@ export class Intake {
   /** Whether the server may know something that this phone does not. */
   stale = true;
   pulling = false;
-  private readonly puller: Puller;
+  readonly puller: Puller;
 
   constructor(
     private readonly context: CaseFileContext,

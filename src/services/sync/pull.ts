@@ -6,6 +6,7 @@ import {
   SYNC_VERSION,
   type FeedName,
   type RouteReply,
+  type TableName,
 } from '@beiratsakte/protocol';
 import type { CaseFileContext } from '../context';
 import { logFailure } from '../failureLog';
@@ -23,12 +24,19 @@ type Page = RouteReply<typeof LIST_ROUTES.topics>;
 /** Work for while a page is under way. `behind` names the feeds that are not up to date yet. */
 export type Meanwhile = (behind: readonly FeedName[]) => Promise<void>;
 
+export interface RowsOfParent {
+  table: TableName;
+  parentId: string;
+}
+
 const MEANWHILE_EVERY_MS = 1_000;
 /** So much of a pull is done again if the app is ended. Saving each page would rewrite its chunks. */
 const SAVE_EVERY_MS = 2_000;
 
 /** Brings the cache up to date. Pulling by cursor is the one way data arrives. */
 export class Puller {
+  /** What a member is looking at. A pull fetches it between its pages, ahead of its turn. */
+  readonly wanted: RowsOfParent[] = [];
   private lastAttempt = '';
   private meanwhileAt = 0;
 
@@ -132,11 +140,14 @@ export class Puller {
       const following = feeds[index + 1];
       let page: Page;
       do {
-        page = await this.waitFor(next ?? this.fetchPage(feed), () =>
-          meanwhile(feeds.slice(index)),
-        );
+        const behind = feeds.slice(index);
+        await this.pullWanted(behind);
+        page = await this.waitFor(next ?? this.fetchPage(feed), async () => {
+          await this.pullWanted(behind);
+          await meanwhile(behind);
+        });
         next = page.more
-          ? this.fetchPage(feed, page.cursor)
+          ? this.fetchPage(feed, { since: page.cursor })
           : following && this.fetchPage(following);
         await receive(page.rows);
         progress.cursors[feed] = page.cursor;
@@ -147,6 +158,20 @@ export class Puller {
         }
       } while (page.more);
       if (long) {
+        this.view.publish();
+      }
+    }
+  }
+
+  /** Moves no cursor, so these rows come once more in their turn. */
+  private async pullWanted(behind: readonly FeedName[]): Promise<void> {
+    const { cache } = this;
+    for (const { table, parentId } of this.wanted.splice(0)) {
+      let page: Page | undefined;
+      while (behind.includes(table) && page?.more !== false) {
+        page = await this.fetchPage(table, { since: page?.cursor, parentId });
+        // The page that is already under way may hold older copies.
+        (await this.receiverOf(table)(page.rows)).forEach((id) => cache.writtenDuringPull.add(id));
         this.view.publish();
       }
     }
@@ -165,17 +190,26 @@ export class Puller {
     return page;
   }
 
-  private fetchPage(feed: FeedName, since = this.cache.progress.cursors[feed]): Promise<Page> {
+  private fetchPage(
+    feed: FeedName,
+    part: { since?: string; parentId?: string } = { since: this.cache.progress.cursors[feed] },
+  ): Promise<Page> {
     const { api } = this.context;
-    const page = api.call(LIST_ROUTES[feed], { query: { since, maxBytes: api.line.pageBytes() } });
+    const page = api.call(LIST_ROUTES[feed], {
+      query: { ...part, maxBytes: api.line.pageBytes() },
+    });
     // It is never awaited if the page before it fails.
     page.catch(ignore);
     return page;
   }
 
-  private receiverOf(feed: FeedName): (rows: unknown[]) => Promise<void> {
+  private receiverOf(feed: FeedName): (rows: unknown[]) => Promise<string[]> {
     const receive = receiverOf(this.cache, this.adapter, feed);
-    return async (rows) => this.view.touch(feed, await receive(this.context.keys.keyring(), rows));
+    return async (rows) => {
+      const changed = await receive(this.context.keys.keyring(), rows);
+      this.view.touch(feed, changed);
+      return changed;
+    };
   }
 
   /** By now the roster may have their key, or the app may have been updated. */

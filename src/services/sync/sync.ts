@@ -11,6 +11,7 @@ import { EarlySender } from './earlySender';
 import { handlerOf } from './handlers';
 import { Intake } from './intake';
 import { buildsOn, hasArrived, type Intent, type QueuedIntent, type RowLookup } from './intent';
+import type { RowsOfParent } from './pull';
 import { Pusher } from './push';
 import { Queue } from './queue';
 import { Replayer } from './replay';
@@ -67,6 +68,13 @@ export class Sync {
     this.intake.stale = true;
     await this.replay();
     await Promise.all(this.adapter.features().map((feature) => feature.sideWork?.()));
+  }
+
+  /** Lets the first sync take these rows first. */
+  prefer(rows: RowsOfParent): void {
+    if (!this.cache.progress.filled) {
+      this.intake.puller.wanted.push(rows);
+    }
   }
 
   /** Sends the intents that are ready, after a pull if one is due. */

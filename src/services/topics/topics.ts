@@ -36,6 +36,12 @@ export class Topics implements SyncFeature {
     return slice;
   }
 
+  /** A topic that is opened during the first sync does not wait for all the others. */
+  fetchFirst(topicId: string): void {
+    this.sync.prefer({ table: 'tasks', parentId: topicId });
+    this.sync.prefer({ table: 'historyEntries', parentId: topicId });
+  }
+
   markSeen(topicId: string): Promise<void> {
     return this.news.markSeen(topicId).catch(logFailure('news.markSeen'));
   }

@@ -4,7 +4,7 @@ import { SealedMail } from '../mail/inbound';
 import { recordOf } from '../recordOf';
 import { sealedRowSchema, type SealedRow } from '../records/row';
 import { TABLES, TABLE_NAMES, type TableName } from '../records/tables';
-import { Bytes32, Counter, Timestamp } from '../values';
+import { Bytes32, Counter, Id, Timestamp } from '../values';
 import { ById, Done, QueryBytes, type Route } from './route';
 
 /** Rises when an app needs more of its server, or the other way round. Each sync begins with it. */
@@ -49,6 +49,8 @@ const listRoute = (feed: FeedName) =>
     /** A page ends with the row that takes its ciphertext past `maxBytes`. */
     query: z.object({
       since: Cursor.optional(),
+      /** Only the rows that belong to this one. */
+      parentId: Id.optional(),
       maxBytes: QueryBytes.min(1).max(LIMITS.pageBytes).default(LIMITS.pageBytes),
     }),
     reply: Page,
