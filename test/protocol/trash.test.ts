@@ -1,3 +1,4 @@
+import { readdir } from 'node:fs/promises';
 import { expect } from 'vitest';
 import { DAY } from '../../server/src/time';
 import { mailArrives, pdf, readAs, upload } from '../support/files';
@@ -218,6 +219,30 @@ test('scenario 32: a mail and then its topic are deleted for good, all without a
   for (const table of ['topics', 'tasks', 'historyEntries', 'inboundMails']) {
     expect(await liveRows(world, table), table).toEqual([]);
   }
+});
+
+test('a mail that a phone kept just before its app was ended goes for good too', async ({
+  world,
+}) => {
+  const { anna, bernd } = await twoMembers(world);
+  await bernd.client.stop();
+  const before = new Map(bernd.storage);
+  const mail = await mailArrives(world, anna, { subject: 'Irrläufer' });
+  await bernd.restart();
+  await refresh(bernd);
+  await bernd.client.stop();
+  bernd.storage.clear();
+  before.forEach((value, name) => bernd.storage.set(name, value));
+  const kept = async () =>
+    (await readdir(bernd.folder, { recursive: true })).some((path) => path.endsWith(mail.id));
+  expect(await kept()).toBe(true);
+
+  await anna.file.trash.deleteMails([mail.id]);
+  await emptyTrash(anna);
+  await refresh(anna);
+  await bernd.restart();
+  await refresh(bernd);
+  expect(await kept()).toBe(false);
 });
 
 test('a sent mail in the trash comes back with its topic, and goes for good with it', async ({

@@ -2,7 +2,6 @@ import { describeTable, type FeedName, type TableName, type Trashed } from '@bei
 import { Problem } from '../problem';
 import type { InboundFeed } from './adapter';
 import type { Cache, CacheEntry } from './cache';
-import type { ChunkedTable } from './chunkedTable';
 import { rowKey, valueOf } from './intent';
 import type { Change, Intent, RowEdit, RowLookup, RowName } from './intent';
 
@@ -111,10 +110,10 @@ const holdsRow = (entry?: CacheEntry): boolean =>
  */
 export async function forgetDeletedMails(cache: Cache, feed: InboundFeed): Promise<void> {
   const { mailMarks, outboundMails } = cache.tables;
-  const deleted = mailMarks.all().filter(({ row }) => row?.deleted);
-  const heldIn = (mails: ChunkedTable<CacheEntry>): string[] =>
-    deleted.flatMap(({ id }) => (holdsRow(mails.get(id)) ? id : []));
-  const [arrived, sent] = [heldIn(cache.inbound), heldIn(outboundMails)];
+  const deleted = mailMarks.all().flatMap(({ id, row }) => (row?.deleted ? id : []));
+  // A pull that was cut off can have kept a mail without its entry.
+  const arrived = deleted.filter((id) => !cache.inbound.get(id) || holdsRow(cache.inbound.get(id)));
+  const sent = deleted.filter((id) => holdsRow(outboundMails.get(id)));
   for (const id of arrived) {
     await feed.forget(id);
     cache.inbound.put({ id });

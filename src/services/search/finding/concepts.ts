@@ -6,7 +6,6 @@ import type { Pace } from '../pace';
 import { askedWords, type AskedWord } from './askedWords';
 import { endingIn, holding } from './compounds';
 import { meantBy } from './misspellings';
-import { rarity } from './rank';
 
 /** What a match counts, next to the very word that was asked. */
 const WORTH = { ending: 0.7, part: 0.5, misspelt: 0.6, synonym: 0.75 };
@@ -34,6 +33,9 @@ export interface Concept {
 }
 
 type Found = Omit<Wording, 'strength'> & { worth: number };
+
+export const rarity = (index: TextIndex, matches: number): number =>
+  Math.log(1 + index.liveSpans / (4 * (matches + 0.5)));
 
 const countOf = (found: Found[]): number =>
   found.reduce((sum, { spans, worth }) => sum + spans.length * worth, 0);

@@ -11,9 +11,6 @@ const REPETITION = 0.5;
 
 export type Sought = Pick<Concept, 'wordings' | 'origin'>;
 
-export const rarity = (index: TextIndex, matches: number): number =>
-  Math.log(1 + index.liveSpans / (4 * (matches + 0.5)));
-
 export interface RankedSpan {
   span: number;
   score: number;

@@ -6,8 +6,8 @@ import type { TextIndex } from '../index/textIndex';
 import type { Vocabulary } from '../index/vocabulary';
 import type { Pace } from '../pace';
 import { holdingShort } from './compounds';
-import { conceptsOf } from './concepts';
-import { rarity, type Sought } from './rank';
+import { conceptsOf, rarity } from './concepts';
+import type { Sought } from './rank';
 
 const PART_WORTH = 0.5;
 const LEAST_DIGITS = 4;
