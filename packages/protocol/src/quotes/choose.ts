@@ -133,10 +133,10 @@ function successorOf(best: Ranked, others: Ranked[]): Ranked | undefined {
 function doubtAbout({ candidate }: Ranked, { question, keywords }: Inquiry): number {
   // No passage has any word for one of the things asked about.
   const lacksMatter = keywords.some(({ essential, words }) => essential && words.length === 0);
+  const seeksFact = !!soughtBy(question);
   return (
-    (soughtBy(question)
-      ? DOUBT.seeksFact + (candidate.facts.length > 0 ? 0 : DOUBT.lacksFact)
-      : 0) +
+    (seeksFact ? DOUBT.seeksFact : 0) +
+    (seeksFact && candidate.facts.length === 0 ? DOUBT.lacksFact : 0) +
     (lacksMatter ? DOUBT.lacksMatter : 0) +
     DOUBT.missed * candidate.missed
   );

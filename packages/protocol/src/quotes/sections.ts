@@ -1,8 +1,8 @@
 import { cellsOf } from '../files/tableText';
 import { LIMITS } from '../limits';
-import { isFragment, sentencesOf, type Sentence } from './sentences';
+import { isFragment, sentencesOf, startsLine, type Sentence } from './sentences';
 
-const SECTION = 330;
+const SHORT_PARAGRAPH = 165;
 const LONGEST_ROW = 500;
 
 /** A few sentences that follow each other, or one row. The reader first chooses among these. */
@@ -30,10 +30,10 @@ function cut(
 /** Short paragraphs and headings join what follows them, and long ones are cut into even parts. */
 export function sectionsOf(text: string): Section[] {
   const paragraphs = cut(sentencesOf(text), (run, next) => {
-    const startsLine = text[next.range[0] - 1] === '\n';
     const isHeading = isFragment(text, next) && !isFragment(text, run.at(-1) ?? next);
     return (
-      !!(run[0].header || next.header) || (startsLine && (isHeading || lengthOf(run) > SECTION / 2))
+      !!(run[0].header || next.header) ||
+      (startsLine(text, next) && (isHeading || lengthOf(run) > SHORT_PARAGRAPH))
     );
   });
   return paragraphs.flatMap((paragraph) => {

@@ -98,3 +98,6 @@ export const isFragment = (text: string, { range, header }: Sentence): boolean =
   header
     ? header[0] === range[0] && !/\d,\d/.test(text.slice(...range))
     : range[1] - range[0] < 90 && !/[.!?]["“”)]?$|: |\d,\d\d/.test(text.slice(...range));
+
+export const startsLine = (text: string, { range }: Sentence): boolean =>
+  text[range[0] - 1] === '\n';

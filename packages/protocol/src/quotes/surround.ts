@@ -1,5 +1,5 @@
 import { LIMITS } from '../limits';
-import { isFragment, sentencesOf, type Range, type Sentence } from './sentences';
+import { isFragment, sentencesOf, startsLine, type Range, type Sentence } from './sentences';
 
 const OUTCOME =
   /^(Abstimmung|Ergebnis|Beschlussergebnis|Ja\b|Nein\b|Enthaltung)|\b(angenommen|abgelehnt|vertagt)\b/;
@@ -44,7 +44,7 @@ export function quoteAround(text: string, [start, end]: Range): QuoteShape | und
   const following = all.slice(at + 1, at + 1 + OUTCOME_REACH);
   const sameItem = following.slice(0, (following.findIndex(says(NEXT_ITEM)) + 1 || Infinity) - 1);
   const verdicts = sameItem.filter(
-    (each) => says(OUTCOME)(each) && lengthOf(each.range) < 120 && text[each.range[0] - 1] === '\n',
+    (each) => says(OUTCOME)(each) && lengthOf(each.range) < 120 && startsLine(text, each),
   );
   const outcome = [verdicts, verdicts.slice(-1)]
     .filter((run) => run.length > 0)
@@ -70,9 +70,11 @@ export function quoteAround(text: string, [start, end]: Range): QuoteShape | und
   // Above a heading or a paragraph stands another matter. An outcome or a chat's line needs its lead.
   const leansBack = (from: number): boolean => {
     const [before = core, sentence = core] = [all[from - 1], all[from]];
-    const startsLine = text[sentence.range[0] - 1] === '\n';
     const needsLead = says(OUTCOME)(sentence) || says(/: /)(sentence);
-    return !isFragment(text, sentence) && (!startsLine || needsLead || isFragment(text, before));
+    return (
+      !isFragment(text, sentence) &&
+      (!startsLine(text, sentence) || needsLead || isFragment(text, before))
+    );
   };
   for (let grew = true; grew;) {
     const forward = belongs(all[last + 1], all[last + 1]) && fits(first, last + 1);

@@ -1,3 +1,4 @@
+import { COMMON_LETTERS } from '../german/spelling';
 import { isListed } from '../german/thesaurus';
 import { termOf } from '../german/words';
 import type { Vocabulary } from '../index/vocabulary';
@@ -6,7 +7,6 @@ const SHORTEST_PART = 3;
 /** "Verdacht" is no roof. */
 const LONGEST_PREFIX = 3;
 const MOST_CHECKED = 600;
-const LETTERS = [...'abcdefghiklmnoprstuvwz'];
 /** "Reparatur" is no door, and "Faktor" no gate. */
 const LATIN_ENDING = /(?:[aikop]|ul|[^r]agen|^agen|ven)tur$|[aikop]tor$/;
 
@@ -68,7 +68,7 @@ export function holdingShort(vocabulary: Vocabulary, root: string): number[] {
     );
   }
   // The vocabulary is looked up by four characters.
-  return (root.length === SHORTEST_PART ? LETTERS : [])
+  return (root.length === SHORTEST_PART ? COMMON_LETTERS : [])
     .flatMap((letter) => vocabulary.containing(root + letter))
     .slice(-MOST_CHECKED)
     .filter((id) =>

@@ -1,8 +1,8 @@
+import { COMMON_LETTERS } from '../german/spelling';
 import type { Vocabulary } from '../index/vocabulary';
 
 /** Shorter terms lie one slip away from too many others. */
 const LENGTH = { least: 5, most: 12 };
-const LETTERS = [...'abcdefghiklmnoprstuvwz'];
 
 /** The term with a letter left out or added, or with two swapped. Its first letter stays. */
 const slipsOf = (term: string): string[] =>
@@ -11,7 +11,7 @@ const slipsOf = (term: string): string[] =>
     return [
       front + rest,
       front + rest.charAt(0) + letter + rest.slice(1),
-      ...LETTERS.map((missing) => front + missing + letter + rest),
+      ...COMMON_LETTERS.map((missing) => front + missing + letter + rest),
     ];
   });
 

@@ -2,6 +2,9 @@ import { WORD } from '@beiratsakte/protocol';
 
 export { WORD };
 
+/** Those worth trying where a folded word lacks one. */
+export const COMMON_LETTERS = [...'abcdefghiklmnoprstuvwz'];
+
 const PLAIN = /^\w*$/;
 const PLAIN_LETTERS: Record<string, string> = { ä: 'a', ö: 'o', ü: 'u', ß: 'ss', '€': 'euro' };
 

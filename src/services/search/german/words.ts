@@ -19,8 +19,9 @@ export function termOf(word: string): string | null {
   if (folded.length < 2 || stopWords.has(folded)) {
     return null;
   }
+  const number = numbers.get(folded);
   // "neuen" folds to "neun".
-  return (!/^neue/i.test(word) && numbers.get(folded)) || stem(folded);
+  return number && !/^neue/i.test(word) ? number : stem(folded);
 }
 
 /** Names are kept unstemmed and in capitals, apart from all other terms. */
